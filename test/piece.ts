@@ -11,5 +11,5 @@ export const G13_WITH_B_FLAT = 'F3 A3 Bb3 E4';
 export function pieceFrom(text, chosen = {}) {
   const form = formOf(text);
   const setup = setupFor(form, { style: 'ab', feel: 'swing', bpm: 120 }, { startOn: 'A', ...chosen });
-  return pieceOf({ tuneId: 'tune', title: 'Tune', form, setup, acceptsAny: false });
+  return pieceOf({ tuneId: 'tune', title: 'Tune', form, setup, reach: 'ninth', acceptsAny: false });
 }

@@ -1,5 +1,6 @@
 import type { Groove } from '@/core/tunes/band/grooves';
 import type { Room } from '@/core/input/hearing/room';
+import { type Reach, USUAL_REACH } from '@/core/music/hands/reach';
 import type { Levels } from '@/core/ports/band';
 import type { RememberedDevice } from '@/core/ports/midi';
 import type { SymbolStyle } from '@/core/music/theory/symbolStyle';
@@ -32,6 +33,7 @@ export interface Preferences {
   readonly bassRoot: boolean;
   readonly waitForMe: boolean;
   readonly symbolStyle: SymbolStyle;
+  readonly reach: Reach;
   readonly voicingStyle: VoicingStyle;
   /** In a tune, any good voicing is right, and not only the one shown. */
   readonly anyVoicing: boolean;
@@ -60,6 +62,7 @@ export const DEFAULT_SETTINGS: Settings = {
   bassRoot: true,
   waitForMe: false,
   symbolStyle: 'letters',
+  reach: USUAL_REACH,
   voicingStyle: 'ab',
   anyVoicing: false,
   groove: 'swing',

@@ -32,10 +32,10 @@ const tidy = (words: string): string =>
 const titleFrom = (words: string): string => tidy(words) || 'Untitled';
 
 export function newTune(chart: Chart, name: string): Tune {
-  const { composer = '', key, feel, tempo, typed, source } = chart;
+  const { composer = '', key, mode, feel, tempo, bars, typed, source } = chart;
   const title = titleFrom(name);
-  const id = `${fingerprint(title)}-${fingerprint(writeChart(chart))}`;
-  return { id, title, composer: tidy(composer), key, feel, tempo, bars: packBars(chart.bars), typed, source };
+  const id = `${fingerprint(title)}-${fingerprint(writeChart({ key, bars }))}`;
+  return { id, title, composer: tidy(composer), key, mode, feel, tempo, bars: packBars(bars), typed, source };
 }
 
 /** Text that is refused has no bars, but is not lost. */
@@ -55,8 +55,8 @@ export function typedTune(text: string, title = '', composer = ''): Tune {
 }
 
 /** What the editor shows: the pianist's own typing, or else the bars written out. */
-export function textOf({ typed, key, bars }: Tune): string {
-  return typed ?? writeChart({ key, bars: unpackBars(bars) });
+export function textOf(tune: Tune): string {
+  return tune.typed ?? writeChart({ ...tune, bars: unpackBars(tune.bars) });
 }
 
 /** The composer follows the text until the pianist gives one of their own. */

@@ -1,3 +1,4 @@
+import type { Key } from '@/core/music/harmony/types';
 import type { NoteName } from '@/core/music/theory/notes';
 
 export const NO_CHORD = 'N.C.';
@@ -57,7 +58,10 @@ export interface Problem {
 export interface Chart {
   readonly title: string;
   readonly composer?: string;
+  /** The written key's tonic. */
   readonly key?: NoteName;
+  /** Where the chart does not say, the chords decide. */
+  readonly mode?: 'major' | 'minor';
   /** In the chart's own words, such as "Medium Swing". */
   readonly feel?: string;
   readonly tempo?: number;
@@ -76,6 +80,8 @@ export interface PlayedBar {
   readonly meter: string;
   readonly beats: number;
   readonly section?: string;
+  /** The home key, on the first bar of a chorus. */
+  readonly key?: Key;
   /** Never empty once a chord has sounded: one that carries on is given again, at beat 0. */
   readonly chords: readonly BarChord[];
 }

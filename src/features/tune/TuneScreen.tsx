@@ -20,6 +20,7 @@ import { Remarks } from '@/ui/feedback/Remarks';
 import { SPACE, useLayout } from '@/ui/theme/tokens';
 import { VerdictFlash } from '@/ui/feedback/VerdictFlash';
 
+import { BandOptions } from './BandOptions';
 import { NowAndNext } from './NowAndNext';
 import { sceneOf } from './scene';
 import { movingNotes } from './staffBars';
@@ -27,9 +28,9 @@ import { statusOfBand, statusOfSteps, subtitleOf } from './status';
 import { TakeReview } from './TakeReview';
 import { Transport } from './Transport';
 import { TuneChart } from './TuneChart';
-import { BandOptions, VoicingOptions } from './TuneOptions';
 import { useLoopPicker } from './useLoopPicker';
 import { useTune } from './useTune';
+import { VoicingOptions } from './VoicingOptions';
 
 interface Props {
   readonly tune: Tune;

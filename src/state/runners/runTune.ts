@@ -28,10 +28,10 @@ export interface RunningTune {
 
 /** A tune as it was last set up, with its step-through and its takes. */
 export function runTune(tune: Pick<Piece, 'tuneId' | 'title' | 'form'>): RunningTune {
-  const { voicingStyle, groove, anyVoicing } = user.now.settings;
+  const { voicingStyle, groove, anyVoicing, reach } = user.now.settings;
   const usual = { style: voicingStyle, feel: groove, bpm: TEMPO.usual };
   const setup = setupFor(tune.form, usual, tuneSetupOf(tune.tuneId));
-  const view = createStore({ piece: pieceOf({ ...tune, setup, acceptsAny: anyVoicing }) });
+  const view = createStore({ piece: pieceOf({ ...tune, setup, reach, acceptsAny: anyVoicing }) });
   const steps = runSteps(view.now.piece);
   const take = runTake(adopt);
 

@@ -6,6 +6,7 @@ import { ASK_MODES, LENGTH, ORDERINGS } from '@/core/learner/drills/drill';
 import { nameProblem } from '@/core/learner/drills/presets';
 import { INPUT_MODES, LADDERS } from '@/core/learner/settings';
 import { VOICING_FORMS } from '@/core/music/catalogue/forms';
+import { type Reach, REACHES } from '@/core/music/hands/reach';
 import { SYMBOL_STYLES } from '@/core/music/theory/symbolStyle';
 import { VOICING_STYLES } from '@/core/music/voicer/shapes';
 import { ALL_TWELVE } from '@/core/practice/run';
@@ -73,6 +74,7 @@ export const preferences = type({
   bassRoot: 'boolean',
   waitForMe: 'boolean',
   symbolStyle: type.enumerated(...SYMBOL_STYLES),
+  reach: type.enumerated(...(Object.keys(REACHES) as Reach[])),
   voicingStyle: style,
   anyVoicing: 'boolean',
   groove,

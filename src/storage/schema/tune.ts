@@ -28,6 +28,7 @@ export const tune = type({
   title: 'string',
   composer: 'string',
   'key?': type(/^[A-G][b#]?$/).as<string>(),
+  'mode?': '"major" | "minor"',
   'feel?': 'string',
   'tempo?': 'number',
   bars: chords.or(markedBar).array(),

@@ -61,3 +61,8 @@ export function nameAt(name: NoteName, midi: number): NoteName {
 export function withoutOctave(name: NoteName): NoteName {
   return note(name).pc;
 }
+
+/** A name's place on the line of fifths: F is -1, C is 0 and F♯ is 6. */
+export function fifthsOf(name: NoteName): number {
+  return note(name).coord[0] ?? 0;
+}

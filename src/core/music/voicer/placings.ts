@@ -1,13 +1,13 @@
 import { type Chord, chromaOf, degreesOf, pitchClassOfDegree } from '../theory/chordSymbol';
 import { depthOfMud, type Register, REGISTERS } from '../theory/register';
 import { usualDegreeOf } from '../theory/spelling';
-import { keysOf, stackVoicing, type Voicing } from '../theory/voicing';
+import { keysOf, stackVoicing } from '../theory/voicing';
 import { type Shape, shapesFor, type VoicingStyle } from './shapes';
+import { soundingSymbol } from './soundingSymbol';
+import type { NamedVoicing } from './types';
 
 /** A shape in one octave. Its cost includes how far it is from where the hand likes to be. */
-export interface Placing extends Voicing, Omit<Shape, 'degrees'> {
-  /** The voices' keys, kept ready for the search. */
-  readonly notes: readonly number[];
+export interface Placing extends NamedVoicing, Omit<Shape, 'degrees'> {
   readonly leadsToMinor: boolean;
 }
 
@@ -17,6 +17,8 @@ const REGISTER_OF: Readonly<Record<VoicingStyle, Register>> = {
   ab: REGISTERS.close,
   drop2: REGISTERS.drop2,
   smoothest: REGISTERS.close,
+  twohand: REGISTERS.drop2,
+  fourths: REGISTERS.drop2,
 };
 const COST_OF_DRIFT = 0.025;
 const COST_OF_BREAKING_LIMITS = 50;
@@ -39,7 +41,9 @@ function place(chord: Chord, style: VoicingStyle, leadsToMinor: boolean): Placin
       const drift = notes.reduce((sum, note) => sum + note, 0) / notes.length - middle;
       const breach = depthOfMud(notes) + Math.max(highest, ...notes) - highest;
       const cost = shape.cost + COST_OF_DRIFT * drift ** 2 + COST_OF_BREAKING_LIMITS * breach;
-      return { chord, voices, notes, leadsToMinor, form: shape.form, cost };
+      const symbol = soundingSymbol(chord, shape.degrees);
+      const name = { symbol, shape: shape.form ? `${shape.form} form` : 'Close position' };
+      return { chord, voices, notes, name, leadsToMinor, form: shape.form, cost };
     }),
   );
   const cheapest = Math.min(...all.map(({ cost }) => cost));

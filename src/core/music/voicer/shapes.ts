@@ -2,7 +2,7 @@ import type { Chord } from '../theory/chordSymbol';
 import { pitchClassOf } from '../theory/notes';
 import { semitonesOf } from '../theory/spelling';
 
-export const VOICING_STYLES = ['guide', 'shell', 'ab', 'drop2', 'smoothest'] as const;
+export const VOICING_STYLES = ['guide', 'shell', 'ab', 'drop2', 'smoothest', 'twohand', 'fourths'] as const;
 export type VoicingStyle = (typeof VOICING_STYLES)[number];
 
 export interface Shape {

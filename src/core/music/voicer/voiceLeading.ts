@@ -1,3 +1,4 @@
+import type { Reach } from '../hands/reach';
 import { type Chord, chromaOf } from '../theory/chordSymbol';
 import { pitchClassOf } from '../theory/notes';
 import { type Placing, placingsOf } from './placings';
@@ -7,6 +8,8 @@ export interface VoicingChoice {
   readonly style: VoicingStyle;
   /** The first chord's form. Without it, whichever leads best. */
   readonly startOn?: 'A' | 'B';
+  /** A ninth, unless it is given. */
+  readonly reach?: Reach;
 }
 
 /** Semitones moved, summed over the voices. Where a voice comes or goes, each is matched to its nearest. */

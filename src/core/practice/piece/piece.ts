@@ -1,9 +1,9 @@
-import { movement, type VoicingChoice } from '@/core/music/voicer/voiceLeading';
-import { type BarRange, lengthOf, type Passage, passageThrough } from '@/core/tunes/band/passage';
-import { voiceChanges, type VoicedChange } from '@/core/tunes/voicedChanges';
+import type { Reach } from '@/core/music/hands/reach';
+import { type BarRange, type Passage, passageThrough } from '@/core/tunes/band/passage';
+import type { VoicedChange } from '@/core/tunes/voicedChanges';
+import { voiceSheet } from '@/core/tunes/voiceSheet';
 import type { Form } from '@/core/tunes/form/formOf';
 import { type Sheet, sheetOf } from '@/core/tunes/form/sheet';
-import type { PlayedBar } from '@/core/tunes/types';
 import { ALL_TWELVE, type Run } from '../run';
 import type { TuneSetup } from '../tuneSetup';
 
@@ -15,48 +15,20 @@ export interface Piece extends Sheet {
   readonly setup: TuneSetup;
   /** Any good voicing is right, and not only the one shown. */
   readonly acceptsAny: boolean;
+  readonly reach: Reach;
   readonly changes: readonly VoicedChange[];
 }
 
 const DECIDE_THE_NOTES = ['key', 'inAllKeys', 'style', 'startOn'] as const;
 
-/** The voicer cannot be told what a hand is holding, so each way in is tried, and the nearest is taken. */
-function ledFrom(
-  held: VoicedChange | undefined,
-  lastBar: readonly PlayedBar[],
-  bars: readonly PlayedBar[],
-  { style }: VoicingChoice,
-): VoicedChange[] {
-  const ways = ([undefined, 'A', 'B'] as const).map((startOn) =>
-    voiceChanges([...lastBar, ...bars], { style, startOn }).filter(({ end }) => end > lengthOf(lastBar)),
-  );
-  const leapInto = ([first]: readonly VoicedChange[]): number =>
-    held && first ? movement(held.notes, first.notes) : 0;
-  return ways.reduce((best, way) => (leapInto(way) < leapInto(best) ? way : best));
-}
-
-/** A turnaround is led from the bars that are played before it, and not from the coda that it stands after. */
-function voiceSheet({ bars, fork }: Sheet, choice: VoicingChoice): VoicedChange[] {
-  if (!fork || fork.turnaround === bars.length) return voiceChanges(bars, choice);
-  const lastChorus = bars.slice(0, fork.turnaround);
-  const voiced = voiceChanges(lastChorus, choice);
-  const held = voiced.findLast(({ bar }) => bar < fork.coda);
-  const lastBar = bars.slice(0, fork.coda).slice(-1);
-  const parting = lengthOf(lastBar);
-  const shift = lengthOf(lastChorus) - parting;
-  const turnaround = ledFrom(held, lastBar, bars.slice(fork.turnaround), choice).map((change) => ({
-    ...change,
-    bar: Math.max(0, change.bar - lastBar.length) + fork.turnaround,
-    start: Math.max(change.start, parting) + shift,
-    end: change.end + shift,
-  }));
-  return [...voiced, ...turnaround];
-}
-
 export function pieceOf(tune: Omit<Piece, keyof Sheet | 'changes'>): Piece {
   const { key, inAllKeys, style, startOn } = tune.setup;
   const sheet = sheetOf(tune.form, key, inAllKeys);
-  const changes = voiceSheet(sheet, { style, startOn: startOn === 'best' ? undefined : startOn });
+  const changes = voiceSheet(sheet, {
+    style,
+    startOn: startOn === 'best' ? undefined : startOn,
+    reach: tune.reach,
+  });
   return { ...tune, ...sheet, changes };
 }
 

@@ -9,6 +9,8 @@ export interface Arrangement {
   readonly bpm: number;
   readonly hasPiano: boolean;
   readonly seed: number;
+  /** A loop has no ending. */
+  readonly endsTune?: boolean;
 }
 
 const TWO_BARS_FROM_BPM = 160;
@@ -77,7 +79,8 @@ export function arrange(passage: Passage, { groove, bpm, hasPiano, seed }: Arran
       velocity: touch(velocity),
     })),
   );
-  const bass = groove === 'click' ? [] : bassLine(passage, groove, random).map(pitched('bass', 105));
+  const bass =
+    groove === 'click' ? [] : bassLine(passage, groove, seededRandom(seed)).map(pitched('bass', 105));
   const piano = hasPiano ? pianoPart(passage, groove, random).map(pitched('piano', 78)) : [];
   return [...drums, ...bass, ...piano].sort(byTime);
 }

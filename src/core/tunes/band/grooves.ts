@@ -1,6 +1,6 @@
 import { DRUMS } from '@/core/ports/band';
 
-export const GROOVES = ['swing', 'ballad', 'bossa', 'click'] as const;
+export const GROOVES = ['swing', 'two', 'ballad', 'bossa', 'click'] as const;
 export type Groove = (typeof GROOVES)[number];
 
 export const TEMPO = { min: 40, max: 300, usual: 100 } as const;
@@ -39,6 +39,8 @@ export function drumBar(groove: Groove, beats: number, isSecondBar: boolean): Hi
         ...on(backbeats(beats), foot, 92),
         ...on([0], kick, 48),
       ];
+    case 'two':
+      return [...on(upTo(beats, 2), hat, 80), ...on(skips, hat, 56), ...on(backbeats(beats), foot, 92)];
     case 'ballad':
       return [
         ...on(upTo(beats), brush, 62),
@@ -62,7 +64,7 @@ export function drumBar(groove: Groove, beats: number, isSecondBar: boolean): Hi
 /** Where the bass may play in a bar, besides on each change. */
 export function bassBeats(groove: Groove, beats: number): number[] {
   if (groove === 'swing') return upTo(beats);
-  if (groove === 'ballad') return upTo(beats, 2);
+  if (groove === 'two' || groove === 'ballad') return upTo(beats, 2);
   return upTo(beats, 2).flatMap((beat) => [beat, Math.min(beat + 1.5, beats - 0.5)]);
 }
 

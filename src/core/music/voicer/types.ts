@@ -1,0 +1,15 @@
+import type { Voicing } from '../theory/voicing';
+
+/** What a voicing really is. */
+export interface VoicingName {
+  /** The chord that sounds, in ASCII: Fm9 for a written Fm7. */
+  readonly symbol: string;
+  /** As a student knows it, ready to be shown: "B form", "So What". */
+  readonly shape: string;
+}
+
+export interface NamedVoicing extends Voicing {
+  /** The voices' keys. */
+  readonly notes: readonly number[];
+  readonly name: VoicingName;
+}

@@ -1,0 +1,31 @@
+import { seededRandom } from '@/core/basics/random';
+import type { Form } from '../form/formOf';
+import { sheetOf } from '../form/sheet';
+import type { VoicedChange } from '../voicedChanges';
+import { bassLine } from './bassLine';
+import type { Groove } from './grooves';
+import { passageOf } from './passage';
+
+/** Times are in beats from the top, before eighths are swung. */
+export interface WrittenBassNote {
+  readonly start: number;
+  readonly beats: number;
+  readonly note: number;
+}
+
+/** What the bass plays under the bars of a one-chorus take. `changes` are the form's, voiced in `key`. */
+export function chorusBass(
+  form: Form,
+  key: number,
+  changes: readonly VoicedChange[],
+  groove: Groove,
+  seed = 1,
+): WrittenBassNote[] {
+  const { bars } = sheetOf(form, key, false);
+  const passage = passageOf(bars, changes, { first: 0, last: form.bars.length - 1 }, 1);
+  return bassLine(passage, groove, seededRandom(seed)).map(({ start, end, note }) => ({
+    start,
+    beats: end - start,
+    note,
+  }));
+}

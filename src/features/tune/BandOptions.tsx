@@ -1,0 +1,79 @@
+import { type ReactElement, useState } from 'react';
+
+import { type Part, PARTS } from '@/core/ports/band';
+import type { RunningTune } from '@/state/runners/runTune';
+import { useStore } from '@/state/stores/createStore';
+import { changeSettings, user } from '@/state/stores/user';
+import { Button } from '@/ui/controls/Button';
+import { ListRow } from '@/ui/controls/ListRow';
+import { OneOf } from '@/ui/controls/OneOf';
+import { Stepper, VolumeStepper } from '@/ui/controls/Stepper';
+import { Text } from '@/ui/controls/Text';
+import { Toggle } from '@/ui/controls/Toggle';
+import { Dialog } from '@/ui/overlays/Dialog';
+
+import { Calibration } from './Calibration';
+import { TempoStepper } from './TempoStepper';
+
+interface Props {
+  readonly running: RunningTune;
+  readonly onClose: () => void;
+}
+
+const GROOVE_NAMES = { swing: 'Swing', two: 'Two-feel', ballad: 'Ballad', bossa: 'Bossa', click: 'Click on 2 and 4' };
+const LADDER_NAMES = { off: 'Stay', tempo: 'Speed up', keys: 'Speed up, next key' };
+const PART_NAMES: Readonly<Record<Part, string>> = {
+  bass: 'Bass',
+  drums: 'Drums',
+  click: 'Click',
+  piano: 'Piano',
+};
+const MOST_CHORUSES = 12;
+
+export function BandOptions({
+  running: { view, choose },
+  onClose,
+}: Props): ReactElement {
+  const { bpm, choruses, feel } = useStore(view).piece.setup;
+  const { levels, demoPiano, ladder, latencyMs } = useStore(user).settings;
+  const [isCalibrating, setIsCalibrating] = useState(false);
+  if (isCalibrating) return <Calibration onClose={() => setIsCalibrating(false)} />;
+  return (
+    <Dialog title="Band" hasCloseButton onClose={onClose}>
+      <TempoStepper bpm={bpm} onChange={(next) => choose({ bpm: next })} />
+      <Stepper
+        label="Choruses"
+        value={choruses}
+        shown={String(choruses)}
+        min={1}
+        max={MOST_CHORUSES}
+        step={1}
+        onChange={(next) => choose({ choruses: next })}
+      />
+      <OneOf title="Feel" names={GROOVE_NAMES} chosen={feel} onChange={(next) => choose({ feel: next })} />
+      <OneOf
+        title="After a clean chorus"
+        names={LADDER_NAMES}
+        chosen={ladder}
+        onChange={(next) => changeSettings({ ladder: next })}
+      />
+      <Toggle
+        title="Demonstration piano"
+        isOn={demoPiano}
+        onChange={(isOn) => changeSettings({ demoPiano: isOn })}
+      />
+      <Text kind="strong">Volumes</Text>
+      {PARTS.map((part) => (
+        <VolumeStepper
+          key={part}
+          label={PART_NAMES[part]}
+          volume={levels[part]}
+          onChange={(level) => changeSettings({ levels: { ...levels, [part]: level } })}
+        />
+      ))}
+      <ListRow title="Delay" detail={`${latencyMs} ms. For Bluetooth speakers and keyboards.`}>
+        <Button label="Calibrate" onPress={() => setIsCalibrating(true)} />
+      </ListRow>
+    </Dialog>
+  );
+}

@@ -6,6 +6,7 @@ import { engraveGrandStaff } from '@/core/music/engraving/grandStaff';
 import { engraveSymbol } from '@/core/music/engraving/symbol';
 import { seededRandom } from '@/core/basics/random';
 import { comparison } from '@/core/practice/feedback/cardFeedback';
+import { subjectOf } from '@/core/practice/subject';
 import { ascending } from '@/core/music/theory/notes';
 
 const glyphs = (list: readonly Glyph[]) =>
@@ -20,7 +21,7 @@ test('every voicing in one key each, beside a wrong chord', async ({ page }) => 
     const played = ascending(
       new Set(Array.from({ length: 2 + (index % 9) }, () => Math.round(64 + (random() - 0.5) * span))),
     );
-    const staff = engraveGrandStaff(comparison(card, { notes: played, isRight: false }, true));
+    const staff = engraveGrandStaff(comparison(subjectOf(card.id), { notes: played, isRight: false }, true));
     const symbol = engraveSymbol(card.symbol);
     const chords = staff.bars.map(
       ({ chord }) =>

@@ -1,11 +1,11 @@
 import type { ReactElement, Ref } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { templateOf } from '@/core/music/catalogue/templates';
-import type { Card } from '@/core/music/catalogue/types';
+import { chromaOf } from '@/core/music/theory/chordSymbol';
 import type { AskMode } from '@/core/learner/drills/drill';
 import { type CardFace, neutralName } from '@/core/practice/feedback/cardFace';
 import type { Round } from '@/core/practice/session/types';
+import type { Subject } from '@/core/practice/subject';
 import { isAudible } from '@/state/actions/sound';
 import { useStore } from '@/state/stores/createStore';
 import type { RunningSession } from '@/state/runners/runSession';
@@ -21,7 +21,7 @@ import { Feedback } from './Feedback';
 import { IntervalStack } from './IntervalStack';
 
 interface Props {
-  readonly card: Card;
+  readonly card: Subject;
   readonly ask: AskMode;
   readonly face: CardFace;
   readonly round: Round;
@@ -36,10 +36,11 @@ export function LeadSheet(props: Props): ReactElement {
   const { card, ask, face, round, view, symbolRef, staffRef, stackRef } = props;
   const { width, height, isTablet } = useLayout();
   const isAcross = width > height;
-  const { name, intervalLabels } = templateOf(card.id);
   const { showsSymbol } = face;
   const { settings } = useStore(user);
-  const byEar = isAudible(settings) ? `By ear, over ${neutralName(card.key)}` : 'The sound is off';
+  const byEar = isAudible(settings)
+    ? `By ear, over ${neutralName(chromaOf(card.chord.root))}`
+    : 'The sound is off';
   const prompt = ask === 'ear' ? byEar : 'Play what is written';
   const feedback = <Feedback face={face} round={round} />;
 
@@ -51,7 +52,7 @@ export function LeadSheet(props: Props): ReactElement {
           <View style={styles.symbolRoom}>
             {showsSymbol ? (
               <ChordSymbol
-                symbol={card.symbol}
+                symbol={card.name.symbol}
                 style={[styles.symbol, { maxHeight: isTablet ? 280 : 140 }]}
               />
             ) : (
@@ -67,7 +68,7 @@ export function LeadSheet(props: Props): ReactElement {
             numberOfLines={1}
             style={styles.name}
           >
-            {showsSymbol ? name : prompt}
+            {showsSymbol ? card.name.shape : prompt}
           </Text>
         </View>
         {isAcross && feedback}
@@ -77,7 +78,11 @@ export function LeadSheet(props: Props): ReactElement {
           <GrandStaff bars={face.bars} style={styles.fill} />
         </View>
         <View ref={stackRef} collapsable={false} style={styles.stack}>
-          <IntervalStack labels={intervalLabels} shown={face.intervalsShown} hinted={round.hints} />
+          <IntervalStack
+            labels={card.voices.map(({ degree }) => degree)}
+            shown={face.intervalsShown}
+            hinted={round.hints}
+          />
         </View>
       </View>
       {!isAcross && feedback}

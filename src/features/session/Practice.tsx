@@ -1,14 +1,15 @@
-import { type ReactElement, useRef } from 'react';
+import { type ReactElement, useMemo, useRef } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { cardById } from '@/core/music/catalogue/cards';
 import type { SessionPlan } from '@/core/learner/drills/plan';
 import { isOnScreen } from '@/core/learner/instrument';
 import type { Round } from '@/core/practice/session/types';
 import { faceOf } from '@/core/practice/feedback/cardFace';
+import { subjectOf } from '@/core/practice/subject';
 import { playCard } from '@/state/actions/cardSound';
 import type { RunningSession } from '@/state/runners/runSession';
 import { useDockInput } from '@/state/hooks/useDockInput';
+import { useStore } from '@/state/stores/createStore';
 import { changeSettings, user } from '@/state/stores/user';
 import { Row } from '@/ui/controls/Boxes';
 import { Button } from '@/ui/controls/Button';
@@ -40,7 +41,9 @@ export function Practice({ session, plan, round }: Props): ReactElement {
   const progress = useRef<View>(null);
   const { queue, index, phase, pauses } = round;
   const { send } = session;
-  const card = cardById(queue[index]?.exercise.id ?? '');
+  const { reach } = useStore(user).settings;
+  const id = queue[index]?.exercise.id ?? '';
+  const card = useMemo(() => subjectOf(id, reach), [id, reach]);
   const face = faceOf(card, plan.ask, round);
 
   const actions = (
@@ -98,7 +101,7 @@ export function Practice({ session, plan, round }: Props): ReactElement {
           input={input}
           latched={session.latched}
           onTap={session.tap}
-          around={card.targetNotes}
+          around={card.notes}
           moment={String(index)}
           marks={isOnScreen(input) ? face.marksAfresh : face.marks}
           onChoosing={(isChoosing) =>

@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
 
-import type { Card } from '@/core/music/catalogue/types';
+import type { Subject } from '@/core/practice/subject';
 import { playEarPrompt } from '@/state/actions/cardSound';
 import { isAudible, turnSoundOn } from '@/state/actions/sound';
 import { useStore } from '@/state/stores/createStore';
@@ -8,7 +8,7 @@ import { user } from '@/state/stores/user';
 import { Button } from '@/ui/controls/Button';
 
 /** Sounds a card that is asked by ear. */
-export function Replay({ card }: { card: Card }): ReactElement {
+export function Replay({ card }: { card: Subject }): ReactElement {
   const { settings } = useStore(user);
   if (isAudible(settings)) return <Button grow label="Replay" onPress={() => playEarPrompt(card)} />;
   const turnOn = (): void => {

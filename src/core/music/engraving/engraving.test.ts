@@ -2,6 +2,7 @@ import fc from 'fast-check';
 
 import { CARDS } from '../catalogue/cards';
 import { comparison } from '@/core/practice/feedback/cardFeedback';
+import { subjectOf } from '@/core/practice/subject';
 import { ascending } from '../theory/notes';
 import { engraveChord } from './chord';
 import { engraveGrandStaff } from './grandStaff';
@@ -41,10 +42,10 @@ function faultsOf(staff) {
 }
 
 test('every card is clean, at pitch, and leaves the staff where it was', () => {
-  const empty = engraveGrandStaff(comparison(CARDS[0], undefined, false));
+  const empty = engraveGrandStaff(comparison(subjectOf(CARDS[0].id), undefined, false));
   expect(empty.signs.every(({ box }) => inside(box, empty.frame))).toBe(true);
   for (const card of CARDS) {
-    const staff = engraveGrandStaff(comparison(card, undefined, true));
+    const staff = engraveGrandStaff(comparison(subjectOf(card.id), undefined, true));
     expect([card.id, faultsOf(staff), staff.frame, staff.bars[0].caption]).toEqual([
       card.id,
       [],
@@ -63,7 +64,9 @@ test('any wrong chord of up to ten notes is clean beside its target', () => {
       );
   fc.assert(
     fc.property(fc.constantFrom(...CARDS), fc.oneof(within(11), within(24), within(87)), (card, played) => {
-      const staff = engraveGrandStaff(comparison(card, { notes: ascending(played), isRight: false }, true));
+      const staff = engraveGrandStaff(
+        comparison(subjectOf(card.id), { notes: ascending(played), isRight: false }, true),
+      );
       expect([faultsOf(staff), staff.bars[1].chord.heads.length]).toEqual([[], played.length]);
     }),
     { numRuns: 5000 },

@@ -1,10 +1,9 @@
-import { voicingOf } from '@/core/music/catalogue/cards';
-import type { Card } from '@/core/music/catalogue/types';
 import type { Bar } from '@/core/music/engraving/grandStaff';
 import { KEY_NAMES, pitchClassOf, withMusicSigns } from '@/core/music/theory/notes';
 import { nameAt } from '@/core/music/theory/spelling';
 import type { AskMode } from '../session/askModes';
 import type { Round } from '../session/types';
+import type { Subject } from '../subject';
 import { comparison, missOf } from './cardFeedback';
 import { notAmong } from './correction';
 import { haveSameNotes, noteNames } from './explainMiss';
@@ -51,8 +50,8 @@ function howClose(target: readonly number[], played: readonly number[]): string 
   return `Not yet. You have ${found} of its ${target.length} notes.`;
 }
 
-function faceByEar({ targetNotes }: Card, { hints, lastAttempt }: Moment): CardFace {
-  const given = targetNotes.slice(0, hints);
+function faceByEar({ notes }: Subject, { hints, lastAttempt }: Moment): CardFace {
+  const given = notes.slice(0, hints);
   const marks = { wrong: [], needed: given };
   const played = (lastAttempt?.notes ?? []).map((note) => ({ name: nameAt(plainName(note), note) }));
   return {
@@ -64,20 +63,20 @@ function faceByEar({ targetNotes }: Card, { hints, lastAttempt }: Moment): CardF
     ],
     marks,
     marksAfresh: marks,
-    advice: lastAttempt && howClose(targetNotes, lastAttempt.notes),
+    advice: lastAttempt && howClose(notes, lastAttempt.notes),
     hint: hintOf(given.map(neutralName)),
   };
 }
 
-export function faceOf(card: Card, ask: AskMode, moment: Moment): CardFace {
+export function faceOf(subject: Subject, ask: AskMode, moment: Moment): CardFace {
   const { phase, hints, wrongAttempts, lastAttempt } = moment;
   // The ear gets a second try. The last is played with the answer in view, as on any other card.
-  if (ask === 'ear' && phase === 'asking' && wrongAttempts < 2) return faceByEar(card, moment);
+  if (ask === 'ear' && phase === 'asking' && wrongAttempts < 2) return faceByEar(subject, moment);
 
   const isOpen = lastAttempt !== undefined;
-  const miss = missOf(card, lastAttempt);
+  const miss = missOf(subject, lastAttempt);
   // Hints follow the hand, so that they never mark a second octave of a key that is to stay.
-  const answer = miss?.answer ?? card.targetNotes;
+  const answer = miss?.answer ?? subject.notes;
   const given = answer.slice(0, hints);
   const isDotted = (key: number): boolean =>
     phase === 'revealed' || given.includes(key) || Boolean(miss?.needed.includes(key));
@@ -85,10 +84,10 @@ export function faceOf(card: Card, ask: AskMode, moment: Moment): CardFace {
   return {
     showsSymbol: isOpen || ask !== 'staff',
     intervalsShown: isOpen || ask === 'stack' ? answer.length : hints,
-    bars: comparison(card, lastAttempt, isOpen || ask === 'staff'),
+    bars: comparison(subject, lastAttempt, isOpen || ask === 'staff'),
     marks,
     marksAfresh: miss ? { ...marks, needed: answer } : marks,
     advice: miss?.advice,
-    hint: hintOf(given.map((key) => noteNames(voicingOf(card), [key]))),
+    hint: hintOf(given.map((key) => noteNames(subject, [key]))),
   };
 }

@@ -1,10 +1,8 @@
-import { voicingOf } from '@/core/music/catalogue/cards';
-import { templateOf, TEMPLATES } from '@/core/music/catalogue/templates';
-import type { Card } from '@/core/music/catalogue/types';
 import type { Bar } from '@/core/music/engraving/grandStaff';
 import type { Attempt } from '../session/types';
 import { depthOfMud } from '@/core/music/theory/register';
 import { voiceOn, type Voicing } from '@/core/music/theory/voicing';
+import type { Subject } from '../subject';
 import { notAmong } from './correction';
 import { explainMiss, type Miss } from './explainMiss';
 
@@ -13,22 +11,8 @@ const MUD_ALLOWED = 2;
 /** From the C above the treble staff's middle, a voicing sounds thin and crowds the melody. */
 const THIN_FROM = 74;
 
-function spokenForm(name: string): string {
-  const [, letter] = /^(?:Rootless|Altered) ([AB])$/.exec(name) ?? [];
-  if (letter) return `the ${letter} form`;
-  return /inversion|position/.test(name) ? name.toLowerCase() : `“${name}”`;
-}
-
-export function missOf(card: Card, attempt: Attempt | undefined): Miss | undefined {
-  if (!attempt || attempt.isRight) return undefined;
-  const { quality, family } = templateOf(card.id);
-  return explainMiss(voicingOf(card), attempt.notes, (degrees) => {
-    const forms = TEMPLATES.filter(
-      (other) => other.quality === quality && `${other.intervalLabels}` === `${degrees}`,
-    );
-    const form = forms.find((other) => other.family === family) ?? forms[0];
-    return form && spokenForm(form.name);
-  });
+export function missOf(subject: Subject, attempt: Attempt | undefined): Miss | undefined {
+  return attempt && !attempt.isRight ? explainMiss(subject, attempt.notes, subject.nameForm) : undefined;
 }
 
 export function playedBar(voicing: Voicing, played: readonly number[], miss: Pick<Miss, 'wrong'>): Bar {
@@ -39,14 +23,13 @@ export function playedBar(voicing: Voicing, played: readonly number[], miss: Pic
 }
 
 /** The two bars of the staff: the target, and a wrong attempt beside it. */
-export function comparison(card: Card, attempt: Attempt | undefined, showsTarget: boolean): Bar[] {
-  const miss = missOf(card, attempt);
-  const fine = notAmong(card.targetNotes, miss?.needed ?? []);
-  const voicing = voicingOf(card);
-  const target = voicing.voices.map(({ name, midi }) => ({ name, isMarked: !fine.includes(midi) }));
+export function comparison(subject: Subject, attempt: Attempt | undefined, showsTarget: boolean): Bar[] {
+  const miss = missOf(subject, attempt);
+  const fine = notAmong(subject.notes, miss?.needed ?? []);
+  const target = subject.voices.map(({ name, midi }) => ({ name, isMarked: !fine.includes(midi) }));
   return [
     { caption: 'Target', notes: showsTarget ? target : [] },
-    miss && attempt ? playedBar(voicing, attempt.notes, miss) : { caption: '', notes: [] },
+    miss && attempt ? playedBar(subject, attempt.notes, miss) : { caption: '', notes: [] },
   ];
 }
 

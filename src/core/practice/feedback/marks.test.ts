@@ -3,13 +3,14 @@ import fc from 'fast-check';
 import { notes } from '../../../../test/notes';
 import { seededRandom } from '@/core/basics/random';
 import { exactVoicing } from '@/core/input/capture/judge';
-import { cardById, CARDS } from '@/core/music/catalogue/cards';
+import { CARDS } from '@/core/music/catalogue/cards';
 import { chromaOf } from '@/core/music/theory/chordSymbol';
 import { ascending, HIGHEST_KEY, KEY_NAMES, LOWEST_KEY, pitchClassOf } from '@/core/music/theory/notes';
 import { VOICING_STYLES } from '@/core/music/voicer/shapes';
 import { voiceChanges } from '@/core/tunes/voicedChanges';
 import { formOf } from '@/core/tunes/form/formOf';
 import { explainBadVoicing, goodVoicing } from '../judges/goodVoicing';
+import { subjectOf } from '../subject';
 import { faceOf, neutralName } from './cardFace';
 import { explainMiss } from './explainMiss';
 
@@ -89,7 +90,7 @@ test.each([
   ['major-triad-root:0', 'F4 A4 C5', 'F4 A4', 'E5 G5'],
   ['rootless-m9-a:2', 'D2 F4 Ab4 C5', 'D2 Ab4', 'A4 E5'],
 ])('%s played as %s: lift %s, add %s', (cardId, played, wrong, needed) => {
-  expect(faceOf(cardById(cardId), 'stack', missed(notes(played))).marks).toEqual({
+  expect(faceOf(subjectOf(cardId), 'stack', missed(notes(played))).marks).toEqual({
     wrong: notes(wrong),
     needed: needed ? notes(needed) : [],
   });
@@ -102,7 +103,7 @@ test('on every card, hinted or revealed too, the marks lead to a right answer, k
       const played = anyHandful(card.targetNotes, random);
       if (played.length === 0 || exactVoicing(card.targetNotes).accepts(played)) return [];
       const more = [{}, { hints: 1 }, { hints: card.targetNotes.length }, { phase: 'revealed' }][turn % 4];
-      const { marks, marksAfresh, advice } = faceOf(card, 'stack', missed(played, more));
+      const { marks, marksAfresh, advice } = faceOf(subjectOf(card.id), 'stack', missed(played, more));
       const fault = exactVoicing(card.targetNotes).accepts(marksAfresh.needed)
         ? faultOf(card.targetNotes, played, marks, advice)
         : 'not right on screen';
@@ -159,9 +160,9 @@ test('where any good voicing will do, the marks lead to one, and cross no key th
 });
 
 test('by ear, a first miss looks the same whatever the chord, and the second shows the answer', () => {
-  const [major, minor] = ['maj7-root:1', 'm7-root:1'].map(cardById);
+  const [major, minor] = ['maj7-root:1', 'm7-root:1'].map(subjectOf);
   const first = missed(notes('Db4 G4 Ab4 Bb4'), { hints: 1 });
-  expect([major.root, minor.root, neutralName(major.key)]).toEqual(['Db', 'C#', 'C♯/D♭']);
+  expect([major.chord.root, minor.chord.root, neutralName(major.notes[0])]).toEqual(['Db', 'C#', 'C♯/D♭']);
   expect(faceOf(major, 'ear', first)).toEqual(faceOf(minor, 'ear', first));
   expect(faceOf(minor, 'ear', first)).toMatchObject({
     showsSymbol: false,

@@ -1,14 +1,15 @@
 import { notes } from '../../../../test/notes';
 import { exactVoicing } from '@/core/input/capture/judge';
-import { cardById, CARDS } from '@/core/music/catalogue/cards';
+import { CARDS } from '@/core/music/catalogue/cards';
 import { TEMPLATES } from '@/core/music/catalogue/templates';
 import { usageOf } from '@/core/music/catalogue/usage';
 import { chromaOf } from '@/core/music/theory/chordSymbol';
 import { ascending, pitchClassOf } from '@/core/music/theory/notes';
+import { subjectOf } from '../subject';
 import { missOf, registerAdvice } from './cardFeedback';
 
 const G7 = 'dom7b9b13-drop2:7';
-const missIn = (cardId, played) => missOf(cardById(cardId), { notes: played, isRight: false });
+const missIn = (cardId, played) => missOf(subjectOf(cardId), { notes: played, isRight: false });
 
 test.each([
   [G7, 'B3 F4 A4 Eb5', 'You played A, the 9. This chord needs A♭, the ♭9.', 'A4'],

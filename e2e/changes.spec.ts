@@ -50,7 +50,7 @@ test('a progression can be transposed, restyled, looped, and played with any goo
   await button(page, /^Major ii-V-I/).click();
   await setOption(page, 'radio', 'E♭');
   await setOption(page, 'radio', 'Guide tones');
-  await setOption(page, 'switch', 'Any good voicing');
+  await setOption(page, 'radio', 'Always');
   await button(page, 'Loop bars').click();
   for (const words of ['2: B flat 7', '3: E flat major 7']) await bar(page, words).click();
   await expect(page.getByText('In E♭ · bars 2–3 · any voicing')).toBeVisible();

@@ -37,6 +37,8 @@ export interface Preferences {
   readonly voicingStyle: VoicingStyle;
   /** In a tune, any good voicing is right, and not only the one shown. */
   readonly anyVoicing: boolean;
+  /** Without `anyVoicing`, a take too wants only the voicing shown. */
+  readonly exactInTime: boolean;
   readonly groove: Groove;
   readonly levels: Levels;
   readonly demoPiano: boolean;
@@ -65,6 +67,7 @@ export const DEFAULT_SETTINGS: Settings = {
   reach: USUAL_REACH,
   voicingStyle: 'ab',
   anyVoicing: false,
+  exactInTime: false,
   groove: 'swing',
   levels: { bass: 0.8, drums: 0.8, click: 0.8, piano: 0.8 },
   demoPiano: false,

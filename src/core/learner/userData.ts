@@ -1,7 +1,16 @@
+import { withPins } from '@/core/practice/pin';
 import type { TuneSetup } from '@/core/practice/tuneSetup';
 import { type Preset, withPreset } from './drills/presets';
 import { type Cleared, heldBack } from './log/cleared';
-import { type Entry, type Horizon, isAboutPreset, isPractice, type PresetEvent, without } from './log/entry';
+import {
+  type Entry,
+  type Horizon,
+  isAboutPreset,
+  isPractice,
+  type LogEvent,
+  type PresetEvent,
+  without,
+} from './log/entry';
 import { horizonAfter, inCountingOrder } from './log/horizon';
 import { clearedIn } from './log/resets';
 import { openAfter, type OpenSession } from './openSession';
@@ -50,6 +59,15 @@ function presetsAfter({ presets, deletedPresets }: Presets, event: PresetEvent):
     : { presets: withPreset(presets, preset), deletedPresets: otherDeleted };
 }
 
+function setupAfter(
+  setup: Partial<TuneSetup> | undefined,
+  event: Extract<LogEvent, { type: 'tuneSetUp' | 'voicingsPinned' }>,
+): Partial<TuneSetup> {
+  return event.type === 'tuneSetUp'
+    ? { ...setup, ...event.setup }
+    : { ...setup, pins: withPins(setup?.pins ?? [], event.pins) };
+}
+
 function sessionsAfter(open: UserData['open'], { event, at }: Entry, before: History): UserData['open'] {
   switch (event.type) {
     case 'sessionStarted':
@@ -80,8 +98,8 @@ export function withEntries(data: UserData, entries: readonly Entry[], device?: 
     if (isPractice(entry)) count((tally ??= tallyOf(data.history)), entry);
     else if (isAboutPreset(entry)) kept = presetsAfter(kept, entry.event);
     else if (event.type === 'preferencesChanged') preferences = { ...preferences, ...event.preferences };
-    else if (event.type === 'tuneSetUp')
-      setups = { ...setups, [event.id]: { ...setups[event.id], ...event.setup } };
+    else if (event.type === 'tuneSetUp' || event.type === 'voicingsPinned')
+      setups = { ...setups, [event.id]: setupAfter(setups[event.id], event) };
   }
   const horizon = horizonAfter(data.horizon, entries.filter(isPractice));
   return { ...data, ...kept, history: tally ?? data.history, horizon, preferences, setups, open };

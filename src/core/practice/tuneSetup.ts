@@ -1,6 +1,7 @@
 import type { VoicingStyle } from '@/core/music/voicer/shapes';
 import type { Groove } from '@/core/tunes/band/grooves';
 import type { BarRange } from '@/core/tunes/band/passage';
+import type { Pin } from './pin';
 
 /** How a tune is being practised. */
 export interface TuneSetup {
@@ -13,4 +14,8 @@ export interface TuneSetup {
   readonly bpm: number;
   readonly choruses: number;
   readonly loop: BarRange | null;
+  readonly pins: readonly Pin[];
 }
+
+/** Pins are logged one by one, so that two devices' pins add up. */
+export type TuneChoice = Partial<Omit<TuneSetup, 'pins'>>;

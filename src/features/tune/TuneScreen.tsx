@@ -17,14 +17,15 @@ import { Text } from '@/ui/controls/Text';
 import { DisconnectedDialog } from '@/ui/overlays/DisconnectedDialog';
 import { Dock } from '@/ui/piano/Dock';
 import { Remarks } from '@/ui/feedback/Remarks';
-import { SPACE, useLayout } from '@/ui/theme/tokens';
+import { SPACE, TARGET, useLayout } from '@/ui/theme/tokens';
 import { VerdictFlash } from '@/ui/feedback/VerdictFlash';
 
 import { BandOptions } from './BandOptions';
 import { NowAndNext } from './NowAndNext';
+import { PinButton, PinChoice } from './Pinning';
 import { sceneOf } from './scene';
 import { movingNotes } from './staffBars';
-import { statusOfBand, statusOfSteps, subtitleOf } from './status';
+import { adviceIn, statusOfBand, statusOfSteps, subtitleOf } from './status';
 import { TakeReview } from './TakeReview';
 import { Transport } from './Transport';
 import { TuneChart } from './TuneChart';
@@ -59,12 +60,16 @@ export function TuneScreen({ tune, form, isStored, bpm }: Props): ReactElement {
   const listener = hasBand ? running.take : running.steps;
   const onTap = useCallback((note: number) => listener.send({ type: 'keyTapped', note }), [listener]);
   const status = hasBand ? statusOfBand(take, settings) : statusOfSteps(steps, piece);
-  const advice = loop.prompt ? undefined : miss?.advice;
+  const advice = loop.prompt ? undefined : adviceIn(scene);
   const close = (): void => setDialog(undefined);
 
   const transport = (
     <Row style={!isShort && [styles.transport, isTablet && styles.roomy]}>
-      <Transport running={running} onBand={() => setDialog('band')} />
+      {steps.isPinning ? (
+        <PinChoice steps={running.steps} />
+      ) : (
+        <Transport running={running} onBand={() => setDialog('band')} />
+      )}
     </Row>
   );
   const topBar = (
@@ -109,7 +114,20 @@ export function TuneScreen({ tune, form, isStored, bpm }: Props): ReactElement {
               {now && (
                 <NowAndNext now={now} next={next} testID={scene.testID} played={scene.played} miss={miss} />
               )}
-              <Remarks lines={2} explanation={advice} status={advice ? '' : (loop.prompt ?? status)} />
+              <Row>
+                <View style={styles.fill}>
+                  <Remarks
+                    lines={isTablet ? 2 : 3}
+                    explanation={advice}
+                    status={advice ? '' : (loop.prompt ?? status)}
+                  />
+                </View>
+                <View style={styles.pin}>
+                  {isStepping && now && (
+                    <PinButton steps={running.steps} hasOwn={Boolean(scene.isOtherVoicing)} />
+                  )}
+                </View>
+              </Row>
             </>
           )}
           {Boolean(take.count) && (
@@ -158,6 +176,7 @@ const styles = StyleSheet.create({
   fill: { flex: 1 },
   // The review has the height that it needs, and the chart gives way, down to about a row.
   underChart: { flexGrow: 1, maxHeight: '79%' },
+  pin: { width: TARGET, height: TARGET },
   paper: { gap: SPACE.s },
   transport: { padding: SPACE.s, paddingBottom: 0 },
   roomy: { padding: SPACE.l, width: 520, alignSelf: 'center' },

@@ -7,12 +7,13 @@ import { useStore } from '@/state/stores/createStore';
 import type { RunningTune } from '@/state/runners/runTune';
 import { notify } from '@/state/stores/notice';
 import { practise } from '@/state/actions/startSession';
-import { changeSettings } from '@/state/stores/user';
+import { changeSettings, user } from '@/state/stores/user';
 import { Button } from '@/ui/controls/Button';
 import { Dialog } from '@/ui/overlays/Dialog';
 import { KeyChoice } from '@/ui/controls/KeyChoice';
 import { OneOf } from '@/ui/controls/OneOf';
 import { Toggle } from '@/ui/controls/Toggle';
+import { counted } from '@/ui/words/format';
 
 import { TuneActions } from './TuneActions';
 
@@ -32,10 +33,17 @@ const STYLE_NAMES = {
   twohand: 'Two hands',
   fourths: 'Fourths',
 };
+const LENIENCY_NAMES = { inTime: 'In time', always: 'Always', never: 'Never' };
 
-export function VoicingOptions({ tune, isStored, running: { view, choose }, onClose }: Props): ReactElement {
-  const { form, setup, changes, acceptsAny } = useStore(view).piece;
-  const { key, inAllKeys, startOn, style } = setup;
+export function VoicingOptions({
+  tune,
+  isStored,
+  running: { view, choose, unpinAll },
+  onClose,
+}: Props): ReactElement {
+  const { form, setup, changes } = useStore(view).piece;
+  const { key, inAllKeys, startOn, style, pins } = setup;
+  const { anyVoicing, exactInTime } = useStore(user).settings;
   const drill = (): void => {
     const cardIds = cardsForChanges(changes);
     onClose();
@@ -62,12 +70,13 @@ export function VoicingOptions({ tune, isStored, running: { view, choose }, onCl
           onChange={(next) => choose({ startOn: next })}
         />
       )}
-      <Toggle
-        title="Any good voicing"
-        detail="Your own voicings count too."
-        isOn={acceptsAny}
-        onChange={(isOn) => changeSettings({ anyVoicing: isOn })}
+      <OneOf
+        title="Any good voicing counts"
+        names={LENIENCY_NAMES}
+        chosen={anyVoicing ? 'always' : exactInTime ? 'never' : 'inTime'}
+        onChange={(next) => changeSettings({ anyVoicing: next === 'always', exactInTime: next === 'never' })}
       />
+      {pins.length > 0 && <Button label={`Unpin ${counted(pins.length, 'voicing')}`} onPress={unpinAll} />}
       <Button label="Drill this tune’s chords" onPress={drill} />
       <TuneActions tune={tune} isStored={isStored} onLeave={onClose} />
     </Dialog>

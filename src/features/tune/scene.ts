@@ -1,5 +1,5 @@
 import type { Miss } from '@/core/practice/feedback/explainMiss';
-import { missIn } from '@/core/practice/judges/goodVoicing';
+import { judgeOf, missIn } from '@/core/practice/judges/goodVoicing';
 import type { Piece } from '@/core/practice/piece/piece';
 import { missOf, type Review } from '@/core/practice/take/review';
 import type { ChartPlace, PassageChange } from '@/core/tunes/band/passage';
@@ -16,6 +16,8 @@ export interface Scene {
   /** The last attempt at `now`, and what was wrong with it. */
   readonly played?: readonly number[];
   readonly miss?: Miss;
+  /** It was a good voicing, but not the one shown. */
+  readonly isOtherVoicing?: boolean;
   readonly review?: Review;
   readonly testID?: string;
 }
@@ -26,10 +28,21 @@ export function sceneOf(piece: Piece, steps: StepsView, take: TakeView, isPickin
   return take.review && !isPicking ? sceneOfReview(take.review) : sceneOfSteps(piece, steps);
 }
 
-function sceneOfSteps(piece: Piece, { now, next, round }: StepsView): Scene {
+function sceneOfSteps(piece: Piece, { now, next, round, isPinning }: StepsView): Scene {
   const played = round.isUnclear ? undefined : round.lastAttempt?.notes;
-  const miss = now && played && missIn(now, played, piece.acceptsAny);
-  return { kind: 'steps', piece, now, next, place: now?.place, played, miss, testID: `step:${now?.index}` };
+  const miss = now && played && missIn(now, played, piece.acceptsAny || isPinning);
+  const isOtherVoicing = now && played && miss && judgeOf(now, true).accepts(played);
+  return {
+    kind: 'steps',
+    piece,
+    now,
+    next,
+    place: now?.place,
+    played,
+    miss,
+    isOtherVoicing,
+    testID: `step:${now?.index}`,
+  };
 }
 
 function sceneOfBand(piece: Piece, { now, next, bar, isSounding }: TakeView): Scene {

@@ -9,6 +9,8 @@ import type { StepsView } from '@/state/runners/runSteps';
 import type { TakeView } from '@/state/runners/runTake';
 import { NOT_CAUGHT } from '@/ui/words/microphoneWords';
 
+import type { Scene } from './scene';
+
 export function keyName({ isMinor }: Form, key: number): string {
   return `${withMusicSigns(KEY_NAMES[key] ?? '')}${isMinor ? ' minor' : ''}`;
 }
@@ -21,7 +23,7 @@ function barNumbers({ first, last }: BarRange): string {
 export function subtitleOf({ form, setup, acceptsAny }: Piece, hasBand: boolean): string {
   const { inAllKeys, key, loop, bpm } = setup;
   const keys = `${inAllKeys ? 'All keys from' : 'In'} ${keyName(form, key)}`;
-  const parts = [keys, loop && barNumbers(loop), hasBand && `${bpm} bpm`, acceptsAny && 'any voicing'];
+  const parts = [keys, loop && barNumbers(loop), hasBand ? `${bpm} bpm` : acceptsAny && 'any voicing'];
   return parts.filter(Boolean).join(' · ');
 }
 
@@ -43,12 +45,17 @@ export function statusOfBand({ phase, plan, bar, count }: TakeView, settings: Se
   return plan && bar ? roundOf(plan, bar) : '';
 }
 
+export function adviceIn({ miss, isOtherVoicing }: Scene): string | undefined {
+  return isOtherVoicing ? `Good, but not the voicing shown. ${miss?.advice}` : miss?.advice;
+}
+
 export function statusOfSteps(
-  { laps, round, now }: StepsView,
+  { laps, round, now, isPinning }: StepsView,
   { form: { problems }, fork, setup }: Piece,
 ): string {
   if (!now) return 'These bars have no chords.';
   if (round.isUnclear) return NOT_CAUGHT;
+  if (isPinning) return `Play your own voicing for bar ${now.place.bar + 1}, to pin it there.`;
   if (round.index > 0) return '';
   if (laps > 0)
     return `Played through${laps > 1 ? ` ${laps} times` : ''}. Go round again, or ${fork && !setup.loop ? 'tap the coda to end' : 'play it in time'}.`;

@@ -1,5 +1,6 @@
+import type { Pin } from '@/core/practice/pin';
 import type { Run } from '@/core/practice/run';
-import type { TuneSetup } from '@/core/practice/tuneSetup';
+import type { TuneChoice, TuneSetup } from '@/core/practice/tuneSetup';
 
 import { commit, user } from '../stores/user';
 
@@ -12,6 +13,10 @@ export function tuneSetupOf(id: string): Partial<TuneSetup> {
   return user.now.setups[id] ?? {};
 }
 
-export function keepTuneSetup(id: string, setup: Partial<TuneSetup>): void {
+export function keepTuneSetup(id: string, setup: TuneChoice): void {
   commit({ type: 'tuneSetUp', id, setup });
+}
+
+export function keepPins(id: string, pins: readonly Pin[]): void {
+  commit({ type: 'voicingsPinned', id, pins });
 }

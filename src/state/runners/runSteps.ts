@@ -2,8 +2,10 @@ import { localDateAt } from '@/core/basics/localDate';
 import { createKeyLights, type KeyLights } from '@/core/input/capture/keyLights';
 import type { Unsubscribe } from '@/core/ports/notes';
 import type { Piece } from '@/core/practice/piece/piece';
+import type { Pin } from '@/core/practice/pin';
 import type { Round, Verdict } from '@/core/practice/session/types';
 import { beginSteps, step } from '@/core/practice/stepThrough/machine';
+import { canBePinned, keysToPin } from '@/core/practice/stepThrough/turns';
 import type { StepsCommand, StepsOutcome, StepsState } from '@/core/practice/stepThrough/types';
 import { only } from '@/core/practice/transition';
 import type { PassageChange } from '@/core/tunes/band/passage';
@@ -23,6 +25,9 @@ export interface StepsView {
   readonly next: PassageChange | undefined;
   readonly laps: number;
   readonly takesCoda: boolean;
+  readonly isPinning: boolean;
+  /** Enough keys are selected on screen, or were last played, to make a pin. */
+  readonly canPin: boolean;
 }
 
 export interface RunningSteps {
@@ -33,18 +38,21 @@ export interface RunningSteps {
   attend(): Unsubscribe;
 }
 
-function viewOf({ session: { round, verdict }, changes, laps, takesCoda }: StepsState): StepsView {
+function viewOf({ session, changes, laps, takesCoda, isPinning }: StepsState): StepsView {
+  const { round, verdict } = session;
   return {
     round,
     verdict,
     laps,
     takesCoda,
+    isPinning,
+    canPin: isPinning && canBePinned(keysToPin(session)),
     now: changes[round.index],
     next: changes[round.index + 1] ?? changes[0],
   };
 }
 
-export function runSteps(piece: Piece): RunningSteps {
+export function runSteps(piece: Piece, onPin: (pin: Pin) => void): RunningSteps {
   const { clock } = platform();
   const first = beginSteps(piece, user.now.settings.waitForMe, bookmarkIn(piece.tuneId), clock.elapsed());
   const view = createStore(viewOf(first));
@@ -59,6 +67,7 @@ export function runSteps(piece: Piece): RunningSteps {
     },
     carryOut(outcome) {
       if (outcome.type === 'record') recordRun(outcome.run);
+      else if (outcome.type === 'pin') onPin(outcome.pin);
       else keepBookmark(piece.tuneId, outcome.bookmark);
     },
   });

@@ -79,6 +79,8 @@ export function runTake(onClimb: (rung: Rung) => void): RunningTake {
     return () => {
       for (const stop of stops) stop();
       send({ type: 'stopped' });
+      // The last chord rings on under a review.
+      band.stop();
       clearTimers();
     };
   }

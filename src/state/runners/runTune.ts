@@ -1,11 +1,12 @@
 import type { Unsubscribe } from '@/core/ports/notes';
 import { type Piece, pieceOf, withChoice } from '@/core/practice/piece/piece';
 import { newIn, setupFor } from '@/core/practice/piece/setup';
+import { type Pin, withPins } from '@/core/practice/pin';
 import type { TakeRequest } from '@/core/practice/take/plan';
-import type { TuneSetup } from '@/core/practice/tuneSetup';
+import type { TuneChoice } from '@/core/practice/tuneSetup';
 import { TEMPO } from '@/core/tunes/band/grooves';
 
-import { keepTuneSetup, tuneSetupOf } from '../actions/runs';
+import { keepPins, keepTuneSetup, tuneSetupOf } from '../actions/runs';
 import { platform } from '../platform';
 import { createStore, type Store, watch } from '../stores/createStore';
 import { keyboard } from '../stores/keyboard';
@@ -17,7 +18,8 @@ export interface RunningTune {
   readonly view: Store<{ piece: Piece }>;
   readonly steps: RunningSteps;
   readonly take: RunningTake;
-  choose(choice: Partial<TuneSetup>): void;
+  choose(choice: TuneChoice): void;
+  unpinAll(): void;
   /** For this visit only, as a link asks. */
   borrowTempo(bpm: number): void;
   /** What the band would be asked for now. */
@@ -32,7 +34,7 @@ export function runTune(tune: Pick<Piece, 'tuneId' | 'title' | 'form'>): Running
   const usual = { style: voicingStyle, feel: groove, bpm: TEMPO.usual };
   const setup = setupFor(tune.form, usual, tuneSetupOf(tune.tuneId));
   const view = createStore({ piece: pieceOf({ ...tune, setup, reach, acceptsAny: anyVoicing }) });
-  const steps = runSteps(view.now.piece);
+  const steps = runSteps(view.now.piece, (pin) => changePins([pin]));
   const take = runTake(adopt);
 
   function become(piece: Piece): void {
@@ -40,7 +42,7 @@ export function runTune(tune: Pick<Piece, 'tuneId' | 'title' | 'form'>): Running
     steps.send({ type: 'pieceChosen', piece });
   }
 
-  function adopt(choice: Partial<TuneSetup>): void {
+  function adopt(choice: TuneChoice): void {
     const { piece } = view.now;
     const fresh = newIn(choice, piece.setup);
     if (!fresh) return;
@@ -49,29 +51,41 @@ export function runTune(tune: Pick<Piece, 'tuneId' | 'title' | 'form'>): Running
   }
 
   /** A review stays up until the pianist chooses other notes or bars. */
-  function choose(choice: Partial<TuneSetup>): void {
+  function choose(choice: TuneChoice): void {
     const before = view.now.piece;
     adopt(choice);
     const { changes, setup } = view.now.piece;
     if (changes !== before.changes || setup.loop !== before.setup.loop) take.send({ type: 'reviewClosed' });
   }
 
+  function changePins(pins: readonly Pin[]): void {
+    const { piece } = view.now;
+    become(withChoice(piece, { pins: withPins(piece.setup.pins, pins) }));
+    keepPins(tune.tuneId, pins);
+    take.send({ type: 'reviewClosed' });
+  }
+
+  const unpinAll = (): void => changePins(view.now.piece.setup.pins.map((pin) => ({ ...pin, notes: [] })));
+
+  function followSettings(): void {
+    const { anyVoicing: acceptsAny, reach } = user.now.settings;
+    const piece = { ...view.now.piece, acceptsAny, reach };
+    become(reach === view.now.piece.reach ? piece : pieceOf(piece));
+  }
+
   const borrowTempo = (bpm: number): void => become(withChoice(view.now.piece, { bpm }));
 
   function request(): TakeRequest {
-    const { ladder, demoPiano } = user.now.settings;
+    const { ladder, demoPiano, anyVoicing, exactInTime } = user.now.settings;
+    const piece = { ...view.now.piece, acceptsAny: anyVoicing || !exactInTime };
     const hasKeyboard = keyboard.now.connection.status === 'connected';
-    return { piece: view.now.piece, ladder, hasPiano: demoPiano, hasKeyboard, seed: platform().newSeed() };
+    return { piece, ladder, hasPiano: demoPiano, hasKeyboard, seed: platform().newSeed() };
   }
 
   function attend(): Unsubscribe {
-    const stops = [
-      steps.attend(),
-      take.attend(),
-      watch(user, 'settings', () => become({ ...view.now.piece, acceptsAny: user.now.settings.anyVoicing })),
-    ];
+    const stops = [steps.attend(), take.attend(), watch(user, 'settings', followSettings)];
     return () => stops.forEach((stop) => stop());
   }
 
-  return { view, steps, take, choose, borrowTempo, request, attend };
+  return { view, steps, take, choose, unpinAll, borrowTempo, request, attend };
 }

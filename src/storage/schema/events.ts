@@ -6,6 +6,7 @@ import { poolSize } from '@/core/learner/drills/drill';
 import { type LogEvent, TUNE_ORIGINS } from '@/core/learner/log/entry';
 import { MASTERY_LEVELS } from '@/core/learner/progress/mastery';
 import { isCardId } from '@/core/music/catalogue/templates';
+import { PINNED_KEYS } from '@/core/practice/pin';
 import { ALL_TWELVE, FAULT_KINDS } from '@/core/practice/run';
 import * as part from './parts';
 import { tune } from './tune';
@@ -47,6 +48,13 @@ const setup = type({
   loop: loop.or('null'),
 }).partial();
 
+const pin = type({
+  bar: count,
+  beat: 'number >= 0',
+  symbol: 'string',
+  notes: count.atMost(127).array().atMostLength(PINNED_KEYS.most),
+});
+
 const session = type({
   plan: playablePlan,
   results: part.result.array(),
@@ -79,4 +87,5 @@ export const logEvent = part.oneOf<LogEvent>({
   presetUndeleted: named,
   preferencesChanged: type({ preferences: part.preferences }),
   tuneSetUp: named.merge({ setup }),
+  voicingsPinned: named.merge({ pins: pin.array() }),
 });

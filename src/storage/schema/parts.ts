@@ -77,6 +77,7 @@ export const preferences = type({
   reach: type.enumerated(...(Object.keys(REACHES) as Reach[])),
   voicingStyle: style,
   anyVoicing: 'boolean',
+  exactInTime: 'boolean',
   groove,
   levels: { bass: share, drums: share, click: share, piano: share },
   demoPiano: 'boolean',

@@ -21,7 +21,7 @@ export function Remarks({ explanation = '', status, isGood, lines }: Props): Rea
   return (
     <LiveRegion style={{ height: line.lineHeight * lines, justifyContent: 'center' }}>
       {explanation !== '' && (
-        <Text testID="explanation" color="wrong" numberOfLines={2} {...look}>
+        <Text testID="explanation" color="wrong" numberOfLines={status === '' ? lines : 2} {...look}>
           {explanation}
         </Text>
       )}

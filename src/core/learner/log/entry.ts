@@ -1,6 +1,7 @@
 import type { LocalDate } from '@/core/basics/localDate';
+import type { Pin } from '@/core/practice/pin';
 import type { Run } from '@/core/practice/run';
-import type { TuneSetup } from '@/core/practice/tuneSetup';
+import type { TuneChoice } from '@/core/practice/tuneSetup';
 import type { Tune } from '@/core/tunes/tune';
 import type { SessionPlan } from '../drills/plan';
 import type { Preset } from '../drills/presets';
@@ -59,7 +60,8 @@ export type LogEvent =
   | { readonly type: 'sessionLeft'; readonly sessionId: string }
   | { readonly type: 'sessionCarried'; readonly session: OpenSession }
   | { readonly type: 'preferencesChanged'; readonly preferences: Partial<Preferences> }
-  | { readonly type: 'tuneSetUp'; readonly id: string; readonly setup: Partial<TuneSetup> };
+  | { readonly type: 'tuneSetUp'; readonly id: string; readonly setup: TuneChoice }
+  | { readonly type: 'voicingsPinned'; readonly id: string; readonly pins: readonly Pin[] };
 
 export interface Entry<Event = LogEvent> {
   readonly id: string;

@@ -6,6 +6,7 @@ import type { Form } from '@/core/tunes/form/formOf';
 import { type Sheet, sheetOf } from '@/core/tunes/form/sheet';
 import { ALL_TWELVE, type Run } from '../run';
 import type { TuneSetup } from '../tuneSetup';
+import { pinsOnSheet } from './pins';
 
 /** A tune as it is being practised: transposed, voiced and ready to judge. */
 export interface Piece extends Sheet {
@@ -19,15 +20,17 @@ export interface Piece extends Sheet {
   readonly changes: readonly VoicedChange[];
 }
 
-const DECIDE_THE_NOTES = ['key', 'inAllKeys', 'style', 'startOn'] as const;
+const DECIDE_THE_NOTES = ['key', 'inAllKeys', 'style', 'startOn', 'pins'] as const;
 
 export function pieceOf(tune: Omit<Piece, keyof Sheet | 'changes'>): Piece {
   const { key, inAllKeys, style, startOn } = tune.setup;
   const sheet = sheetOf(tune.form, key, inAllKeys);
+  const pins = pinsOnSheet(tune.form, sheet.bars, tune.setup);
   const changes = voiceSheet(sheet, {
     style,
     startOn: startOn === 'best' ? undefined : startOn,
     reach: tune.reach,
+    pins,
   });
   return { ...tune, ...sheet, changes };
 }

@@ -1,7 +1,7 @@
 import type { BarRange } from '@/core/tunes/band/passage';
 import { fitsTwelveKeys, type Form } from '@/core/tunes/form/formOf';
 import { sheetOf } from '@/core/tunes/form/sheet';
-import type { TuneSetup } from '../tuneSetup';
+import type { TuneChoice, TuneSetup } from '../tuneSetup';
 
 function within(loop: BarRange | null, bars: number): BarRange | null {
   if (!loop || loop.first >= bars) return null;
@@ -14,14 +14,21 @@ export function setupFor(
   usual: Pick<TuneSetup, 'style' | 'feel' | 'bpm'>,
   chosen: Partial<TuneSetup>,
 ): TuneSetup {
-  const plain = { key: form.key, inAllKeys: false, startOn: 'best', choruses: 1, loop: null } as const;
+  const plain = {
+    key: form.key,
+    inAllKeys: false,
+    startOn: 'best',
+    choruses: 1,
+    loop: null,
+    pins: [],
+  } as const;
   const setup = { ...plain, ...usual, ...chosen };
   const inAllKeys = setup.inAllKeys && fitsTwelveKeys(form);
   return { ...setup, inAllKeys, loop: within(setup.loop, sheetOf(form, setup.key, inAllKeys).bars.length) };
 }
 
 /** The part of a choice that is not so already. Nothing if there is none. */
-export function newIn(choice: Partial<TuneSetup>, setup: TuneSetup): Partial<TuneSetup> | undefined {
+export function newIn(choice: TuneChoice, setup: TuneSetup): TuneChoice | undefined {
   const differing = Object.entries(choice).filter(
     ([name, value]) => JSON.stringify(value) !== JSON.stringify(setup[name as keyof TuneSetup]),
   );

@@ -1,51 +1,8 @@
 import { notes } from '../../../../test/notes';
 import { DM9, G13_WITH_B_FLAT, pieceFrom } from '../../../../test/piece';
-import { withChoice } from '../piece/piece';
-import { beginSteps, step } from './machine';
+import { story } from '../../../../test/stepStory';
 
 const TWO_FIVE_ONE = 'Dm7 G7 Cmaj7';
-
-/** Plays a story against the machine, on a clock of its own. */
-function story(piece, bookmark) {
-  const world = { today: '2026-03-01', bookmark, runs: [] };
-  const timers = [];
-  let state = beginSteps(piece, false, bookmark && JSON.parse(JSON.stringify(bookmark)), 0);
-  let now = 0;
-  const tell = (type, more) => {
-    const next = step(state, { type, timestamp: now, today: world.today, ...more });
-    state = next.state;
-    for (const effect of next.effects) {
-      if (effect.type === 'startTimer') timers.push({ id: effect.id, at: now + effect.ms });
-      if (effect.type === 'record') world.runs.push(effect.run);
-      if (effect.type === 'keepBookmark') world.bookmark = effect.bookmark;
-    }
-  };
-  const wait = (ms) => {
-    now += ms;
-    while (timers.sort((a, b) => a.at - b.at)[0]?.at <= now) tell('timerFired', timers.shift());
-  };
-  const keys = (type, chord) => chord.forEach((note) => tell(type, { note, velocity: 80 }));
-  const current = () => state.changes[state.session.round.index];
-  const play = (chord) => {
-    keys('noteOn', chord);
-    keys('noteOff', chord);
-    wait(500);
-  };
-  return {
-    world,
-    tell,
-    wait,
-    keys,
-    play,
-    answer(count) {
-      for (let played = 0; played < count; played += 1) play(current().notes);
-    },
-    choose: (choice) => tell('pieceChosen', { piece: withChoice(state.piece, choice) }),
-    symbol: () => current().chord.symbol,
-    laps: () => state.laps,
-    sessions: () => world.runs.filter(({ isSession }) => isSession).length,
-  };
-}
 
 test('a lap is recorded with the first slip on each chord, and going round again is not another session', () => {
   const steps = story(pieceFrom(TWO_FIVE_ONE));

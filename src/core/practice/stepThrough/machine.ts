@@ -1,13 +1,13 @@
 import type { LocalDate } from '@/core/basics/localDate';
 import type { PassageChange } from '@/core/tunes/band/passage';
-import { judgeOf } from '../judges/goodVoicing';
 import { addEffort, NO_CREDIT, REST_MS } from '../piece/credit';
 import { isInCoda, passageIn, type Piece, runOf } from '../piece/piece';
+import { pinAt } from '../piece/pins';
 import type { Fault } from '../run';
 import { beginSession, step as stepSession, withQueue } from '../session/machine';
-import { queueOf } from '../session/queue';
-import type { SessionEvent, Turn } from '../session/types';
+import type { SessionEvent } from '../session/types';
 import { chain, only } from '../transition';
+import { canBePinned, keysToPin, turnsOf } from './turns';
 import type { Bookmark, StepsEvent, StepsState, StepsTransition, Tally } from './types';
 
 const NOTHING: Tally = { judged: 0, right: 0, faults: [] };
@@ -16,15 +16,6 @@ const AT_THE_TOP = { turn: 0, passed: [], unrecorded: NOTHING, credit: NO_CREDIT
 const isEmpty = ({ judged, right }: Tally): boolean => judged + right === 0;
 const barsIdOf = ({ form, setup }: Piece): string =>
   [form.changesId, setup.inAllKeys, setup.loop?.first, setup.loop?.last].join();
-
-function turnsOf(changes: readonly PassageChange[], { acceptsAny }: Piece): Turn[] {
-  const exercises = changes.map((change) => ({
-    id: String(change.index),
-    target: change.notes,
-    judge: judgeOf(change, acceptsAny),
-  }));
-  return queueOf(exercises, 1);
-}
 
 /** A session that goes round and round a piece at the pianist's pace: each right chord brings the next at once. */
 export function beginSteps(
@@ -40,7 +31,18 @@ export function beginSteps(
   const rules = { maxAttempts: Infinity, advanceMs: 0, repeatsMisses: false, waitForMe };
   const begun = beginSession({ queue, rules, seed: 0, results: [], pauses: [] }, now).state;
   const session = withQueue(begun, queue, turn, now).state;
-  return { piece, changes, session, isAside: false, laps: 0, passed, unrecorded, credit, takesCoda };
+  return {
+    piece,
+    changes,
+    session,
+    isAside: false,
+    isPinning: false,
+    laps: 0,
+    passed,
+    unrecorded,
+    credit,
+    takesCoda,
+  };
 }
 
 export function step(state: StepsState, event: StepsEvent): StepsTransition {
@@ -66,6 +68,15 @@ function react(state: StepsState, event: StepsEvent): StepsTransition {
         { ...state, isAside: true, session: { ...state.session, verdict: undefined } },
         event.today,
       );
+    case 'pinAsked':
+    case 'pinCalledOff':
+      return only(withPinning(state, event.type === 'pinAsked', event.timestamp));
+    case 'pinConfirmed': {
+      const notes = keysToPin(state.session);
+      return canBePinned(notes) ? pin(state, notes, event.timestamp) : only(state);
+    }
+    case 'pinRemoved':
+      return pin(state, [], event.timestamp);
     case 'takenUp':
       return only({ ...state, isAside: false });
     case 'timerFired':
@@ -92,11 +103,32 @@ function goTo(state: StepsState, turn: number, now: number, queue = state.sessio
   return { ...state, session: withQueue(state.session, queue, turn, now).state };
 }
 
+function withPinning(state: StepsState, isPinning: boolean, now: number): StepsState {
+  if (isPinning === state.isPinning) return state;
+  const queue = turnsOf(state.changes, state.piece, isPinning);
+  return goTo({ ...state, isPinning }, state.session.round.index, now, queue);
+}
+
+/** The pianist stays on the chord, to see what it has become. */
+function pin(state: StepsState, notes: readonly number[], now: number): StepsTransition {
+  const change = state.changes[state.session.round.index];
+  if (!change) return only(state);
+  return {
+    state: withPinning(state, false, now),
+    effects: [{ type: 'pin', pin: pinAt(state.piece, change, notes) }],
+  };
+}
+
 function withCoda(state: StepsState, takesCoda: boolean, now: number): StepsState {
   if (takesCoda === state.takesCoda) return state;
   const { changes } = passageIn(state.piece, 1, takesCoda);
   const passed = state.passed.filter((turn) => changes[turn]?.index === state.changes[turn]?.index);
-  return goTo({ ...state, changes, passed, takesCoda }, 0, now, turnsOf(changes, state.piece));
+  return goTo(
+    { ...state, changes, passed, takesCoda },
+    0,
+    now,
+    turnsOf(changes, state.piece, state.isPinning),
+  );
 }
 
 function goToBar(state: StepsState, bar: number, now: number): StepsState {
@@ -118,7 +150,12 @@ function takePiece(state: StepsState, piece: Piece, { timestamp, today }: StepsE
   const passed = hasSameBars ? state.passed : [];
   return chain(record(state, today), (next) =>
     only(
-      goTo({ ...next, piece, changes, passed, takesCoda, laps: 0 }, turn, timestamp, turnsOf(changes, piece)),
+      goTo(
+        { ...next, piece, changes, passed, takesCoda, laps: 0 },
+        turn,
+        timestamp,
+        turnsOf(changes, piece, state.isPinning),
+      ),
     ),
   );
 }
@@ -134,7 +171,13 @@ function answer(state: StepsState, event: SessionEvent & StepsEvent): StepsTrans
   const change = state.changes[turn];
   if (!judged || !change) return heard;
 
-  const played = session.round.lastAttempt?.notes ?? [];
+  const played = (judged.isRight ? session.round.lastRight : session.round.lastAttempt)?.notes ?? [];
+  if (state.isPinning) {
+    // Looking for a voicing is no part of the tally.
+    if (!judged.isRight) return heard;
+    const stayed = goTo(heard.state, turn, event.timestamp);
+    return canBePinned(played) ? pin(stayed, played, event.timestamp) : only(stayed);
+  }
   const fault: Fault = { bar: change.place.bar, symbol: change.chord.symbol, kind: 'wrong', played };
   const unrecorded = withAttempt(state.unrecorded, wrongAttempts === 0, judged.isRight ? undefined : fault);
   const passed = judged.isRight ? [...new Set([...state.passed, turn])] : state.passed;

@@ -2,6 +2,7 @@ import type { LocalDate } from '@/core/basics/localDate';
 import type { PassageChange } from '@/core/tunes/band/passage';
 import type { Credit } from '../piece/credit';
 import type { Piece } from '../piece/piece';
+import type { Pin } from '../pin';
 import type { Fault, Run } from '../run';
 import type { SessionEvent, SessionState } from '../session/types';
 import type { StartTimer, Transition } from '../transition';
@@ -35,6 +36,8 @@ export interface StepsState extends Headway {
   readonly session: SessionState;
   /** Something else has the keys, such as a take or a dialog. */
   readonly isAside: boolean;
+  /** The next good voicing is pinned to the chord in hand. */
+  readonly isPinning: boolean;
   /** Whole laps in a row. */
   readonly laps: number;
   readonly restTimer?: number;
@@ -43,7 +46,10 @@ export interface StepsState extends Headway {
 export type StepsCommand =
   | { readonly type: 'barChosen'; readonly bar: number }
   | { readonly type: 'pieceChosen'; readonly piece: Piece }
-  | { readonly type: 'setAside' | 'takenUp' };
+  | { readonly type: 'setAside' | 'takenUp' }
+  | { readonly type: 'pinAsked' | 'pinCalledOff' | 'pinRemoved' }
+  /** The pianist has the last word, whatever the judge made of the keys. */
+  | { readonly type: 'pinConfirmed' };
 
 export type StepsEvent = (SessionEvent | StepsCommand) & {
   readonly timestamp: number;
@@ -52,6 +58,7 @@ export type StepsEvent = (SessionEvent | StepsCommand) & {
 
 export type StepsOutcome =
   | { readonly type: 'record'; readonly run: Run }
+  | { readonly type: 'pin'; readonly pin: Pin }
   | { readonly type: 'keepBookmark'; readonly bookmark: Bookmark };
 
 export type StepsTransition = Transition<StepsState, StepsOutcome | StartTimer>;

@@ -1,0 +1,29 @@
+import type { Judge } from '@/core/input/capture/judge';
+import type { PassageChange } from '@/core/tunes/band/passage';
+import { judgeOf } from '../judges/goodVoicing';
+import type { Piece } from '../piece/piece';
+import { PINNED_KEYS } from '../pin';
+import { queueOf } from '../session/queue';
+import type { SessionState, Turn } from '../session/types';
+
+/** A voicing to be pinned may have any number of keys, so the on-screen piano waits to be told that it is whole. */
+function pinJudge(change: PassageChange): Judge {
+  return { ...judgeOf(change, true), size: Infinity };
+}
+
+export function turnsOf(changes: readonly PassageChange[], { acceptsAny }: Piece, isPinning = false): Turn[] {
+  const exercises = changes.map((change) => ({
+    id: String(change.index),
+    target: change.notes,
+    judge: isPinning ? pinJudge(change) : judgeOf(change, acceptsAny),
+  }));
+  return queueOf(exercises, 1);
+}
+
+export const canBePinned = ({ length }: readonly number[]): boolean =>
+  length >= PINNED_KEYS.fewest && length <= PINNED_KEYS.most;
+
+/** Those selected on screen, or else the last attempt. */
+export function keysToPin({ hands, round }: SessionState): readonly number[] {
+  return hands.latched.length > 0 ? hands.latched : (round.lastAttempt?.notes ?? []);
+}

@@ -1,49 +1,52 @@
-import { movement, type VoicingChoice } from '@/core/music/voicer/voiceLeading';
+import type { Placing } from '@/core/music/voicer/placings';
+import { leadVoices } from '@/core/music/voicer/voiceLeading';
 import { lengthOf } from './band/passage';
-import type { Sheet } from './form/sheet';
+import { changesIn, type ChordChange } from './changes';
+import type { Form } from './form/formOf';
+import { type Fork, type Sheet, sheetOf } from './form/sheet';
 import type { PlayedBar } from './types';
-import { voiceChanges, type VoicedChange } from './voicedChanges';
+import { type SheetChoice, sheetVoicer, voiceChanges, type VoicedChange } from './voicedChanges';
 
-/** The pianist's own keys for the change that begins at this bar of the sheet, and this beat of it. */
-export interface PlacedPin {
-  readonly bar: number;
-  readonly beat: number;
-  readonly notes: readonly number[];
+export type { PlacedPin, SheetChoice } from './voicedChanges';
+
+/** Heard after the bars that are played before it, and placed where it stands on the sheet: after the coda. */
+function turnaroundOf(bars: readonly PlayedBar[], { coda, turnaround }: Fork): ChordChange[] {
+  const shared = bars.slice(0, coda);
+  const parting = lengthOf(shared);
+  const shift = lengthOf(bars.slice(coda, turnaround));
+  return changesIn([...shared, ...bars.slice(turnaround)])
+    .filter(({ end }) => end > parting)
+    .map((change) => ({
+      ...change,
+      bar: Math.max(change.bar, coda) - coda + turnaround,
+      start: Math.max(change.start, parting) + shift,
+      end: change.end + shift,
+    }));
 }
 
-export interface SheetChoice extends VoicingChoice {
-  readonly pins?: readonly PlacedPin[];
-}
-
-/** The voicer cannot be told what a hand is holding, so each way in is tried, and the nearest is taken. */
-function ledFrom(
-  held: VoicedChange | undefined,
-  lastBar: readonly PlayedBar[],
-  bars: readonly PlayedBar[],
-  { style }: VoicingChoice,
-): VoicedChange[] {
-  const ways = ([undefined, 'A', 'B'] as const).map((startOn) =>
-    voiceChanges([...lastBar, ...bars], { style, startOn }).filter(({ end }) => end > lengthOf(lastBar)),
-  );
-  const leapInto = ([first]: readonly VoicedChange[]): number =>
-    held && first ? movement(held.notes, first.notes) : 0;
-  return ways.reduce((best, way) => (leapInto(way) < leapInto(best) ? way : best));
-}
-
-/** A turnaround is led from the bars that are played before it, and not from the coda that it stands after. */
+/** The chorus that goes round is voiced as a loop. The coda is then led from where it leaves that loop, and back to the top. */
 export function voiceSheet({ bars, fork }: Sheet, choice: SheetChoice): VoicedChange[] {
-  if (!fork || fork.turnaround === bars.length) return voiceChanges(bars, choice);
-  const lastChorus = bars.slice(0, fork.turnaround);
-  const voiced = voiceChanges(lastChorus, choice);
-  const held = voiced.findLast(({ bar }) => bar < fork.coda);
-  const lastBar = bars.slice(0, fork.coda).slice(-1);
-  const parting = lengthOf(lastBar);
-  const shift = lengthOf(lastChorus) - parting;
-  const turnaround = ledFrom(held, lastBar, bars.slice(fork.turnaround), choice).map((change) => ({
-    ...change,
-    bar: Math.max(0, change.bar - lastBar.length) + fork.turnaround,
-    start: Math.max(change.start, parting) + shift,
-    end: change.end + shift,
-  }));
-  return [...voiced, ...turnaround];
+  if (!fork) return voiceChanges(bars, choice);
+  const lastChorus = changesIn(bars.slice(0, fork.turnaround));
+  const shared = lastChorus.filter(({ bar }) => bar < fork.coda);
+  const coda = lastChorus.slice(shared.length);
+  const turnaround = turnaroundOf(bars, fork);
+  const { optionsFor, voiced } = sheetVoicer(bars, lastChorus[0], choice);
+
+  // A chord that is held into the turnaround is written there again, but the hands stay where they are.
+  const isHeld = shared.length > 0 && shared.at(-1)?.chord.symbol === turnaround[0]?.chord.symbol;
+  const struck = isHeld ? turnaround.slice(1) : turnaround;
+  const loop = leadVoices([...shared, ...struck].map(optionsFor));
+  const inShared = loop.slice(0, shared.length);
+  const [top, parting] = [loop.slice(0, 1), inShared.slice(-1)];
+  const inTurnaround = [...(isHeld ? parting : []), ...loop.slice(shared.length), ...top];
+  const fixed = [...top, ...parting].map((placing: Placing) => [placing]);
+  const inCoda = [...leadVoices([...fixed, ...coda.map(optionsFor)]).slice(fixed.length), ...top];
+  return [...voiced(shared, loop), ...voiced(coda, inCoda), ...voiced(turnaround, inTurnaround)];
+}
+
+/** One chorus with its coda, in `key`, with the notes that the tune's sheet has. */
+export function voiceChorus(form: Form, key: number, choice: SheetChoice): VoicedChange[] {
+  const sheet = sheetOf(form, key, false);
+  return voiceSheet(sheet, choice).filter(({ bar }) => bar < form.bars.length);
 }

@@ -1,6 +1,10 @@
-import type { Placing } from '@/core/music/voicer/placings';
+import { USUAL_REACH } from '@/core/music/hands/reach';
+import { movesFrom } from '@/core/music/voicer/moves';
+import { namedVoicing } from '@/core/music/voicer/namedVoicing';
+import { pinnedPlacing } from '@/core/music/voicer/pinned';
+import { type Manner, type Placing, placingsOf } from '@/core/music/voicer/placings';
 import type { NamedVoicing } from '@/core/music/voicer/types';
-import { leadVoices, type VoicingChoice } from '@/core/music/voicer/voiceLeading';
+import { leadVoices, type Options, type VoicingChoice } from '@/core/music/voicer/voiceLeading';
 import { changesIn, type ChordChange } from './changes';
 import type { PlayedBar } from './types';
 
@@ -17,12 +21,93 @@ export interface VoicedChange extends ChordChange, NamedVoicing {
   readonly moves: readonly Move[];
 }
 
-export function voiceChanges(bars: readonly PlayedBar[], choice: VoicingChoice): VoicedChange[] {
+/** The pianist's own keys for the change that begins at this bar of the sheet, and this beat of it. */
+export interface PlacedPin {
+  readonly bar: number;
+  readonly beat: number;
+  readonly notes: readonly number[];
+}
+
+export interface SheetChoice extends VoicingChoice {
+  readonly pins?: readonly PlacedPin[];
+}
+
+/** Voices the changes of one sheet, along whichever routes are taken through it. */
+export interface SheetVoicer {
+  optionsFor(change: ChordChange): Options;
+  /** `placings` are those of `route`, and perhaps of what follows it. The first of them follows the last. */
+  voiced(route: readonly ChordChange[], placings: readonly Placing[]): VoicedChange[];
+}
+
+/** Other things being equal, a tune opens as it is first taught. */
+const COST_OF_OPENING_ON_B = 1;
+const BARS_BETWEEN_MOVES = 2;
+
+/** Where each bar starts, and then where the last one ends. */
+function barLines(bars: readonly PlayedBar[]): number[] {
+  let beat = 0;
+  return [0, ...bars.map(({ beats }) => (beat += beats))];
+}
+
+/** Every second bar of a held chord or, if it fills only two, the second. */
+function barsToMoveIn({ bar, start, end }: ChordChange, lines: readonly number[]): number[] {
+  const filled: number[] = [];
+  for (let at = lines[bar] === start ? bar : bar + 1; (lines[at + 1] ?? Infinity) <= end; at += 1)
+    filled.push(at);
+  const every = filled.length > BARS_BETWEEN_MOVES ? BARS_BETWEEN_MOVES : 1;
+  return filled.filter((_, place) => place > 0 && place % every === 0);
+}
+
+function opening(options: Options, startOn: VoicingChoice['startOn']): Options {
+  const asked = options.filter(({ shape }) => startOn && shape.form === startOn);
+  if (asked.length > 0) return asked;
+  return options.map((each) =>
+    each.shape.form === 'B' ? { ...each, cost: each.cost + COST_OF_OPENING_ON_B } : each,
+  );
+}
+
+export function sheetVoicer(
+  bars: readonly PlayedBar[],
+  first: ChordChange | undefined,
+  { style, startOn, reach = USUAL_REACH, pins = [] }: SheetChoice,
+): SheetVoicer {
+  const manner: Manner = { style, reach };
+  const lines = barLines(bars);
+  const pinsByStart = new Map(
+    pins.filter(({ notes }) => notes.length > 0).map((pin) => [(lines[pin.bar] ?? NaN) + pin.beat, pin]),
+  );
+
+  function optionsFor(change: ChordChange): Options {
+    const pin = pinsByStart.get(change.start);
+    if (pin) return [pinnedPlacing(change, pin.notes, manner)];
+    const options = placingsOf(change, manner);
+    return change === first ? opening(options, startOn) : options;
+  }
+
+  function movesOn(change: ChordChange, home: Placing, next: Placing): Move[] {
+    const from = barsToMoveIn(change, lines);
+    if (from.length === 0) return [];
+    const moves = movesFrom(change, home, next, from.length, manner);
+    return moves.map((move, at) => ({ ...namedVoicing(move), bar: from[at] as number }));
+  }
+
+  function voiced(route: readonly ChordChange[], placings: readonly Placing[]): VoicedChange[] {
+    return route.map((change, at) => {
+      const placing = placings[at] as Placing;
+      const { voices, notes, name } = namedVoicing(placing);
+      const isPinned = pinsByStart.has(change.start);
+      const next = placings[(at + 1) % placings.length] as Placing;
+      const moves = isPinned ? [] : movesOn(change, placing, next);
+      return { ...change, voices, notes, name, leadsToMinor: change.role.leadsToMinor, isPinned, moves };
+    });
+  }
+
+  return { optionsFor, voiced };
+}
+
+/** The bars are a loop: the last chord leads to the first. */
+export function voiceChanges(bars: readonly PlayedBar[], choice: SheetChoice): VoicedChange[] {
   const changes = changesIn(bars);
-  const chords = changes.map(({ chord }) => chord);
-  const placings = leadVoices(chords, choice);
-  return changes.map((change, index) => {
-    const { voices, notes, name, leadsToMinor } = placings[index] as Placing;
-    return { ...change, voices, notes, name, leadsToMinor, isPinned: false, moves: [] };
-  });
+  const { optionsFor, voiced } = sheetVoicer(bars, changes[0], choice);
+  return voiced(changes, leadVoices(changes.map(optionsFor)));
 }

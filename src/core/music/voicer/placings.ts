@@ -1,60 +1,123 @@
-import { type Chord, chromaOf, degreesOf, pitchClassOfDegree } from '../theory/chordSymbol';
-import { depthOfMud, type Register, REGISTERS } from '../theory/register';
-import { usualDegreeOf } from '../theory/spelling';
-import { keysOf, stackVoicing } from '../theory/voicing';
-import { type Shape, shapesFor, type VoicingStyle } from './shapes';
-import { soundingSymbol } from './soundingSymbol';
-import type { NamedVoicing } from './types';
+import type { Reach } from '../hands/reach';
+import { overreach, shareKeys } from '../hands/share';
+import { type Chord, pitchClassOfDegree } from '../theory/chordSymbol';
+import { pitchClassOf } from '../theory/notes';
+import { depthOfMud } from '../theory/register';
+import { type ChordInRole, paletteOf } from './palette';
+import type { Shape, VoicingStyle } from './shapes';
+import { clashesIn } from './stacking';
+import { dropTwo, rootlessShapes, smoothestShapes } from './styles/close';
+import { fourthsShapes } from './styles/fourths';
+import { guideShapes, shellShapes } from './styles/shells';
+import { twoHandShapes } from './styles/twoHands';
 
-/** A shape in one octave. Its cost includes how far it is from where the hand likes to be. */
-export interface Placing extends NamedVoicing, Omit<Shape, 'degrees'> {
-  readonly leadsToMinor: boolean;
+/** A shape on the keys. */
+export interface Placing {
+  readonly chord: Chord;
+  readonly shape: Shape;
+  readonly notes: readonly number[];
+  /** The shape's, and more for being far from where the hands like to be. */
+  readonly cost: number;
 }
 
-const REGISTER_OF: Readonly<Record<VoicingStyle, Register>> = {
-  guide: REGISTERS.guide,
-  shell: REGISTERS.shell,
-  ab: REGISTERS.close,
-  drop2: REGISTERS.drop2,
-  smoothest: REGISTERS.close,
-  twohand: REGISTERS.drop2,
-  fourths: REGISTERS.drop2,
+export interface Manner {
+  readonly style: VoicingStyle;
+  readonly reach: Reach;
+}
+
+/** In MIDI notes: the bounds of the lowest voice, the ceiling, and the centre that voices are drawn back to. */
+interface Range {
+  readonly bottom: readonly [number, number];
+  readonly top: number;
+  readonly middle: number;
+}
+
+/** From B♭2 to D4, and up to C5. */
+const LEFT_HAND: Range = { bottom: [46, 62], top: 72, middle: 59 };
+const RANGES: Readonly<Record<VoicingStyle, Range>> = {
+  guide: LEFT_HAND,
+  ab: LEFT_HAND,
+  smoothest: LEFT_HAND,
+  shell: { bottom: [39, 57], top: 72, middle: 55 },
+  drop2: { bottom: [45, 64], top: 79, middle: 62 },
+  twohand: { bottom: [38, 56], top: 79, middle: 59.5 },
+  fourths: { bottom: [45, 62], top: 81, middle: 63 },
 };
 const COST_OF_DRIFT = 0.025;
-const COST_OF_BREAKING_LIMITS = 50;
+const COST_OF_CLASH = 12;
+/** A placing that costs this much more than the chord's best would never be chosen. */
+const WIDEST_CHOICE = 11;
 const CACHE_SIZE = 4000;
 
 const known = new Map<string, readonly Placing[]>();
 
-function bassDegreeOf(chord: Chord): string {
-  const bass = chromaOf(chord.bass ?? chord.root);
-  const own = degreesOf(chord.quality).find((degree) => pitchClassOfDegree(chord, degree) === bass);
-  return own ?? usualDegreeOf(chord.root, bass);
+export const centreOf = (notes: readonly number[]): number =>
+  notes.reduce((sum, note) => sum + note, 0) / notes.length;
+
+export function shapesOf(placed: ChordInRole, { style, reach }: Manner): Shape[] {
+  const palette = paletteOf(placed);
+  switch (style) {
+    case 'guide':
+      return guideShapes(placed.chord.quality);
+    case 'shell':
+      return shellShapes(placed.chord.quality, palette.bass, reach);
+    case 'ab':
+      return rootlessShapes(palette);
+    case 'smoothest':
+      return smoothestShapes(palette);
+    case 'drop2':
+      return rootlessShapes(palette).map(dropTwo);
+    case 'twohand':
+      return twoHandShapes(palette);
+    case 'fourths':
+      return fourthsShapes(palette, placed.role.scale);
+  }
 }
 
-function place(chord: Chord, style: VoicingStyle, leadsToMinor: boolean): Placing[] {
-  const { lowest, highest, middle } = REGISTER_OF[style];
-  const all = shapesFor(chord, style, leadsToMinor, bassDegreeOf(chord)).flatMap((shape) =>
-    [0, 12, 24].map((octave): Placing => {
-      const { voices } = stackVoicing(chord, shape.degrees, lowest + octave);
-      const notes = keysOf({ voices });
-      const drift = notes.reduce((sum, note) => sum + note, 0) / notes.length - middle;
-      const breach = depthOfMud(notes) + Math.max(highest, ...notes) - highest;
-      const cost = shape.cost + COST_OF_DRIFT * drift ** 2 + COST_OF_BREAKING_LIMITS * breach;
-      const symbol = soundingSymbol(chord, shape.degrees);
-      const name = { symbol, shape: shape.form ? `${shape.form} form` : 'Close position' };
-      return { chord, voices, notes, name, leadsToMinor, form: shape.form, cost };
-    }),
-  );
-  const cheapest = Math.min(...all.map(({ cost }) => cost));
-  return all.filter(({ cost }) => cost < cheapest + COST_OF_BREAKING_LIMITS / 4);
+/** Semitones by which these keys are out of the style's range or in the mud. */
+export function breachOf(notes: readonly number[], style: VoicingStyle): number {
+  const { bottom, top } = RANGES[style];
+  const [lowest = 0] = notes;
+  const outside = Math.max(0, bottom[0] - lowest, lowest - bottom[1], (notes.at(-1) ?? 0) - top);
+  return outside + 2 * depthOfMud(notes);
 }
 
-/** Never empty. */
-export function placingsOf(chord: Chord, style: VoicingStyle, leadsToMinor: boolean): readonly Placing[] {
-  const key = `${chord.symbol} ${style} ${leadsToMinor}`;
-  const placings = known.get(key) ?? place(chord, style, leadsToMinor);
+/** Those that the hands can hold as they are meant. If none can be, notes pass to the other hand. */
+function withinReach(shapes: readonly Shape[], reach: Reach): Shape[] {
+  const fitting = shapes.filter(({ heights, inLeft }) => overreach(heights, inLeft, reach) === 0);
+  if (fitting.length > 0) return fitting;
+  return shapes.map((shape) => ({ ...shape, inLeft: shareKeys(shape.heights, reach, shape.inLeft) }));
+}
+
+function leastBy<Item>(items: readonly Item[], measure: (item: Item) => number, margin = 0): Item[] {
+  const measures = items.map(measure);
+  const least = Math.min(...measures);
+  return items.filter((_, at) => (measures[at] as number) <= least + margin);
+}
+
+function place(placed: ChordInRole, manner: Manner): Placing[] {
+  const { chord } = placed;
+  const { bottom, middle } = RANGES[manner.style];
+  const all = withinReach(shapesOf(placed, manner), manner.reach).flatMap((shape) => {
+    const first = bottom[0] + pitchClassOf(pitchClassOfDegree(chord, shape.degrees[0] as string) - bottom[0]);
+    const ofShape = shape.cost + COST_OF_CLASH * clashesIn(shape.degrees, shape.heights);
+    return [first, first + 12].map((lowest): Placing => {
+      const notes = shape.heights.map((height) => lowest + height);
+      return { chord, shape, notes, cost: ofShape + COST_OF_DRIFT * (centreOf(notes) - middle) ** 2 };
+    });
+  });
+  const inRange = leastBy(all, ({ notes }) => breachOf(notes, manner.style));
+  return leastBy(inRange, ({ cost }) => cost, WIDEST_CHOICE);
+}
+
+/** Never empty. The same facts give the same array. */
+export function placingsOf(placed: ChordInRole, manner: Manner): readonly Placing[] {
+  const { chord, role } = placed;
+  const facts = `${chord.symbol} ${manner.style} ${manner.reach} ${role.tensions} ${role.scale}`;
+  let placings = known.get(facts);
+  if (placings) return placings;
   if (known.size >= CACHE_SIZE) known.clear();
-  known.set(key, placings);
+  placings = place(placed, manner);
+  known.set(facts, placings);
   return placings;
 }

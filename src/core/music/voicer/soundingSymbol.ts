@@ -1,20 +1,29 @@
 import { qualityOf } from '../naming/qualityOf';
-import { type Chord, chordOf, degreesOf } from '../theory/chordSymbol';
+import { type Chord, chordOf, chromaOf, degreesOf, pitchClassOfDegree } from '../theory/chordSymbol';
+import { holds } from './stacking';
 
 const SEVENTHS = ['b7', '7', 'bb7', '6'];
-const TENSIONS = ['b9', '9', '#9', '11', '#11', 'b13', '13'];
+const TENSIONS = ['b9', '9', '#9', '3', '4', '11', '#11', 'b6', 'b13', '13'];
 
-/** The written chord, with whatever these degrees add to it. */
+/** The written chord, with what these degrees add to it and without the colour that they leave out. */
 export function soundingSymbol(chord: Chord, degrees: readonly string[]): string {
-  const { third, fifth = '5', seventh, tensions } = chord.quality;
+  const { third, fifth = '5', seventh, tensions, colours } = chord.quality;
   const written = degreesOf(chord.quality);
-  const added = degrees.filter((degree) => !written.includes(degree));
-  if (added.length === 0) return chord.symbol;
+  const isAsWritten =
+    degrees.every((degree) => written.includes(degree)) &&
+    [...tensions, ...colours, seventh ?? '1'].every((degree) => degree === '1' || holds(degrees, degree));
+  if (isAsWritten) return chord.symbol;
+  // A slash chord's bass note is named after the slash.
+  const bass = chord.bass && chromaOf(chord.bass);
+  const above = degrees.filter((degree) => written.includes(degree) || pitchClassOfDegree(chord, degree) !== bass);
+  const sounding = [seventh, ...SEVENTHS].find((degree) => degree && above.includes(degree)) ?? seventh;
+  const upper = above.map((degree) => (degree === '6' && sounding !== '6' ? '13' : degree));
   const quality = qualityOf({
     third,
-    fifth,
-    seventh: seventh ?? SEVENTHS.find((degree) => added.includes(degree)),
-    tensions: [...tensions, ...added.filter((degree) => TENSIONS.includes(degree))],
+    // A diminished chord is still one when its 5th is left to the ear.
+    fifth: holds(degrees, fifth) || third === 'b3' ? fifth : '5',
+    seventh: sounding,
+    tensions: TENSIONS.filter((degree) => degree !== third && upper.includes(degree)),
   });
   return quality ? chordOf(chord.root, quality, chord.bass).symbol : chord.symbol;
 }

@@ -1,4 +1,5 @@
 import type { Voicing } from '../theory/voicing';
+import type { ShapeId } from './shapeNames';
 
 /** What a voicing really is. */
 export interface VoicingName {
@@ -6,6 +7,7 @@ export interface VoicingName {
   readonly symbol: string;
   /** As a student knows it, ready to be shown: "B form", "So What". */
   readonly shape: string;
+  readonly shapeId: ShapeId;
 }
 
 export interface NamedVoicing extends Voicing {

@@ -1,7 +1,8 @@
 import type { Reach } from '../hands/reach';
-import { type Chord, chromaOf } from '../theory/chordSymbol';
+import { chromaOf } from '../theory/chordSymbol';
 import { pitchClassOf } from '../theory/notes';
-import { type Placing, placingsOf } from './placings';
+import { cheapestLoop, type Stop } from './cheapestLoop';
+import type { Placing } from './placings';
 import type { VoicingStyle } from './shapes';
 
 export interface VoicingChoice {
@@ -12,68 +13,58 @@ export interface VoicingChoice {
   readonly reach?: Reach;
 }
 
+/** The ways that one chord may be played. Never empty. */
+export type Options = readonly Placing[];
+
+/** Up to a major third, the top voice still sings. Beyond it, two small leaps are better than one large one. */
+const WIDEST_STEP = 4;
+const COST_OF_LEAP = 1;
+/** A hand that has to shift does so between progressions, and not inside a ii-V-I. */
+const WEIGHT_OF_FALLING_FIFTH = 1.5;
+
 /** Semitones moved, summed over the voices. Where a voice comes or goes, each is matched to its nearest. */
 export function movement(from: readonly number[], to: readonly number[]): number {
-  const [more, fewer] = from.length > to.length ? [from, to] : [to, from];
+  const more = from.length > to.length ? from : to;
+  const fewer = more === from ? to : from;
   let total = 0;
   for (let voice = 0; voice < more.length; voice += 1) {
     const note = more[voice] as number;
-    total +=
-      more.length === fewer.length
-        ? Math.abs(note - (fewer[voice] as number))
-        : Math.min(...fewer.map((other) => Math.abs(note - other)));
+    let nearest = Infinity;
+    if (more.length === fewer.length) nearest = Math.abs(note - (fewer[voice] as number));
+    else for (const other of fewer) nearest = Math.min(nearest, Math.abs(note - other));
+    total += nearest;
   }
   return total;
 }
 
-/** For each chord, whether it is a V that comes from a half-diminished ii or falls to a minor chord. */
-export function minorDominants(chords: readonly Chord[]): boolean[] {
-  const roots = chords.map(({ root }) => chromaOf(root));
-  const fallsAFifth = (from: number, to: number): boolean =>
-    pitchClassOf((roots[to] ?? NaN) - (roots[from] ?? NaN)) === 5;
-  const isDominant = (at: number): boolean =>
-    chords[at]?.quality.seventh === 'b7' && chords[at].quality.third !== 'b3';
-  return chords.map((_, index) => {
-    if (!isDominant(index)) return false;
-    // G7sus4 to G7 is one V. The last chord leads back to the first.
-    let [before, after] = [index - 1, index + 1];
-    while (roots[before] === roots[index] && isDominant(before)) before -= 1;
-    while (roots[after] === roots[index] && isDominant(after)) after += 1;
-    const [two, one] = [chords[before]?.quality, chords[after % chords.length]?.quality];
-    return (
-      (two?.third === 'b3' && two.fifth === 'b5' && two.seventh === 'b7' && fallsAFifth(before, index)) ||
-      (one?.third === 'b3' && fallsAFifth(index, after % chords.length))
-    );
-  });
+/** The movement, and more for a leap in the top voice or in the lowest. A root may move by a fifth, except at the repeat. */
+export function costOfChange({ notes: from }: Placing, { notes: to, shape }: Placing, isRepeat = false): number {
+  const top = Math.abs((from[from.length - 1] as number) - (to[to.length - 1] as number));
+  const bottom = Math.abs((from[0] as number) - (to[0] as number));
+  const isBassLine = shape.degrees[0] === '1' && bottom <= (isRepeat ? 6 : 7);
+  const leap = Math.max(WIDEST_STEP, top, isBassLine ? 0 : bottom) - WIDEST_STEP;
+  return movement(from, to) + COST_OF_LEAP * leap * leap;
 }
 
-/** The cheapest path through every chord's placings, found exactly. */
-export function leadVoices(chords: readonly Chord[], { style, startOn }: VoicingChoice): Placing[] {
-  interface Path {
-    readonly placing: Placing;
-    readonly total: number;
-    readonly before?: Path;
-  }
-  const isMinor = minorDominants(chords);
-  let paths: Path[] = [];
-  chords.forEach((chord, index) => {
-    const all = placingsOf(chord, style, isMinor[index] ?? false);
-    const asked = index === 0 && startOn ? all.filter(({ form }) => form === startOn) : [];
-    paths = (asked.length > 0 ? asked : all).map((placing) => {
-      let before: Path | undefined;
-      let least = paths.length === 0 ? 0 : Infinity;
-      for (const path of paths) {
-        const total =
-          path.total < least ? path.total + movement(path.placing.notes, placing.notes) : Infinity;
-        if (total >= least) continue;
-        least = total;
-        before = path;
-      }
-      return { placing, total: least + placing.cost, before };
-    });
+function stopAt(before: Options, options: Options, isRepeat: boolean): Stop {
+  const rootOf = ([first]: Options): number => chromaOf((first as Placing).chord.root);
+  const weight = pitchClassOf(rootOf(options) - rootOf(before)) === 5 ? WEIGHT_OF_FALLING_FIFTH : 1;
+  const costs: number[] = [];
+  for (const from of before) for (const to of options) costs.push(weight * costOfChange(from, to, isRepeat) + to.cost);
+  return { count: options.length, costs };
+}
+
+/** One of each chord's options, so that the whole loop, from the last chord back to the first, costs least. */
+export function leadVoices(loop: readonly Options[]): Placing[] {
+  // Tunes repeat themselves, so each pair of chords is worked out once.
+  const known = new Map<Options, Map<Options, Stop>>();
+  const stops = loop.map((options, at) => {
+    const before = loop.at(at - 1) as Options;
+    if (at === 0) return stopAt(before, options, true);
+    const into = known.get(options) ?? new Map<Options, Stop>();
+    const stop = into.get(before) ?? stopAt(before, options, false);
+    known.set(options, into.set(before, stop));
+    return stop;
   });
-  const placings: Placing[] = [];
-  for (let path = paths.sort((a, b) => a.total - b.total)[0]; path; path = path.before)
-    placings.push(path.placing);
-  return placings.reverse();
+  return cheapestLoop(stops).map((choice, at) => loop[at]?.[choice] as Placing);
 }

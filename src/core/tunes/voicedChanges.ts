@@ -3,19 +3,18 @@ import { movesFrom } from '@/core/music/voicer/moves';
 import { namedVoicing } from '@/core/music/voicer/namedVoicing';
 import { pinnedPlacing } from '@/core/music/voicer/pinned';
 import { type Manner, type Placing, placingsOf } from '@/core/music/voicer/placings';
-import type { NamedVoicing } from '@/core/music/voicer/types';
+import type { ShapedVoicing } from '@/core/music/voicer/types';
 import { leadVoices, type Options, type VoicingChoice } from '@/core/music/voicer/voiceLeading';
 import { changesIn, type ChordChange } from './changes';
 import type { PlayedBar } from './types';
 
 /** A shape to go to while a chord is held. It is offered, and never demanded. */
-export interface Move extends NamedVoicing {
+export interface Move extends ShapedVoicing {
   /** The bar of the chart that it is offered from. */
   readonly bar: number;
 }
 
-export interface VoicedChange extends ChordChange, NamedVoicing {
-  readonly leadsToMinor: boolean;
+export interface VoicedChange extends ChordChange, ShapedVoicing {
   /** The voicing is the pianist's own. */
   readonly isPinned: boolean;
   readonly moves: readonly Move[];
@@ -98,7 +97,7 @@ export function sheetVoicer(
       const isPinned = pinsByStart.has(change.start);
       const next = placings[(at + 1) % placings.length] as Placing;
       const moves = isPinned ? [] : movesOn(change, placing, next);
-      return { ...change, voices, notes, name, leadsToMinor: change.role.leadsToMinor, isPinned, moves };
+      return { ...change, voices, notes, name, isPinned, moves };
     });
   }
 

@@ -68,4 +68,3 @@ test.each(VOICING_STYLES)(
     );
   },
 );
-

@@ -5,11 +5,11 @@ import type { Voice } from '../theory/voicing';
 import type { Placing } from './placings';
 import { SHAPE_NAMES } from './shapeNames';
 import { soundingSymbol } from './soundingSymbol';
-import type { NamedVoicing } from './types';
+import type { ShapedVoicing } from './types';
 
-const known = new WeakMap<Placing, NamedVoicing>();
+const known = new WeakMap<Placing, ShapedVoicing>();
 
-function spellOut({ chord, shape, notes }: Placing): NamedVoicing {
+function spellOut({ chord, shape, notes }: Placing): ShapedVoicing {
   const { root, bass } = chord;
   const voices = notes.map((midi, at): Voice => {
     const degree = shape.degrees[at] as string;
@@ -21,7 +21,7 @@ function spellOut({ chord, shape, notes }: Placing): NamedVoicing {
 }
 
 /** Spelling and naming cost more than choosing, so only what is chosen gets them. */
-export function namedVoicing(placing: Placing): NamedVoicing {
+export function namedVoicing(placing: Placing): ShapedVoicing {
   const voicing = known.get(placing) ?? spellOut(placing);
   known.set(placing, voicing);
   return voicing;

@@ -15,7 +15,9 @@ export function soundingSymbol(chord: Chord, degrees: readonly string[]): string
   if (isAsWritten) return chord.symbol;
   // A slash chord's bass note is named after the slash.
   const bass = chord.bass && chromaOf(chord.bass);
-  const above = degrees.filter((degree) => written.includes(degree) || pitchClassOfDegree(chord, degree) !== bass);
+  const above = degrees.filter(
+    (degree) => written.includes(degree) || pitchClassOfDegree(chord, degree) !== bass,
+  );
   const sounding = [seventh, ...SEVENTHS].find((degree) => degree && above.includes(degree)) ?? seventh;
   const upper = above.map((degree) => (degree === '6' && sounding !== '6' ? '13' : degree));
   const quality = qualityOf({

@@ -7,11 +7,15 @@ export interface VoicingName {
   readonly symbol: string;
   /** As a student knows it, ready to be shown: "B form", "So What". */
   readonly shape: string;
-  readonly shapeId: ShapeId;
 }
 
 export interface NamedVoicing extends Voicing {
   /** The voices' keys. */
   readonly notes: readonly number[];
   readonly name: VoicingName;
+}
+
+/** One that the voicer made, whose shape is on its list. */
+export interface ShapedVoicing extends NamedVoicing {
+  readonly name: VoicingName & { readonly shapeId: ShapeId };
 }

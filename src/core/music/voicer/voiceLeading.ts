@@ -38,7 +38,11 @@ export function movement(from: readonly number[], to: readonly number[]): number
 }
 
 /** The movement, and more for a leap in the top voice or in the lowest. A root may move by a fifth, except at the repeat. */
-export function costOfChange({ notes: from }: Placing, { notes: to, shape }: Placing, isRepeat = false): number {
+export function costOfChange(
+  { notes: from }: Placing,
+  { notes: to, shape }: Placing,
+  isRepeat = false,
+): number {
   const top = Math.abs((from[from.length - 1] as number) - (to[to.length - 1] as number));
   const bottom = Math.abs((from[0] as number) - (to[0] as number));
   const isBassLine = shape.degrees[0] === '1' && bottom <= (isRepeat ? 6 : 7);
@@ -50,7 +54,8 @@ function stopAt(before: Options, options: Options, isRepeat: boolean): Stop {
   const rootOf = ([first]: Options): number => chromaOf((first as Placing).chord.root);
   const weight = pitchClassOf(rootOf(options) - rootOf(before)) === 5 ? WEIGHT_OF_FALLING_FIFTH : 1;
   const costs: number[] = [];
-  for (const from of before) for (const to of options) costs.push(weight * costOfChange(from, to, isRepeat) + to.cost);
+  for (const from of before)
+    for (const to of options) costs.push(weight * costOfChange(from, to, isRepeat) + to.cost);
   return { count: options.length, costs };
 }
 

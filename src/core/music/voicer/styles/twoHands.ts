@@ -45,7 +45,9 @@ function rightHandsOf(palette: Palette, { partner }: LeftHand): NoteSet[] {
   const { third, fifth, seventh, bass, needed } = palette;
   const inLeft = [bass ?? '1', partner];
   // Over a bass note the root has to be heard, and takes the place of an unwritten 9.
-  const sets = bass ? [{ degrees: distinct([...needed, '1', ...palette.fifths]), cost: 0 }] : noteSetsOf(palette);
+  const sets = bass
+    ? [{ degrees: distinct([...needed, '1', ...palette.fifths]), cost: 0 }]
+    : noteSetsOf(palette);
   // Doubling its left hand's note gives a minor seventh chord the triad on its 3rd.
   const doubled = third === 'b3' && seventh === 'b7' && !bass ? [partner] : [];
   return sets.map(({ degrees, cost }) => {

@@ -3,10 +3,12 @@ import assert from 'node:assert/strict';
 import { voicingInKey } from '@/core/music/catalogue/cardVoicing';
 import { FEWER_KEYS, type Group, type Row, TABLE } from '@/core/music/catalogue/table';
 import type { Card, ChordType, VoicingTemplate } from '@/core/music/catalogue/types';
+import { USUAL_REACH } from '@/core/music/hands/reach';
+import { withinReach } from '@/core/music/hands/share';
 import { KEY_NAMES, pitchClassOf } from '@/core/music/theory/notes';
 import { floorOf, type Register, REGISTERS } from '@/core/music/theory/register';
 import { semitonesOf } from '@/core/music/theory/spelling';
-import { splitStaves } from '@/core/music/theory/staves';
+import { stavesByHand } from '@/core/music/theory/staves';
 import { keysOf } from '@/core/music/theory/voicing';
 
 function stack(labels: readonly string[]): number[] {
@@ -27,7 +29,8 @@ function registerOf({ family }: Group, slug: string): Register {
 
 function templateOf(group: Group, [slug, name, bottomToTop, level, quality]: Row): VoicingTemplate {
   const id = `${group.type}-${slug}`;
-  const intervalLabels = bottomToTop.split(' ');
+  const written = bottomToTop.split(' ');
+  const intervalLabels = written.filter((sign) => sign !== '|');
   const intervals = stack(intervalLabels);
   const rangeLow = floorOf(intervals, registerOf(group, slug));
   return {
@@ -38,6 +41,7 @@ function templateOf(group: Group, [slug, name, bottomToTop, level, quality]: Row
     quality: quality ?? group.quality,
     intervals,
     intervalLabels,
+    inLeft: written.includes('|') ? written.indexOf('|') : undefined,
     level,
     rangeLow,
     rangeHigh: rangeLow + 11,
@@ -46,7 +50,8 @@ function templateOf(group: Group, [slug, name, bottomToTop, level, quality]: Row
 }
 
 function cardOf(template: VoicingTemplate, key: number): Card {
-  const voicing = voicingInKey(template, key);
+  const voicing = withinReach(voicingInKey(template, key), USUAL_REACH);
+  const staves = stavesByHand(voicing.voices);
   const targetNotes = keysOf(voicing);
   return {
     id: `${template.id}:${key}`,
@@ -56,7 +61,11 @@ function cardOf(template: VoicingTemplate, key: number): Card {
     symbol: voicing.chord.symbol,
     spelling: voicing.voices.map(({ name }) => name),
     targetNotes,
-    staffLayout: splitStaves(targetNotes),
+    hands: voicing.voices.map(({ hand }) => hand),
+    staffLayout: {
+      treble: targetNotes.filter((_, at) => staves[at] === 'treble'),
+      bass: targetNotes.filter((_, at) => staves[at] === 'bass'),
+    },
   };
 }
 

@@ -80,6 +80,32 @@ test('every card sits in its register', () => {
   }
 });
 
+test.each([
+  ['barron-m11:0', 'C3 G3 D4 | Eb4 Bb4 F5'],
+  ['so-what-m11:2', 'D3 G3 | C4 F4 A4'],
+  ['upper-2:0', 'E3 Bb3 | D4 F#4 A4'],
+  ['drop2-13-b:7', 'B2 F3 | A3 E4'],
+  ['rootless-m9-a:2', 'F3 A3 C4 E4 |'],
+  ['dom7-shell-7-3:0', 'C3 Bb3 | E4'],
+  ['major-triad-root:0', '| C4 E4 G4'],
+  ['dom7-root:0', '| C4 E4 G4 Bb4'],
+  ['m7-root:2', 'D3 F3 A3 C4 |'],
+])('%s is shared and written as %s', (id, expected) => {
+  const { spelling, hands, staffLayout, targetNotes } = cardById(id);
+  const inLeft = hands.filter((hand) => hand === 'L').length;
+  expect(spelling.toSpliced(inLeft, 0, '|').join(' ')).toBe(expected);
+  expect(staffLayout).toEqual({ bass: targetNotes.slice(0, inLeft), treble: targetNotes.slice(inLeft) });
+});
+
+test('no hand is split between the staves, or needs a fourth ledger line between them', () => {
+  for (const { id, hands, targetNotes, staffLayout } of CARDS) {
+    const places = new Set(targetNotes.map((note, at) => hands[at] + staffLayout.bass.includes(note)));
+    expect([id, places.size]).toEqual([id, new Set(hands).size]);
+    expect(Math.max(...staffLayout.bass)).toBeLessThanOrEqual(Note.midi('A4'));
+    expect(Math.min(...staffLayout.treble)).toBeGreaterThanOrEqual(Note.midi('E3'));
+  }
+});
+
 test('each Drop 2 voicing is its closed form with the second note from the top lowered', () => {
   const dropped = TEMPLATES.filter(({ id }) => /drop2-(.*-)?[ab]$/.test(id));
   expect(dropped).toHaveLength(18);

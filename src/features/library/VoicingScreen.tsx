@@ -5,12 +5,18 @@ import { createKeyLights } from '@/core/input/capture/keyLights';
 import { cardById } from '@/core/music/catalogue/cards';
 import { cardIdOf, cardInKey, isCardId, templateOf } from '@/core/music/catalogue/templates';
 import { usageOf } from '@/core/music/catalogue/usage';
+import { voicingBar } from '@/core/music/engraving/voicingBar';
+import { fingered } from '@/core/music/hands/fingering';
+import { mustBeRolled } from '@/core/music/hands/share';
 import { placeInFifths, withMusicSigns } from '@/core/music/theory/notes';
 import { withoutOctave } from '@/core/music/theory/spelling';
+import { subjectOf } from '@/core/practice/subject';
 import { playCard } from '@/state/actions/cardSound';
 import { goBack } from '@/state/actions/navigation';
 import { prepareSound } from '@/state/actions/sound';
 import { practise } from '@/state/actions/startSession';
+import { useStore } from '@/state/stores/createStore';
+import { user } from '@/state/stores/user';
 import { Columns, Panel, Row, Screen } from '@/ui/controls/Boxes';
 import { Button } from '@/ui/controls/Button';
 import { KeyChoice } from '@/ui/controls/KeyChoice';
@@ -20,8 +26,9 @@ import { GrandStaff } from '@/ui/notation/GrandStaff';
 import { windowFor } from '@/ui/piano/geometry';
 import { HeldKeys } from '@/ui/piano/HeldKeys';
 import { useLayout } from '@/ui/theme/tokens';
+import { HOW_TO_ROLL } from '@/ui/words/handWords';
 
-import { VoiceRow } from './VoiceRow';
+import { HandRows } from './HandRows';
 
 const shownKeys = createKeyLights();
 
@@ -33,6 +40,9 @@ export function VoicingScreen(): ReactElement {
 function Voicing({ cardId }: { cardId: string }): ReactElement {
   const [card, template] = [cardById(cardId), templateOf(cardId)];
   const { isTablet } = useLayout();
+  const { reach } = useStore(user).settings;
+  const voicing = subjectOf(cardId, reach);
+  const fingers = fingered(voicing);
   useEffect(prepareSound, []);
   useEffect(() => shownKeys.setAll(card.targetNotes), [card]);
   const cardIds = [...template.keys]
@@ -44,13 +54,18 @@ function Voicing({ cardId }: { cardId: string }): ReactElement {
     <Panel grow={!isTablet}>
       <Row style={{ height: isTablet ? 420 : 170 }}>
         <ChordSymbol symbol={card.symbol} style={{ flex: 1, height: isTablet ? 200 : 80 }} />
-        <GrandStaff
-          bars={[{ caption: '', notes: card.spelling.map((name) => ({ name })) }]}
-          style={{ flex: 1, height: '100%' }}
-        />
+        <GrandStaff bars={[voicingBar(voicing, '')]} style={{ flex: 1, height: '100%' }} />
       </Row>
-      <HeldKeys lights={shownKeys} window={windowFor(card.targetNotes)} label={`Keys: ${notes}`} />
-      <VoiceRow names={card.spelling} degrees={template.intervalLabels} />
+      <HeldKeys
+        lights={shownKeys}
+        marks={{ needed: voicing.notes, fingers }}
+        window={windowFor(card.targetNotes)}
+        label={`Keys: ${notes}`}
+      />
+      <HandRows voices={fingers} />
+      {mustBeRolled(voicing, reach) && (
+        <Text color="softInk" centred>{`Wider than your reach. ${HOW_TO_ROLL}`}</Text>
+      )}
       <Row wrap>
         <Button grow icon="listen" label="Listen" onPress={() => playCard(card)} />
         <Button grow label="Arpeggio" onPress={() => playCard(card, true)} />

@@ -1,6 +1,7 @@
 import type { ReactElement, Ref } from 'react';
 import { StyleSheet, View } from 'react-native';
 
+import { mustBeRolled } from '@/core/music/hands/share';
 import { chromaOf } from '@/core/music/theory/chordSymbol';
 import type { AskMode } from '@/core/learner/drills/drill';
 import { type CardFace, neutralName } from '@/core/practice/feedback/cardFace';
@@ -42,7 +43,9 @@ export function LeadSheet(props: Props): ReactElement {
     ? `By ear, over ${neutralName(chromaOf(card.chord.root))}`
     : 'The sound is off';
   const prompt = ask === 'ear' ? byEar : 'Play what is written';
-  const feedback = <Feedback face={face} round={round} />;
+  const isRolled = mustBeRolled(card, settings.reach);
+  const shape = isRolled ? `${card.name.shape}, rolled` : card.name.shape;
+  const feedback = <Feedback face={face} round={round} isRolled={isRolled} />;
 
   return (
     <Paper testID={`card:${card.id}`}>
@@ -68,7 +71,7 @@ export function LeadSheet(props: Props): ReactElement {
             numberOfLines={1}
             style={styles.name}
           >
-            {showsSymbol ? card.name.shape : prompt}
+            {showsSymbol ? shape : prompt}
           </Text>
         </View>
         {isAcross && feedback}
@@ -78,11 +81,7 @@ export function LeadSheet(props: Props): ReactElement {
           <GrandStaff bars={face.bars} style={styles.fill} />
         </View>
         <View ref={stackRef} collapsable={false} style={styles.stack}>
-          <IntervalStack
-            labels={card.voices.map(({ degree }) => degree)}
-            shown={face.intervalsShown}
-            hinted={round.hints}
-          />
+          <IntervalStack voices={card.voices} face={face} hinted={round.hints} />
         </View>
       </View>
       {!isAcross && feedback}

@@ -32,7 +32,7 @@ function Setting({
 }
 
 export function SettingsScreen(): ReactElement {
-  const { volume, symbolStyle, inputMode } = useStore(user).settings;
+  const { volume, symbolStyle, inputMode, reach } = useStore(user).settings;
   const { connection } = useStore(keyboard);
   const isUnfolded = useUnfolding(0, 1) > 0;
   const playing = (
@@ -46,6 +46,18 @@ export function SettingsScreen(): ReactElement {
           detail="Place one finger at a time on a MIDI keyboard."
         />
         <Button label="Replay tutorial" onPress={replayTutorial} />
+      </Panel>
+      <Panel title="Reach">
+        <Text color="softInk">
+          The widest that one hand plays with ease. Beyond it, notes pass to the other hand.
+        </Text>
+        <OneOf
+          isBare
+          title="Reach"
+          names={{ octave: 'Octave', ninth: 'Ninth', tenth: 'Tenth' }}
+          chosen={reach}
+          onChange={(chosen) => changeSettings({ reach: chosen })}
+        />
       </Panel>
       <Panel title="Chord symbols">
         <OneOf

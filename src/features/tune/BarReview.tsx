@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { sharedStaff } from '@/core/music/theory/staves';
+import { voicingBar } from '@/core/music/engraving/voicingBar';
 import { playedBar } from '@/core/practice/feedback/cardFeedback';
 import { noteNames } from '@/core/practice/feedback/explainMiss';
 import type { ChordResult } from '@/core/practice/take/judgeTake';
@@ -13,7 +13,6 @@ import { Dialog } from '@/ui/overlays/Dialog';
 import { SPACE } from '@/ui/theme/tokens';
 
 import { MARKS, remarkOn } from './reviewWords';
-import { voicingBar } from './staffBars';
 
 interface Props {
   readonly review: Review;
@@ -37,9 +36,8 @@ function Comparison({ result, acceptsAny }: { result: ChordResult; acceptsAny: b
   const write = useSymbolWriter();
   const { change, played } = result;
   const miss = missOf(result, acceptsAny);
-  const staff = sharedStaff([...change.notes, ...played]);
   const bars = [
-    voicingBar(change, 'Wanted', miss?.needed ?? []),
+    voicingBar(change, 'Wanted', miss?.needed),
     playedBar(change, played, { wrong: miss?.wrong ?? [] }),
   ];
   return (
@@ -47,7 +45,7 @@ function Comparison({ result, acceptsAny }: { result: ChordResult; acceptsAny: b
       <Text kind="strong" color={MARKS[showingOf(result)].color}>
         {`${write(change.chord.symbol)}: ${remarkOn(result, acceptsAny)}`}
       </Text>
-      <GrandStaff bars={bars.map((each) => ({ ...each, staff }))} style={styles.staff} />
+      <GrandStaff bars={bars} style={styles.staff} />
       <Text>{`Wanted: ${noteNames(change, change.notes)}`}</Text>
       {played.length > 0 && <Text>{`Played: ${noteNames(change, played)}`}</Text>}
     </View>

@@ -24,12 +24,12 @@ import { BandOptions } from './BandOptions';
 import { NowAndNext } from './NowAndNext';
 import { PinButton, PinChoice } from './Pinning';
 import { sceneOf } from './scene';
-import { movingNotes } from './staffBars';
 import { adviceIn, statusOfBand, statusOfSteps, subtitleOf } from './status';
 import { TakeReview } from './TakeReview';
 import { Transport } from './Transport';
 import { TuneChart } from './TuneChart';
 import { useLoopPicker } from './useLoopPicker';
+import { useShapes } from './useShapes';
 import { useTune } from './useTune';
 import { VoicingOptions } from './VoicingOptions';
 
@@ -52,7 +52,8 @@ export function TuneScreen({ tune, form, isStored, bpm }: Props): ReactElement {
   const hasBand = Boolean(take.plan);
   const loop = useLoopPicker(running, hasBand);
   const scene = sceneOf(piece, steps, take, Boolean(loop.pick));
-  const { now, next, miss, review } = scene;
+  const { now, review } = scene;
+  const shapes = useShapes(scene);
   const isStepping = useIsFocused() && scene.kind === 'steps';
   const input = useDockInput(isStepping);
   useEffect(prepareSound, []);
@@ -60,7 +61,7 @@ export function TuneScreen({ tune, form, isStored, bpm }: Props): ReactElement {
   const listener = hasBand ? running.take : running.steps;
   const onTap = useCallback((note: number) => listener.send({ type: 'keyTapped', note }), [listener]);
   const status = hasBand ? statusOfBand(take, settings) : statusOfSteps(steps, piece);
-  const advice = loop.prompt ? undefined : adviceIn(scene);
+  const advice = loop.prompt ? undefined : adviceIn({ ...scene, miss: shapes?.miss });
   const close = (): void => setDialog(undefined);
 
   const transport = (
@@ -111,9 +112,7 @@ export function TuneScreen({ tune, form, isStored, bpm }: Props): ReactElement {
             <TakeReview review={review} running={running} />
           ) : (
             <>
-              {now && (
-                <NowAndNext now={now} next={next} testID={scene.testID} played={scene.played} miss={miss} />
-              )}
+              {shapes && <NowAndNext shapes={shapes} testID={scene.testID} />}
               <Row>
                 <View style={styles.fill}>
                   <Remarks
@@ -148,9 +147,9 @@ export function TuneScreen({ tune, form, isStored, bpm }: Props): ReactElement {
         input={input}
         latched={listener.latched}
         onTap={onTap}
-        around={now?.notes ?? piece.changes[0]?.notes ?? []}
+        around={shapes?.shape.notes ?? piece.changes[0]?.notes ?? []}
         moment={String(now?.index)}
-        marks={{ needed: miss?.answer ?? now?.notes, coming: movingNotes(now, next), wrong: miss?.wrong }}
+        marks={shapes?.marks ?? {}}
         onChoosing={(isChoosing) =>
           running.steps.send({ type: isChoosing ? 'paused' : 'resumed', reason: 'choosingInput' })
         }

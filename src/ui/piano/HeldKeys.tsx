@@ -1,11 +1,12 @@
-import type { ReactElement } from 'react';
+import { type ReactElement, useState } from 'react';
 import { View } from 'react-native';
 
 import type { KeyLights } from '@/core/input/capture/keyLights';
 
 import { useLayout } from '../theme/tokens';
+import { spokenFingering } from '../words/handWords';
 import { type KeyWindow, WHITE_KEYS } from './geometry';
-import { Keys, type Marks } from './Keys';
+import { fingersShown, Keys, type Marks } from './Keys';
 
 interface Props {
   readonly lights: KeyLights;
@@ -17,12 +18,15 @@ interface Props {
 
 export function HeldKeys({ lights, marks = {}, label, window }: Props): ReactElement {
   const { first, whites } = window ?? { first: 0, whites: WHITE_KEYS };
-  const { isShort } = useLayout();
+  const { isShort, width: screenWidth } = useLayout();
+  const [width, setWidth] = useState(screenWidth);
+  const spoken = [label ?? 'The keys that you are holding', spokenFingering(fingersShown(marks))];
   return (
     <View
       accessible
       role="img"
-      aria-label={label ?? 'The keys that you are holding'}
+      aria-label={spoken.filter(Boolean).join('. ')}
+      onLayout={({ nativeEvent }) => setWidth(nativeEvent.layout.width)}
       style={{
         width: '100%',
         aspectRatio: whites / (isShort ? 4.3 : whites < WHITE_KEYS ? 4.8 : 6.5),
@@ -32,7 +36,7 @@ export function HeldKeys({ lights, marks = {}, label, window }: Props): ReactEle
       <View
         style={{ flex: 1, width: `${(100 * WHITE_KEYS) / whites}%`, left: `${(-100 * first) / whites}%` }}
       >
-        <Keys lights={lights} marks={marks} />
+        <Keys lights={lights} marks={marks} keyWidth={width / whites} />
       </View>
     </View>
   );

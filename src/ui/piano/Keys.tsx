@@ -2,12 +2,15 @@ import { memo, type ReactElement, useLayoutEffect, useState } from 'react';
 import { StyleSheet, View, type ViewStyle } from 'react-native';
 
 import type { KeyLights } from '@/core/input/capture/keyLights';
+import type { FingeredVoice } from '@/core/music/hands/fingering';
 import { KEY_NAMES, MIDDLE_C, pitchClassOf } from '@/core/music/theory/notes';
 
 import { Box } from '../primitives/Box';
 import { Icon } from '../controls/Icon';
 import { Text } from '../controls/Text';
 import { usePalette } from '../theme/usePalette';
+import { HAND_NAMES } from '../words/handWords';
+import { FingerMarks } from './FingerMarks';
 import { BLACK_LENGTH, type Key, KEYS, WHITE_KEYS } from './geometry';
 import { setLit } from './setLit';
 
@@ -18,19 +21,31 @@ export interface Marks {
   readonly coming?: readonly number[];
   /** A cross: a key that was wrong. */
   readonly wrong?: readonly number[];
+  /** A needed key that is among these shows its hand and finger in place of the dot. */
+  readonly fingers?: readonly FingeredVoice[];
 }
 
 interface Props {
   readonly lights: KeyLights;
   readonly marks: Marks;
+  /** Of a white key, in points. */
+  readonly keyWidth: number;
   /** A screen reader's tap. Without it, the keys only show what is held. */
   readonly onActivate?: (note: number) => void;
 }
 
 const MARKS = ['wrong', 'needed', 'coming'] as const;
 
+export function fingersShown({ needed = [], wrong = [], fingers = [] }: Marks): FingeredVoice[] {
+  return fingers.filter(({ midi }) => needed.includes(midi) && !wrong.includes(midi));
+}
+
+function spokenTouch({ hand, finger }: FingeredVoice): string {
+  return `, ${HAND_NAMES[hand].toLowerCase()}${finger ? `, finger ${finger}` : ''}`;
+}
+
 /** All 88 keys, filling their parent. */
-export function Keys({ lights, marks, onActivate }: Props): ReactElement {
+export function Keys({ lights, marks, keyWidth, onActivate }: Props): ReactElement {
   const [lamps] = useState(() => new Map<number, View | null>());
   useLayoutEffect(() => {
     const show = (note: number, isLit: boolean): void => {
@@ -44,6 +59,8 @@ export function Keys({ lights, marks, onActivate }: Props): ReactElement {
       for (const note of lights.lit()) show(note, false);
     };
   }, [lights, lamps]);
+  const fingers = fingersShown(marks);
+  const touches = new Map(fingers.map((voice) => [voice.midi, spokenTouch(voice)]));
   return (
     <View
       aria-hidden={!onActivate}
@@ -54,10 +71,12 @@ export function Keys({ lights, marks, onActivate }: Props): ReactElement {
           key={shape.note}
           shape={shape}
           lamps={lamps}
-          mark={MARKS.find((kind) => marks[kind]?.includes(shape.note))}
+          mark={touches.has(shape.note) ? undefined : MARKS.find((kind) => marks[kind]?.includes(shape.note))}
+          touch={touches.get(shape.note)}
           onActivate={onActivate}
         />
       ))}
+      <FingerMarks voices={fingers} keyWidth={keyWidth} />
     </View>
   );
 }
@@ -65,10 +84,18 @@ export function Keys({ lights, marks, onActivate }: Props): ReactElement {
 interface KeyProps extends Pick<Props, 'onActivate'> {
   readonly shape: Key;
   readonly lamps: Map<number, View | null>;
-  readonly mark?: keyof Marks;
+  readonly mark?: (typeof MARKS)[number];
+  /** Its hand and finger in words. A badge then stands where its name would. */
+  readonly touch?: string;
 }
 
-const PianoKey = memo(function PianoKey({ shape, lamps, mark, onActivate }: KeyProps): ReactElement {
+const PianoKey = memo(function PianoKey({
+  shape,
+  lamps,
+  mark,
+  touch = '',
+  onActivate,
+}: KeyProps): ReactElement {
   const { note, isBlack, left, width } = shape;
   const { whiteKey, blackKey, keyGap, brass, wrongKey } = usePalette();
   const [name = '', octave] = [KEY_NAMES[pitchClassOf(note)], Math.floor(note / 12) - 1];
@@ -79,7 +106,7 @@ const PianoKey = memo(function PianoKey({ shape, lamps, mark, onActivate }: KeyP
   return (
     <Box
       testID={`key-${note}`}
-      label={onActivate && `${name.replace('b', ' flat ')}${octave}`}
+      label={onActivate && `${name.replace('b', ' flat ')}${octave}${touch}`}
       onActivate={onActivate && (() => onActivate(note))}
       style={{
         ...KEY,
@@ -102,7 +129,7 @@ const PianoKey = memo(function PianoKey({ shape, lamps, mark, onActivate }: KeyP
       {mark && mark !== 'wrong' && (
         <View testID={`${mark === 'needed' ? 'mark' : 'coming'}-${note}`} style={[styles.mark, dot]} />
       )}
-      {onActivate && name === 'C' && (
+      {onActivate && name === 'C' && touch === '' && (
         <Text kind="small" color="keyGap" maxFontSizeMultiplier={1} selectable={false} style={styles.name}>
           {name + octave}
         </Text>

@@ -83,7 +83,7 @@ export function PlayablePiano({ width, height, window, lights, marks, onTap, onS
         onDown={(finger, x, y) => press(finger, keyAt(x / keyWidth, y / height))}
         onUp={lift}
       >
-        <Keys lights={lights} marks={marks} onActivate={onTap} />
+        <Keys lights={lights} marks={marks} keyWidth={keyWidth} onActivate={onTap} />
       </TouchSurface>
     </ScrollView>
   );

@@ -28,6 +28,9 @@ export interface Palette {
   readonly keyGap: string;
   /** Shows on black and white keys alike. */
   readonly wrongKey: string;
+  /** Fills under a figure in `whiteKey`. */
+  readonly leftHand: string;
+  readonly rightHand: string;
 }
 
 export const lightPalette: Palette = {
@@ -52,6 +55,8 @@ export const lightPalette: Palette = {
   blackKey: '#211C15',
   keyGap: '#4A4336',
   wrongKey: '#D6392A',
+  leftHand: '#1B5A8C',
+  rightHand: '#86386B',
 };
 
 export const darkPalette: Palette = {
@@ -76,4 +81,6 @@ export const darkPalette: Palette = {
   blackKey: '#17130E',
   keyGap: '#0B0906',
   wrongKey: '#D6392A',
+  leftHand: '#1B5A8C',
+  rightHand: '#86386B',
 };

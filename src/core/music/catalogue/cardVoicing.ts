@@ -3,8 +3,14 @@ import { rootNamesFor } from '../theory/spelling';
 import { stackVoicing, type Voicing } from '../theory/voicing';
 import type { VoicingTemplate } from './types';
 
-export function voicingInKey({ quality, intervalLabels, rangeLow }: VoicingTemplate, key: number): Voicing {
+/** A3: a chord for either hand is the right's from here up. */
+const RIGHT_HAND_FROM = 57;
+
+export function voicingInKey(template: VoicingTemplate, key: number): Voicing {
+  const { quality, intervalLabels, rangeLow, inLeft } = template;
   const chord = readChord(rootNamesFor(quality)[key] + quality);
   if (!chord) throw new Error(`"${quality}" is not a quality`);
-  return stackVoicing(chord, intervalLabels, rangeLow);
+  const voicing = stackVoicing(chord, intervalLabels, rangeLow, inLeft);
+  const suitsRight = inLeft === undefined && voicing.voices.every(({ midi }) => midi >= RIGHT_HAND_FROM);
+  return suitsRight ? stackVoicing(chord, intervalLabels, rangeLow, 0) : voicing;
 }

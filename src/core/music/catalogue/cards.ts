@@ -4,7 +4,7 @@ import { voicingInKey } from './cardVoicing';
 import { templateOf } from './templates';
 import type { Card } from './types';
 
-export const CARDS: readonly Card[] = cards;
+export const CARDS: readonly Card[] = cards as Card[];
 
 const CARD_BY_ID = new Map(CARDS.map((card) => [card.id, card]));
 

@@ -1,5 +1,6 @@
 import type { CommonQuality } from '../theory/commonQualities';
 import type { NoteName } from '../theory/notes';
+import type { Hand } from '../theory/voicing';
 
 export const FAMILIES = [
   'triad',
@@ -35,6 +36,8 @@ export interface VoicingTemplate {
   /** Semitones above the root, bottom to top, rising. */
   readonly intervals: readonly number[];
   readonly intervalLabels: readonly string[];
+  /** How many notes, from the bottom, a large left hand plays. Absent if either hand may play them all. */
+  readonly inLeft?: number;
   readonly level: CurriculumLevel;
   /** The bottom note's range, as MIDI numbers. */
   readonly rangeLow: number;
@@ -53,5 +56,7 @@ export interface Card {
   /** With octaves, bottom first. */
   readonly spelling: readonly NoteName[];
   readonly targetNotes: readonly number[];
+  /** One for each note, at the usual reach, as is `staffLayout`. */
+  readonly hands: readonly Hand[];
   readonly staffLayout: { readonly treble: readonly number[]; readonly bass: readonly number[] };
 }

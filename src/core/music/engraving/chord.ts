@@ -2,15 +2,17 @@ import { note } from '@tonaljs/pitch-note';
 
 import outlines from '@/core/generated/staffOutlines.json';
 import { midiOf, type NoteName } from '../theory/notes';
-import { splitStaves, type Staff } from '../theory/staves';
+import { type Staff, stavesByRegister } from '../theory/staves';
 import { boundsOf, type Box, type Glyph, type Outline, place, widthOf } from './glyphs';
 
 /** All lengths are in staff spaces, down from the treble staff's top line. */
-export const STAFF_TOPS = { treble: 0, bass: 9 } as const;
+export const STAFF_TOPS = { treble: 0, bass: 10 } as const;
 export const STAFF_HEIGHT = 4;
 
 export interface WrittenNote {
   readonly name: NoteName;
+  /** Without one, the register decides. */
+  readonly staff?: Staff;
   /** Drawn as a cross, so that colour is not the only sign. */
   readonly isWrong?: boolean;
   /** Drawn in the accent colour: a note that was missed, or one that moves. */
@@ -51,8 +53,8 @@ const LEDGER_THICKNESS = 0.14;
 const CLEARANCE = 0.16;
 
 /** Lays out whole notes, lowest first, with the first column of heads starting at x = 0. */
-export function engraveChord(notes: readonly WrittenNote[], only?: Staff): EngravedChord {
-  const seats = seatNotes(notes, only);
+export function engraveChord(notes: readonly WrittenNote[]): EngravedChord {
+  const seats = seatNotes(notes);
   const heads = seats.map(({ y, column, isWrong, isMarked }) => {
     const [outline, scale] = isWrong ? [wrongHead, CROSS_SCALE] : [head, HEAD_SCALE];
     const inset = (HEAD_WIDTH - widthOf(outline.box) * scale) / 2;
@@ -66,11 +68,11 @@ export function engraveChord(notes: readonly WrittenNote[], only?: Staff): Engra
 }
 
 /** A note a second above another, or on the same line, moves to its right. */
-function seatNotes(notes: readonly WrittenNote[], only: Staff | undefined): Seat[] {
-  const { treble } = splitStaves(notes.map(({ name }) => midiOf(name)));
-  const seats = notes.map(({ name, isWrong = false, isMarked = false }): Seat => {
+function seatNotes(notes: readonly WrittenNote[]): Seat[] {
+  const byRegister = stavesByRegister(notes.map(({ name }) => midiOf(name)));
+  const seats = notes.map(({ name, staff: chosen, isWrong = false, isMarked = false }, at): Seat => {
     const { step, alt, oct = 0 } = note(name);
-    const staff = only ?? (treble.includes(midiOf(name)) ? 'treble' : 'bass');
+    const staff = chosen ?? (byRegister[at] as Staff);
     const y = STAFF_TOPS[staff] + (TOP_LINE_STEPS[staff] - oct * 7 - step) / 2;
     return { y, staffTop: STAFF_TOPS[staff], alteration: alt, isWrong, isMarked, column: 0 };
   });

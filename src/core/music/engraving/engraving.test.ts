@@ -46,7 +46,7 @@ test('every card is clean, at pitch, and leaves the staff where it was', () => {
   expect(empty.signs.every(({ box }) => inside(box, empty.frame))).toBe(true);
   for (const card of CARDS) {
     const staff = engraveGrandStaff(comparison(subjectOf(card.id), undefined, true));
-    expect([card.id, faultsOf(staff), staff.frame, staff.bars[0].caption]).toEqual([
+    expect([card.id, faultsOf(staff), staff.frame, staff.bars[0].caption.replace(' L.H.', '')]).toEqual([
       card.id,
       [],
       empty.frame,

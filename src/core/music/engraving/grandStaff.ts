@@ -1,15 +1,15 @@
 import outlines from '@/core/generated/staffOutlines.json';
 import { midiOf } from '../theory/notes';
 import { nameAt, withoutOctave } from '../theory/spelling';
-import type { Staff } from '../theory/staves';
+import type { Hand } from '../theory/voicing';
 import { engraveChord, type EngravedChord, STAFF_HEIGHT, STAFF_TOPS, type WrittenNote } from './chord';
 import { boundsOf, type Box, type Glyph, place, widthOf } from './glyphs';
 
 export interface Bar {
   readonly notes: readonly WrittenNote[];
   readonly caption: string;
-  /** Puts every note on this staff. */
-  readonly staff?: Staff;
+  /** A hand that is written on the other's staff, which the caption then says. */
+  readonly hand?: Hand;
 }
 
 export interface EngravedBar {
@@ -35,15 +35,15 @@ const BOTTOM = STAFF_TOPS.bass + STAFF_HEIGHT;
 /** Room for every card. It is reserved, so that the staff stays still when notes appear. */
 const ROOM = { top: -3.6, bottom: BOTTOM + 3 };
 const FIRST_BAR = 4.4;
-const BAR_WIDTH = 10.5;
+const BAR_WIDTH = 10.6;
 const BAR_PADDING = 0.6;
 const LINE = 0.09;
 const OCTAVE_SIGNS = [
   [0, ''],
-  [-12, ' 8va'],
-  [12, ' 8vb'],
-  [-24, ' 15ma'],
-  [24, ' 15mb'],
+  [-12, '8va'],
+  [12, '8vb'],
+  [-24, '15ma'],
+  [24, '15mb'],
 ] as const;
 
 const { brace, trebleClef, bassClef } = outlines;
@@ -57,13 +57,14 @@ const SIGNS = [
 /** Only a chord that spans most of the keyboard, or a fistful of seconds, makes the frame grow. */
 export function engraveGrandStaff(written: readonly Bar[]): GrandStaff {
   let right = FIRST_BAR;
-  const bars = written.map(({ notes, caption, staff }): EngravedBar => {
+  const bars = written.map(({ notes, caption, hand }): EngravedBar => {
     const left = right;
-    const fitted = notes.length > 0 ? inReadableOctave(notes, staff) : undefined;
+    const fitted = notes.length > 0 ? inReadableOctave(notes) : undefined;
     right += Math.max(BAR_WIDTH, fitted ? widthOf(fitted.chord.box) + 2 * BAR_PADDING : 0);
     if (!fitted) return { left, right, caption: '' };
     const offset = (left + right - fitted.chord.box.left - fitted.chord.box.right) / 2;
-    return { left, right, caption: caption + fitted.sign, chord: { ...fitted.chord, offset } };
+    const words = [caption, hand && `${hand}.H.`, fitted.sign].filter(Boolean).join(' ');
+    return { left, right, caption: words, chord: { ...fitted.chord, offset } };
   });
 
   const staffLines = Object.values(STAFF_TOPS).flatMap((top) =>
@@ -91,17 +92,14 @@ export function engraveGrandStaff(written: readonly Bar[]): GrandStaff {
   };
 }
 
-function inReadableOctave(
-  notes: readonly WrittenNote[],
-  staff: Staff | undefined,
-): { chord: EngravedChord; sign: string } {
+function inReadableOctave(notes: readonly WrittenNote[]): { chord: EngravedChord; sign: string } {
   for (const [semitones, sign] of OCTAVE_SIGNS) {
     const chord = engraveChord(
       notes.map((note) => ({
         ...note,
         name: nameAt(withoutOctave(note.name), midiOf(note.name) + semitones),
+        staff: semitones === 0 ? note.staff : undefined,
       })),
-      staff,
     );
     if (chord.box.top >= ROOM.top && chord.box.bottom <= ROOM.bottom) return { chord, sign };
   }

@@ -61,3 +61,8 @@ export function withinReach<Shared extends Pick<Voicing, 'voices'>>(voicing: Sha
     voices: voicing.voices.map((voice, index) => ({ ...voice, hand: index < inLeft ? 'L' : 'R' })),
   };
 }
+
+/** No sharing brings it within reach, so it is rolled from the bottom with the pedal down. */
+export function mustBeRolled(voicing: Pick<Voicing, 'voices'>, reach: Reach): boolean {
+  return overreach(keysOf(voicing), countInLeft(withinReach(voicing, reach)), reach) > 0;
+}

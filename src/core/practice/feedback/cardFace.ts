@@ -1,6 +1,8 @@
 import type { Bar } from '@/core/music/engraving/grandStaff';
+import { fingered, fingeredOn, type FingeredVoice } from '@/core/music/hands/fingering';
 import { KEY_NAMES, pitchClassOf, withMusicSigns } from '@/core/music/theory/notes';
 import { nameAt } from '@/core/music/theory/spelling';
+import type { Hand } from '@/core/music/theory/voicing';
 import type { AskMode } from '../session/askModes';
 import type { Round } from '../session/types';
 import type { Subject } from '../subject';
@@ -11,6 +13,7 @@ import { haveSameNotes, noteNames } from './explainMiss';
 interface Marks {
   readonly wrong: readonly number[];
   readonly needed: readonly number[];
+  readonly fingers?: readonly FingeredVoice[];
 }
 
 /** All that a card gives away at one moment. A screen draws this, and nothing else of the answer. */
@@ -18,6 +21,10 @@ export interface CardFace {
   readonly showsSymbol: boolean;
   /** How many of the stack's intervals, from the bottom. */
   readonly intervalsShown: number;
+  /** One for each interval, or none until all of them are shown. */
+  readonly hands: readonly Hand[];
+  /** None until the answer is out, since fingers tell a chord's spacing. */
+  readonly fingers: readonly FingeredVoice[];
   readonly bars: readonly Bar[];
   /** For a hand that is still on the keys. */
   readonly marks: Marks;
@@ -57,6 +64,8 @@ function faceByEar({ notes }: Subject, { hints, lastAttempt }: Moment): CardFace
   return {
     showsSymbol: false,
     intervalsShown: hints,
+    hands: [],
+    fingers: [],
     bars: [
       { caption: '', notes: [] },
       { caption: 'Played', notes: played },
@@ -80,10 +89,17 @@ export function faceOf(subject: Subject, ask: AskMode, moment: Moment): CardFace
   const given = answer.slice(0, hints);
   const isDotted = (key: number): boolean =>
     phase === 'revealed' || given.includes(key) || Boolean(miss?.needed.includes(key));
-  const marks = { wrong: miss?.wrong ?? [], needed: answer.filter(isDotted) };
+  const showsStack = isOpen || ask === 'stack';
+  const marks = {
+    wrong: miss?.wrong ?? [],
+    needed: answer.filter(isDotted),
+    fingers: isOpen ? fingeredOn(subject, answer) : undefined,
+  };
   return {
     showsSymbol: isOpen || ask !== 'staff',
-    intervalsShown: isOpen || ask === 'stack' ? answer.length : hints,
+    intervalsShown: showsStack ? answer.length : hints,
+    hands: showsStack ? subject.voices.map(({ hand }) => hand) : [],
+    fingers: isOpen ? fingered(subject) : [],
     bars: comparison(subject, lastAttempt, isOpen || ask === 'staff'),
     marks,
     marksAfresh: miss ? { ...marks, needed: answer } : marks,

@@ -1,9 +1,10 @@
 import type { Bar } from '@/core/music/engraving/grandStaff';
+import { voicingBar } from '@/core/music/engraving/voicingBar';
 import type { Attempt } from '../session/types';
 import { depthOfMud } from '@/core/music/theory/register';
+import { stavesBeside } from '@/core/music/theory/staves';
 import { voiceOn, type Voicing } from '@/core/music/theory/voicing';
 import type { Subject } from '../subject';
-import { notAmong } from './correction';
 import { explainMiss, type Miss } from './explainMiss';
 
 /** A note this far under its limit is not yet worth a remark. */
@@ -16,19 +17,22 @@ export function missOf(subject: Subject, attempt: Attempt | undefined): Miss | u
 }
 
 export function playedBar(voicing: Voicing, played: readonly number[], miss: Pick<Miss, 'wrong'>): Bar {
+  const staves = stavesBeside(voicing.voices, played);
   return {
     caption: 'Played',
-    notes: played.map((note) => ({ name: voiceOn(voicing, note).name, isWrong: miss.wrong.includes(note) })),
+    notes: played.map((note, at) => ({
+      name: voiceOn(voicing, note).name,
+      staff: staves[at],
+      isWrong: miss.wrong.includes(note),
+    })),
   };
 }
 
 /** The two bars of the staff: the target, and a wrong attempt beside it. */
 export function comparison(subject: Subject, attempt: Attempt | undefined, showsTarget: boolean): Bar[] {
   const miss = missOf(subject, attempt);
-  const fine = notAmong(subject.notes, miss?.needed ?? []);
-  const target = subject.voices.map(({ name, midi }) => ({ name, isMarked: !fine.includes(midi) }));
   return [
-    { caption: 'Target', notes: showsTarget ? target : [] },
+    voicingBar(showsTarget ? subject : undefined, 'Target', miss?.needed),
     miss && attempt ? playedBar(subject, attempt.notes, miss) : { caption: '', notes: [] },
   ];
 }

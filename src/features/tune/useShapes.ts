@@ -1,0 +1,54 @@
+import { useMemo, useState } from 'react';
+
+import { fingeredOn } from '@/core/music/hands/fingering';
+import type { NamedVoicing } from '@/core/music/voicer/types';
+import { explainMiss, type Miss } from '@/core/practice/feedback/explainMiss';
+import { movesReached, movesWithin, movingNotes, shapesAfter } from '@/core/practice/shapesShown';
+import type { Move, VoicedChange } from '@/core/tunes/voicedChanges';
+import type { Marks } from '@/ui/piano/Keys';
+
+import type { Scene } from './scene';
+
+/** The voicing in view and the one after it, for the staff and the keys. */
+export interface Shapes {
+  readonly now: VoicedChange;
+  readonly next?: VoicedChange;
+  readonly shape: NamedVoicing;
+  readonly move?: Move;
+  /** Takes the next chord's place on the staff and the keys. */
+  readonly nextMove?: Move;
+  readonly played?: readonly number[];
+  /** Measured against `shape`. */
+  readonly miss?: Miss;
+  readonly marks: Marks;
+  /** With no band to bring the moves, the pianist turns through them. */
+  readonly turning?: { readonly made: number; readonly count: number; readonly turn: () => void };
+}
+
+export function useShapes(scene: Scene): Shapes | undefined {
+  const { kind, now, next, played, miss: missOfChord } = scene;
+  const { acceptsAny, setup } = scene.piece;
+  const bar = scene.place?.bar ?? 0;
+  const [turned, setTurned] = useState<{ on: VoicedChange; made: number }>();
+  if (turned && turned.on !== now) setTurned(undefined);
+
+  return useMemo(() => {
+    if (!now) return undefined;
+    const moves = kind === 'review' ? [] : movesWithin(now, setup.loop);
+    const made = kind === 'band' ? movesReached(moves, bar) : (turned?.made ?? 0);
+    const { shape, move, nextMove: offered } = shapesAfter(now, moves, made);
+    // In stepping, the chord's own voicing leads straight to the next chord.
+    const nextMove = kind === 'band' || move ? offered : undefined;
+    const miss = missOfChord && move && played && !acceptsAny ? explainMiss(move, played) : missOfChord;
+    const needed = miss?.answer ?? shape.notes;
+    const marks = {
+      needed,
+      fingers: fingeredOn(shape, needed),
+      coming: movingNotes(shape, nextMove ?? next),
+      wrong: miss?.wrong,
+    };
+    const turn = (): void => setTurned({ on: now, made: (made + 1) % (moves.length + 1) });
+    const turning = kind === 'steps' && moves.length > 0 ? { made, count: moves.length, turn } : undefined;
+    return { now, next, shape, move, nextMove, played, miss, marks, turning };
+  }, [kind, now, next, played, missOfChord, acceptsAny, setup.loop, bar, turned]);
+}

@@ -175,3 +175,16 @@ test('any click or key restarts an output that the browser has stopped', async (
   }
   await expect.poll(state).toBe('running');
 });
+
+for (const groove of ['swing', 'two', 'ballad', 'bossa'])
+  test(`a ${groove} tune ends on a chord that rings and dies away, and no fill clips`, async ({ page }) => {
+    await openStage(page);
+    const take = { groove, bpm: 220, choruses: 3, sampleRate: RATE, hasPiano: true, endsTune: true };
+    const { afterwards, errors, peak } = await page.evaluate((take) => window.stage.renderBand(take), take);
+    const peakAt = (seconds: number) => peakOf(afterwards.slice(seconds * RATE, (seconds + 0.25) * RATE));
+    expect(errors).toEqual([]);
+    expect(figure(`${groove} peak`, peak)).toBeLessThan(0.96);
+    expect(figure(`${groove} landing`, peakAt(0))).toBeGreaterThan(0.3);
+    expect(figure(`${groove} after 1.5 s`, peakAt(1.5))).toBeGreaterThan(0.02);
+    expect(peakAt(4)).toBeLessThan(0.001);
+  });

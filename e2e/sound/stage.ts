@@ -72,10 +72,10 @@ async function render({ seconds, cues, sampleRate, padded }: Take) {
 }
 
 /** Choruses of a blues. Gives the 50 ms from just before each beat that the band should sound on. */
-async function renderBand({ groove, bpm, choruses, sampleRate, hasPiano = false }) {
+async function renderBand({ groove, bpm, choruses, sampleRate, hasPiano = false, endsTune = false }) {
   const { bars } = formOfTune(PROGRESSIONS.find(({ id }) => id === 'jazz-blues'));
   const passage = passageOf(bars, voiceChanges(bars, { style: 'ab' }), { first: 0, last: 11 }, choruses);
-  const seconds = (passage.beats * 60) / bpm + 1;
+  const seconds = (passage.beats * 60) / bpm + (endsTune ? 5 : 1);
   const offline = new OfflineAudioContext(1, Math.round(seconds * sampleRate), sampleRate);
   Object.defineProperty(offline, 'state', { value: 'running' });
   window.AudioContext = function () {
@@ -92,13 +92,21 @@ async function renderBand({ groove, bpm, choruses, sampleRate, hasPiano = false 
     (error) => errors.push(String(error)),
     () => {},
   );
-  await band.perform(arrange(passage, { groove, bpm, hasPiano, seed: 1 }), () => errors.push('halted'));
+  await band.perform(arrange(passage, { groove, bpm, hasPiano, seed: 1, endsTune }), () =>
+    errors.push('halted'),
+  );
   const signal = (await offline.startRendering()).getChannelData(0);
   const windows = Array.from({ length: passage.beats / 2 }, (_, click) => {
     const start = Math.round((FIRST_SOUND_AT + (click * 120) / bpm - 0.02) * sampleRate);
     return signal.slice(start, start + 0.05 * sampleRate);
   });
-  return { windows, errors, peak: signal.reduce((peak, value) => Math.max(peak, Math.abs(value)), 0) };
+  const afterwards = signal.slice(Math.round((FIRST_SOUND_AT + (passage.beats * 60) / bpm) * sampleRate));
+  return {
+    windows,
+    afterwards,
+    errors,
+    peak: signal.reduce((peak, value) => Math.max(peak, Math.abs(value)), 0),
+  };
 }
 
 /** Opens the sound on the browser's real output. */

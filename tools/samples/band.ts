@@ -89,13 +89,13 @@ function render(
 
 for (let note = 30; note <= 50; note += 5) render(`bass${note}`, 0, UPRIGHT_BASS, note, 3, -3);
 for (const [name, note] of Object.entries(DRUMS)) {
-  const peakDb = { kick: -6, block: -4, rim: -9 }[name] ?? -12;
+  const peakDb = { kick: -6, block: -4, rim: -9, snare: -9, tom: -9 }[name] ?? -12;
   render(
     name,
     DRUM_CHANNEL,
     name === 'brush' ? BRUSH_KIT : JAZZ_KIT,
     note,
-    name === 'ride' ? 2 : 0.5,
+    { ride: 2, crash: 3 }[name] ?? 0.5,
     peakDb,
   );
 }

@@ -5,7 +5,18 @@ export type Part = (typeof PARTS)[number];
 export type Levels = Readonly<Record<Part, number>>;
 
 /** By their General MIDI numbers. */
-export const DRUMS = { kick: 36, rim: 37, brush: 38, hat: 42, foot: 44, ride: 51, block: 76 } as const;
+export const DRUMS = {
+  kick: 36,
+  rim: 37,
+  brush: 38,
+  snare: 40,
+  hat: 42,
+  foot: 44,
+  tom: 45,
+  crash: 49,
+  ride: 51,
+  block: 76,
+} as const;
 
 export interface Cue {
   readonly part: Part;
@@ -28,6 +39,7 @@ export interface Band {
   setLevels(levels: Levels): void;
   /**
    * Loads what is missing, then plays cues that are in order of time, starting with the first.
+   * Left alone, it ends when the last has died away.
    * Gives nothing if there can be no sound. `onHalt` means that the system took the output, as for a call.
    */
   perform(cues: readonly Cue[], onHalt: () => void): Promise<Performance | undefined>;

@@ -20,7 +20,13 @@ interface Props {
   readonly onClose: () => void;
 }
 
-const GROOVE_NAMES = { swing: 'Swing', two: 'Two-feel', ballad: 'Ballad', bossa: 'Bossa', click: 'Click on 2 and 4' };
+const GROOVE_NAMES = {
+  swing: 'Swing',
+  two: 'Two-feel',
+  ballad: 'Ballad',
+  bossa: 'Bossa',
+  click: 'Click on 2 and 4',
+};
 const LADDER_NAMES = { off: 'Stay', tempo: 'Speed up', keys: 'Speed up, next key' };
 const PART_NAMES: Readonly<Record<Part, string>> = {
   bass: 'Bass',
@@ -30,10 +36,7 @@ const PART_NAMES: Readonly<Record<Part, string>> = {
 };
 const MOST_CHORUSES = 12;
 
-export function BandOptions({
-  running: { view, choose },
-  onClose,
-}: Props): ReactElement {
+export function BandOptions({ running: { view, choose }, onClose }: Props): ReactElement {
   const { bpm, choruses, feel } = useStore(view).piece.setup;
   const { levels, demoPiano, ladder, latencyMs } = useStore(user).settings;
   const [isCalibrating, setIsCalibrating] = useState(false);

@@ -15,6 +15,9 @@ export const DRUM_FILES: SampleFiles = new Map([
   [DRUMS.brush, require('../../../assets/band/brush.mp3')],
   [DRUMS.hat, require('../../../assets/band/hat.mp3')],
   [DRUMS.foot, require('../../../assets/band/foot.mp3')],
+  [DRUMS.snare, require('../../../assets/band/snare.mp3')],
+  [DRUMS.tom, require('../../../assets/band/tom.mp3')],
+  [DRUMS.crash, require('../../../assets/band/crash.mp3')],
   [DRUMS.ride, require('../../../assets/band/ride.mp3')],
   [DRUMS.block, require('../../../assets/band/block.mp3')],
 ]);

@@ -49,6 +49,7 @@ export function createBandPlayer({ context, output, pianoSamples, latency }: Eng
     },
     play(cues, onHalt) {
       const origin = context.currentTime + LEAD_SECONDS - (cues[0]?.at ?? 0);
+      const silentFrom = origin + cues.reduce((last, { at, hold }) => Math.max(last, at + hold), -Infinity);
       // The audio clock moves in blocks, so the highest recent reading is the truest.
       let offsets: number[] = [];
       let moved = { clock: -1, at: 0 };
@@ -56,6 +57,7 @@ export function createBandPlayer({ context, output, pianoSamples, latency }: Eng
 
       function tick(): void {
         const [clock, now] = [context.currentTime, performance.now()];
+        if (clock > silentFrom + LOOK_AHEAD_SECONDS) return clearInterval(timer);
         if (clock !== moved.clock) moved = { clock, at: now };
         if (context.state !== 'running' || now - moved.at > HALTED_AFTER_MS) {
           stop();

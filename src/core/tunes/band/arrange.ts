@@ -1,7 +1,10 @@
 import { type Cue, DRUMS } from '@/core/ports/band';
-import { pickOne, type Random, seededRandom } from '@/core/basics/random';
-import { bassLine } from './bassLine';
-import { drumBar, type Groove, offBeatOf } from './grooves';
+import { seededRandom } from '@/core/basics/random';
+import { type BassNote, bassLine } from './bass/bassLine';
+import { comping } from './comping';
+import { drumPart } from './drums/drumPart';
+import { type Routine, withEnding } from './ending';
+import { type Groove, offBeatOf } from './grooves';
 import type { Passage } from './passage';
 
 export interface Arrangement {
@@ -14,18 +17,10 @@ export interface Arrangement {
 }
 
 const TWO_BARS_FROM_BPM = 160;
-/** As [beat, length]: a whole note, the Charleston, and a late second stab. */
-const COMPING = [
-  [[0, 4]],
-  [
-    [0, 1.2],
-    [1.5, 0.6],
-  ],
-  [
-    [0, 2],
-    [2.5, 0.6],
-  ],
-] as const;
+/** As long as the bass and cymbal samples last. */
+const RING_SECONDS = 3;
+const LEGATO = 0.94;
+const VELOCITIES = { bass: 105, pickup: 92, piano: 74 };
 
 const byTime = (a: Cue, b: Cue): number => a.at - b.at;
 
@@ -35,54 +30,40 @@ function swung(beat: number, offBeat: number): number {
   return Math.floor(beat) + (part <= 0.5 ? 2 * part * offBeat : 1 - 2 * (1 - part) * (1 - offBeat));
 }
 
-function pianoPart(
-  { changes }: Passage,
-  groove: Groove,
-  random: Random,
-): { note: number; start: number; end: number }[] {
-  return changes.flatMap(({ notes, start, end }) => {
-    const starts = Array.from({ length: Math.ceil((end - start) / 4) }, (_, bar) => start + 4 * bar);
-    return starts.flatMap((from) => {
-      const isPlain = groove === 'ballad' || groove === 'click' || end - from < 3;
-      const stabs = (isPlain ? undefined : pickOne(COMPING, random)) ?? COMPING[0];
-      return stabs.flatMap(([beat, length]) =>
-        notes.map((note) => ({ note, start: from + beat, end: Math.min(end, from + beat + length) })),
-      );
-    });
-  });
+function clockOf({ bars }: Routine, groove: Groove, bpm: number): (beat: number) => number {
+  const offBeat = offBeatOf(groove, bpm);
+  const isInThirds = bars.flatMap(({ beats, isCompound }) => Array<boolean>(beats).fill(isCompound));
+  return (beat) => (60 / bpm) * swung(beat, isInThirds[Math.floor(beat)] ? 2 / 3 : offBeat);
 }
 
-/** The whole passage, in order of time, with its first beat at 0. */
-export function arrange(passage: Passage, { groove, bpm, hasPiano, seed }: Arrangement): Cue[] {
+/** The whole passage, in order of time, with its first beat at 0. An ending rings on past its last. */
+export function arrange(passage: Passage, { groove, bpm, hasPiano, seed, endsTune }: Arrangement): Cue[] {
+  const isClick = groove === 'click';
+  const routine: Routine = endsTune && !isClick ? withEnding(passage) : passage;
   const random = seededRandom(seed);
-  const offBeat = offBeatOf(groove, bpm);
-  const secondsAt = (beat: number): number => (60 / bpm) * swung(beat, offBeat);
+  const secondsAt = clockOf(routine, groove, bpm);
   const touch = (velocity: number): number => Math.round(velocity * (0.92 + 0.16 * random()));
-  const pitched =
-    (part: Cue['part'], velocity: number) =>
-    (played: { note: number; start: number; end: number }): Cue => {
-      const at = secondsAt(played.start);
-      return {
-        part,
-        note: played.note,
-        at,
-        hold: 0.94 * (secondsAt(played.end) - at),
-        velocity: touch(velocity),
-      };
-    };
-  const drums = passage.bars.flatMap(({ start, beats }, bar) =>
-    drumBar(groove, beats, bar % 2 === 1).map(([beat, note, velocity]): Cue => ({
-      part: groove === 'click' ? 'click' : 'drums',
-      note,
-      at: secondsAt(start + beat),
-      hold: 2,
-      velocity: touch(velocity),
-    })),
+
+  function pitched(part: Cue['part'], { note, start, end }: BassNote, velocity: number): Cue {
+    const at = secondsAt(start);
+    const hold = start === routine.beats ? RING_SECONDS : LEGATO * (secondsAt(end) - at);
+    return { part, note, at, hold, velocity: touch(velocity) };
+  }
+
+  const drums = drumPart(routine, groove, random).map(([beat, note, velocity]): Cue => ({
+    part: isClick ? 'click' : 'drums',
+    note,
+    at: secondsAt(beat),
+    hold: RING_SECONDS,
+    velocity: touch(velocity),
+  }));
+  const bass = (isClick ? [] : bassLine(routine, groove, seed)).map((played) =>
+    pitched('bass', played, played.start % 1 === 0 ? VELOCITIES.bass : VELOCITIES.pickup),
   );
-  const bass =
-    groove === 'click' ? [] : bassLine(passage, groove, seededRandom(seed)).map(pitched('bass', 105));
-  const piano = hasPiano ? pianoPart(passage, groove, random).map(pitched('piano', 78)) : [];
-  return [...drums, ...bass, ...piano].sort(byTime);
+  const piano = (hasPiano ? comping(routine, groove, random) : []).flatMap(({ notes, start, end }) =>
+    notes.map((note) => pitched('piano', { note, start, end }, VELOCITIES.piano)),
+  );
+  return together(drums, bass, piano);
 }
 
 export function countInBeats(beatsInBar: number, bpm: number): number {

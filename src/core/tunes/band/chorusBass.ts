@@ -1,8 +1,7 @@
-import { seededRandom } from '@/core/basics/random';
 import type { Form } from '../form/formOf';
 import { sheetOf } from '../form/sheet';
 import type { VoicedChange } from '../voicedChanges';
-import { bassLine } from './bassLine';
+import { bassLine } from './bass/bassLine';
 import type { Groove } from './grooves';
 import { passageOf } from './passage';
 
@@ -13,7 +12,7 @@ export interface WrittenBassNote {
   readonly note: number;
 }
 
-/** What the bass plays under the bars of a one-chorus take. `changes` are the form's, voiced in `key`. */
+/** What the bass plays under a chorus that goes round to the top. `changes` are the form's, voiced in `key`. */
 export function chorusBass(
   form: Form,
   key: number,
@@ -21,11 +20,8 @@ export function chorusBass(
   groove: Groove,
   seed = 1,
 ): WrittenBassNote[] {
+  if (groove === 'click') return [];
   const { bars } = sheetOf(form, key, false);
   const passage = passageOf(bars, changes, { first: 0, last: form.bars.length - 1 }, 1);
-  return bassLine(passage, groove, seededRandom(seed)).map(({ start, end, note }) => ({
-    start,
-    beats: end - start,
-    note,
-  }));
+  return bassLine(passage, groove, seed).map(({ start, end, note }) => ({ start, beats: end - start, note }));
 }

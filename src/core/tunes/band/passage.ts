@@ -13,12 +13,14 @@ export interface ChartPlace {
   readonly beat: number;
 }
 
-export interface PassageBar {
+export interface PassageBar extends Pick<PlayedBar, 'section' | 'key'> {
   /** Its place in the whole tune. */
   readonly index: number;
   readonly chorus: number;
   readonly start: number;
   readonly beats: number;
+  /** Its beats divide in three, as in 6/8. */
+  readonly isCompound: boolean;
 }
 
 type TimedBar = Omit<PassageBar, 'chorus'>;
@@ -44,8 +46,8 @@ export const lengthOf = (bars: readonly PlayedBar[]): number =>
 function timed(bars: readonly PlayedBar[]): TimedBar[] {
   const timedBars: TimedBar[] = [];
   let start = 0;
-  for (const [index, { beats }] of bars.entries()) {
-    timedBars.push({ index, start, beats });
+  for (const [index, { meter, beats, section, key }] of bars.entries()) {
+    timedBars.push({ index, start, beats, isCompound: parseInt(meter, 10) === 3 * beats, section, key });
     start += beats;
   }
   return timedBars;

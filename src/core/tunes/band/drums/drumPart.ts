@@ -1,0 +1,85 @@
+// Fills are played over the time, never instead of it, and keep to beats and half beats.
+import { pickOne, type Random } from '@/core/basics/random';
+import { DRUMS } from '@/core/ports/band';
+import type { Routine } from '../ending';
+import type { Groove } from '../grooves';
+import type { PassageBar } from '../passage';
+import { type Opening, openingsOf } from '../phrasing';
+import { type Hit, timeKeeping } from './time';
+
+type Arrival = Opening | 'ending';
+
+/** What a groove's fills are played on, and how hard. */
+interface Kit {
+  readonly high: number;
+  readonly low: number;
+  readonly force: number;
+}
+
+const { kick, rim, brush, snare, tom, crash } = DRUMS;
+const KITS: Readonly<Record<Exclude<Groove, 'click'>, Kit>> = {
+  swing: { high: snare, low: tom, force: 1 },
+  two: { high: snare, low: tom, force: 0.85 },
+  ballad: { high: brush, low: brush, force: 0.7 },
+  bossa: { high: rim, low: tom, force: 0.8 },
+};
+
+/** The eighths before the arrival: H and L are the high and low drums, and a dot is a rest. */
+const LONG_FILLS = ['HHLL', 'H.HL', '.HHL', 'HHL.'];
+const FILLS: Readonly<Record<Arrival, readonly string[]>> = {
+  phrase: ['H', 'H.'],
+  section: ['HH', 'HL', 'H.H', 'HL.'],
+  chorus: LONG_FILLS,
+  ending: LONG_FILLS,
+};
+const CRASHES: Readonly<Record<Arrival, number>> = { phrase: 60, section: 84, chorus: 100, ending: 112 };
+/** In a short loop, a fill at every repeat would be all that is heard. */
+const FEWEST_BARS_APART = 4;
+
+function marking(arrival: Arrival, at: number, { high, low, force }: Kit, random: Random): Hit[] {
+  const eighths = [...(pickOne(FILLS[arrival], random) ?? '')];
+  const fill = eighths.flatMap((stroke, place): Hit[] => {
+    const early = (eighths.length - place) / 2;
+    return stroke === '.' ? [] : [[at - early, stroke === 'H' ? high : low, force * (88 - 10 * early)]];
+  });
+  return [...fill, [at, crash, force * CRASHES[arrival]], [at, kick, force * 70]];
+}
+
+/** The openings that are worth marking. A chorus or the ending comes before whatever is just ahead of it. */
+function arrivalsOf(
+  { bars, beats, lastChord }: Routine,
+  openings: readonly (Opening | undefined)[],
+): { arrival: Arrival; at: number }[] {
+  const arrivals: { arrival: Arrival; at: number; bar: number }[] = [];
+  const add = (arrival: Arrival, at: number, bar: number): void => {
+    const last = arrivals.at(-1);
+    const isCrowded = bar - (last?.bar ?? 0) < FEWEST_BARS_APART;
+    const outranks = arrival === 'ending' || (arrival === 'chorus' && last && last.arrival !== 'chorus');
+    if (isCrowded && outranks && bar - (last?.bar ?? -Infinity) < FEWEST_BARS_APART - 1) arrivals.pop();
+    if (!isCrowded || outranks) arrivals.push({ arrival, at, bar });
+  };
+  openings.forEach((opening, bar) => opening && add(opening, (bars[bar] as PassageBar).start, bar));
+  if (lastChord) add('ending', beats, bars.length);
+  return arrivals;
+}
+
+/** In beats from the start of the routine. */
+export function drumPart(routine: Routine, groove: Groove, random: Random): Hit[] {
+  const openings = openingsOf(routine.bars);
+  let top = 0;
+  const time = routine.bars.flatMap((bar, place) => {
+    // The bossa's two-bar pattern starts afresh after an odd number of bars, unless every bar is an opening.
+    if (openings[place] && place - top > 1) top = place;
+    return timeKeeping(groove, bar, (place - top) % 2 === 1)
+      .map(([beat, drum, velocity]): Hit => [bar.start + beat, drum, velocity])
+      .filter(([beat]) => beat < routine.beats);
+  });
+  if (groove === 'click') return time;
+  const marks = arrivalsOf(routine, openings)
+    .flatMap(({ arrival, at }) => marking(arrival, at, KITS[groove], random))
+    .filter(([beat]) => beat >= 0);
+  // One drum cannot be struck twice at once.
+  const strokeOf = ([beat, drum]: Hit): number => 1000 * beat + drum;
+  const marked = new Set(marks.map(strokeOf));
+  return [...time.filter((hit) => !marked.has(strokeOf(hit))), ...marks];
+}

@@ -1,5 +1,5 @@
 import { analyse } from '@/core/music/harmony/analyse';
-import type { Key, Role, TimedChord } from '@/core/music/harmony/types';
+import type { Key, KeyArea, Role, TimedChord, TwoFive } from '@/core/music/harmony/types';
 import { readChord } from '@/core/music/theory/chordSymbol';
 import type { PlayedBar } from './types';
 
@@ -30,21 +30,46 @@ export function chordsIn(bars: readonly PlayedBar[]): PlacedChord[] {
   return changes;
 }
 
+/** The length of most of the bars. */
+export function usualBeats(bars: readonly PlayedBar[]): number {
+  const counts = new Map<number, number>();
+  for (const { beats } of bars) counts.set(beats, (counts.get(beats) ?? 0) + 1);
+  return [...counts].sort(([, a], [, b]) => b - a)[0]?.[0] ?? 4;
+}
+
+/** Areas and ii-Vs give places among `changes`, and each change gives its bar and beat. */
+export interface Harmony {
+  readonly changes: ChordChange[];
+  readonly areas: KeyArea[];
+  readonly twoFives: TwoFive[];
+}
+
 /**
  * A bar that names a key begins a chorus, and each chorus is analysed as a loop in its own key.
  * `key` is for bars that name none. Without it, the key is found.
  */
-export function changesIn(bars: readonly PlayedBar[], key?: Key): ChordChange[] {
+export function harmonyOf(bars: readonly PlayedBar[], key?: Key): Harmony {
   const chords = chordsIn(bars);
+  const beats = usualBeats(bars);
   const tops = [...bars.keys()].filter((bar) => bar === 0 || bars[bar]?.key);
-  const changes: ChordChange[] = [];
+  const harmony: Harmony = { changes: [], areas: [], twoFives: [] };
   tops.forEach((top, place) => {
     const next = tops[place + 1] ?? bars.length;
     const chorus = chords.filter(({ bar }) => bar >= top && bar < next);
-    const { roles } = analyse(chorus, bars[top]?.key ?? key);
+    const { roles, areas, twoFives } = analyse(chorus, bars[top]?.key ?? key, beats);
+    const earlier = harmony.changes.length;
     chorus.forEach(({ chord, bar, start, end }, index) =>
-      changes.push({ chord, bar, start, end, role: roles[index] as Role }),
+      harmony.changes.push({ chord, bar, start, end, role: roles[index] as Role }),
     );
+    for (const area of areas)
+      harmony.areas.push({ ...area, first: earlier + area.first, last: earlier + area.last });
+    for (const { two, five, one, key: goal } of twoFives) {
+      const arrival = one === undefined ? undefined : earlier + one;
+      harmony.twoFives.push({ two: earlier + two, five: earlier + five, one: arrival, key: goal });
+    }
   });
-  return changes;
+  return harmony;
 }
+
+export const changesIn = (bars: readonly PlayedBar[], key?: Key): ChordChange[] =>
+  harmonyOf(bars, key).changes;

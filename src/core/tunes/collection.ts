@@ -11,6 +11,9 @@ function chordOrderOf({ title, bars }: Tune): string {
   return [title, ...symbols].join('\n');
 }
 
+const scoreOf = ({ source }: Tune): string | undefined =>
+  source && 'gzippedXml' in source ? source.gzippedXml : undefined;
+
 /** Those of an import that are not here yet. One whose id is taken was here, and has been edited. */
 export function newcomers(present: readonly Tune[], arriving: readonly Tune[]): Tune[] {
   const titles = new Set(arriving.map(({ title }) => title));
@@ -19,12 +22,14 @@ export function newcomers(present: readonly Tune[], arriving: readonly Tune[]): 
   // Format 2 kept no source, and made two bars of a score's split one, so only the chords' order tells.
   const earlierOrders = new Set(namesakes.filter(({ source }) => !source).map(chordOrderOf));
   const isEarlierScore = (tune: Tune): boolean =>
-    tune.source !== undefined && 'gzippedXml' in tune.source && earlierOrders.has(chordOrderOf(tune));
+    scoreOf(tune) !== undefined && earlierOrders.has(chordOrderOf(tune));
+  // An edited score keeps its source, and its id may be from when its key was guessed otherwise.
+  const scores = new Set(present.map(scoreOf).filter(Boolean));
   const ids = new Set(present.map(({ id }) => id));
   return arriving.filter((tune) => {
     const isNew = !ids.has(tune.id) && (contents.size === 0 || !contents.has(changesOf(tune)));
     ids.add(tune.id);
-    return isNew && !isEarlierScore(tune);
+    return isNew && !isEarlierScore(tune) && !scores.has(scoreOf(tune));
   });
 }
 

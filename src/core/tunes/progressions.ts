@@ -13,7 +13,7 @@ export const PROGRESSIONS: readonly Tune[] = [
     'minor-251',
     'Minor ii-V-i',
     'Half-diminished, altered, minor',
-    'C',
+    'Cm',
     '| Dm7b5 | G7alt | Cm6 | % |',
   ),
   progression(
@@ -51,7 +51,7 @@ export const PROGRESSIONS: readonly Tune[] = [
     'minor-blues',
     'Minor blues',
     '12 bars',
-    'C',
+    'Cm',
     '| Cm7 | % | % | C7alt |',
     '| Fm7 | % | Cm7 | % |',
     '| Ab7 | G7alt | Cm7 | Dm7b5 G7alt |',

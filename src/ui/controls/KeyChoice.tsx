@@ -1,5 +1,7 @@
 import type { ReactElement } from 'react';
 
+import { keyInWords, keySymbol } from '@/core/music/harmony/keys';
+import type { Key } from '@/core/music/harmony/types';
 import { KEY_NAMES, withMusicSigns } from '@/core/music/theory/notes';
 
 import { useLayout } from '../theme/tokens';
@@ -11,9 +13,11 @@ interface Props {
   readonly onChange: (key: number) => void;
   /** Twelve across, where there is room. */
   readonly canSpread?: boolean;
+  /** For a tune, whose keys have its mode. */
+  readonly keyAt?: (key: number) => Key;
 }
 
-export function KeyChoice({ chosen, onChange, canSpread }: Props): ReactElement {
+export function KeyChoice({ chosen, onChange, canSpread, keyAt }: Props): ReactElement {
   const { isWide, width } = useLayout();
   // Inside a panel on the narrowest phones, six would not fit.
   const share = canSpread ? (isWide ? '7%' : '15%') : width < 360 ? '22%' : '15%';
@@ -23,7 +27,8 @@ export function KeyChoice({ chosen, onChange, canSpread }: Props): ReactElement 
         <Choice
           key={name}
           role="radio"
-          label={withMusicSigns(name)}
+          label={withMusicSigns(keyAt ? keySymbol(keyAt(key)) : name)}
+          spoken={keyAt && keyInWords(keyAt(key))}
           width={share}
           isChosen={key === chosen}
           onPress={() => onChange(key)}

@@ -1,6 +1,6 @@
-import { keyScores } from './findKey';
+import { findKey } from './findKey';
 import { dutyOf } from './functions';
-import { keyOn, keySymbol, numberOfKey } from './keys';
+import { keyAsSpelled, keySymbol, numberOfKey } from './keys';
 import { localKeys } from './localKeys';
 import { DOWN_A_FIFTH, leap, type Link, linked } from './motion';
 import { numeralOf } from './numerals';
@@ -13,13 +13,14 @@ const known = new Map<string, Role>();
 function roleOf(link: Link, key: Key): Role {
   const { chord } = link;
   const duty = dutyOf(link, key);
-  const facts = `${chord.symbol} ${keySymbol(key)} ${duty.function} ${duty.goal}`;
+  const numeral = numeralOf(link, key);
+  const facts = `${chord.symbol} ${numeral} ${keySymbol(key)} ${duty.function} ${duty.goal}`;
   let role = known.get(facts);
   if (role) return role;
   const scale = scaleOf(chord, key, duty);
   role = {
     key,
-    numeral: numeralOf(chord, key),
+    numeral,
     function: duty.function,
     scale,
     tensions: tensionsOf(chord, key, duty, scale),
@@ -30,14 +31,15 @@ function roleOf(link: Link, key: Key): Role {
   return role;
 }
 
-function areasOf(roles: readonly Role[]): KeyArea[] {
-  const areas: { key: Key; first: number; last: number }[] = [];
-  roles.forEach(({ key }, index) => {
-    const area = areas.at(-1);
-    if (area?.key === key) area.last = index;
-    else areas.push({ key, first: index, last: index });
+function areasOf(links: readonly Link[], home: Key): KeyArea[] {
+  const keys = localKeys(links, numberOfKey(home));
+  const firsts = [...keys.keys()].filter((index) => keys[index] !== keys[index - 1]);
+  return firsts.map((first, place) => {
+    const end = firsts[place + 1] ?? keys.length;
+    const local = keys[first] as number;
+    const key = local === numberOfKey(home) ? home : keyAsSpelled(local, links.slice(first, end));
+    return { key, first, last: end - 1 };
   });
-  return areas;
 }
 
 function twoFivesOf(links: readonly Link[], roles: readonly Role[]): TwoFive[] {
@@ -46,19 +48,19 @@ function twoFivesOf(links: readonly Link[], roles: readonly Role[]): TwoFive[] {
     .map((two) => {
       const five = two.after;
       const one = leap(two, five.after) === 2 * DOWN_A_FIFTH ? five.after.index : undefined;
-      const key = keyOn(two.root + 2 * DOWN_A_FIFTH, roles[five.index]?.leadsToMinor ?? false);
+      const isMinor = one === undefined ? two.kind === 'm7b5' : five.after.chord.quality.third === 'b3';
+      const key = keyAsSpelled(((two.root + 2 * DOWN_A_FIFTH) % 12) + (isMinor ? 12 : 0), [two, five]);
       return { two: two.index, five: five.index, one, key };
     });
 }
 
 /** Of one chorus, which is taken as a loop. With no key given, it finds one. */
-export function analyse(chords: readonly TimedChord[], written?: Key): Analysis {
-  const links = linked(chords);
-  const scores = written ? [] : keyScores(links);
-  const home = written ? numberOfKey(written) : scores.indexOf(Math.max(...scores));
-  const key = keyOn(home, home >= 12);
-  const roles = localKeys(links, home).map((local, index) =>
-    roleOf(links[index] as Link, keyOn(local, local >= 12)),
+export function analyse(chords: readonly TimedChord[], written?: Key, beatsInBar = 4): Analysis {
+  const key = written ?? findKey(chords, beatsInBar);
+  const links = linked(chords, beatsInBar);
+  const areas = areasOf(links, key);
+  const roles = areas.flatMap((area) =>
+    links.slice(area.first, area.last + 1).map((link) => roleOf(link, area.key)),
   );
-  return { key, roles, areas: areasOf(roles), twoFives: twoFivesOf(links, roles) };
+  return { key, roles, areas, twoFives: twoFivesOf(links, roles) };
 }

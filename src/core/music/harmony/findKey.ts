@@ -1,21 +1,31 @@
-import { strangenessOf } from './fit';
-import { KEY_COUNT, keyOn, numberOfKey } from './keys';
-import { type Link, linked } from './motion';
+import { chorusOf } from './clues/chorus';
+import { ENDING_CLUES } from './clues/ending';
+import { OPENING_CLUES } from './clues/opening';
+import { CLUES_THROUGHOUT } from './clues/throughout';
+import { KEY_COUNT, keyAsSpelled, numberOfKey } from './keys';
+import { linked } from './motion';
 import type { Key, TimedChord } from './types';
 
-const ALL_KEYS = Array.from({ length: KEY_COUNT }, (_, key) => keyOn(key, key >= 12));
+const CLUES = Object.values({ ...OPENING_CLUES, ...ENDING_CLUES, ...CLUES_THROUGHOUT });
+/** Scores closer than this differ only by rounding. */
+const TIE = 1e-9;
 
-/** How likely each key is to be home, by the key's number. */
-export function keyScores(links: readonly Link[]): number[] {
-  const scores = new Array<number>(KEY_COUNT).fill(0);
-  for (const link of links)
-    strangenessOf(link).forEach((cost, key) => ((scores[key] as number) -= cost * link.beats));
-  return scores;
+/** Counted from the opening chord, so that transposing cannot change which of two equals comes first. */
+function allKeysFrom(root: number): number[] {
+  return Array.from({ length: KEY_COUNT }, (_, key) => key - (key % 12) + ((key + root) % 12));
 }
 
-/** The likeliest home key of a chorus. Of equals, the first. */
-export function findKey(chords: readonly TimedChord[], among: readonly Key[] = ALL_KEYS): Key {
-  const scores = keyScores(linked(chords));
-  const scoreOf = (key: Key): number => scores[numberOfKey(key)] as number;
-  return among.reduce((best, key) => (scoreOf(key) > scoreOf(best) ? key : best));
+/** The likeliest home key of a chorus, spelled as its chords are. Of equals, the first. */
+export function findKey(chords: readonly TimedChord[], beatsInBar: number, among?: readonly Key[]): Key {
+  const chorus = chorusOf(linked(chords, beatsInBar));
+  const scores = new Float64Array(KEY_COUNT);
+  if (chorus) {
+    for (const { weight, cast } of CLUES)
+      cast(chorus, (key, share) => void ((scores[key] as number) += weight * share));
+  }
+  const keys = among?.map(numberOfKey) ?? allKeysFrom(chorus?.first.root ?? 0);
+  const best = keys.reduce((lead, key) =>
+    (scores[key] as number) > (scores[lead] as number) + TIE ? key : lead,
+  );
+  return keyAsSpelled(best, chords);
 }

@@ -1,6 +1,6 @@
-import { chromaOf } from '../theory/chordSymbol';
+import { type Chord, chromaOf } from '../theory/chordSymbol';
 import { KEY_NAMES, type NoteName, pitchClassOf, withMusicSigns } from '../theory/notes';
-import { fifthsOf } from '../theory/spelling';
+import { fifthsOf, nameInFifths, ROUND_THE_CIRCLE } from '../theory/spelling';
 import type { Key } from './types';
 
 /** The searches number the keys: the major ones by their tonics from 0, and the minor ones from 12. */
@@ -32,6 +32,34 @@ export const signatureOf = ({ tonic, isMinor }: Key): number => fifthsOf(tonic) 
 export function keyNamed(tonic: NoteName, isMinor: boolean): Key {
   const exists = Math.abs(signatureOf({ tonic, isMinor })) <= MOST_ACCIDENTALS;
   return exists ? keyOf(tonic, isMinor) : keyOn(chromaOf(tonic), isMinor);
+}
+
+export const keyNumbered = (key: number): Key => keyOn(key, key >= 12);
+
+/** The name of a key that is nearest to a signature, among those with no more than `most` accidentals. */
+function nameNear(key: number, signature: number, most: number): Key {
+  const usual = keyNumbered(key);
+  const own = signatureOf(usual);
+  const other = own - ROUND_THE_CIRCLE * Math.sign(own);
+  const isBetter = Math.abs(other) <= most && Math.abs(other - signature) < Math.abs(own - signature);
+  return isBetter ? keyOf(nameInFifths(fifthsOf(usual.tonic) + other - own), usual.isMinor) : usual;
+}
+
+/** What a key is called in a tune whose home is `home`: F♯ in D, but G♭ in B♭. */
+export function keyBeside(key: number, home: Key): Key {
+  if (key === numberOfKey(home)) return home;
+  const signature = signatureOf(home);
+  return nameNear(key, signature, Math.abs(signature) < 6 ? 6 : MOST_ACCIDENTALS);
+}
+
+/** F♯ or G♭, as these chords are written. */
+export function keyAsSpelled(key: number, chords: readonly { readonly chord: Chord }[]): Key {
+  const usual = keyNumbered(key);
+  const hasOneName = Math.abs(signatureOf(usual)) < ROUND_THE_CIRCLE - MOST_ACCIDENTALS;
+  if (hasOneName || chords.length === 0) return usual;
+  const middle = chords.reduce((sum, { chord }) => sum + fifthsOf(chord.root), 0) / chords.length;
+  // The roots of a key lie around its ii, two fifths above the major tonic.
+  return nameNear(key, middle - 2, MOST_ACCIDENTALS);
 }
 
 export const numberOfKey = ({ tonic, isMinor }: Key): number => chromaOf(tonic) + (isMinor ? 12 : 0);

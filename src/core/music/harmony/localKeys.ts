@@ -9,10 +9,9 @@ const COST_OF_MODULATING = 1.6;
 const COST_OF_SPLITTING_A_CADENCE = 2;
 /** For each bar. */
 const COST_OF_BEING_AWAY = 0.15;
-const BEATS_IN_A_BAR = 4;
 
 /** A passing chord counts for nearly a bar, and a long one for no more than a phrase. */
-const weightOf = ({ beats }: Link): number => Math.min(4, Math.max(0.75, beats / BEATS_IN_A_BAR));
+const weightOf = ({ bars }: Link): number => Math.min(4, Math.max(0.75, bars));
 
 function continuesCadence(link: Link): boolean {
   const { before, kind } = link;

@@ -5,15 +5,18 @@ import { isDominantKind, isMajorKind, isMinorKind, type Sound, soundOf } from '.
 import type { TimedChord } from './types';
 
 /** Semitones up from one root to the next. */
+export const UP_A_TONE = 2;
 export const DOWN_A_FIFTH = 5;
+export const DOWN_A_FOURTH = 7;
 export const DOWN_A_SEMITONE = 11;
 
 /** A chord among its neighbours. They are other harmonies, so G7sus, G7 and G7♭9 in a row share theirs. */
 export interface Link extends Sound {
   readonly chord: Chord;
   readonly index: number;
+  /** In bars from the top. */
   readonly start: number;
-  readonly beats: number;
+  readonly bars: number;
   /** It only recolours the chord before it. */
   readonly isSequel: boolean;
   readonly before: Link;
@@ -32,7 +35,8 @@ function isOneHarmony(first: Sound, second: Sound): boolean {
 }
 
 /** The form is a loop: the last chord leads to the first. */
-export function linked(chords: readonly TimedChord[]): Link[] {
+export function linked(chords: readonly TimedChord[], beatsInBar: number): Link[] {
+  const top = beatsInBar * Math.floor((chords[0]?.start ?? 0) / beatsInBar);
   type Open = { -readonly [Field in keyof Link]: Link[Field] | undefined };
   let previous: Sound | undefined;
   const links = chords.map(({ chord, start, end }, index): Open => {
@@ -45,8 +49,8 @@ export function linked(chords: readonly TimedChord[]): Link[] {
       kind,
       chord,
       index,
-      start,
-      beats: end - start,
+      start: (start - top) / beatsInBar,
+      bars: (end - start) / beatsInBar,
       isSequel,
       before: undefined,
       after: undefined,

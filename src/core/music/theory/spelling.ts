@@ -66,3 +66,12 @@ export function withoutOctave(name: NoteName): NoteName {
 export function fifthsOf(name: NoteName): number {
   return note(name).coord[0] ?? 0;
 }
+
+/** So many fifths lead to the same pitch under another name. */
+export const ROUND_THE_CIRCLE = 12;
+
+/** The name at a place on the line of fifths. */
+export function nameInFifths(place: number): NoteName {
+  const sharps = Math.floor((place + 1) / 7);
+  return 'FCGDAEB'.charAt(place + 1 - 7 * sharps) + (sharps < 0 ? 'b' : '#').repeat(Math.abs(sharps));
+}

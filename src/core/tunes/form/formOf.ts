@@ -1,9 +1,12 @@
 import { fingerprint } from '@/core/basics/fingerprint';
+import { keyNamed, keyOn } from '@/core/music/harmony/keys';
+import type { Key } from '@/core/music/harmony/types';
 import { chromaOf } from '@/core/music/theory/chordSymbol';
 import { type NoteName, pitchClassOf } from '@/core/music/theory/notes';
 import { type EarlierChorus, earlierChorus, playedBars } from './form';
+import { homeKey } from './homeKey';
 import { problemsIn } from './problems';
-import { isInMinor, keyOfChart, transposed } from './transpose';
+import { transposed, withKey } from './transpose';
 import { readTyped } from '../formats/typed/typed';
 import { unpackBars } from '../packedBars';
 import type { Tune } from '../tune';
@@ -25,7 +28,14 @@ export interface Form {
   /** Its pitch class. */
   readonly key: number;
   readonly isMinor: boolean;
-  inKey(key: number): readonly PlayedBar[];
+  /** On a pitch class, or in a key of the tune's mode that is spelled as given. */
+  inKey(key: number | Key): readonly PlayedBar[];
+}
+
+/** The tune's key when its tonic is moved to a pitch class. Its own key keeps the chart's spelling. */
+export function keyOfForm(form: Pick<Form, 'tonic' | 'isMinor'>, key: number): Key {
+  const { tonic, isMinor } = form;
+  return key === chromaOf(tonic) ? keyNamed(tonic, isMinor) : keyOn(key, isMinor);
 }
 
 function changesIdOf(bars: readonly PlayedBar[]): string {
@@ -37,9 +47,11 @@ function changesIdOf(bars: readonly PlayedBar[]): string {
 function formOfChart(read: () => Chart): Form {
   try {
     const chart = read();
-    const bars = playedBars(chart.bars);
-    const earlier = earlierChorus(chart.bars);
-    const tonic = keyOfChart(chart, bars);
+    const played = playedBars(chart.bars);
+    const home = homeKey(chart, played);
+    const bars = withKey(played, home);
+    const chorus = earlierChorus(chart.bars);
+    const earlier = chorus && { ...chorus, bars: withKey(chorus.bars, home) };
     return {
       title: chart.title,
       composer: chart.composer,
@@ -48,10 +60,10 @@ function formOfChart(read: () => Chart): Form {
       changesId: changesIdOf([...bars, ...(earlier?.bars ?? [])]),
       problems: problemsIn(chart),
       notes: chart.notes ?? [],
-      tonic,
-      key: chromaOf(tonic),
-      isMinor: isInMinor(bars, tonic),
-      inKey: (key) => transposed(bars, tonic, key),
+      tonic: home.tonic,
+      key: chromaOf(home.tonic),
+      isMinor: home.isMinor,
+      inKey: (key) => transposed(bars, home, typeof key === 'number' ? keyOfForm(home, key) : key),
     };
   } catch (error) {
     if (!(error instanceof Refusal)) throw error;
@@ -87,8 +99,8 @@ export function fitsTwelveKeys({ bars }: Form): boolean {
 }
 
 /** A chorus that another follows. */
-export function goingRound({ earlier, bars, tonic }: Form, key: number): readonly PlayedBar[] {
-  return transposed(earlier?.bars ?? bars, tonic, key);
+export function goingRound(form: Form, key: number): readonly PlayedBar[] {
+  return transposed((form.earlier ?? form).bars, keyOfForm(form, form.key), keyOfForm(form, key));
 }
 
 /** Round the circle of fourths, starting from `key`, with any coda in the last key only. */

@@ -38,6 +38,12 @@ function firstNameFirst(composer = ''): string {
   return composer.trim().replace(/^(\S+) (\S+)$/, '$2 $1');
 }
 
+/** `Eb`, or `C-` for C minor. */
+function keyOf(written = ''): Pick<Chart, 'key' | 'mode'> {
+  const tonic = readChord(written);
+  return tonic ? { key: tonic.root, mode: tonic.quality.third === 'b3' ? 'minor' : 'major' } : {};
+}
+
 function chartOf(fields: readonly string[], music: string | undefined, key: string | undefined): Chart {
   const title = inReadingOrder(fields[0] ?? '');
   if (music === undefined) return { title, bars: [], problems: [] };
@@ -46,7 +52,7 @@ function chartOf(fields: readonly string[], music: string | undefined, key: stri
     const { bars, problems } = readIrealMusic(music);
     if (!/[Z\]}]/.test(music.slice(music.lastIndexOf('|', music.lastIndexOf('|') - 1) + 1)))
       problems.push({ words: 'it ends without a final bar line, so the link may be cut short' });
-    return { title, composer: firstNameFirst(fields[1]), key: readChord(key ?? '')?.root, bars, problems };
+    return { title, composer: firstNameFirst(fields[1]), ...keyOf(key), bars, problems };
   } catch (error) {
     if (!(error instanceof Refusal)) throw error;
     return { title, bars: [], problems: [{ words: error.message }] };

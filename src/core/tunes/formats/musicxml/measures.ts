@@ -1,7 +1,6 @@
-import { pitchClassOf } from '@/core/music/theory/notes';
 import { barChord, beatsIn, refuseIfCrowded, usualBeat } from '../../form/bars';
 import { stopAtDoubleBar } from '../../form/namedEnding';
-import { symbolMover } from '../../form/transpose';
+import { soundingSymbol } from './concertPitch';
 import { type BarChord, NO_CHORD, type WrittenBar } from '../../types';
 import type { Harmony, Measure, Signs } from './part';
 
@@ -84,9 +83,7 @@ function spreadOut(chords: readonly BarChord[], beats: number): BarChord[] {
 function atConcertPitch({ text, semitones }: Harmony, beat: number): BarChord {
   if (text === undefined) return { symbol: NO_CHORD, beat };
   const chord = barChord(text, beat);
-  return semitones === 0
-    ? chord
-    : { ...chord, symbol: symbolMover('C', pitchClassOf(semitones))(chord.symbol) };
+  return semitones === 0 ? chord : { ...chord, symbol: soundingSymbol(chord.symbol, semitones) };
 }
 
 function chordsOf(measure: Measure, isFirst: boolean): BarChord[] {

@@ -1,9 +1,11 @@
 import { toBase64 } from '@exodus/bytes/base64.js';
 import { Gzip, strToU8 } from 'fflate';
 
-import { KEY_NAMES, type NoteName, pitchClassOf, withMusicSigns } from '@/core/music/theory/notes';
+import { keyOn } from '@/core/music/harmony/keys';
+import { KEY_NAMES, pitchClassOf, withMusicSigns } from '@/core/music/theory/notes';
 import { refuseIfTooLong } from '../../form/bars';
-import { isInRelativeMinor } from '../../form/transpose';
+import { playedBars } from '../../form/form';
+import { likeliestKey } from '../../form/homeKey';
 import { type Chart, LIMITS, Refusal, refuseIfOver, type WrittenBar } from '../../types';
 import { inSlices, joined, type Sliced, stage } from '../slices';
 import { barsOf } from './measures';
@@ -27,6 +29,7 @@ const MODES = new Map(
     locrian: 11,
   }),
 );
+const MAJOR_MODES = ['major', 'ionian', 'lydian', 'mixolydian'];
 
 /** Counting tags takes a moment, where parsing as far as the one too many can take seconds. */
 function refuseIfTooBig(text: string): void {
@@ -61,10 +64,20 @@ function measuresInto(parts: Part[]): Taker {
   };
 }
 
-function keyOf({ fifths, mode, semitones }: Signature, bars: readonly WrittenBar[]): NoteName | undefined {
-  const major = pitchClassOf(7 * fifths + semitones);
-  const above = MODES.get(mode) ?? MODES.get(isInRelativeMinor(bars, major) ? 'minor' : 'major') ?? 0;
-  return KEY_NAMES[pitchClassOf(major + above)];
+/** A signature with no mode fits a major key and the minor one below it. */
+function modeOf(written: string, major: number, bars: readonly WrittenBar[]): string {
+  if (MODES.has(written)) return written;
+  const relatives = [keyOn(major, false), keyOn(major + (MODES.get('minor') ?? 0), true)];
+  return likeliestKey(playedBars(bars), relatives).isMinor ? 'minor' : 'major';
+}
+
+function keyOf(signature: Signature, bars: readonly WrittenBar[]): Pick<Chart, 'key' | 'mode'> {
+  const major = pitchClassOf(7 * signature.fifths + signature.semitones);
+  const mode = modeOf(signature.mode, major, bars);
+  return {
+    key: KEY_NAMES[pitchClassOf(major + (MODES.get(mode) ?? 0))],
+    mode: MAJOR_MODES.includes(mode) ? 'major' : 'minor',
+  };
 }
 
 function notesOn({ measures }: Part): string[] {
@@ -109,7 +122,7 @@ export function* readMusicXml(text: string): Sliced<Chart> {
       textOf(score, 'movement-title') ||
       textOf(score, 'credit', 'credit-words'),
     composer: textOf(composer),
-    key: part.signature && keyOf(part.signature, bars),
+    ...(part.signature && keyOf(part.signature, bars)),
     tempo: top.tempo,
     feel: top.feel,
     bars,

@@ -76,7 +76,9 @@ export function keyIn(value: string, notation?: Notation): Key | undefined {
     const chords = notations.map((each) => each.read(words.slice(0, count).join('')));
     // As a key, Do is never D diminished.
     const chord = chords.find((each) => each?.quality.fifth === '5');
-    if (chord) return { tonic: chord.root, isMinor: chord.quality.third === 'b3' };
+    if (!chord) continue;
+    const isMinor = chord.quality.third === 'b3';
+    return { tonic: chord.root, isMinor, isCalledMajor: !isMinor && /maj|dur/i.test(value) };
   }
   return undefined;
 }

@@ -1,9 +1,9 @@
-import type { NoteName } from '@/core/music/theory/notes';
+import type { Key as TonicAndMode } from '@/core/music/harmony/types';
 import type { Jump } from '../../types';
 
-export interface Key {
-  readonly tonic: NoteName;
-  readonly isMinor: boolean;
+export interface Key extends TonicAndMode {
+  /** In so many words. A bare "Key: C" may stand above a tune in C minor. */
+  readonly isCalledMajor?: boolean;
 }
 
 /** A chord, or something that stands where one might. */

@@ -69,6 +69,7 @@ export function readTyped(text: string): Chart {
   return {
     ...details,
     key: key?.tonic,
+    mode: key?.isMinor ? 'minor' : key?.isCalledMajor ? 'major' : undefined,
     bars,
     typed: text,
     problems: [...unreadHeaders(lines, notation).map((each) => ({ words: each })), ...problems],

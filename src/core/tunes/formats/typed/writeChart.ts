@@ -32,9 +32,9 @@ function jumpWords({ to, until }: Jump): string {
   return ` <${to === 'segno' ? 'D.S.' : 'D.C.'}${until ? ` al ${goal}` : ''}>`;
 }
 
-/** The text that an imported tune is edited as. Tunes' ids are made from it, so it must stay as it is. */
-export function writeChart({ key, bars }: Pick<Chart, 'key' | 'bars'>): string {
-  let text = key ? `Key: ${key}\n` : '';
+/** The text that an imported tune is edited as. Tunes' ids are made from it, without the mode, so it must stay as it is. */
+export function writeChart({ key, mode, bars }: Pick<Chart, 'key' | 'mode' | 'bars'>): string {
+  let text = key ? `Key: ${mode ? `${key} ${mode}` : key}\n` : '';
   let inLine = 0;
   bars.forEach((bar, index) => {
     if (inLine === 0) {

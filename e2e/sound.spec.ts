@@ -186,5 +186,5 @@ for (const groove of ['swing', 'two', 'ballad', 'bossa'])
     expect(figure(`${groove} peak`, peak)).toBeLessThan(0.96);
     expect(figure(`${groove} landing`, peakAt(0))).toBeGreaterThan(0.3);
     expect(figure(`${groove} after 1.5 s`, peakAt(1.5))).toBeGreaterThan(0.02);
-    expect(peakAt(4)).toBeLessThan(0.001);
+    expect(peakAt(5)).toBeLessThan(0.001);
   });

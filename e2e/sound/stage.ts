@@ -75,7 +75,7 @@ async function render({ seconds, cues, sampleRate, padded }: Take) {
 async function renderBand({ groove, bpm, choruses, sampleRate, hasPiano = false, endsTune = false }) {
   const { bars } = formOfTune(PROGRESSIONS.find(({ id }) => id === 'jazz-blues'));
   const passage = passageOf(bars, voiceChanges(bars, { style: 'ab' }), { first: 0, last: 11 }, choruses);
-  const seconds = (passage.beats * 60) / bpm + (endsTune ? 5 : 1);
+  const seconds = (passage.beats * 60) / bpm + (endsTune ? 6 : 1);
   const offline = new OfflineAudioContext(1, Math.round(seconds * sampleRate), sampleRate);
   Object.defineProperty(offline, 'state', { value: 'running' });
   window.AudioContext = function () {

@@ -1,6 +1,6 @@
 import { KEY_NAMES } from '@/core/music/theory/notes';
 import { DRUMS } from '@/core/ports/band';
-import { formOf } from '../form/formOf';
+import { formOf, throughTwelveKeys } from '../form/formOf';
 import { voiceChanges } from '../voicedChanges';
 import { arrange } from './arrange';
 import { chorusBass } from './chorusBass';
@@ -10,10 +10,7 @@ const FEELS = ['swing', 'two', 'ballad', 'bossa'];
 
 const whole = (bars, choruses = 1) =>
   passageOf(bars, voiceChanges(bars, { style: 'ab' }), { first: 0, last: bars.length - 1 }, choruses);
-const barsOf = (text) => {
-  const form = formOf(text);
-  return form.inKey(form.key);
-};
+const barsOf = (text) => formOf(text).bars;
 /** At 60 bpm, so that seconds are beats. */
 const play = (passage, asked = {}) =>
   arrange(passage, { groove: 'swing', bpm: 60, hasPiano: false, seed: 1, ...asked });
@@ -108,6 +105,12 @@ describe.each(FEELS)('a %s ending', (groove) => {
     const bass = partOf(ending('| Dm7 | G7 | Cmaj7 | A7 |'), 'bass');
     const roots = [16, 20, 24, 28, 32, 34, 36].map((beat) => bass.find(({ at }) => at === beat).note);
     expect(roots.map((note) => KEY_NAMES[note % 12]).join(' ')).toBe('D G C A D G C');
+  });
+
+  test('is in the last of twelve keys', () => {
+    const bars = throughTwelveKeys(formOf('| Cmaj7 | Am7 | Dm7 | G7 |'), 0);
+    const bass = partOf(play(whole(bars), { groove, endsTune: true }), 'bass');
+    expect([KEY_NAMES[bass.at(-1).note % 12], bass.at(-1).at]).toEqual(['G', 12 * 16]);
   });
 
   test('is not played in a loop', () => {

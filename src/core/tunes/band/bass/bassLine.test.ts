@@ -119,6 +119,7 @@ describe.each(SEEDS)('with seed %i', (seed) => {
 test.each([
   ['| 3/4 C | F |', 'swing', [0, 1, 2, 3, 4, 5]],
   ['| 6/8 C | F |', 'swing', [0, 1, 2, 3]],
+  ['| C / F G |', 'bossa', [0, 1.5, 2, 3]],
   ['| 5/4 C |', 'bossa', [0, 2.5, 3, 4.5]],
   ['| C N.C. | N.C. | F |', 'swing', [0, 1, 8, 9, 10, 11]],
 ])('%s in %s has notes on %j', (text, feel, starts) => {

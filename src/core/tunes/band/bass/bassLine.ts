@@ -15,12 +15,9 @@ export interface BassNote {
 
 const ECHO_COST = 0.9;
 
-const cheapest = (lines: readonly Line[]): Line | undefined =>
-  lines.reduce<Line | undefined>((best, line) => (best && best.cost <= line.cost ? best : line), undefined);
-
-/** The best line to each note that this slot allows. */
+/** The best line to each note that this slot allows, cheapest first, as `lines` are. */
 function extended(lines: readonly Line[], slot: Slot, whim: Whim): Line[] {
-  const best = cheapest(lines);
+  const [best] = lines;
   const echoes = slot.echoes.map((count) => noteBack(best, count));
   const longer: Line[] = [];
   for (let note = slot.lowest; note <= slot.highest; note += 1) {
@@ -30,7 +27,7 @@ function extended(lines: readonly Line[], slot: Slot, whim: Whim): Line[] {
     let least = best ? Infinity : 0;
     let before: Line | undefined;
     for (const line of lines) {
-      if (line.cost >= least) continue;
+      if (line.cost >= least) break;
       const cost = line.cost + costOfStep(line, note, tone, whim.skips);
       if (cost >= least) continue;
       least = cost;
@@ -40,7 +37,7 @@ function extended(lines: readonly Line[], slot: Slot, whim: Whim): Line[] {
     const cost = least + costOfTone + whim.costOf(note) + (echoes.includes(note) ? ECHO_COST : 0);
     longer.push({ note, tone, slot, step: note - (before?.note ?? note), cost, before });
   }
-  return longer;
+  return longer.sort((a, b) => a.cost - b.cost);
 }
 
 /** It leads to the routine's last chord, whose note has no length, or else back to the top. */
@@ -50,7 +47,7 @@ export function bassLine(routine: Routine, feel: BassFeel, seed: number): BassNo
   let lines: Line[] = [];
   for (const slot of slotsOf(routine, feel, random)) lines = extended(lines, slot, whimAt(slot.start));
   const notes: BassNote[] = [];
-  for (let line = cheapest(lines); line; line = line.before)
+  for (let line = lines[0]; line; line = line.before)
     notes.push({ note: line.note, start: line.slot.start, end: line.slot.end });
   return notes.reverse().filter(({ start }) => start < routine.beats || routine.lastChord);
 }

@@ -30,10 +30,20 @@ export interface Feel {
 
 const isStrong = ({ beat, beatsInBar }: Spot): boolean => strongBeats(beatsInBar).includes(beat);
 
+function passingTones({ endsInRest, leadsIn }: Spot): Duty['tones'] {
+  if (endsInRest) return TONES.strong;
+  return leadsIn ? TONES.approach : TONES.weak;
+}
+
 function walkingTones(spot: Spot): Duty['tones'] {
   if (spot.beat === 0) return TONES.downbeat;
-  if (isStrong(spot) || spot.endsInRest || spot.length > 1) return TONES.strong;
-  return spot.leadsIn ? TONES.approach : TONES.weak;
+  return isStrong(spot) || spot.length > 1 ? TONES.strong : passingTones(spot);
+}
+
+/** With one long note to the bar, as in a waltz, a held chord's root and fifth take turns. */
+function longTones({ beat, beatsInBar }: Spot): Duty['tones'] {
+  if (strongBeats(beatsInBar).length === 1) return TONES.rootOrFifth;
+  return beat === 0 ? TONES.root : TONES.secondHalf;
 }
 
 const WALKING: Feel = {
@@ -57,12 +67,8 @@ function inTwo(pickup: number, chance: number): Feel {
       return hasPickup ? [...strong, last] : strong;
     },
     dutyAt(spot) {
-      if (!isStrong(spot)) {
-        const mayPass = spot.leadsIn && spot.length <= pickup;
-        return { tones: mayPass ? TONES.approach : TONES.strong, leaving: LEAVING.resolving };
-      }
-      const isBackHome = spot.beat === 0 && (spot.sinceRoot > 1 || strongBeats(spot.beatsInBar).length > 1);
-      return { tones: isBackHome ? TONES.rootOrFifth : TONES.secondHalf, leaving: LEAVING.striding };
+      if (isStrong(spot)) return { tones: longTones(spot), leaving: LEAVING.striding };
+      return { tones: spot.length > pickup ? TONES.strong : passingTones(spot), leaving: LEAVING.resolving };
     },
     centre: 37,
     sweep: 3,

@@ -58,5 +58,7 @@ export function costOfStep(line: Line, note: number, tone: Tone, skips: boolean)
 
 /** A count of 1 is the line's last note. */
 export function noteBack(line: Line | undefined, count: number): number | undefined {
-  return count > 1 ? line && noteBack(line.before, count - 1) : line?.note;
+  let earlier = line;
+  for (let left = count; left > 1 && earlier; left -= 1) earlier = earlier.before;
+  return earlier?.note;
 }

@@ -37,7 +37,7 @@ const PHRASE_BARS = 4;
 /** A walking bar should not be the same as one this many bars before. */
 const ECHOED_BARS = [1, 2, 4, 8];
 /** In beats. Nothing is squeezed in closer than this to a change. */
-const SHORTEST = 0.5;
+const ROOM = { before: 0.5, after: 1 };
 
 function gridOf(bars: readonly PassageBar[], feel: BassFeel, random: Random): Onset[] {
   const openings = openingsOf(bars);
@@ -58,8 +58,8 @@ function onsetsOf({ bars, changes }: Routine, feel: BassFeel, random: Random): O
   return changes.map(({ start, end }) => {
     while ((grid[next]?.start ?? Infinity) <= start) next += 1;
     const onsets = [{ start, bar: (grid[next - 1] as Onset).bar, isRoot: true }];
-    for (let onset = grid[next]; onset && onset.start <= end - SHORTEST; onset = grid[++next])
-      if (onset.start >= start + SHORTEST) onsets.push(onset);
+    for (let onset = grid[next]; onset && onset.start <= end - ROOM.before; onset = grid[++next])
+      if (onset.start >= start + ROOM.after) onsets.push(onset);
     return onsets;
   });
 }

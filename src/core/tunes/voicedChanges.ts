@@ -38,8 +38,8 @@ export interface SheetVoicer {
   voiced(route: readonly ChordChange[], placings: readonly Placing[]): VoicedChange[];
 }
 
-/** Other things being equal, a tune opens as it is first taught. */
-const COST_OF_OPENING_ON_B = 1;
+/** In semitones of movement: a tune opens as its first chord would be played alone, unless that costs more. */
+const WORTH_OF_USUAL_OPENING = 8;
 const BARS_BETWEEN_MOVES = 2;
 
 /** Where each bar starts, and then where the last one ends. */
@@ -59,10 +59,9 @@ function barsToMoveIn({ bar, start, end }: ChordChange, lines: readonly number[]
 
 function opening(options: Options, startOn: VoicingChoice['startOn']): Options {
   const asked = options.filter(({ shape }) => startOn && shape.form === startOn);
-  if (asked.length > 0) return asked;
-  return options.map((each) =>
-    each.shape.form === 'B' ? { ...each, cost: each.cost + COST_OF_OPENING_ON_B } : each,
-  );
+  const open = asked.length > 0 ? asked : options;
+  const usual = open.reduce((best, each) => (each.cost < best.cost ? each : best));
+  return open.map((each) => (each === usual ? { ...each, cost: each.cost - WORTH_OF_USUAL_OPENING } : each));
 }
 
 export function sheetVoicer(

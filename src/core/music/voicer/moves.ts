@@ -22,14 +22,14 @@ const STACKS: readonly ShapeId[] = ['sowhat', 'sowhati', 'fourths'];
 /** In semitones, how far the hands stray from the voicing that is shown. */
 const FURTHEST = 8;
 /** Taken off a move's cost, since a new shape is the point, however far it is. */
-const WORTH_OF_PLANING = 20;
+const WORTH_OF_PLANING = 24;
 const WORTH_OF_NEW_SHAPE = 12;
 const COST_OF_REPEATING = 14;
 
-function moved(home: Placing, degrees: readonly string[], notes: readonly number[], id?: ShapeId): Placing {
+function moved(home: Placing, degrees: readonly string[], notes: readonly number[], id: ShapeId): Placing {
   const heights = notes.map((note) => note - (notes[0] as number));
-  const shape = { id: id ?? idOfStack(heights), degrees, heights, inLeft: home.shape.inLeft, cost: 0 };
-  return { chord: home.chord, shape, notes, cost: id ? 0 : -WORTH_OF_PLANING };
+  const shape = { id, degrees, heights, inLeft: home.shape.inLeft, cost: 0 };
+  return { chord: home.chord, shape, notes, cost: 0 };
 }
 
 function innerLines({ chord, role }: ChordInRole, home: Placing, { style }: Manner): Placing[] {
@@ -45,6 +45,7 @@ function innerLines({ chord, role }: ChordInRole, home: Placing, { style }: Mann
     const at = degrees.indexOf(from);
     if (at < 0 || !isFree(from, at) || !holds(welcome, to) || holds(degrees, to)) return [];
     if ((isBare && !['6', '7'].includes(from)) || (to === '13' && !isDominant(chord.quality))) return [];
+    if (to === '11' && chord.quality.seventh !== 'b7') return [];
     const step = stepOf(to) - stepOf(from);
     const line = degrees.map((degree, voice) => (voice === at ? to : degree));
     const notes = home.notes.map((note, voice) => (voice === at ? note + step : note));
@@ -52,20 +53,32 @@ function innerLines({ chord, role }: ChordInRole, home: Placing, { style }: Mann
   });
 }
 
-/** Every voice moves along the chord's mode, as in So What. None may land a semitone above the root, 3rd or 5th. */
-function planings({ chord, role: { scale } }: ChordInRole, home: Placing): Placing[] {
+/**
+ * Every voice moves along the chord's scale, as in So What. On a chord held long enough to be a mode, a voice may land
+ * on any note but one a semitone above the root, 3rd or 5th. On any other, it keeps to the chord's tensions.
+ */
+function planings(
+  { chord, role: { scale, tensions } }: ChordInRole,
+  home: Placing,
+  isModal: boolean,
+): Placing[] {
   const { degrees, id } = home.shape;
   const places = degrees.map((degree) => scale.findIndex((each) => holds([each], degree)));
   if (!STACKS.includes(id) || scale.length !== 7 || places.includes(-1) || chord.bass) return [];
   const { third = '1', fifth = '1' } = chord.quality;
-  const isAvoided = (degree: string): boolean => ['1', third, fifth].some((own) => rise(own, degree) === 1);
+  const welcome = [...degreesOf(chord.quality), ...tensions];
+  const isAvoided = (degree: string): boolean =>
+    isModal ? ['1', third, fifth].some((own) => rise(own, degree) === 1) : !holds(welcome, degree);
   return [1, -1, 2, -2].flatMap((steps) => {
     const planed = places.map((place) => scale[(place + steps + scale.length) % scale.length] as string);
     const notes = home.notes.map((note, voice) => {
       const up = rise(degrees[voice] as string, planed[voice] as string);
       return note + (steps > 0 ? up : up - 12);
     });
-    return planed.some(isAvoided) ? [] : [moved(home, planed, notes)];
+    const stack = moved(home, planed, notes, idOfStack(notes));
+    if (planed.some(isAvoided) || !STACKS.includes(stack.shape.id)) return [];
+    const isParallel = stack.shape.heights.join() === home.shape.heights.join();
+    return [{ ...stack, cost: isParallel ? -WORTH_OF_PLANING : -WORTH_OF_NEW_SHAPE }];
   });
 }
 
@@ -78,12 +91,13 @@ function isPlayable({ notes, shape }: Placing, { style, reach }: Manner): boolea
   );
 }
 
-function placesToGo(placed: ChordInRole, home: Placing, manner: Manner): Placing[] {
+function placesToGo(placed: ChordInRole, home: Placing, manner: Manner, isModal: boolean): Placing[] {
   const otherShapes = placingsOf(placed, manner)
     .filter(({ notes }) => Math.abs(centreOf(notes) - centreOf(home.notes)) <= FURTHEST)
     .filter(({ notes }) => notes.at(-1) !== home.notes.at(-1))
     .map((placing) => ({ ...placing, cost: placing.cost - WORTH_OF_NEW_SHAPE }));
-  const idioms = [...planings(placed, home), ...innerLines(placed, home, manner)];
+  const idioms =
+    manner.style === 'fourths' ? planings(placed, home, isModal) : innerLines(placed, home, manner);
   return [...idioms.filter((idiom) => isPlayable(idiom, manner)), ...otherShapes];
 }
 
@@ -95,7 +109,7 @@ export function movesFrom(
   count: number,
   manner: Manner,
 ): Placing[] {
-  const away = placesToGo(placed, home, manner);
+  const away = placesToGo(placed, home, manner, count > 1);
   if (away.length === 0) return [];
   const places = [...away, { ...home, cost: -WORTH_OF_NEW_SHAPE - COST_OF_REPEATING }];
   const path = [home];

@@ -66,8 +66,9 @@ function fifthsOf({ chord: { quality, bass }, role }: ChordInRole): (string | un
 
 function ninthOf({ chord: { quality, bass }, role }: ChordInRole): string {
   if (quality.tensions.includes('9')) return '9';
-  // A triad over a bass note is meant as it stands, and a diminished chord is known by its root.
-  const isPlain = (bass && !quality.seventh) || (quality.third === 'b3' && quality.fifth === 'b5');
+  // A bare fifth and a triad over a bass note are meant as they stand, and a diminished chord is known by its root.
+  const isPlain =
+    ((bass || !quality.third) && !quality.seventh) || (quality.third === 'b3' && quality.fifth === 'b5');
   return (!isPlain && role.tensions.find((degree) => NEAR_NINTH.includes(degree))) || '1';
 }
 

@@ -41,7 +41,7 @@ const RANGES: Readonly<Record<VoicingStyle, Range>> = {
   shell: { bottom: [39, 57], top: 72, middle: 55 },
   drop2: { bottom: [45, 64], top: 79, middle: 62 },
   twohand: { bottom: [38, 56], top: 79, middle: 59.5 },
-  fourths: { bottom: [45, 62], top: 81, middle: 63 },
+  fourths: { bottom: [48, 62], top: 81, middle: 63 },
 };
 const COST_OF_DRIFT = 0.025;
 const COST_OF_CLASH = 12;

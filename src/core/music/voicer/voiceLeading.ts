@@ -19,6 +19,9 @@ export type Options = readonly Placing[];
 /** Up to a major third, the top voice still sings. Beyond it, two small leaps are better than one large one. */
 const WIDEST_STEP = 4;
 const COST_OF_LEAP = 1;
+const COST_OF_LEAP_AT_REPEAT = 3;
+/** Both hands together carry the harmony, so a new root should be heard in them. */
+const COST_OF_STANDING_STILL = 10;
 /** A hand that has to shift does so between progressions, and not inside a ii-V-I. */
 const WEIGHT_OF_FALLING_FIFTH = 1.5;
 
@@ -39,15 +42,21 @@ export function movement(from: readonly number[], to: readonly number[]): number
 
 /** The movement, and more for a leap in the top voice or in the lowest. A root may move by a fifth, except at the repeat. */
 export function costOfChange(
-  { notes: from }: Placing,
-  { notes: to, shape }: Placing,
+  { notes: from, chord: left }: Placing,
+  { notes: to, shape, chord }: Placing,
   isRepeat = false,
 ): number {
   const top = Math.abs((from[from.length - 1] as number) - (to[to.length - 1] as number));
   const bottom = Math.abs((from[0] as number) - (to[0] as number));
   const isBassLine = shape.degrees[0] === '1' && bottom <= (isRepeat ? 6 : 7);
   const leap = Math.max(WIDEST_STEP, top, isBassLine ? 0 : bottom) - WIDEST_STEP;
-  return movement(from, to) + COST_OF_LEAP * leap * leap;
+  const moved = movement(from, to);
+  const isUnheard = moved === 0 && shape.inLeft < to.length && left.root !== chord.root;
+  return (
+    moved +
+    (isRepeat ? COST_OF_LEAP_AT_REPEAT : COST_OF_LEAP) * leap * leap +
+    (isUnheard ? COST_OF_STANDING_STILL : 0)
+  );
 }
 
 function stopAt(before: Options, options: Options, isRepeat: boolean): Stop {

@@ -41,7 +41,7 @@ export function dropTwo({ id, degrees, heights, form, cost }: Shape): Shape {
   const others = <Item>(items: readonly Item[]): Item[] => items.filter((_, at) => at !== dropped);
   const bottom = (heights[dropped] as number) - 12;
   return {
-    id: DROPPED_IDS[id] ?? 'd2',
+    id: degrees.length < 4 ? 'open' : (DROPPED_IDS[id] ?? 'd2'),
     degrees: [degrees[dropped] as string, ...others(degrees)],
     heights: [0, ...others(heights).map((height) => height - bottom)],
     inLeft: 1,

@@ -8,25 +8,31 @@ import { twoHandShapes } from './twoHands';
 const VOICES = 5;
 const IN_LEFT = 2;
 /** What each interval of a stack costs, by its semitones. No other is used. */
-const COST_OF_GAP: Readonly<Record<number, number>> = { 5: 0, 6: 0.3, 4: 1.5, 3: 2.5, 7: 3 };
+const COST_OF_GAP: Readonly<Record<number, number>> = { 5: 0, 6: 0.5, 4: 3, 3: 5, 7: 6 };
 /** Only so many thirds and fifths leave the sound of fourths. */
 const MOST_OTHER_GAPS = 2;
-const COST_OF_DOUBLING = 1.5;
-const COST_OF_BURIED_TRITONE = 2;
+const COST_OF_DOUBLING = 4;
+/** A ♯11 on a major chord or a ♭13 on a diminished one is a strong taste, where the chart has not asked for it. */
+const COST_OF_RARE_COLOUR = 4;
+const COST_OF_SO_WHAT = -1.5;
+const COST_OF_BURIED_TRITONE = 7;
 /** A stack this much worse than the chord's best is not worth the smoothness. */
-const WIDEST_CHOICE = 3.5;
+const WIDEST_CHOICE = 9;
 
+const COST_OF_LEAVING_THE_STYLE = 12;
+
+/** Each with its triad, and its cost beside a stack of fourths. */
 const UPPER_STRUCTURES: readonly (readonly [ShapeId, string, number])[] = [
-  ['us2', '9 #11 13', -1],
-  ['usb6', 'b13 1 #9', -1],
-  ['us6', '13 b9 3', -1],
-  ['usb5', '#11 b7 b9', -0.5],
-  ['usb3', '#9 5 b7', 0],
-  ['usb2m', 'b9 3 b13', -1],
-  ['uss4m', '#11 13 b9', 0],
-  ['usb3m', '#9 #11 b7', 0.5],
-  ['us1m', '1 #9 5', 1.5],
-  ['us5m', '5 b7 9', 2],
+  ['us2', '9 #11 13', -4],
+  ['usb6', 'b13 1 #9', -4],
+  ['us6', '13 b9 3', -4],
+  ['usb5', '#11 b7 b9', -3],
+  ['usb3', '#9 5 b7', -2],
+  ['usb2m', 'b9 3 b13', -3],
+  ['uss4m', '#11 13 b9', -2],
+  ['usb3m', '#9 #11 b7', -1],
+  ['us1m', '1 #9 5', 1],
+  ['us5m', '5 b7 9', 5],
 ];
 
 const isFourth = (gap: number): boolean => gap === 5 || gap === 6;
@@ -58,10 +64,16 @@ function stackShape(palette: Palette, degrees: readonly string[]): Shape {
   const { heights } = stacked(degrees);
   const id = idOfStack(heights);
   // The third on top of the So What chord is what it is played for.
-  const ofGaps = id === 'sowhat' ? 0 : gapsIn(heights).reduce((sum, gap) => sum + (COST_OF_GAP[gap] ?? 0), 0);
+  const ofGaps =
+    id === 'sowhat'
+      ? COST_OF_SO_WHAT
+      : gapsIn(heights).reduce((sum, gap) => sum + (COST_OF_GAP[gap] ?? 0), 0);
   const standsOnTritone = degrees.slice(0, IN_LEFT).every((degree) => degree === '3' || degree === 'b7');
+  const isRare = (degree: string): boolean =>
+    (degree === '#11' || degree === 'b13') && !isDominant(palette) && !palette.needed.includes(degree);
   const cost =
     ofGaps +
+    (degrees.some(isRare) ? COST_OF_RARE_COLOUR : 0) +
     COST_OF_DOUBLING * (VOICES - distinct(degrees).length) +
     (isDominant(palette) && !standsOnTritone ? COST_OF_BURIED_TRITONE : 0);
   return { id, degrees, heights, inLeft: IN_LEFT, form: formOf(palette, degrees), cost };
@@ -109,6 +121,9 @@ export function fourthsShapes(palette: Palette, scale: readonly string[]): Shape
   const good = shapes.filter(({ cost }) => cost <= least + WIDEST_CHOICE);
   // One shape alone would send the hands wherever its root lies.
   if (good.length > 2) return good;
-  const others = twoHandShapes(palette).map((shape) => ({ ...shape, cost: shape.cost + 2 * WIDEST_CHOICE }));
+  const others = twoHandShapes(palette).map((shape) => ({
+    ...shape,
+    cost: shape.cost + COST_OF_LEAVING_THE_STYLE,
+  }));
   return [...shapes, ...others];
 }

@@ -2,7 +2,7 @@
 import { noteSetsOf, type NoteSet, type Palette } from '../palette';
 import type { ShapeId } from '../shapeNames';
 import type { Shape } from '../shapes';
-import { distinct, holds, inversionsOf, rise, stacked } from '../stacking';
+import { distinct, gapsIn, holds, inversionsOf, rise, stacked } from '../stacking';
 
 interface LeftHand {
   readonly partner: string;
@@ -18,6 +18,7 @@ const IDS_BY_SPAN: Readonly<Record<number, ShapeId>> = {
   4: 'r3',
   5: 'r4',
   7: 'r5',
+
   10: 'r7',
   11: 'r7',
   15: 'r10',
@@ -25,11 +26,14 @@ const IDS_BY_SPAN: Readonly<Record<number, ShapeId>> = {
 };
 const COST_OF_COLOUR_BELOW_GUIDE_TONE = 2;
 const COST_OF_SECOND_BETWEEN_HANDS = 2;
+const COST_OF_SECOND_ON_TOP = 1.5;
 const COST_OF_BARE_LEFT_HAND = 1.5;
 
-function leftHandsOf({ third, fifth, seventh, bass }: Palette): LeftHand[] {
+function leftHandsOf({ third, fifth, seventh, bass, needed }: Palette): LeftHand[] {
   const bottom = bass ?? '1';
-  const partners = bass ? [seventh, third, '1', fifth] : [seventh ?? fifth, third];
+  const partners = bass
+    ? [seventh, third, '1', fifth]
+    : [seventh ?? (needed.includes('b6') ? 'b6' : fifth), third];
   const hands = distinct(partners).flatMap((partner): LeftHand[] => {
     const span = rise(bottom, partner);
     if (span < 3 || span === 12 || (bass && span === 5)) return [];
@@ -52,7 +56,8 @@ function rightHandsOf(palette: Palette, { partner }: LeftHand): NoteSet[] {
   const doubled = third === 'b3' && seventh === 'b7' && !bass ? [partner] : [];
   return sets.map(({ degrees, cost }) => {
     const rest = degrees.filter((degree) => !holds(inLeft, degree));
-    const filled = distinct([...rest, ...doubled, ...(bass ? [fifth, '1'] : ['1', fifth]), third, seventh]);
+    const plain = bass || rest.includes('9') ? [fifth, '1'] : ['1', fifth];
+    const filled = distinct([...rest, ...doubled, ...plain, third, seventh]);
     return { degrees: filled.slice(0, Math.max(IN_RIGHT, rest.length)), cost };
   });
 }
@@ -68,15 +73,18 @@ function shapeOf(palette: Palette, left: LeftHand, right: readonly string[], cos
   const lowest = right[0] as string;
   const gap = rise(left.partner, lowest);
   const isOnGuideTone = lowest === third || lowest === seventh || !seventh || bass;
+  const { heights } = stacked(right);
+  const hasSecondOnTop = (gapsIn(heights).at(-1) ?? 0) < 3;
   return {
     id: idOf(palette, left),
     degrees: [bass ?? '1', left.partner, ...right],
-    heights: [0, left.span, ...stacked(right).heights.map((height) => left.span + gap + height)],
+    heights: [0, left.span, ...heights.map((height) => left.span + gap + height)],
     inLeft: 2,
     form: left.partner === third ? 'A' : 'B',
     cost:
       cost +
       left.cost +
+      (hasSecondOnTop ? COST_OF_SECOND_ON_TOP : 0) +
       (isOnGuideTone ? 0 : COST_OF_COLOUR_BELOW_GUIDE_TONE) +
       COST_OF_SECOND_BETWEEN_HANDS * Math.max(0, 3 - gap) +
       Math.max(0, gap - WIDEST_GAP_BETWEEN_HANDS),

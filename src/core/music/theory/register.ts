@@ -1,24 +1,20 @@
 /** The lowest MIDI note that each interval, in semitones, can stand on without turning to mud. */
 const LOW_INTERVAL_LIMITS: readonly number[] = [0, 52, 51, 48, 46, 46, 46, 34, 43, 41, 41, 41];
 
-/** Where a kind of voicing is played, in MIDI notes. */
+/** Where a kind of voicing is played when it stands alone, in MIDI notes. */
 export interface Register {
-  /** The bounds within which voices are led, and the centre that they are drawn back to. */
-  readonly lowest: number;
-  readonly highest: number;
-  readonly middle: number;
-  /** With no neighbours to lead to: the lowest bottom note of a shape within an octave. */
+  /** The lowest bottom note of a shape within an octave. */
   readonly closeFloor: number;
   /** And the lowest centre of a wider one. */
   readonly openCentre: number;
 }
 
 export const REGISTERS = {
-  triad: { lowest: 48, highest: 76, middle: 64, closeFloor: 55, openCentre: 55 },
-  guide: { lowest: 48, highest: 76, middle: 59, closeFloor: 50, openCentre: 55 },
-  shell: { lowest: 36, highest: 74, middle: 54, closeFloor: 46, openCentre: 49 },
-  close: { lowest: 48, highest: 76, middle: 60.5, closeFloor: 50, openCentre: 55 },
-  drop2: { lowest: 43, highest: 79, middle: 61, closeFloor: 50, openCentre: 55 },
+  triad: { closeFloor: 55, openCentre: 55 },
+  guide: { closeFloor: 50, openCentre: 55 },
+  shell: { closeFloor: 46, openCentre: 49 },
+  close: { closeFloor: 50, openCentre: 55 },
+  drop2: { closeFloor: 50, openCentre: 55 },
 } as const satisfies Record<string, Register>;
 
 /** How many semitones the voicing must rise for no pair of neighbours to be muddy. Lowest note first. */

@@ -1,6 +1,6 @@
 import type { Reach } from '../hands/reach';
 import { overreach, shareKeys } from '../hands/share';
-import { type Chord, pitchClassOfDegree } from '../theory/chordSymbol';
+import { type Chord, chromaOf, pitchClassOfDegree } from '../theory/chordSymbol';
 import { pitchClassOf } from '../theory/notes';
 import { depthOfMud } from '../theory/register';
 import { type ChordInRole, paletteOf } from './palette';
@@ -40,7 +40,7 @@ const RANGES: Readonly<Record<VoicingStyle, Range>> = {
   smoothest: LEFT_HAND,
   shell: { bottom: [39, 57], top: 72, middle: 55 },
   drop2: { bottom: [45, 64], top: 79, middle: 62 },
-  twohand: { bottom: [38, 56], top: 79, middle: 59.5 },
+  twohand: { bottom: [38, 57], top: 79, middle: 59.5 },
   fourths: { bottom: [48, 62], top: 81, middle: 63 },
 };
 const COST_OF_DRIFT = 0.025;
@@ -49,7 +49,17 @@ const COST_OF_CLASH = 12;
 const WIDEST_CHOICE = 11;
 const CACHE_SIZE = 4000;
 
-const known = new Map<string, readonly Placing[]>();
+const knownShapes = new Map<string, readonly Shape[]>();
+const knownPlacings = new Map<string, readonly Placing[]>();
+
+function remembered<Value>(known: Map<string, Value>, facts: string, workOut: () => Value): Value {
+  let value = known.get(facts);
+  if (value) return value;
+  if (known.size >= CACHE_SIZE) known.clear();
+  value = workOut();
+  known.set(facts, value);
+  return value;
+}
 
 export const centreOf = (notes: readonly number[]): number =>
   notes.reduce((sum, note) => sum + note, 0) / notes.length;
@@ -89,21 +99,28 @@ function withinReach(shapes: readonly Shape[], reach: Reach): Shape[] {
   return shapes.map((shape) => ({ ...shape, inLeft: shareKeys(shape.heights, reach, shape.inLeft) }));
 }
 
+function playableShapes(placed: ChordInRole, manner: Manner): Shape[] {
+  return withinReach(shapesOf(placed, manner), manner.reach).map((shape) => ({
+    ...shape,
+    cost: shape.cost + COST_OF_CLASH * clashesIn(shape.degrees, shape.heights),
+  }));
+}
+
 function leastBy<Item>(items: readonly Item[], measure: (item: Item) => number, margin = 0): Item[] {
   const measures = items.map(measure);
   const least = Math.min(...measures);
   return items.filter((_, at) => (measures[at] as number) <= least + margin);
 }
 
-function place(placed: ChordInRole, manner: Manner): Placing[] {
+function place(placed: ChordInRole, shapes: readonly Shape[], manner: Manner): Placing[] {
   const { chord } = placed;
   const { bottom, middle } = RANGES[manner.style];
-  const all = withinReach(shapesOf(placed, manner), manner.reach).flatMap((shape) => {
+  const all = shapes.flatMap((shape) => {
     const first = bottom[0] + pitchClassOf(pitchClassOfDegree(chord, shape.degrees[0] as string) - bottom[0]);
-    const ofShape = shape.cost + COST_OF_CLASH * clashesIn(shape.degrees, shape.heights);
+
     return [first, first + 12].map((lowest): Placing => {
       const notes = shape.heights.map((height) => lowest + height);
-      return { chord, shape, notes, cost: ofShape + COST_OF_DRIFT * (centreOf(notes) - middle) ** 2 };
+      return { chord, shape, notes, cost: shape.cost + COST_OF_DRIFT * (centreOf(notes) - middle) ** 2 };
     });
   });
   const inRange = leastBy(all, ({ notes }) => breachOf(notes, manner.style));
@@ -113,11 +130,15 @@ function place(placed: ChordInRole, manner: Manner): Placing[] {
 /** Never empty. The same facts give the same array. */
 export function placingsOf(placed: ChordInRole, manner: Manner): readonly Placing[] {
   const { chord, role } = placed;
-  const facts = `${chord.symbol} ${manner.style} ${manner.reach} ${role.tensions} ${role.scale}`;
-  let placings = known.get(facts);
-  if (placings) return placings;
-  if (known.size >= CACHE_SIZE) known.clear();
-  placings = place(placed, manner);
-  known.set(facts, placings);
-  return placings;
+  const setting = `${manner.style} ${manner.reach} ${role.tensions} ${role.scale}`;
+  return remembered(knownPlacings, `${chord.symbol} ${setting}`, () => {
+    // Shapes are the same on every root.
+    const bass = chord.bass && pitchClassOf(chromaOf(chord.bass) - chromaOf(chord.root));
+    const facts = `${chord.quality.name} ${bass} ${setting}`;
+    return place(
+      placed,
+      remembered(knownShapes, facts, () => playableShapes(placed, manner)),
+      manner,
+    );
+  });
 }

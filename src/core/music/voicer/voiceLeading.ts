@@ -19,7 +19,7 @@ export type Options = readonly Placing[];
 /** Up to a major third, the top voice still sings. Beyond it, two small leaps are better than one large one. */
 const WIDEST_STEP = 4;
 const COST_OF_LEAP = 1;
-const COST_OF_LEAP_AT_REPEAT = 3;
+const COST_OF_LEAP_AT_REPEAT = 6;
 /** Both hands together carry the harmony, so a new root should be heard in them. */
 const COST_OF_STANDING_STILL = 10;
 /** A hand that has to shift does so between progressions, and not inside a ii-V-I. */

@@ -7,8 +7,6 @@ export interface Pin extends ChartPlace {
   readonly notes: readonly number[];
 }
 
-export const PINNED_KEYS = { fewest: 2, most: 10 } as const;
-
 export function withPins(pins: readonly Pin[], latest: readonly Pin[]): Pin[] {
   const kept = pins.filter((pin) => !latest.some(({ bar, beat }) => bar === pin.bar && beat === pin.beat));
   return [...kept, ...latest.filter(({ notes }) => notes.length > 0)];

@@ -1,9 +1,10 @@
 import { cardById, voicingOf } from '@/core/music/catalogue/cards';
 import { nameOfForm } from '@/core/music/catalogue/formNames';
-import { templateOf } from '@/core/music/catalogue/templates';
+import { isCardId, templateOf } from '@/core/music/catalogue/templates';
 import { type Reach, USUAL_REACH } from '@/core/music/hands/reach';
 import { withinReach } from '@/core/music/hands/share';
 import type { NamedVoicing } from '@/core/music/voicer/types';
+import { voicingWithId } from '@/core/music/voicer/voicingId';
 import type { FormNamer } from './feedback/explainMiss';
 
 /** What a card asks for: all that its face, feedback and sound need. */
@@ -28,7 +29,18 @@ function subjectOfCard(id: string): Subject {
   };
 }
 
+function subjectOfVoicing(id: string): Subject {
+  const voicing = voicingWithId(id);
+  if (!voicing) throw new Error(`"${id}" is neither a card nor a voicing`);
+  const { chord, voices } = voicing;
+  return { ...voicing, id, isRootless: !chord.bass && voices[0]?.degree !== '1' };
+}
+
+export function isSubjectId(id: string): boolean {
+  return isCardId(id) || voicingWithId(id) !== undefined;
+}
+
 /** `reach` decides only which hand plays each note. */
 export function subjectOf(id: string, reach: Reach = USUAL_REACH): Subject {
-  return withinReach(subjectOfCard(id), reach);
+  return withinReach(isCardId(id) ? subjectOfCard(id) : subjectOfVoicing(id), reach);
 }

@@ -1,7 +1,7 @@
 import { useIsFocused, useLocalSearchParams } from 'expo-router';
 import { type ReactElement, useCallback, useEffect, useMemo, useState } from 'react';
 
-import { readSessionLink } from '@/core/learner/drills/link';
+import { readSessionLink } from '@/core/learner/drills/readLink';
 import { sessionToShow } from '@/core/learner/openSession';
 import { useStore } from '@/state/stores/createStore';
 import { platform } from '@/state/platform';

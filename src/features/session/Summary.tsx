@@ -1,10 +1,10 @@
 import type { ReactElement } from 'react';
 
-import { cardById } from '@/core/music/catalogue/cards';
-import { LEVEL_NAMES, templateOf } from '@/core/music/catalogue/templates';
+import { LEVEL_NAMES } from '@/core/music/catalogue/templates';
 import type { OpenSession } from '@/core/learner/openSession';
 import { streakOn } from '@/core/learner/progress/days';
 import { type ResultKind, summarise } from '@/core/learner/progress/summary';
+import { subjectOf } from '@/core/practice/subject';
 import { useStore } from '@/state/stores/createStore';
 import { keyboard } from '@/state/stores/keyboard';
 import { shareDrill } from '@/state/actions/shareDrill';
@@ -43,7 +43,7 @@ export function Summary({ session }: { session: OpenSession }): ReactElement {
   useOctave(hasMisses ? repeatMissed : goAgain);
   const hasKeyboard = useStore(keyboard).connection.status === 'connected';
   const write = useSymbolWriter();
-  const symbolOf = (cardId: string): string => write(cardById(cardId).symbol);
+  const symbolOf = (cardId: string): string => write(subjectOf(cardId).name.symbol);
 
   const totals = (
     <Panel>
@@ -87,7 +87,7 @@ export function Summary({ session }: { session: OpenSession }): ReactElement {
           <Text color="softInk">None this time. Two first tries in a row make a card familiar.</Text>
         )}
         {levelMoves.map(({ cardId, from, to }) => (
-          <ListRow key={cardId} title={symbolOf(cardId)} detail={templateOf(cardId).name}>
+          <ListRow key={cardId} title={symbolOf(cardId)} detail={subjectOf(cardId).name.shape}>
             <Text>{`${from} to ${to}`}</Text>
           </ListRow>
         ))}

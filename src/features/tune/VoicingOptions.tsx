@@ -1,11 +1,10 @@
 import type { ReactElement } from 'react';
 
-import { fitsTwelveKeys } from '@/core/tunes/form/formOf';
+import { fitsTwelveKeys, keyOfForm } from '@/core/tunes/form/formOf';
 import type { Tune } from '@/core/tunes/tune';
-import { cardsForChanges } from '@/core/learner/drills/cardsForChanges';
+import { idsToDrill } from '@/core/learner/drills/tuneDrill';
 import { useStore } from '@/state/stores/createStore';
 import type { RunningTune } from '@/state/runners/runTune';
-import { notify } from '@/state/stores/notice';
 import { practise } from '@/state/actions/startSession';
 import { changeSettings, user } from '@/state/stores/user';
 import { Button } from '@/ui/controls/Button';
@@ -41,18 +40,21 @@ export function VoicingOptions({
   running: { view, choose, unpinAll },
   onClose,
 }: Props): ReactElement {
-  const { form, setup, changes } = useStore(view).piece;
+  const { piece } = useStore(view);
+  const { form, setup } = piece;
   const { key, inAllKeys, startOn, style, pins } = setup;
   const { anyVoicing, exactInTime } = useStore(user).settings;
   const drill = (): void => {
-    const cardIds = cardsForChanges(changes);
     onClose();
-    if (cardIds.length > 0) practise({ kind: 'cards', cardIds, ask: 'stack' });
-    else notify({ kind: 'error', words: 'No card matches these chords. Step through them here.' });
+    practise({ kind: 'cards', cardIds: idsToDrill(piece.changes, piece.reach), ask: 'stack' });
   };
   return (
     <Dialog title="Key and voicing" hasCloseButton onClose={onClose}>
-      <KeyChoice chosen={key} onChange={(next) => choose({ key: next })} />
+      <KeyChoice
+        keyAt={(each) => keyOfForm(form, each)}
+        chosen={key}
+        onChange={(next) => choose({ key: next })}
+      />
       {fitsTwelveKeys(form) && (
         <Toggle
           title="All twelve keys"

@@ -1,9 +1,9 @@
 import type { Settings } from '@/core/learner/settings';
-import { KEY_NAMES, withMusicSigns } from '@/core/music/theory/notes';
+import { keyInWords } from '@/core/music/harmony/keys';
 import type { Piece } from '@/core/practice/piece/piece';
 import type { TakePlan } from '@/core/practice/take/plan';
 import type { BarRange, PassageBar } from '@/core/tunes/band/passage';
-import type { Form } from '@/core/tunes/form/formOf';
+import { type Form, keyOfForm } from '@/core/tunes/form/formOf';
 import { isAudible } from '@/state/actions/sound';
 import type { StepsView } from '@/state/runners/runSteps';
 import type { TakeView } from '@/state/runners/runTake';
@@ -11,8 +11,8 @@ import { NOT_CAUGHT } from '@/ui/words/microphoneWords';
 
 import type { Scene } from './scene';
 
-export function keyName({ isMinor }: Form, key: number): string {
-  return `${withMusicSigns(KEY_NAMES[key] ?? '')}${isMinor ? ' minor' : ''}`;
+export function keyName(form: Form, key: number): string {
+  return keyInWords(keyOfForm(form, key));
 }
 
 function barNumbers({ first, last }: BarRange): string {

@@ -1,4 +1,3 @@
-import { cardById } from '@/core/music/catalogue/cards';
 import { cardSession } from '@/core/learner/drills/cardSession';
 import { isAbandoned, openAfter, type OpenSession } from '@/core/learner/openSession';
 import type { InputMode } from '@/core/learner/settings';
@@ -33,13 +32,13 @@ export function runCards(open: OpenSession, onAbandoned: () => void): RunningCar
   function carryOut(outcome: SessionOutcome): void {
     switch (outcome.type) {
       case 'asked':
-        if (plan.ask === 'ear') playEarPrompt(cardById(outcome.exercise.id));
+        if (plan.ask === 'ear') playEarPrompt(outcome.exercise);
         return;
       case 'judged':
         // The piano has just sounded the chord itself, and the microphone would hear a buzz or an echo of it.
         if (microphone.now.status === 'listening') return;
         feel(outcome.isRight);
-        if (outcome.isRight) soundCard(cardById(outcome.exercise.id));
+        if (outcome.isRight) soundCard(outcome.exercise);
         return;
       case 'answered': {
         const answer = { ...outcome, sessionId: plan.id, playedOn: inputInUse() };

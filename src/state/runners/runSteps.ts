@@ -1,11 +1,12 @@
 import { localDateAt } from '@/core/basics/localDate';
 import { createKeyLights, type KeyLights } from '@/core/input/capture/keyLights';
+import { isVoicingSize } from '@/core/music/voicer/size';
 import type { Unsubscribe } from '@/core/ports/notes';
 import type { Piece } from '@/core/practice/piece/piece';
 import type { Pin } from '@/core/practice/pin';
 import type { Round, Verdict } from '@/core/practice/session/types';
 import { beginSteps, step } from '@/core/practice/stepThrough/machine';
-import { canBePinned, keysToPin } from '@/core/practice/stepThrough/turns';
+import { keysToPin } from '@/core/practice/stepThrough/turns';
 import type { StepsCommand, StepsOutcome, StepsState } from '@/core/practice/stepThrough/types';
 import { only } from '@/core/practice/transition';
 import type { PassageChange } from '@/core/tunes/band/passage';
@@ -46,7 +47,7 @@ function viewOf({ session, changes, laps, takesCoda, isPinning }: StepsState): S
     laps,
     takesCoda,
     isPinning,
-    canPin: isPinning && canBePinned(keysToPin(session)),
+    canPin: isPinning && isVoicingSize(keysToPin(session)),
     now: changes[round.index],
     next: changes[round.index + 1] ?? changes[0],
   };

@@ -5,9 +5,9 @@ import { type } from 'arktype';
 import { poolSize } from '@/core/learner/drills/drill';
 import { type LogEvent, TUNE_ORIGINS } from '@/core/learner/log/entry';
 import { MASTERY_LEVELS } from '@/core/learner/progress/mastery';
-import { isCardId } from '@/core/music/catalogue/templates';
-import { PINNED_KEYS } from '@/core/practice/pin';
+import { MOST_VOICES } from '@/core/music/voicer/size';
 import { ALL_TWELVE, FAULT_KINDS } from '@/core/practice/run';
+import { isSubjectId } from '@/core/practice/subject';
 import * as part from './parts';
 import { tune } from './tune';
 
@@ -15,7 +15,7 @@ const { count, time } = part;
 const named = type({ id: 'string' });
 const spans = type({ '[string]': type([time, time]).array() });
 const loop = type({ first: count, last: count });
-const playablePlan = part.plan.narrow(({ cardIds }) => cardIds.every(isCardId));
+const playablePlan = part.plan.narrow(({ cardIds }) => cardIds.every(isSubjectId));
 const playablePreset = part.preset.narrow((preset) => poolSize(preset) > 0);
 
 const run = type({
@@ -52,7 +52,7 @@ const pin = type({
   bar: count,
   beat: 'number >= 0',
   symbol: 'string',
-  notes: count.atMost(127).array().atMostLength(PINNED_KEYS.most),
+  notes: count.atMost(127).array().atMostLength(MOST_VOICES),
 });
 
 const session = type({

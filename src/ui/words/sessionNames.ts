@@ -1,6 +1,6 @@
 import type { SessionPlan } from '@/core/learner/drills/plan';
 import { BUILT_IN_PRESETS, type Preset } from '@/core/learner/drills/presets';
-import { FAMILY_NAMES, templateOf } from '@/core/music/catalogue/templates';
+import { FAMILY_NAMES, isCardId, templateOf } from '@/core/music/catalogue/templates';
 import { FAMILIES } from '@/core/music/catalogue/types';
 
 import { ASK_NAMES } from './drillWords';
@@ -8,6 +8,7 @@ import { ASK_NAMES } from './drillWords';
 const NAMED = 2;
 
 function contentsOf(cardIds: readonly string[]): string {
+  if (!cardIds.every(isCardId)) return 'A tune’s voicings';
   const templates = cardIds.map(templateOf);
   const [voicing = '', another] = new Set(templates.map(({ name }) => name));
   if (!another) return voicing;

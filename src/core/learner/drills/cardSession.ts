@@ -1,15 +1,15 @@
 import { exactVoicing } from '@/core/input/capture/judge';
-import { cardById } from '@/core/music/catalogue/cards';
 import type { SessionPlan } from './plan';
 import type { SessionSetup } from '@/core/practice/session/machine';
 import { queueOf } from '@/core/practice/session/queue';
 import type { Exercise } from '@/core/practice/session/types';
+import { subjectOf } from '@/core/practice/subject';
 
 export const MAX_ATTEMPTS = 3;
 const ADVANCE_MS = 800;
 
 function exerciseOf(cardId: string): Exercise {
-  const target = cardById(cardId).targetNotes;
+  const target = subjectOf(cardId).notes;
   return { id: cardId, target, judge: exactVoicing(target) };
 }
 

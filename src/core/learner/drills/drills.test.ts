@@ -6,7 +6,7 @@ import { NO_HISTORY } from '../progress/history';
 import { drawWeighted, seededRandom } from '@/core/basics/random';
 import { chordTypesAfter, customDrill } from './customDrill';
 import { ALL_KEYS, matchingCards } from './drill';
-import { readSessionLink } from './link';
+import { readSessionLink } from './readLink';
 import { planSession } from './plan';
 import { BUILT_IN_PRESETS, nameProblem, uniqueName } from './presets';
 

@@ -1,4 +1,4 @@
-import { cardIdOf, keyOf, templateOf } from '@/core/music/catalogue/templates';
+import { cardIdOf, isCardId, keyOf, templateOf } from '@/core/music/catalogue/templates';
 import { pickOne, type Random } from '@/core/basics/random';
 import { pitchClassOf } from '@/core/music/theory/notes';
 
@@ -34,7 +34,8 @@ export function twoFiveOne(tonic: number, random: Random): string[] {
 
 /** So that a link to such a session keeps each progression together too. */
 export function areTwoFiveOnes(cardIds: readonly string[]): boolean {
-  return cardIds.every((_, index) => {
+  return cardIds.every((id, index) => {
+    if (!isCardId(id)) return false;
     const three = cardIds.slice(index - (index % 3), index - (index % 3) + 3);
     return formsIn(keyOf(three.at(-1) ?? '')).some((form) => `${form}` === `${three}`);
   });

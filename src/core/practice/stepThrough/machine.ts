@@ -1,4 +1,5 @@
 import type { LocalDate } from '@/core/basics/localDate';
+import { isVoicingSize } from '@/core/music/voicer/size';
 import type { PassageChange } from '@/core/tunes/band/passage';
 import { addEffort, NO_CREDIT, REST_MS } from '../piece/credit';
 import { isInCoda, passageIn, type Piece, runOf } from '../piece/piece';
@@ -7,7 +8,7 @@ import type { Fault } from '../run';
 import { beginSession, step as stepSession, withQueue } from '../session/machine';
 import type { SessionEvent } from '../session/types';
 import { chain, only } from '../transition';
-import { canBePinned, keysToPin, turnsOf } from './turns';
+import { keysToPin, turnsOf } from './turns';
 import type { Bookmark, StepsEvent, StepsState, StepsTransition, Tally } from './types';
 
 const NOTHING: Tally = { judged: 0, right: 0, faults: [] };
@@ -73,7 +74,7 @@ function react(state: StepsState, event: StepsEvent): StepsTransition {
       return only(withPinning(state, event.type === 'pinAsked', event.timestamp));
     case 'pinConfirmed': {
       const notes = keysToPin(state.session);
-      return canBePinned(notes) ? pin(state, notes, event.timestamp) : only(state);
+      return isVoicingSize(notes) ? pin(state, notes, event.timestamp) : only(state);
     }
     case 'pinRemoved':
       return pin(state, [], event.timestamp);
@@ -176,7 +177,7 @@ function answer(state: StepsState, event: SessionEvent & StepsEvent): StepsTrans
     // Looking for a voicing is no part of the tally.
     if (!judged.isRight) return heard;
     const stayed = goTo(heard.state, turn, event.timestamp);
-    return canBePinned(played) ? pin(stayed, played, event.timestamp) : only(stayed);
+    return isVoicingSize(played) ? pin(stayed, played, event.timestamp) : only(stayed);
   }
   const fault: Fault = { bar: change.place.bar, symbol: change.chord.symbol, kind: 'wrong', played };
   const unrecorded = withAttempt(state.unrecorded, wrongAttempts === 0, judged.isRight ? undefined : fault);

@@ -2,7 +2,6 @@ import type { Judge } from '@/core/input/capture/judge';
 import type { PassageChange } from '@/core/tunes/band/passage';
 import { judgeOf } from '../judges/goodVoicing';
 import type { Piece } from '../piece/piece';
-import { PINNED_KEYS } from '../pin';
 import { queueOf } from '../session/queue';
 import type { SessionState, Turn } from '../session/types';
 
@@ -19,9 +18,6 @@ export function turnsOf(changes: readonly PassageChange[], { acceptsAny }: Piece
   }));
   return queueOf(exercises, 1);
 }
-
-export const canBePinned = ({ length }: readonly number[]): boolean =>
-  length >= PINNED_KEYS.fewest && length <= PINNED_KEYS.most;
 
 /** Those selected on screen, or else the last attempt. */
 export function keysToPin({ hands, round }: SessionState): readonly number[] {

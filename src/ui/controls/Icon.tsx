@@ -24,6 +24,7 @@ const PATHS = {
   stop: 'M7 7h10v10H7z',
   loop: 'M5 11V9.5A2.5 2.5 0 017.5 7H19M16 4l3 3-3 3M19 13v1.5a2.5 2.5 0 01-2.5 2.5H5M8 20l-3-3 3-3',
   microphone: 'M9 6a3 3 0 016 0v5a3 3 0 01-6 0zM5.5 11a6.5 6.5 0 0013 0M12 17.5V21',
+  rest: 'M4 16h16M8.5 15v-4h7v4zM9 13h6',
   pin: 'M9 4h6l-.8 6 3.3 4h-11l3.3-4zM12 14v6.5',
   chart: 'M5 19v-6M12 19V5M19 19V9',
   sliders: 'M4 7h16M4 17h16M9 4.5v5M15 14.5v5',

@@ -22,7 +22,11 @@ const TASKS: Readonly<Record<AskMode, string>> = {
 const STEPS = [
   ['symbol', 'The chord', 'Any octave will do.'],
   ['staff', 'The staff', 'After you play, the target appears here, beside any wrong notes.'],
-  ['stack', 'The interval stack', 'The notes to play, from the bottom up. Order matters.'],
+  [
+    'stack',
+    'The interval stack',
+    'The notes to play, from the bottom up. Order matters. L and R are your hands. After a miss they show fingers: 1 is the thumb.',
+  ],
   [
     'keys',
     'The keyboard',

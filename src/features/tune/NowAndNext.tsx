@@ -11,7 +11,8 @@ import { ChordSymbol } from '@/ui/notation/ChordSymbol';
 import { GrandStaff } from '@/ui/notation/GrandStaff';
 import { SPACE, useLayout } from '@/ui/theme/tokens';
 
-import { MoveButton, ShapeLine } from './ShapeLine';
+import { MoveButton } from './MoveButton';
+import { ShapeLine } from './ShapeLine';
 import type { Shapes } from './useShapes';
 
 const captionOf = (move: Move): string => `Bar ${move.bar + 1}`;
@@ -32,61 +33,66 @@ interface Props {
 }
 
 export const NowAndNext = memo(function NowAndNext({ shapes, testID }: Props): ReactElement {
-  const { isTablet } = useLayout();
-  const { now, next, turning } = shapes;
+  const staff = <GrandStaff bars={barsOf(shapes)} style={styles.staff} />;
   return (
     <Measured style={styles.fill}>
-      {(width, height) => {
-        const isTall = height > 0.8 * width;
-        const symbols = (
-          <View style={[styles.symbols, isTall ? styles.across : styles.beside]}>
-            <View testID={testID} style={isTall ? styles.wideNow : styles.now}>
-              <ChordSymbol symbol={now.chord.symbol} style={styles.fill} />
-            </View>
-            <View style={isTall ? styles.wideNext : styles.next}>
-              {next && (
-                <>
-                  <Text kind="small" centred style={[styles.then, isTablet && styles.largeThen]}>
-                    then
-                  </Text>
-                  <ChordSymbol symbol={next.chord.symbol} style={styles.fill} />
-                </>
-              )}
-            </View>
-            <View style={isTall ? styles.moveBelow : [styles.move, isTablet && styles.largeMove]}>
-              {turning && <MoveButton {...turning} />}
-            </View>
+      {(width, height) =>
+        height > 0.8 * width ? (
+          <View style={[styles.whole, styles.spaced]}>
+            <Symbols shapes={shapes} testID={testID} isAcross />
+            <ShapeLine shapes={shapes} />
+            {staff}
           </View>
-        );
-        const staff = <GrandStaff bars={barsOf(shapes)} style={styles.staff} />;
-        return (
+        ) : (
           <View style={styles.whole}>
-            <View style={[styles.main, !isTall && styles.across]}>
-              {symbols}
+            <View style={[styles.fill, styles.across, styles.spaced]}>
+              <Symbols shapes={shapes} testID={testID} />
               {staff}
             </View>
             <ShapeLine shapes={shapes} />
           </View>
-        );
-      }}
+        )
+      }
     </Measured>
   );
 });
 
+function Symbols({ shapes, testID, isAcross }: Props & { readonly isAcross?: boolean }): ReactElement {
+  const { isTablet } = useLayout();
+  const { now, next, turning } = shapes;
+  return (
+    <View style={[styles.symbols, isAcross ? [styles.across, styles.spaced] : styles.beside]}>
+      <View style={isAcross ? styles.wideNow : styles.now}>
+        <View testID={testID} style={styles.fill}>
+          <ChordSymbol symbol={now.chord.symbol} style={styles.fill} />
+        </View>
+        {turning && <MoveButton {...turning} />}
+      </View>
+      <View style={isAcross ? styles.wideNext : styles.next}>
+        {next && (
+          <>
+            <Text kind="small" centred style={[styles.then, isTablet && styles.largeThen]}>
+              then
+            </Text>
+            <ChordSymbol symbol={next.chord.symbol} style={styles.fill} />
+          </>
+        )}
+      </View>
+    </View>
+  );
+}
+
 const styles = StyleSheet.create({
   fill: { flex: 1 },
-  whole: { position: 'absolute', inset: 0, gap: 2 },
-  main: { flex: 1, gap: SPACE.s },
+  whole: { position: 'absolute', inset: 0, gap: SPACE.xs },
+  spaced: { gap: SPACE.s },
   across: { flexDirection: 'row' },
-  symbols: { flex: 3, justifyContent: 'center', alignItems: 'center', gap: SPACE.s },
-  beside: { flex: 4, gap: 0 },
-  now: { width: '100%', height: '42%' },
-  next: { width: '70%', height: '38%' },
-  wideNow: { flex: 3, height: '80%' },
+  symbols: { flex: 3, justifyContent: 'center', alignItems: 'center' },
+  beside: { flex: 4 },
+  now: { width: '100%', height: '56%', zIndex: 1 },
+  next: { width: '60%', height: '40%' },
+  wideNow: { flex: 3, height: '90%' },
   wideNext: { flex: 2, height: '62%' },
-  move: { height: 22, justifyContent: 'center' },
-  largeMove: { height: 44 },
-  moveBelow: { position: 'absolute', right: 0, bottom: 0 },
   then: { flexShrink: 0 },
   largeThen: { fontSize: 22, lineHeight: 28 },
   staff: { flex: 6 },

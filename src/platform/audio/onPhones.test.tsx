@@ -115,3 +115,11 @@ describe('samples that hang', () => {
     expect(context.struck()).toHaveLength(1);
   });
 });
+
+test('a band that is left to finish no longer watches the output', async () => {
+  const { context, perform, onHalt } = setUp();
+  expect(await perform(CLICK, 5000)).toBe('playing');
+  context.takeCall();
+  await wait(2000);
+  expect(onHalt).not.toHaveBeenCalled();
+});

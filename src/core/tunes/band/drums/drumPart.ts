@@ -9,6 +9,13 @@ import { type Hit, timeKeeping } from './time';
 
 type Arrival = Opening | 'ending';
 
+interface Landmark {
+  readonly arrival: Arrival;
+  readonly at: number;
+  /** Bars from the top. The last chord counts as a bar gone by. */
+  readonly bar: number;
+}
+
 /** What a groove's fills are played on, and how hard. */
 interface Kit {
   readonly high: number;
@@ -45,22 +52,24 @@ function marking(arrival: Arrival, at: number, { high, low, force }: Kit, random
   return [...fill, [at, crash, force * CRASHES[arrival]], [at, kick, force * 70]];
 }
 
-/** The openings that are worth marking. A chorus or the ending comes before whatever is just ahead of it. */
-function arrivalsOf(
+/** Of two arrivals that are close together, only the greater is marked, or else the first. */
+function landmarksOf(
   { bars, beats, lastChord }: Routine,
   openings: readonly (Opening | undefined)[],
-): { arrival: Arrival; at: number }[] {
-  const arrivals: { arrival: Arrival; at: number; bar: number }[] = [];
-  const add = (arrival: Arrival, at: number, bar: number): void => {
-    const last = arrivals.at(-1);
-    const isCrowded = bar - (last?.bar ?? 0) < FEWEST_BARS_APART;
-    const outranks = arrival === 'ending' || (arrival === 'chorus' && last && last.arrival !== 'chorus');
-    if (isCrowded && outranks && bar - (last?.bar ?? -Infinity) < FEWEST_BARS_APART - 1) arrivals.pop();
-    if (!isCrowded || outranks) arrivals.push({ arrival, at, bar });
-  };
-  openings.forEach((opening, bar) => opening && add(opening, (bars[bar] as PassageBar).start, bar));
-  if (lastChord) add('ending', beats, bars.length);
-  return arrivals;
+): Landmark[] {
+  const all = bars.flatMap(({ start }, bar): Landmark[] => {
+    const arrival = openings[bar];
+    return arrival ? [{ arrival, at: start, bar }] : [];
+  });
+  if (lastChord) all.push({ arrival: 'ending', at: beats, bar: bars.length + 1 });
+  const kept: Landmark[] = [];
+  for (const next of all) {
+    const last = kept.at(-1);
+    if (!last || next.bar - last.bar >= FEWEST_BARS_APART) kept.push(next);
+    else if (CRASHES[next.arrival] > CRASHES[last.arrival]) kept.splice(-1, 1, next);
+  }
+  // The count-in announces the top.
+  return kept.filter(({ bar }) => bar > 0);
 }
 
 /** In beats from the start of the routine. */
@@ -75,7 +84,7 @@ export function drumPart(routine: Routine, groove: Groove, random: Random): Hit[
       .filter(([beat]) => beat < routine.beats);
   });
   if (groove === 'click') return time;
-  const marks = arrivalsOf(routine, openings)
+  const marks = landmarksOf(routine, openings)
     .flatMap(({ arrival, at }) => marking(arrival, at, KITS[groove], random))
     .filter(([beat]) => beat >= 0);
   // One drum cannot be struck twice at once.

@@ -3,7 +3,7 @@ import { ScrollView, StyleSheet } from 'react-native';
 
 import { slower } from '@/core/practice/take/plan';
 import { needsAnotherGo, type Review, showingOf } from '@/core/practice/take/review';
-import { isClean, isRight } from '@/core/practice/take/score';
+import { isClean } from '@/core/practice/take/score';
 import { useOctave } from '@/state/hooks/useOctave';
 import type { RunningTune } from '@/state/runners/runTune';
 import { useStore } from '@/state/stores/createStore';
@@ -14,7 +14,7 @@ import { useSymbolWriter } from '@/ui/notation/symbolStyle';
 import { useIsCovered } from '@/ui/overlays/useIsCovered';
 import { SPACE, useLayout } from '@/ui/theme/tokens';
 
-import { MARKS, remarkOn, summaryOf } from './reviewWords';
+import { MARKS, remarkOn, scoreOf, summaryOf } from './reviewWords';
 
 interface Props {
   readonly review: Review;
@@ -45,7 +45,7 @@ export function TakeReview({ review, running: { view, take, request } }: Props):
         testID="take-score"
         color={results.every(isClean) ? 'right' : 'ink'}
       >
-        {`${results.filter(isRight).length} of ${results.length} right at ${bpm} bpm`}
+        {scoreOf(review)}
       </Text>
       <Text kind={aside} color="softInk" centred>
         {summaryOf(review, piece)}

@@ -1,6 +1,7 @@
 import type { Piece } from '@/core/practice/piece/piece';
 import type { ChordResult } from '@/core/practice/take/judgeTake';
 import { missOf, needsAnotherGo, type Review, type Showing, showingOf } from '@/core/practice/take/review';
+import { isRight } from '@/core/practice/take/score';
 import type { BarMarks } from '@/ui/notation/ChartBar';
 import type { ChordMark } from '@/ui/notation/ChartMark';
 
@@ -8,6 +9,8 @@ import { keyName } from './status';
 
 export const MARKS: Readonly<Record<Showing, ChordMark>> = {
   right: { words: 'right', icon: 'check', color: 'right' },
+  usable: { words: 'usable', icon: 'check', color: 'brassInk', wash: 'brassWash' },
+  rest: { words: 'rest', icon: 'minus', color: 'softInk' },
   wrong: { words: 'wrong', icon: 'close', color: 'wrong', wash: 'wrongWash' },
   missed: { words: 'missed', icon: 'minus', color: 'softInk', wash: 'well' },
   early: { words: 'early', icon: 'left', color: 'brassInk', wash: 'brassWash' },
@@ -15,19 +18,30 @@ export const MARKS: Readonly<Record<Showing, ChordMark>> = {
   behind: { words: 'too late', icon: 'farRight', color: 'wrong', wash: 'wrongWash' },
 };
 
-const FAULTS = ['wrong', 'missed', 'behind', 'early', 'late'] as const;
+const COUNTED = ['wrong', 'missed', 'behind', 'early', 'late', 'usable', 'rest'] as const;
 
 const REMARKS: Readonly<Record<Showing, string>> = {
   right: 'Right, and in time.',
+  usable: 'It passes.',
+  rest: 'A rest. Leaving space is part of comping.',
   wrong: 'The right notes, but not struck as one chord.',
-  missed: 'Nothing was played.',
+  missed: 'No chord was played. Rest on no more than one chord in four.',
   early: 'The right notes, a little early.',
   late: 'The right notes, a little late.',
-  behind: 'The right notes, but over a beat late.',
+  behind: 'The right notes, but so late that they ran into the next chord.',
 };
 
 export function remarkOn(result: ChordResult, acceptsAny: boolean): string {
+  const { verdict, played, reservation, timing } = result;
+  if (verdict === 'missed' && played.length > 0) return 'The chord before was still held.';
+  if (reservation) return timing ? `${REMARKS[timing]} ${reservation}` : reservation;
   return missOf(result, acceptsAny)?.advice ?? REMARKS[showingOf(result)];
+}
+
+/** A rest is neither right nor wrong, so it is left out. */
+export function scoreOf({ results, plan }: Review): string {
+  const judged = results.filter(({ verdict }) => verdict !== 'rest');
+  return `${judged.filter(isRight).length} of ${judged.length} right at ${plan.piece.setup.bpm} bpm`;
 }
 
 /** By bar. */
@@ -54,14 +68,15 @@ function nextAfter(review: Review, { form, setup }: Piece): string | undefined {
 
 /** `next` is the piece as it now stands. */
 export function summaryOf(review: Review, next: Piece): string {
-  const faults = FAULTS.flatMap((fault) => {
-    const count = review.results.filter((result) => showingOf(result) === fault).length;
-    return count > 0 ? `${count} ${MARKS[fault].words}` : [];
+  const counts = COUNTED.flatMap((showing) => {
+    const count = review.results.filter((result) => showingOf(result) === showing).length;
+    const plural = showing === 'rest' && count > 1 ? 's' : '';
+    return count > 0 ? `${count} ${MARKS[showing].words}${plural}` : [];
   });
   const parts = [
     praiseFor(review),
     review.isCutShort && 'Stopped part way',
-    ...faults,
+    ...counts,
     nextAfter(review, next),
   ];
   return parts.filter(Boolean).join(' · ');

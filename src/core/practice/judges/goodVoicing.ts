@@ -1,5 +1,7 @@
 import { exactVoicing, type Judge } from '@/core/input/capture/judge';
+import { chromaOf, pitchClassOfDegree } from '@/core/music/theory/chordSymbol';
 import type { VoicedChange } from '@/core/tunes/voicedChanges';
+import { notAmong } from '../feedback/correction';
 import { explainMiss, type Miss } from '../feedback/explainMiss';
 import { explainBadVoicing } from './explainBadVoicing';
 import { belongsTo, findingsOn, isAcceptable, offeredFor } from './findings';
@@ -41,6 +43,15 @@ function offeredVoicing(change: VoicedChange): Judge {
 
 export function judgeOf(change: VoicedChange, acceptsAny: boolean): Judge {
   return acceptsAny ? goodVoicing(change) : offeredVoicing(change);
+}
+
+/** Whether these keys are some of a right voicing, or the root and 5th of a stride bass. */
+export function isPartOf(change: VoicedChange, keys: readonly number[], acceptsAny: boolean): boolean {
+  const { chord } = change;
+  const bass = [chromaOf(chord.bass ?? chord.root), pitchClassOfDegree(chord, chord.quality.fifth ?? '1')];
+  if (notAmong(keys, bass).length === 0) return true;
+  if (!acceptsAny) return offeredVoicing(change).couldGrowInto(keys);
+  return findingsOn(change, keys).every((finding) => !isFault(finding) || finding.kind === 'incomplete');
 }
 
 /** What is wrong with these notes, if anything. */

@@ -51,7 +51,7 @@ export function unrecordedRun(
   const { credit, isSession } = addEffort(before.credit, effort, today);
   const outcome = {
     pace: { bpm, feel },
-    chords: fresh.length,
+    chords: fresh.filter(({ verdict }) => verdict !== 'rest').length,
     faults: faultsIn(fresh),
     isSession,
     setsTempo,

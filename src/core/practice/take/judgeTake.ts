@@ -1,134 +1,126 @@
 import type { Passage, PassageChange } from '@/core/tunes/band/passage';
-import { withoutGrazes } from '@/core/input/capture/grazes';
-import { ascending } from '@/core/music/theory/notes';
-import { judgeOf } from '../judges/goodVoicing';
-import { findStrikes, isStray, type Slot, type Strike, union } from './strikes';
+import { gradeOf } from '../judges/goodVoicing';
+import { type Pulse, timed, type TimedStrike, toleranceAt } from './grid';
+import { readStrikes } from './readings';
+import { beatsOf, credit, EIGHTH, type PlacedStrike, placeStrikes, type Slot, slotsFor } from './slots';
+import { sortStrays } from './strays';
+import { findStrikes } from './strikes';
 import type { PlayedNote } from './tape';
 
 export interface ChordResult {
   readonly change: PassageChange;
-  readonly verdict: 'right' | 'wrong' | 'missed';
-  /** Of a right chord. Pushing it by an eighth is on time, and more than a beat late is `behind`. */
+  /** A silence is a rest, unless its chorus has too many. */
+  readonly verdict: 'right' | 'wrong' | 'missed' | 'rest';
+  /** Of a right chord's entry. One that is `behind` came so late that it sounded against the next. */
   readonly timing?: 'early' | 'late' | 'behind';
-  /** The keys that earned the verdict, lowest first. */
+  /** The keys that earned the verdict, lowest first. Those of a missed chord were held over from the last. */
   readonly played: readonly number[];
+  /** The word on a voicing that is only usable. */
+  readonly reservation?: string;
+  /** Its chords, right or wrong, in order of time. Lines and approach chords are not among them. */
+  readonly strikes: readonly TimedStrike[];
 }
 
-/** The first right strike of each slot that had one. */
-type Entries = ReadonlyMap<Slot, Strike>;
-
-/** A stray strike, and the slot that it is held against. */
-interface Slip {
-  readonly slot: Slot | undefined;
-  readonly played: readonly number[];
-  /** A lone note between chords spoils nothing, but it is no chord either. */
-  readonly isFill: boolean;
+export interface Terms extends Pulse {
+  readonly acceptsAny: boolean;
 }
 
-const EIGHTH = 1 / 2;
-const SWUNG_EIGHTH = 1 / 3;
-/** In beats. */
-const PUSHES = [0, SWUNG_EIGHTH, EIGHTH];
+type Ruling = Omit<ChordResult, 'change' | 'strikes'>;
+
 const EARLIEST_SLACK = 0.11;
-/** A stray note this close to a right chord is part of it. */
-const PART_OF_CHORD = 0.17;
-/** Keys from before answer a chord if they last this long into it. */
-const TIED_FOR = 0.3;
+const MOST_RESTS = 1 / 4;
 
-/** The earliest second at which a chord on this beat may be struck. */
+/** The second from which a chord on this beat is due, with a push of an eighth. */
 export const opensAt = (beat: number, bpm: number): number => ((beat - EIGHTH) * 60) / bpm - EARLIEST_SLACK;
 
-function timingOf(secondsLate: number, beat: number): ChordResult['timing'] {
-  const tolerance = Math.min(0.12, Math.max(0.06, 0.16 * beat));
-  if (PUSHES.some((push) => Math.abs(secondsLate + push * beat) <= tolerance)) return undefined;
-  if (secondsLate < 0) return 'early';
-  return secondsLate > beat + tolerance ? 'behind' : 'late';
-}
+/** How many beats a chord may be out of step with the band before the harmony is. */
+const mostLagIn = (slot: Slot): number => Math.min(1.5, 0.6 * beatsOf(slot));
 
-function entriesOf(strikes: readonly Strike[]): Entries {
-  const entries = new Map<Slot, Strike>();
-  for (const strike of strikes) {
-    for (const slot of strike.slots) {
-      // A push that suits the old chord too counts only for the new one.
-      const isOwn = slot === strike.slots.at(-1) || strike.first < (slot.start + slot.end) / 2;
-      if (isOwn && !entries.has(slot)) entries.set(slot, strike);
-    }
+/** The last chord that was struck before each slot, if it rings on well into it. */
+function chordsHeldOver(strikes: readonly PlacedStrike[], slots: readonly Slot[]): Map<Slot, PlacedStrike> {
+  const chords = strikes.filter(({ strike }) => !strike.isLone);
+  const held = new Map<Slot, PlacedStrike>();
+  let before = -1;
+  for (const slot of slots) {
+    const { start } = slot.change;
+    while ((chords[before + 1]?.beat ?? Infinity) < start) before += 1;
+    const last = chords[before];
+    if (last && last.until > start + Math.min(EIGHTH, beatsOf(slot) / 2)) held.set(slot, last);
   }
-  return entries;
+  return held;
 }
 
-/** The slot that a wrong strike was meant for. In a push, that is the new chord unless it was played as well. */
-function meantFor({ first }: Strike, slots: readonly Slot[], entries: Entries): Slot | undefined {
-  const latest = slots.findLastIndex(({ opens }) => opens <= first);
-  const slot = slots[latest];
-  const isAheadOfEntry = slot && entries.has(slot) && first < slot.start - EARLIEST_SLACK;
-  const meant = isAheadOfEntry ? slots[latest - 1] : slot;
-  return meant && first < meant.end ? meant : undefined;
+function clashes(slot: Slot, held: PlacedStrike | undefined): held is PlacedStrike {
+  if (!held || held.until < slot.change.start + mostLagIn(slot)) return false;
+  return !held.strike.readings.some((keys) => slot.judge.accepts(keys));
 }
 
-function rightChordBeside(stray: Strike, neighbours: readonly Strike[]): Strike | undefined {
-  const gapTo = (other: Strike): number => Math.max(other.first - stray.last, stray.first - other.last);
-  const close = neighbours.filter((other) => !isStray(other) && gapTo(other) < PART_OF_CHORD);
-  return close.sort((a, b) => gapTo(a) - gapTo(b))[0];
+/** Of all the right strikes, the best is the one that is spoken of. */
+function bestOf({ change }: Slot, chords: readonly (readonly number[])[], { acceptsAny }: Terms): Ruling {
+  const good = chords.find((keys) => !acceptsAny || gradeOf(change, keys).grade === 'good');
+  if (good) return { verdict: 'right', played: good };
+  const played = chords.reduce((fullest, keys) => (keys.length > fullest.length ? keys : fullest));
+  return { verdict: 'right', played, reservation: gradeOf(change, played).why };
 }
 
-function slipsIn(strikes: readonly Strike[], slots: readonly Slot[], entries: Entries): Slip[] {
-  return strikes.flatMap((strike, at): Slip[] => {
-    if (!isStray(strike)) return [];
-    const isOneNote = strike.notes.length === 1;
-    const chord = isOneNote && rightChordBeside(strike, strikes.slice(Math.max(0, at - 1), at + 2));
-    if (!chord) return [{ slot: meantFor(strike, slots, entries), played: strike.chord, isFill: isOneNote }];
-    // With the stray note, that chord was not right for the slots that it seemed to enter.
-    const entered = chord.slots.filter((slot) => entries.get(slot) === chord);
-    const played = union(chord.chord, strike.notes);
-    return [meantFor(chord, slots, entries), ...entered].map((slot) => ({ slot, played, isFill: false }));
+function rulingOn(slot: Slot, held: PlacedStrike | undefined, terms: Terms): Ruling {
+  const { answers, slips, scraps, judge } = slot;
+  const isRight = (keys: readonly number[]): boolean => judge.accepts(keys);
+  const [slip] = slips;
+  if (slip) return { verdict: 'wrong', played: slip.chord };
+  const chords = [...answers, ...(held ? [held] : [])].flatMap(({ strike }) =>
+    strike.readings.filter(isRight),
+  );
+  if (chords.length > 0) return bestOf(slot, chords, terms);
+  const scrap = scraps.at(-1);
+  if (scrap) return { verdict: 'wrong', played: scrap.chord };
+  if (!clashes(slot, held)) return { verdict: 'missed', played: [] };
+  // Struck just ahead and held, it was meant for this chord.
+  const wasPushed = held.next === slot && (held.own?.answers.length ?? 0) !== 1;
+  return { verdict: wasPushed || held.own === slot ? 'wrong' : 'missed', played: held.strike.chord };
+}
+
+function timingOf(slot: Slot, entry: TimedStrike, hangsOver: boolean, bpm: number): ChordResult['timing'] {
+  const { start, end } = slot.change;
+  if (entry.beat >= end || (hangsOver && entry.beat >= start + mostLagIn(slot))) return 'behind';
+  if (Math.abs(entry.offset) <= toleranceAt(bpm)) return undefined;
+  return entry.offset < 0 ? 'early' : 'late';
+}
+
+/** In each chorus, silence on up to a quarter of the chords is space. On more, they were all missed. */
+export function withRests(results: readonly ChordResult[]): ChordResult[] {
+  const isSilent = ({ played }: ChordResult): boolean => played.length === 0;
+  const spare = new Map<number, number>();
+  for (const result of results) {
+    const { chorus } = result.change;
+    spare.set(chorus, (spare.get(chorus) ?? 0) + MOST_RESTS - Number(isSilent(result)));
+  }
+  return results.map((result) => {
+    if (!isSilent(result)) return result;
+    return { ...result, verdict: (spare.get(result.change.chorus) ?? 0) >= 0 ? 'rest' : 'missed' };
   });
-}
-
-function heldInto({ start, end }: Slot, notes: readonly PlayedNote[]): number[] {
-  const moment = start + Math.min(TIED_FOR, (end - start) / 2);
-  return ascending(notes.filter(({ down, up }) => down < start && up > moment).map(({ note }) => note));
 }
 
 /** One result for each of the passage's changes. */
-export function judgeTake(
-  played: readonly PlayedNote[],
-  { changes }: Pick<Passage, 'changes'>,
-  bpm: number,
-  acceptsAny: boolean,
-): ChordResult[] {
-  const beat = 60 / bpm;
-  const slots = changes.map((change): Slot => ({
-    change,
-    opens: opensAt(change.start, bpm),
-    start: change.start * beat,
-    end: change.end * beat,
-    judge: judgeOf(change, acceptsAny),
-  }));
-  const notes = withoutGrazes(played, ({ velocity, down, up }) => ({
-    velocity,
-    downAt: 1000 * down,
-    upAt: 1000 * up,
-  })).sort((a, b) => a.down - b.down);
-  const strikes = findStrikes(notes, slots);
-  const entries = entriesOf(strikes);
-  const slips = slipsIn(strikes, slots, entries);
+export function judgeTake(played: readonly PlayedNote[], passage: Passage, terms: Terms): ChordResult[] {
+  const { bpm, acceptsAny } = terms;
+  const slots = slotsFor(passage.changes, acceptsAny);
+  const placed = placeStrikes(readStrikes(findStrikes(played), 60 / bpm), slots, bpm);
+  sortStrays(placed, new Set(placed.filter(credit)), slots, terms);
+  const heldOver = chordsHeldOver(placed, slots);
 
-  return slots.map((slot): ChordResult => {
-    const { change } = slot;
-    const own = slips.filter((slip) => slip.slot === slot);
-    const spoiler = own.find(({ isFill }) => !isFill);
-    if (spoiler) return { change, verdict: 'wrong', played: spoiler.played };
-    const entry = entries.get(slot);
-    if (entry) {
-      const timing = timingOf(entry.first - slot.start, beat);
-      return { change, verdict: 'right', timing, played: entry.chord };
-    }
-    const held = heldInto(slot, notes);
-    if (slot.judge.accepts(held)) return { change, verdict: 'right', played: held };
-    const [fill] = own;
-    return fill
-      ? { change, verdict: 'wrong', played: fill.played }
-      : { change, verdict: 'missed', played: [] };
+  const results = slots.map((slot, index): ChordResult => {
+    const { change, answers, slips } = slot;
+    const isCompound = passage.bars.findLast(({ start }) => start <= change.start)?.isCompound ?? false;
+    const strikes = [...answers.map(({ strike }) => strike), ...slips]
+      .sort((a, b) => a.at - b.at)
+      .map((strike) => timed(strike, terms, isCompound));
+    const ruling = rulingOn(slot, heldOver.get(slot), terms);
+    const [entry] = strikes;
+    if (ruling.verdict !== 'right' || !entry) return { ...ruling, change, strikes };
+    const next = slots[index + 1];
+    const hangsOver = next !== undefined && clashes(next, heldOver.get(next));
+    return { ...ruling, change, strikes, timing: timingOf(slot, entry, hangsOver, bpm) };
   });
+  return withRests(results);
 }

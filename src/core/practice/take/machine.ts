@@ -165,15 +165,17 @@ function pause(state: TakeState, take: Take): TakeTransition {
 
 function stop(state: TakeState, take: Take, moment: Moment): TakeTransition {
   const over = halted(take, 'paused', moment);
-  return end(state, over, upToLastPlayed(over.score.results), moment);
+  const ended = end(state, over, upToLastPlayed(over.score.results), moment);
+  return { ...ended, effects: [{ type: 'stopBand' }, ...ended.effects] };
 }
 
+/** A band that reached the last bar is left to finish by itself. */
 function end(state: TakeState, take: Take, results: readonly ChordResult[], moment: Moment): TakeTransition {
   const review = results.length > 0 ? reviewOf(take.plan, { ...take.score, results }) : state.review;
   const { state: recorded, effects } = earn(take, results, moment);
   return {
     state: { ...state, take: undefined, review, uncounted: { ...recorded.credit, isCounted: false } },
-    effects: [{ type: 'stopBand' }, ...effects],
+    effects,
   };
 }
 

@@ -20,6 +20,8 @@ export interface TakePlan extends TakeRequest {
   /** A detour loops a weak change, and leaves the tune's own setup alone. */
   readonly purpose: 'take' | 'detour' | 'listening';
   readonly passage: Passage;
+  /** The band plays an ending after the last bar. */
+  readonly endsTune: boolean;
   /** Played with the band: an earlier take. */
   readonly recording: readonly PlayedNote[];
 }
@@ -31,7 +33,7 @@ export const slower = (bpm: number): number => clampTempo(bpm * 0.8);
 export function planTake(request: TakeRequest): TakePlan {
   const { loop, choruses } = request.piece.setup;
   const passage = passageIn(request.piece, loop ? Math.max(LOOP_PASSES, choruses) : choruses);
-  return { ...request, purpose: 'take', passage, recording: [] };
+  return { ...request, purpose: 'take', passage, endsTune: !loop, recording: [] };
 }
 
 export function planDetour(request: TakeRequest, from: Piece, loop: BarRange): TakePlan {
@@ -41,13 +43,15 @@ export function planDetour(request: TakeRequest, from: Piece, loop: BarRange): T
 
 export function planDemonstration(request: TakeRequest): TakePlan {
   const passage = passageIn(request.piece, 1);
-  return { ...request, purpose: 'listening', hasPiano: true, passage, recording: [] };
+  const endsTune = !request.piece.setup.loop;
+  return { ...request, purpose: 'listening', hasPiano: true, passage, endsTune, recording: [] };
 }
 
 /** It goes as far as the take did. */
 export function planPlayBack(plan: TakePlan, recording: readonly PlayedNote[], untilBeat: number): TakePlan {
   const passage = passageUntil(plan.passage, untilBeat);
-  return { ...plan, purpose: 'listening', hasPiano: false, passage, recording };
+  const endsTune = plan.endsTune && passage.beats === plan.passage.beats;
+  return { ...plan, purpose: 'listening', hasPiano: false, passage, endsTune, recording };
 }
 
 export function beatsCountedIn({ purpose, piece }: TakePlan, bar: PassageBar): number {
@@ -61,7 +65,8 @@ function cueOf({ note, velocity, down, up }: PlayedNote): Cue {
 /** The count-in to this bar, and the music from there on. */
 export function cuesFrom(plan: TakePlan, bar: PassageBar): Cue[] {
   const { bpm, feel } = plan.piece.setup;
-  const arrangement: Arrangement = { groove: feel, bpm, hasPiano: plan.hasPiano, seed: plan.seed };
+  const { hasPiano, seed, endsTune } = plan;
+  const arrangement: Arrangement = { groove: feel, bpm, hasPiano, seed, endsTune };
   const from = bar.start * (60 / bpm);
   const music = [...arrange(plan.passage, arrangement), ...plan.recording.map(cueOf)];
   // A silent cue holds the place of a passage that opens with a rest.

@@ -20,7 +20,7 @@ export interface Review extends Score {
   readonly isCutShort: boolean;
   /** Each chord's worst showing over the choruses, in the chart's order. */
   readonly marks: readonly ChordResult[];
-  /** The first mark that spoiled a chorus, or else the first that was off the beat. */
+  /** The first mark that spoiled a chorus, or else the first that was only usable, or off the beat. */
   readonly firstMistake?: ChordResult;
   readonly weakest: readonly WeakChange[];
   readonly rung?: Rung;
@@ -28,13 +28,24 @@ export interface Review extends Score {
 
 const MOST_WEAK_CHANGES = 3;
 const LONGEST_RUN_UP_BARS = 2;
-const BADNESS = { right: 0, early: 1, late: 1, behind: 3, missed: 4, wrong: 5 } as const;
+const BADNESS = {
+  rest: -2,
+  right: -1,
+  usable: 0,
+  early: 1,
+  late: 1,
+  behind: 3,
+  missed: 4,
+  wrong: 5,
+} as const;
 
 export type Showing = keyof typeof BADNESS;
 
-export const showingOf = ({ verdict, timing }: ChordResult): Showing => timing ?? verdict;
+export const showingOf = ({ verdict, timing, reservation }: ChordResult): Showing =>
+  timing ?? (reservation ? 'usable' : verdict);
 const badness = (result: ChordResult): number => BADNESS[showingOf(result)];
 const isFaulty = (result: ChordResult): boolean => badness(result) > 0;
+const isRemarkable = (result: ChordResult): boolean => badness(result) >= BADNESS.usable;
 
 export function missOf({ change, verdict, played }: ChordResult, acceptsAny: boolean): Miss | undefined {
   return verdict === 'wrong' ? missIn(change, played, acceptsAny) : undefined;
@@ -85,7 +96,7 @@ export function reviewOf(plan: TakePlan, score: Score): Review {
     cleanChoruses: countCleanChoruses(plan, results),
     isCutShort: results.length < plan.passage.changes.length,
     marks,
-    firstMistake: marks.find((mark) => !isClean(mark)) ?? marks.find(isFaulty),
+    firstMistake: marks.find((mark) => !isClean(mark)) ?? marks.find(isRemarkable),
     weakest: weakestChanges(results, plan.passage.bars),
     rung: rungEarned(plan, results),
   };
@@ -97,7 +108,7 @@ export const lastBeatOf = ({ plan, results, isCutShort }: Review): number =>
 /** The marks of a bar that need a look. If none does, all of them. */
 export function marksToShow({ marks }: Review, bar: number): ChordResult[] {
   const inBar = marks.filter(({ change }) => change.place.bar === bar);
-  return inBar.some(isFaulty) ? inBar.filter(isFaulty) : inBar;
+  return inBar.some(isRemarkable) ? inBar.filter(isRemarkable) : inBar;
 }
 
 /** Going again repeats a detour until it is clean, and then returns to the tune. */

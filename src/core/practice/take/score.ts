@@ -1,6 +1,6 @@
 import type { PassageBar } from '@/core/tunes/band/passage';
 import type { Fault } from '../run';
-import { type ChordResult, judgeTake, opensAt } from './judgeTake';
+import { type ChordResult, judgeTake, opensAt, withRests } from './judgeTake';
 import type { TakePlan } from './plan';
 import type { PlayedNote } from './tape';
 
@@ -19,37 +19,38 @@ interface Stretch {
 
 export const NO_SCORE: Score = { results: [], notes: [] };
 
-export const wasPlayed = ({ verdict }: ChordResult): boolean => verdict !== 'missed';
+export const wasPlayed = ({ verdict }: ChordResult): boolean => verdict === 'right' || verdict === 'wrong';
 export const isRight = ({ verdict }: ChordResult): boolean => verdict === 'right';
-export const isClean = (result: ChordResult): boolean => isRight(result) && result.timing !== 'behind';
+export const isClean = (result: ChordResult): boolean =>
+  result.verdict === 'rest' || (isRight(result) && result.timing !== 'behind');
 
 /**
  * Each stretch is judged by itself, so no note from before a pause or from a count-in reaches another's
  * chords. A chord that is played again after the count-in takes its new verdict.
  */
 export function withStretch(score: Score, { piece, passage }: TakePlan, stretch: Stretch): Score {
-  const { from, untilBeat, notes } = stretch;
+  const { from, untilBeat } = stretch;
   if (untilBeat < from.start) return score;
-  const changes = passage.changes.filter(({ end }) => end > from.start);
+  const { bpm, feel } = piece.setup;
+  const splice = opensAt(from.start, bpm);
+  const notes = stretch.notes.filter(({ down, up }) => down >= splice || up > (from.start * 60) / bpm);
   const results = new Map(score.results.map((result) => [result.change, result]));
-  for (const result of judgeTake(notes, { changes }, piece.setup.bpm, piece.acceptsAny)) {
+  for (const result of judgeTake(notes, passage, { bpm, feel, acceptsAny: piece.acceptsAny })) {
     const { change } = result;
-    const isInStretch = change.start >= from.start && change.start <= untilBeat;
-    if (isInStretch && (wasPlayed(result) || !results.has(change))) results.set(change, result);
+    if (change.end <= from.start || change.start > untilBeat) continue;
+    const known = results.get(change);
+    const isPlayedAgain = change.start >= from.start && wasPlayed(result);
+    if (!known || !wasPlayed(known) || isPlayedAgain) results.set(change, result);
   }
-  const splice = opensAt(from.start, piece.setup.bpm);
   return {
-    results: [...results.values()],
-    notes: [
-      ...score.notes.filter(({ down }) => down < splice),
-      ...notes.filter(({ down }) => down >= splice),
-    ],
+    results: withRests([...results.values()]),
+    notes: [...score.notes.filter(({ down }) => down < splice), ...notes],
   };
 }
 
 /** Chords that went by while a hand reached for Stop are not held against it. */
 export function upToLastPlayed(results: readonly ChordResult[]): ChordResult[] {
-  return results.slice(0, results.findLastIndex(wasPlayed) + 1);
+  return withRests(results.slice(0, results.findLastIndex(wasPlayed) + 1));
 }
 
 /** Those that were played to their last chord. */
@@ -69,7 +70,7 @@ export function countCleanChoruses(plan: TakePlan, results: readonly ChordResult
 export function faultsIn(results: readonly ChordResult[]): Fault[] {
   return results.flatMap(({ change, verdict, timing, played }) => {
     const kind = verdict === 'right' ? timing : verdict;
-    if (!kind) return [];
+    if (!kind || kind === 'rest') return [];
     return {
       bar: change.place.bar,
       symbol: change.chord.symbol,

@@ -1,67 +1,25 @@
-import { humanise } from '../../../../test/humanise';
 import { notes } from '../../../../test/notes';
-import { passageOf } from '@/core/tunes/band/passage';
-import { formOf, formOfTune, throughTwelveKeys } from '@/core/tunes/form/formOf';
-import { PROGRESSIONS } from '@/core/tunes/progressions';
-import { pickOne, seededRandom } from '@/core/basics/random';
-import { ascending } from '@/core/music/theory/notes';
-import { voiceChanges } from '@/core/tunes/voicedChanges';
-import { judgeOf } from '../judges/goodVoicing';
+import { CMAJ9, DM9, G13, pieceFrom } from '../../../../test/piece';
+import { passageIn } from '../piece/piece';
 import { judgeTake } from './judgeTake';
 import { latencyFrom } from './latency';
 import { weakestChanges } from './review';
 
-const whole = (bars, style = 'ab') =>
-  passageOf(bars, voiceChanges(bars, { style, startOn: 'A' }), { first: 0, last: bars.length - 1 }, 1);
-const BARS = PROGRESSIONS.flatMap((tune) => throughTwelveKeys(formOfTune(tune), 0));
-
-function slipped(keys, random) {
-  const one = pickOne(keys, random);
-  const others = keys.filter((key) => key !== one);
-  const near = one + pickOne([-2, -1, 1, 2], random);
-  return ascending(new Set(pickOne([others, [...others, near], [...others, near], [...keys, near]], random)));
-}
-
-describe.each([60, 140, 240])('a humanised take at %i bpm', (bpm) => {
-  test.each([
-    ['these voicings', 'ab', 'ab'],
-    ['these guide tones', 'guide', 'guide'],
-    ['any good voicing', 'ab', 'drop2'],
-  ])('passes 99%% of right chords and under 1%% of wrong ones: %s', (mode, shown, used) => {
-    const [passage, own, random] = [whole(BARS, shown), whole(BARS, used), seededRandom(bpm)];
-    const acceptsAny = shown !== used;
-    const keys = own.changes.map((change) => (random() < 0.3 ? slipped(change.notes, random) : change.notes));
-    const isRight = keys.map((chord, index) => judgeOf(passage.changes[index], acceptsAny).accepts(chord));
-    const results = judgeTake(
-      humanise(passage, bpm, random, (index) => keys[index]),
-      passage,
-      bpm,
-      acceptsAny,
-    );
-    const passing = (kind) =>
-      results.filter(({ verdict }, at) => isRight[at] === kind && verdict === 'right').length /
-      isRight.filter((each) => each === kind).length;
-    if (process.env.FIGURES)
-      process.stdout.write(`${bpm} ${mode} ${results.length} ${passing(true)} ${passing(false)}\n`);
-    expect(passing(true)).toBeGreaterThanOrEqual(0.99);
-    expect(passing(false)).toBeLessThan(0.01);
-  });
-});
-
-const passage = whole(formOf('Dm7 G7 Cmaj7 A7').bars);
+const passage = passageIn(pieceFrom('Dm7 G7 Cmaj7 A7'), 1);
+const EXACT = { bpm: 60, feel: 'swing', acceptsAny: false };
 const chord = (names, down, up = down + 0.5) =>
   notes(names).map((note) => ({ note, velocity: 70, down, up }));
 const verdicts = (...chords) =>
-  judgeTake(chords.flat(), passage, 60, false).map(({ verdict, timing }) => timing ?? verdict);
+  judgeTake(chords.flat(), passage, EXACT).map(({ verdict, timing }) => timing ?? verdict);
 
-test('a chord is right, wrong, missed, early or late, and a push is on time', () => {
+test('a chord is right, wrong, a rest, early or late, and a push is on time', () => {
   expect(verdicts(chord('F3 A3 C4 E4', 0.3), chord('F3 A3 B3 E4', 3.67), chord('E3 G3 Bb3 D4', 8))).toEqual([
     'late',
     'right',
     'wrong',
-    'missed',
+    'rest',
   ]);
-  expect(verdicts(chord('F3 A3 C4 E4', -0.17))[0]).toBe('early');
+  expect(verdicts(chord('F3 A3 C4 E4', -0.14))[0]).toBe('early');
 });
 
 test('common tones may be held, and a graze or a fill between chords spoils nothing', () => {
@@ -81,10 +39,55 @@ test('a soft staccato chord is no graze', () => {
 
 test('a wrong chord is remembered as it sounded, with the keys held into it', () => {
   const played = [chord('F3 A3 E4', 0, 7), chord('C4', 0, 3.9), chord('Bb3', 4, 7)].flat();
-  expect(judgeTake(played, passage, 60, false)[1]).toMatchObject({
+  expect(judgeTake(played, passage, EXACT)[1]).toMatchObject({
     verdict: 'wrong',
     played: notes('F3 A3 Bb3 E4'),
   });
+});
+
+test.each([
+  ['swing', 60, 1.67, 1.5, undefined],
+  ['swing', 60, 1.5, 1.5, 'early'],
+  ['swing', 290, 1.57, 1.5, undefined],
+  ['bossa', 60, 1.5, 1.5, undefined],
+  ['bossa', 60, 1.67, 1.5, 'late'],
+  ['click', 60, 1.5, 1.5, undefined],
+  ['swing', 60, 2.2, 2, 'late'],
+])('in %s at %i bpm, a strike at beat %d is measured from %d', (feel, bpm, beat, subdivision, timing) => {
+  const [result] = judgeTake(chord(DM9, (beat * 60) / bpm), passage, { ...EXACT, feel, bpm });
+  expect([result.timing, result.strikes]).toMatchObject([
+    timing,
+    [{ beat: expect.closeTo(beat), subdivision }],
+  ]);
+});
+
+test('a chord keeps its own strikes, and none of a line or an approach', () => {
+  const approach = chord('F#3 Bb3 C4 F4', 3, 3.6);
+  const played = [
+    chord(DM9, 0, 2),
+    chord('A5', 1),
+    approach,
+    chord(G13, 3.7),
+    chord(G13, 6),
+    chord(CMAJ9, 7),
+  ];
+  const strikes = judgeTake(played.flat(), passage, EXACT).map((result) => result.strikes);
+  expect(strikes.map((own) => own.map(({ subdivision }) => subdivision))).toEqual([[0], [3.5, 6], [7], []]);
+  expect(strikes[1][0]).toMatchObject({ offset: expect.closeTo(0.033), notes: notes(G13) });
+});
+
+test('the shown voicing may follow its root or lie under a line, but another voicing is wrong', () => {
+  const line = [chord('C#5', 4, 4.6), chord('D5', 4.67, 5), chord('Eb5', 5, 5.6)];
+  const played = [chord('D2', 0, 3), chord(DM9, 1), chord(G13, 4), ...line, chord('C3 E3 B3', 8)];
+  expect(verdicts(...played).slice(0, 3)).toEqual(['right', 'right', 'wrong']);
+});
+
+test('a usable voicing is right, and keeps its word unless a good one follows', () => {
+  const played = [chord('D3 C4', 0), chord('G2 F3', 4), chord(G13, 5)].flat();
+  expect(judgeTake(played, passage, { ...EXACT, acceptsAny: true }).slice(0, 2)).toMatchObject([
+    { verdict: 'right', reservation: expect.stringContaining('no 3rd') },
+    { verdict: 'right', played: notes(G13) },
+  ]);
 });
 
 test('the weakest change is named with the bars that loop it', () => {

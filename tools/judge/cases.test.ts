@@ -1,0 +1,40 @@
+import takes from '../../test/fixtures/takes.json';
+import { LABELLED_TAKES } from '../../test/labelledTakes';
+import { judgeCases, resultsOf } from './cases';
+
+const CHART = '| Dm7 | G7 |';
+
+test.each(takes)('$name', (take) => {
+  const [{ clean, chords }] = judgeCases([take]);
+  const wrong = [...chords.keys()].filter((index) => chords[index] === 'wrong');
+  expect({ clean, wrong }).toEqual({ clean: take.clean, wrong: take.wrong ?? wrong });
+});
+
+test.each(LABELLED_TAKES)('%s', (_, chart, bpm, played, wanted) => {
+  const letters = resultsOf({ chart, bpm, played }).map(({ verdict, timing }) => {
+    if (timing === 'behind') return 'b';
+    return verdict === 'rest' ? '-' : verdict[0];
+  });
+  expect(letters.join('')).toBe(wanted);
+});
+
+test('a voicing may come in any order, and with other fields', () => {
+  const cases = [[64, 53, 60, 57], [50, 60], [54, 60], []].map((notes) => ({
+    chart: CHART,
+    index: 0,
+    notes,
+    name: '',
+  }));
+  expect(judgeCases(cases)).toEqual(['good', 'usable', 'wrong', 'wrong']);
+});
+
+test.each([
+  [{}, 'must hold an array'],
+  [[null], 'Case 1: must be an object'],
+  [[{ chart: CHART, index: 2, notes: [60] }], 'Case 1: index must be under 2'],
+  [[{ chart: CHART, index: 0, notes: ['C4'] }], 'Case 1: notes[0] must be a number'],
+  [[{ chart: '', index: 0, notes: [60] }], 'Case 1: chart has no chords'],
+  [[{ chart: CHART, bpm: 0, played: [] }], 'Case 1: bpm must be at least 40'],
+])('%j is refused: %s', (cases, message) => {
+  expect(() => judgeCases(cases)).toThrow(message);
+});

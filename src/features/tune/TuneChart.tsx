@@ -4,7 +4,7 @@ import { passageIn } from '@/core/practice/piece/piece';
 import type { RunningTune } from '@/state/runners/runTune';
 import { useStore } from '@/state/stores/createStore';
 import { ChartSheet, SHORT_CHART } from '@/ui/notation/ChartSheet';
-import { useLayout } from '@/ui/theme/tokens';
+import { type Layout, useLayout } from '@/ui/theme/tokens';
 
 import { BarReview } from './BarReview';
 import { barsPlayed, headedBars } from './chartBars';
@@ -18,12 +18,17 @@ interface Props {
   readonly loop: LoopPicker;
 }
 
-const FILL = { flex: 1 };
+/** The chart's share against the chord in hand, which has 1. On a small phone that leaves it two rows. */
+function shareOf({ width, height, isTablet }: Layout): number {
+  if (width > height || isTablet) return 1;
+  return height < 700 ? 0.5 : 0.8;
+}
 
 /** A tap on a bar picks it for a loop, steps to it, or opens its marks. */
 export function TuneChart({ running: { steps, take }, scene, loop }: Props): ReactElement {
   const { kind, piece, place, review } = scene;
-  const { width, height } = useLayout();
+  const layout = useLayout();
+  const isAcross = layout.width > layout.height;
   const { phase, bar, plan } = useStore(take.view);
   const { takesCoda } = useStore(steps.view);
   const bars = useMemo(() => headedBars(piece), [piece]);
@@ -48,7 +53,7 @@ export function TuneChart({ running: { steps, take }, scene, loop }: Props): Rea
         isNumbered={Boolean(review)}
         marks={marks}
         onPress={loop.pick ?? onPress}
-        style={width > height || (!review && bars.length > SHORT_CHART) ? FILL : undefined}
+        style={isAcross || (!review && bars.length > SHORT_CHART) ? { flex: shareOf(layout) } : undefined}
         mostHeight={review ? '100%' : '50%'}
       />
       {review && opened !== undefined && (

@@ -10,7 +10,7 @@ import { keyName } from './status';
 export const MARKS: Readonly<Record<Showing, ChordMark>> = {
   right: { words: 'right', icon: 'check', color: 'right' },
   usable: { words: 'usable', icon: 'check', color: 'brassInk', wash: 'brassWash' },
-  rest: { words: 'rest', icon: 'minus', color: 'softInk' },
+  rest: { words: 'rest', icon: 'rest', color: 'softInk' },
   wrong: { words: 'wrong', icon: 'close', color: 'wrong', wash: 'wrongWash' },
   missed: { words: 'missed', icon: 'minus', color: 'softInk', wash: 'well' },
   early: { words: 'early', icon: 'left', color: 'brassInk', wash: 'brassWash' },

@@ -2,7 +2,9 @@ import { type ReactElement, useEffect, useMemo, useState } from 'react';
 
 import { standingTempos } from '@/core/learner/progress/standingTempos';
 import type { BestTempo } from '@/core/learner/progress/tempos';
+import { keyOn, keySymbol } from '@/core/music/harmony/keys';
 import { KEY_NAMES, withMusicSigns } from '@/core/music/theory/notes';
+import { type Form, formOfTune, keyOfForm } from '@/core/tunes/form/formOf';
 import { PROGRESSIONS } from '@/core/tunes/progressions';
 import { useStore } from '@/state/stores/createStore';
 import { loadTunes, tunes } from '@/state/stores/tunes';
@@ -14,6 +16,12 @@ import { useUnfolding } from '@/ui/primitives/useUnfolding';
 const SHOWN_AT_FIRST = 4;
 
 const isBuiltIn = ({ tuneId }: BestTempo): boolean => PROGRESSIONS.some(({ id }) => id === tuneId);
+
+/** A tune from a link is not kept, so its mode is not known. */
+function keyLabel(key: number, form: Form | undefined): string {
+  if (!(key in KEY_NAMES)) return 'All keys';
+  return withMusicSigns(keySymbol(form ? keyOfForm(form, key) : keyOn(key, false)));
+}
 
 export function BestTempos({ tempos: all }: { tempos: readonly BestTempo[] }): ReactElement | null {
   const [shown, setShown] = useState(SHOWN_AT_FIRST);
@@ -31,9 +39,11 @@ export function BestTempos({ tempos: all }: { tempos: readonly BestTempo[] }): R
     <Panel title="Best clean tempos">
       {tuneIds.slice(0, shown).map((id) => {
         const own = tempos.filter(({ tuneId }) => tuneId === id);
+        const tune = library.get(id)?.current.tune ?? PROGRESSIONS.find((each) => each.id === id);
+        const form = tune && formOfTune(tune);
         const byKey = [...own]
           .sort((a, b) => a.key - b.key)
-          .map(({ key, bpm }) => `${withMusicSigns(KEY_NAMES[key] ?? 'All keys')}\u00A0${bpm}`);
+          .map(({ key, bpm }) => `${keyLabel(key, form)}\u00A0${bpm}`);
         return <ListRow key={id} title={own[0]?.title ?? ''} detail={`${byKey.join(' · ')} bpm`} />;
       })}
       {shown < tuneIds.length && (

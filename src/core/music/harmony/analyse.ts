@@ -1,6 +1,6 @@
 import { findKey } from './findKey';
 import { dutyOf } from './functions';
-import { keyAsSpelled, keySymbol, numberOfKey } from './keys';
+import { keyAsSpelled, keySymbol, majorOn, minorOn, numberOfKey } from './keys';
 import { localKeys } from './localKeys';
 import { DOWN_A_FIFTH, leap, type Link, linked } from './motion';
 import { numeralOf } from './numerals';
@@ -49,7 +49,7 @@ function twoFivesOf(links: readonly Link[], roles: readonly Role[]): TwoFive[] {
       const five = two.after;
       const one = leap(two, five.after) === 2 * DOWN_A_FIFTH ? five.after.index : undefined;
       const isMinor = one === undefined ? two.kind === 'm7b5' : five.after.chord.quality.third === 'b3';
-      const key = keyAsSpelled(((two.root + 2 * DOWN_A_FIFTH) % 12) + (isMinor ? 12 : 0), [two, five]);
+      const key = keyAsSpelled((isMinor ? minorOn : majorOn)(two.root + 2 * DOWN_A_FIFTH), [two, five]);
       return { two: two.index, five: five.index, one, key };
     });
 }

@@ -9,12 +9,12 @@ type Vocabulary = Readonly<Record<Exclude<keyof typeof STRANGENESS, 'foreign'>, 
 
 const IN_C_MAJOR: Vocabulary = {
   tonic: 'C Cmaj7 C5',
-  primary: 'Dm7 G7 G7sus G G5 F F5',
-  diatonic: 'Dm D5 Em Em7 E5 Fmaj7 Am Am7 A5',
+  primary: 'Dm7 G7 G7sus G G5 F F5 Fmaj7',
+  diatonic: 'Dm D5 Em Em7 E5 Am Am7 A5',
   common:
-    'C7 C7sus D7 E7 F7 A7 Bb7 Bb Bb5 Dm6 Fm Fm6 Fm7 Gm7 Dm7b5 Em7b5 F#m7b5 Bm7b5 Cdim C#dim D#dim F#dim G#dim Bdim',
+    'C7 C7sus Db7 D7 E7 F7 A7 Bb7 Bb Bb5 Dm6 Fm Fm6 Fm7 Gm7 Dm7b5 Em7b5 F#m7b5 Bm7b5 Cdim C#dim D#dim F#dim G#dim Bdim',
   rare:
-    'Db7 Eb7 Gb7 Ab7 B7 D E A Eb Ab Eb5 Ab5 B5 Dbmaj7 Ebmaj7 Abmaj7 Bbmaj7 Gm Gm6 Am6 Bm7 Ebm7 Am7b5 ' +
+    'Eb7 Gb7 Ab7 B7 D E A Eb Ab Eb5 Ab5 B5 Dbmaj7 Ebmaj7 Abmaj7 Bbmaj7 Gm Gm6 Am6 Bm7 Ebm7 Am7b5 ' +
     'D7sus E7sus F7sus A7sus Bb7sus Ddim Edim Fdim Gdim Adim Bbdim',
 };
 

@@ -34,6 +34,8 @@ function goalOf(link: Link, key: Key): Goal {
   const target = targetOf(link);
   const step = leap(link, target);
   if (link.before.kind === 'm7b5' && leap(link.before, link) === DOWN_A_FIFTH) return 'minor';
+  // II7 is bright wherever it goes.
+  if (!key.isMinor && degreeIn(key, link) === II) return 'major';
   // E7 to Fmaj7 is the deceptive cadence of A minor.
   if (step === 1 && isMajorKind(target.kind)) return 'minor';
   if (step !== DOWN_A_FIFTH) return key.isMinor && degreeIn(key, link) === V ? 'minor' : 'none';
@@ -50,7 +52,7 @@ function dominantFunction(link: Link, key: Key): HarmonicFunction {
   const step = leap(link, target);
   if (degree === V) return 'dominant';
   if (degree === I && !key.isMinor && (step !== DOWN_A_FIFTH || (target.kind === '7' && !isTwo(link.before))))
-    return link.kind === '7' ? 'blues' : 'modal';
+    return link.kind === '7' && link.chord.quality.seventh ? 'blues' : 'modal';
   if (step === DOWN_A_FIFTH) return 'secondary dominant';
   if (link.kind === '7sus') return 'modal';
   if (step === DOWN_A_SEMITONE) return 'tritone substitute';

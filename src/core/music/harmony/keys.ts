@@ -26,7 +26,7 @@ export function keyOn(tonic: number, isMinor: boolean): Key {
 }
 
 /** Sharps count up from 0, and flats down. */
-export const signatureOf = ({ tonic, isMinor }: Key): number => fifthsOf(tonic) - (isMinor ? 3 : 0);
+const signatureOf = ({ tonic, isMinor }: Key): number => fifthsOf(tonic) - (isMinor ? 3 : 0);
 
 /** Keeps the tonic's spelling, unless there is no such key signature, as for G♭ minor. */
 export function keyNamed(tonic: NoteName, isMinor: boolean): Key {
@@ -34,22 +34,27 @@ export function keyNamed(tonic: NoteName, isMinor: boolean): Key {
   return exists ? keyOf(tonic, isMinor) : keyOn(chromaOf(tonic), isMinor);
 }
 
+export const majorOn = (root: number): number => pitchClassOf(root);
+export const minorOn = (root: number): number => 12 + pitchClassOf(root);
+
 export const keyNumbered = (key: number): Key => keyOn(key, key >= 12);
 
-/** The name of a key that is nearest to a signature, among those with no more than `most` accidentals. */
-function nameNear(key: number, signature: number, most: number): Key {
+/** The name of a key that is nearest to a signature. */
+function nameNear(key: number, signature: number): Key {
   const usual = keyNumbered(key);
   const own = signatureOf(usual);
   const other = own - ROUND_THE_CIRCLE * Math.sign(own);
-  const isBetter = Math.abs(other) <= most && Math.abs(other - signature) < Math.abs(own - signature);
+  const isBetter =
+    Math.abs(other) <= MOST_ACCIDENTALS && Math.abs(other - signature) < Math.abs(own - signature);
   return isBetter ? keyOf(nameInFifths(fifthsOf(usual.tonic) + other - own), usual.isMinor) : usual;
 }
 
 /** What a key is called in a tune whose home is `home`: F♯ in D, but G♭ in B♭. */
 export function keyBeside(key: number, home: Key): Key {
   if (key === numberOfKey(home)) return home;
-  const signature = signatureOf(home);
-  return nameNear(key, signature, Math.abs(signature) < 6 ? 6 : MOST_ACCIDENTALS);
+  const near = nameNear(key, signatureOf(home));
+  const isEasy = Math.abs(signatureOf(near)) < MOST_ACCIDENTALS || isInSignature(fifthsOf(near.tonic), home);
+  return isEasy ? near : keyNumbered(key);
 }
 
 /** F♯ or G♭, as these chords are written. */
@@ -59,7 +64,7 @@ export function keyAsSpelled(key: number, chords: readonly { readonly chord: Cho
   if (hasOneName || chords.length === 0) return usual;
   const middle = chords.reduce((sum, { chord }) => sum + fifthsOf(chord.root), 0) / chords.length;
   // The roots of a key lie around its ii, two fifths above the major tonic.
-  return nameNear(key, middle - 2, MOST_ACCIDENTALS);
+  return nameNear(key, middle - 2);
 }
 
 export const numberOfKey = ({ tonic, isMinor }: Key): number => chromaOf(tonic) + (isMinor ? 12 : 0);
@@ -74,4 +79,10 @@ export const keyInWords = ({ tonic, isMinor }: Key): string =>
 /** Whether the key signature has this note. */
 export function isInKey(pitch: number, { tonic, isMinor }: Key): boolean {
   return (isMinor ? MINOR_SCALE : MAJOR_SCALE).includes(pitchClassOf(pitch - chromaOf(tonic)));
+}
+
+/** Whether it has the note under this very name, given as a place on the line of fifths. */
+export function isInSignature(place: number, key: Key): boolean {
+  const fromMajorTonic = place - signatureOf(key);
+  return fromMajorTonic >= -1 && fromMajorTonic <= 5;
 }

@@ -1,17 +1,21 @@
 // The key of each moment: the cheapest path through the keys, where strange chords and changes of key both cost.
+import { cadenceOf, staysIn } from './cadences';
 import { strangenessOf } from './fit';
-import { KEY_COUNT } from './keys';
+import { majorOn, minorOn } from './keys';
 import { isDominantKind, isMajorKind, isMinorKind } from './kinds';
-import { DOWN_A_FIFTH, isTwo, leap, type Link } from './motion';
+import { DOWN_A_FIFTH, isTwo, leap, type Link, rocks } from './motion';
 
 const COST_OF_MODULATING = 1.6;
 /** Besides that, between a ii and its V, or a V and its I. */
 const COST_OF_SPLITTING_A_CADENCE = 2;
+/** For each chord of it. */
+const COST_OF_IGNORING_A_CADENCE = 1.5;
 /** For each bar. */
 const COST_OF_BEING_AWAY = 0.15;
 
-/** A passing chord counts for nearly a bar, and a long one for no more than a phrase. */
-const weightOf = ({ bars }: Link): number => Math.min(4, Math.max(0.75, bars));
+/** A passing chord counts for nearly a bar. A long one counts for up to a phrase, unless it is a dominant. */
+const weightOf = ({ bars, kind }: Link): number =>
+  Math.min(isDominantKind(kind) ? 1 : 4, Math.max(0.75, bars));
 
 function continuesCadence(link: Link): boolean {
   const { before, kind } = link;
@@ -20,37 +24,54 @@ function continuesCadence(link: Link): boolean {
   return isRest && isDominantKind(before.kind) && leap(before, link) === DOWN_A_FIFTH;
 }
 
+/** Home, and the keys whose tonic is heard. A ii-V that goes nowhere makes no key. */
+function keysVisited(links: readonly Link[], home: number): number[] {
+  const keys = new Set([home]);
+  for (const link of links) {
+    const { kind, root } = link;
+    const followsFive = isDominantKind(link.before.kind) && leap(link.before, link) === DOWN_A_FIFTH;
+    const isBluesTonic = kind === '7' && (rocks(link) || (followsFive && isTwo(link.before.before)));
+    // A passing m7 is more often a iii or a vi.
+    const isMinorTonic = isMinorKind(kind) && !isTwo(link) && (kind !== 'm7' || followsFive || link.bars > 1);
+    if (isMajorKind(kind) || kind === '5' || isBluesTonic) keys.add(majorOn(root));
+    else if (isMinorTonic) keys.add(minorOn(root));
+  }
+  return [...keys];
+}
+
+function costsOf(link: Link, keys: readonly number[]): number[] {
+  const strangeness = strangenessOf(link);
+  const weight = weightOf(link);
+  const cadence = cadenceOf(link);
+  return keys.map((key, place) => {
+    const own = weight * ((strangeness[key] as number) + (place === 0 ? 0 : COST_OF_BEING_AWAY));
+    return cadence && !staysIn(key, cadence) ? own + COST_OF_IGNORING_A_CADENCE : own;
+  });
+}
+
+const cheapest = (totals: readonly number[]): number => totals.indexOf(Math.min(...totals));
+
 /** The number of each chord's key. The path sets out from home, and returns there. */
 export function localKeys(links: readonly Link[], home: number): number[] {
-  const totals = new Float64Array(KEY_COUNT).fill(COST_OF_MODULATING);
-  const cameFrom = new Uint8Array(KEY_COUNT * links.length);
-  totals[home] = 0;
-  let best = home;
+  const keys = keysVisited(links, home);
+  const fromHome = keys.map((key) => (key === home ? 0 : COST_OF_MODULATING));
+  const cameFrom = new Uint8Array(keys.length * links.length);
+  let totals: number[] = fromHome;
   for (const link of links) {
-    const strangeness = strangenessOf(link);
-    const weight = weightOf(link);
-    const from = best;
-    const moved =
-      (totals[from] as number) +
-      COST_OF_MODULATING +
-      (continuesCadence(link) ? COST_OF_SPLITTING_A_CADENCE : 0);
-    let least = Infinity;
-    for (let key = 0; key < KEY_COUNT; key += 1) {
-      const stayed = totals[key] as number;
-      const cost = (strangeness[key] as number) + (key === home ? 0 : COST_OF_BEING_AWAY);
-      const total = Math.min(stayed, moved) + weight * cost;
-      cameFrom[KEY_COUNT * link.index + key] = stayed <= moved ? key : from;
-      totals[key] = total;
-      if (total >= least) continue;
-      least = total;
-      best = key;
-    }
+    const best = cheapest(totals);
+    const toll = COST_OF_MODULATING + (continuesCadence(link) ? COST_OF_SPLITTING_A_CADENCE : 0);
+    const moved = (totals[best] as number) + toll;
+    const costs = costsOf(link, keys);
+    totals = totals.map((stayed, place) => {
+      cameFrom[keys.length * link.index + place] = stayed <= moved ? place : best;
+      return Math.min(stayed, moved) + (costs[place] as number);
+    });
   }
-  let key = (totals[home] as number) <= (totals[best] as number) + COST_OF_MODULATING ? home : best;
-  const keys = new Array<number>(links.length).fill(home);
+  let place = cheapest(totals.map((total, each) => total + (fromHome[each] as number)));
+  const path = new Array<number>(links.length).fill(home);
   for (let index = links.length - 1; index >= 0; index -= 1) {
-    keys[index] = key;
-    key = cameFrom[KEY_COUNT * index + key] as number;
+    path[index] = keys[place] as number;
+    place = cameFrom[keys.length * index + place] as number;
   }
-  return keys;
+  return path;
 }

@@ -82,3 +82,9 @@ export function targetOf(link: Link): Link {
   const { after } = link;
   return after.root === link.root && isTwo(after) ? after.after : after;
 }
+
+/** It goes up a fourth to a dominant, and straight back. */
+export const rocks = (link: Link): boolean =>
+  isDominantKind(link.after.kind) &&
+  leap(link, link.after) === DOWN_A_FIFTH &&
+  link.after.after.root === link.root;

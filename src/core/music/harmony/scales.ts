@@ -4,7 +4,7 @@ import { pitchClassOf } from '../theory/notes';
 import { semitonesOf, usualDegreeOf } from '../theory/spelling';
 import type { Duty } from './functions';
 import { isInKey } from './keys';
-import { isDominantKind, type Kind, kindOf } from './kinds';
+import { isDominantKind, isMajorKind, type Kind, kindOf, soundOf } from './kinds';
 import type { Key } from './types';
 
 type Scale = readonly string[];
@@ -36,7 +36,7 @@ const MODES: Readonly<Record<Kind, readonly Scale[]>> = {
   '7sus': [MIXOLYDIAN],
   m: [DORIAN, AEOLIAN, PHRYGIAN],
   m7: [DORIAN, AEOLIAN, PHRYGIAN],
-  m6: [MELODIC_MINOR],
+  m6: [MELODIC_MINOR, DORIAN],
   m7b5: [LOCRIAN, LOCRIAN_NATURAL_9],
   dim: [WHOLE_HALF],
   5: [MIXOLYDIAN, IONIAN, LYDIAN, DORIAN, AEOLIAN, PHRYGIAN],
@@ -79,8 +79,10 @@ function plainDominantScale(chord: Chord, key: Key, duty: Duty): Scale {
   if (duty.goal === 'minor') return MINOR_DOMINANT;
   if (chord.quality.third !== '3') return MIXOLYDIAN;
   const degree = pitchClassOf(chromaOf(chord.root) - chromaOf(key.tonic));
-  if (duty.function === 'blues') return degree === 0 ? MIXOLYDIAN : LYDIAN_DOMINANT;
-  if (duty.function === 'tritone substitute' || duty.function === 'backdoor') return LYDIAN_DOMINANT;
+  if (duty.function === 'tritone substitute') return LYDIAN_DOMINANT;
+  // The ♯11 of IV7 and ♭VII7 is a note of the major scale, which a minor key lacks.
+  if (duty.function === 'blues' || duty.function === 'backdoor')
+    return degree === 0 || key.isMinor ? MIXOLYDIAN : LYDIAN_DOMINANT;
   return duty.goal === 'major' ? MIXOLYDIAN : nearestToKey(MODES[7], chord, key);
 }
 
@@ -99,10 +101,13 @@ function dominantScale(chord: Chord, key: Key, duty: Duty): Scale {
 
 function usualScale(chord: Chord, key: Key, duty: Duty): Scale {
   const kind = kindOf(chord.quality);
+  // F/G and Dm7/G take the notes of the G9sus that they are.
+  if (soundOf(chord).root !== chromaOf(chord.root)) return isMajorKind(kind) ? LYDIAN : DORIAN;
   const isFive = duty.function === 'dominant' || duty.function === 'secondary dominant';
   if (isDominantKind(kind) || (kind === '' && isFive && !writtenDegrees(chord).includes('9')))
     return dominantScale(chord, key, duty);
-  if (kind === 'm7' && duty.function === 'tonic') return DORIAN;
+  if (duty.function === 'tonic' && (kind === 'm7' || kind === 'm6'))
+    return kind === 'm7' ? DORIAN : MELODIC_MINOR;
   const mode = nearestToKey(MODES[kind], chord, key);
   // The 3rd of the V that follows is a ii's 6th.
   return mode === AEOLIAN && duty.function === 'two' ? DORIAN : mode;
@@ -114,7 +119,8 @@ export function scaleOf(chord: Chord, key: Key, duty: Duty): string[] {
   const isRival = (degree: string, own: string): boolean => {
     if (stepOf(degree) === stepOf(own)) return true;
     const areAlteredNinths = [degree, own].every((each) => each === 'b9' || each === '#9');
-    return letterOf(degree) === letterOf(own) && !areAlteredNinths;
+    // The diminished scale has eight notes, so one letter comes twice.
+    return letterOf(degree) === letterOf(own) && !areAlteredNinths && own !== 'bb7';
   };
   const others = usualScale(chord, key, duty).filter(
     (degree) => !written.some((own) => isRival(degree, own)),

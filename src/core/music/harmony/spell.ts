@@ -2,7 +2,7 @@
 import { type Chord, chordOf, chromaOf } from '../theory/chordSymbol';
 import { fifthsOf, nameInFifths, ROUND_THE_CIRCLE } from '../theory/spelling';
 import { degreeOfBass, degreeOfRoot, inversionOf } from './degrees';
-import { keyBeside, keyNumbered, numberOfKey, signatureOf } from './keys';
+import { isInKey, isInSignature, keyBeside, keyNumbered, majorOn, minorOn, numberOfKey } from './keys';
 import { localKeys } from './localKeys';
 import { DOWN_A_FIFTH, isTwo, leap, type Link, linked } from './motion';
 import type { Key, TimedChord } from './types';
@@ -33,11 +33,6 @@ function within(place: number, { flattest, sharpest }: Range): number {
   return place > sharpest ? place - ROUND_THE_CIRCLE : place;
 }
 
-function isInSignature(place: number, key: Key): boolean {
-  const fromMajorTonic = place - signatureOf(key);
-  return fromMajorTonic >= -1 && fromMajorTonic <= LEADING_NOTE;
-}
-
 /** G♭ has its C♭maj7 and F♯ minor its E♯dim7, but a borrowed C♭m7 is written Bm7. */
 function rootAlone(link: Link, degree: number, key: Key): number {
   const place = fifthsOf(key.tonic) + degree;
@@ -62,33 +57,42 @@ const opensTwoFive = (link: Link): boolean =>
   leap(link, link.after) === DOWN_A_FIFTH &&
   chromaOf(link.after.chord.root) === link.after.root;
 
+/** A key as it was, and as it is after the move. */
+interface Move {
+  readonly from: Key;
+  readonly to: Key;
+}
+
+/** In D♭ the minor is still written on D♭, and its iv on G♭, though there are no such signatures. */
+function moveOf(local: Key, home: Move): Move {
+  const tonic = chromaOf(local.tonic) + chromaOf(home.to.tonic) - chromaOf(home.from.tonic);
+  const to = keyBeside((local.isMinor ? minorOn : majorOn)(tonic), home.to);
+  const isParallel = chromaOf(to.tonic) === chromaOf(home.to.tonic);
+  const isRenamed = isInKey(tonic, home.to) && !isInSignature(fifthsOf(to.tonic), home.to);
+  return isRenamed && (local.isMinor || isParallel) ? home : { from: local, to };
+}
+
+function bassOf(link: Link, root: number, { from, to }: Move): number {
+  const inversion = inversionOf(link);
+  if (inversion !== undefined) return within(root + inversion, SINGLE_ACCIDENTALS);
+  const place = fifthsOf(to.tonic) + degreeOfBass(link, from);
+  return isInSignature(place, to) ? place : within(place, PLAIN_NOTES);
+}
+
 /** The chords of a chorus in another key of the same mode, each spelled as a degree of its local key. */
-export function spelledIn(to: Key, chords: readonly TimedChord[], from: Key, beatsInBar: number): Chord[] {
+export function movedChords(chords: readonly TimedChord[], home: Move, beatsInBar: number): Chord[] {
   const links = linked(chords, beatsInBar);
-  const locals = localKeys(links, numberOfKey(from)).map(keyNumbered);
-  const moved = (key: Key): Key => {
-    const tonic = (chromaOf(key.tonic) + chromaOf(to.tonic) - chromaOf(from.tonic) + 12) % 12;
-    return keyBeside(tonic + (key.isMinor ? 12 : 0), to);
-  };
-  const keys = new Map([...new Set(locals)].map((key) => [key, moved(key)]));
+  const locals = localKeys(links, numberOfKey(home.from));
+  const moves = new Map([...new Set(locals)].map((key) => [key, moveOf(keyNumbered(key), home)]));
+  const moveAt = ({ index }: Link): Move => moves.get(locals[index] as number) as Move;
   const rootOf = (link: Link): number => {
-    const { before } = link;
-    if (opensTwoFive(before) && chromaOf(link.chord.root) === link.root) return rootOf(before) - 1;
-    const local = locals[link.index] as Key;
-    const spell = opensTwoFive(link) ? rootOfTwo : rootAlone;
-    return spell(link, degreeOfRoot(link, local), keys.get(local) as Key);
-  };
-  const bassOf = (link: Link, root: number): number => {
-    const inversion = inversionOf(link);
-    if (inversion !== undefined) return within(root + inversion, SINGLE_ACCIDENTALS);
-    const local = locals[link.index] as Key;
-    const key = keys.get(local) as Key;
-    const place = fifthsOf(key.tonic) + degreeOfBass(link, local);
-    return isInSignature(place, key) ? place : within(place, PLAIN_NOTES);
+    if (opensTwoFive(link.before) && chromaOf(link.chord.root) === link.root) return rootOf(link.before) - 1;
+    const { from, to } = moveAt(link);
+    return (opensTwoFive(link) ? rootOfTwo : rootAlone)(link, degreeOfRoot(link, from), to);
   };
   return links.map((link) => {
     const root = rootOf(link);
     const { quality, bass } = link.chord;
-    return chordOf(nameInFifths(root), quality, bass && nameInFifths(bassOf(link, root)));
+    return chordOf(nameInFifths(root), quality, bass && nameInFifths(bassOf(link, root, moveAt(link))));
   });
 }

@@ -1,5 +1,5 @@
 import { keySymbol } from '@/core/music/harmony/keys';
-import { spelledIn } from '@/core/music/harmony/spell';
+import { movedChords } from '@/core/music/harmony/spell';
 import type { Key } from '@/core/music/harmony/types';
 import { chordsIn, usualBeats } from '../changes';
 import type { PlayedBar } from '../types';
@@ -13,7 +13,7 @@ export function withKey(bars: readonly PlayedBar[], key: Key): PlayedBar[] {
 export function transposed(bars: readonly PlayedBar[], from: Key, to: Key): readonly PlayedBar[] {
   if (keySymbol(from) === keySymbol(to)) return bars;
   const chords = chordsIn(bars);
-  const moved = spelledIn(to, chords, from, usualBeats(bars));
+  const moved = movedChords(chords, { from, to }, usualBeats(bars));
   let barStart = 0;
   let sounding = 0;
   return withKey(bars, to).map((bar) => {

@@ -1,6 +1,6 @@
 // What the clues to a key have in common.
-import { pitchClassOf } from '../../theory/notes';
 import { strangenessOf } from '../fit';
+import { majorOn, minorOn } from '../keys';
 import { isDominantKind, isMajorKind, isMinorKind } from '../kinds';
 import { DOWN_A_FIFTH, DOWN_A_SEMITONE, isTwo, leap, type Link, UP_A_TONE } from '../motion';
 
@@ -35,9 +35,6 @@ export function chorusOf(links: readonly Link[]): Chorus | undefined {
   for (const link of links) downbeats.fill(link, Math.ceil(link.start), Math.ceil(link.start + link.bars));
   return { links, first, last, bars, downbeats };
 }
-
-export const majorOn = (root: number): number => pitchClassOf(root);
-export const minorOn = (root: number): number => 12 + pitchClassOf(root);
 
 export function voteForTonic(root: number, vote: Vote, share = 1): void {
   vote(majorOn(root), share);

@@ -20,7 +20,7 @@ export const ENDING_CLUES: Readonly<Record<string, Clue>> = {
   close: { weight: 1.5, cast: (chorus, vote) => voteForChord(closeOf(chorus), vote) },
   /** A tune that opens in minor and closes in a major key which has that chord is in the major. */
   closeInMajor: {
-    weight: 1.75,
+    weight: 2.5,
     cast(chorus, vote) {
       const { first } = chorus;
       const close = isMinorKind(first.kind) ? closeOf(chorus) : undefined;
@@ -29,24 +29,27 @@ export const ENDING_CLUES: Readonly<Record<string, Clue>> = {
     },
   },
   lastRest: {
-    weight: 0.75,
+    weight: 0.25,
     cast({ links, bars }, vote) {
       const rest = links.findLast((link) => link.start >= bars - PHRASE && link.bars >= 1 && isRest(link));
       voteForChord(rest, vote);
     },
   },
   lastBarButOne: {
-    weight: 0.75,
+    weight: 0.5,
     cast({ downbeats }, vote) {
       if (downbeats.length >= PERIOD) voteForChord(downbeats.at(-2), vote);
     },
   },
-  lastBar: { weight: 2, cast: ({ downbeats }, vote) => voteForChord(downbeats.at(-1), vote) },
-  lastChord: { weight: 0.75, cast: ({ last }, vote) => voteForChord(last, vote) },
+  lastBar: {
+    weight: 2,
+    cast: ({ downbeats, last }, vote) => voteForChord(downbeats.length > 1 ? downbeats.at(-1) : last, vote),
+  },
+  lastChord: { weight: 1.25, cast: ({ last }, vote) => voteForChord(last, vote) },
   lastRoot: { weight: 0.25, cast: ({ last }, vote) => voteForTonic(last.root, vote) },
   /** V to I with nothing after it, be the V a plain triad. */
   fullStop: {
-    weight: 1.5,
+    weight: 2,
     cast({ last }, vote) {
       if (leap(last.before, last) === DOWN_A_FIFTH && last.before.chord.quality.third !== 'b3')
         voteForChord(last, vote);

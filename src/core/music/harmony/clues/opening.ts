@@ -1,11 +1,10 @@
 // Most tunes set out from home.
+import { majorOn, minorOn } from '../keys';
 import { isDominantKind, isMinorKind } from '../kinds';
 import { DOWN_A_FIFTH, leap } from '../motion';
 import {
   type Clue,
   isArrival,
-  majorOn,
-  minorOn,
   PERIOD,
   PHRASE,
   resolves,
@@ -19,7 +18,7 @@ export const OPENING_CLUES: Readonly<Record<string, Clue>> = {
   firstChord: { weight: 3.25, cast: ({ first }, vote) => voteForChord(first, vote) },
   /** Songs in triads start there more surely than standards do. */
   firstTriad: {
-    weight: 1.5,
+    weight: 1.25,
     cast({ first }, vote) {
       if (!first.chord.quality.seventh) voteForChord(first, vote);
     },
@@ -31,7 +30,7 @@ export const OPENING_CLUES: Readonly<Record<string, Clue>> = {
     },
   },
   firstCadence: { weight: 0.25, cast: ({ links }, vote) => voteForChord(links.find(isArrival), vote) },
-  firstPeriod: { weight: 2.75, cast: ({ links, bars }, vote) => voteByFit(links, Math.min(bars, PERIOD), vote) },
+  firstPeriod: { weight: 3, cast: ({ links, bars }, vote) => voteByFit(links, Math.min(bars, PERIOD), vote) },
   /** I, then IV in the fifth bar, and I again in the seventh. */
   blues: {
     weight: 1.5,

@@ -1,18 +1,9 @@
 // What the whole chorus says of its key.
 import { chromaOf } from '../../theory/chordSymbol';
+import { majorOn, minorOn } from '../keys';
 import { isDominantKind } from '../kinds';
-import { DOWN_A_FIFTH, DOWN_A_FOURTH, isTwo, leap, type Link, UP_A_TONE } from '../motion';
-import {
-  type Clue,
-  isArrival,
-  majorOn,
-  minorOn,
-  PERIOD,
-  PHRASE,
-  voteByFit,
-  voteForChord,
-  voteForTonic,
-} from './chorus';
+import { DOWN_A_FIFTH, DOWN_A_FOURTH, isTwo, leap, type Link, rocks, UP_A_TONE } from '../motion';
+import { type Clue, isArrival, PERIOD, PHRASE, voteByFit, voteForChord, voteForTonic } from './chorus';
 
 /** The chords of some sort share the vote, and one alone gets half of it. */
 function tonicWhen(isOfSort: (link: Link) => boolean): Clue['cast'] {
@@ -27,17 +18,11 @@ const followsFourFive = (link: Link): boolean =>
   leap(link.before, link) === DOWN_A_FIFTH &&
   leap(link.before.before, link.before) === UP_A_TONE;
 
-/** It goes up a fourth to a dominant, and straight back. */
-const rocks = (link: Link): boolean =>
-  isDominantKind(link.after.kind) &&
-  leap(link, link.after) === DOWN_A_FIFTH &&
-  link.after.after.root === link.root;
-
 /** Rocking for half of the chorus earns a whole vote. */
 const shareOfRocking = (link: Link, bars: number): number => (2 * (link.bars + link.after.bars)) / bars;
 
 export const CLUES_THROUGHOUT: Readonly<Record<string, Clue>> = {
-  fit: { weight: 1.75, cast: ({ links, bars }, vote) => voteByFit(links, bars, vote) },
+  fit: { weight: 2.25, cast: ({ links, bars }, vote) => voteByFit(links, bars, vote) },
   majorIsCommoner: {
     weight: 0.75,
     cast(_, vote) {
@@ -45,7 +30,7 @@ export const CLUES_THROUGHOUT: Readonly<Record<string, Clue>> = {
     },
   },
   timeInTheBass: {
-    weight: 1.25,
+    weight: 1.5,
     cast({ links, bars }, vote) {
       for (const { chord, bars: own } of links)
         voteForTonic(chromaOf(chord.bass ?? chord.root), vote, own / bars);
@@ -59,7 +44,7 @@ export const CLUES_THROUGHOUT: Readonly<Record<string, Clue>> = {
     },
   },
   cadences: { weight: 1.25, cast: tonicWhen(isArrival) },
-  triadCadences: { weight: 1.5, cast: tonicWhen(followsFourFive) },
+  triadCadences: { weight: 1, cast: tonicWhen(followsFourFive) },
   plagalCadences: {
     weight: 2.75,
     cast: tonicWhen((link) => !link.isSequel && leap(link.before, link) === DOWN_A_FOURTH),
@@ -83,7 +68,7 @@ export const CLUES_THROUGHOUT: Readonly<Record<string, Clue>> = {
   },
   /** I7 and IV7. */
   bluesVamp: {
-    weight: 4,
+    weight: 4.25,
     cast({ links, bars }, vote) {
       for (const link of links) {
         if (link.kind === '7' && link.after.kind === '7' && rocks(link))
@@ -108,7 +93,7 @@ export const CLUES_THROUGHOUT: Readonly<Record<string, Clue>> = {
   },
   /** A ♯11 marks a chord as a IV or a ♭VI, even where it opens or ends the tune. */
   lydianEnds: {
-    weight: 1.75,
+    weight: 1.5,
     cast({ first, last }, vote) {
       for (const { chord, root } of [first, last])
         if (chord.quality.tensions.includes('#11')) vote(majorOn(root), -1);

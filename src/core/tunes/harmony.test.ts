@@ -5,7 +5,7 @@ import { chromaOf, degreesOf, readChord } from '@/core/music/theory/chordSymbol'
 import { KEY_NAMES, pitchClassOf } from '@/core/music/theory/notes';
 import { spellDegree } from '@/core/music/theory/spelling';
 import { changesIn, harmonyOf } from './changes';
-import { formOf, throughTwelveKeys } from './form/formOf';
+import { formInKey, formOf, throughTwelveKeys } from './form/formOf';
 
 const inKey = (key, chords) => formOf(`Key: ${key.endsWith('m') ? key : `${key} major`}\n${chords}`);
 const symbolsOf = (bars) => changesIn(bars).map(({ chord }) => chord.symbol);
@@ -102,7 +102,9 @@ describe('spelling', () => {
   test('a chart keeps its own spelling in its own key, and takes the other name if asked', () => {
     const form = inKey('Gb', 'Gbmaj7 Bmaj7 Abm7 Db7');
     expect(symbolsOf(form.inKey(form.key)).join(' ')).toBe('Gbmaj7 Bmaj7 Abm7 Db7');
-    expect(symbolsOf(form.inKey({ tonic: 'F#', isMinor: false })).join(' ')).toBe('F#maj7 Bmaj7 G#m7 C#7');
+    expect(symbolsOf(formInKey(form, { tonic: 'F#', isMinor: false }).bars).join(' ')).toBe(
+      'F#maj7 Bmaj7 G#m7 C#7',
+    );
   });
 });
 

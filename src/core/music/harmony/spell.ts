@@ -18,6 +18,7 @@ const between = (flattest: string, sharpest: string): Range => ({
 });
 
 const SINGLE_ACCIDENTALS = between('Fb', 'B#');
+const DIATONIC_ROOTS = between('Cb', 'B#');
 /** With no accidental on a white key. */
 const PLAIN_NOTES = between('Gb', 'A#');
 /** The roots that charts give to chords from outside the key. */
@@ -39,9 +40,8 @@ function rootAlone(link: Link, degree: number, key: Key): number {
   const isMinor = link.chord.quality.third === 'b3';
   if (link.kind === 'dim' && degree === LEADING_NOTE) return within(place, SINGLE_ACCIDENTALS);
   if (!isInSignature(place, key)) return within(place, isMinor ? MINOR_ROOTS : MAJOR_ROOTS);
-  return isInSignature(place + (isMinor ? MINOR_THIRD : MAJOR_THIRD), key)
-    ? place
-    : within(place, PLAIN_NOTES);
+  const isDiatonic = isInSignature(place + (isMinor ? MINOR_THIRD : MAJOR_THIRD), key);
+  return within(place, isDiatonic ? DIATONIC_ROOTS : PLAIN_NOTES);
 }
 
 /** The ii of a ii-V, which is spelled a fifth above its V whichever of them has to give way. */

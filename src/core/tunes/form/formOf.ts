@@ -28,8 +28,7 @@ export interface Form {
   /** Its pitch class. */
   readonly key: number;
   readonly isMinor: boolean;
-  /** On a pitch class, or in a key of the tune's mode that is spelled as given. */
-  inKey(key: number | Key): readonly PlayedBar[];
+  inKey(key: number): readonly PlayedBar[];
 }
 
 /** The tune's key when its tonic is moved to a pitch class. Its own key keeps the chart's spelling. */
@@ -41,6 +40,16 @@ export function keyOfForm(form: Pick<Form, 'tonic' | 'isMinor'>, key: number): K
 function changesIdOf(bars: readonly PlayedBar[]): string {
   const changes = bars.map(({ beats, chords }) => [beats, chords.map(({ symbol, beat }) => [symbol, beat])]);
   return fingerprint(JSON.stringify(changes));
+}
+
+function keyed(bars: readonly PlayedBar[], home: Key): Pick<Form, 'tonic' | 'key' | 'isMinor' | 'inKey'> {
+  const { tonic, isMinor } = home;
+  return {
+    tonic,
+    key: chromaOf(tonic),
+    isMinor,
+    inKey: (key) => transposed(bars, home, keyOfForm(home, key)),
+  };
 }
 
 /** A chart that is refused has no bars, and says why. */
@@ -60,10 +69,7 @@ function formOfChart(read: () => Chart): Form {
       changesId: changesIdOf([...bars, ...(earlier?.bars ?? [])]),
       problems: problemsIn(chart),
       notes: chart.notes ?? [],
-      tonic: home.tonic,
-      key: chromaOf(home.tonic),
-      isMinor: home.isMinor,
-      inKey: (key) => transposed(bars, home, typeof key === 'number' ? keyOfForm(home, key) : key),
+      ...keyed(bars, home),
     };
   } catch (error) {
     if (!(error instanceof Refusal)) throw error;
@@ -88,6 +94,14 @@ export function formOf(typed: string): Form {
 export function formOfTune(tune: Tune): Form {
   const bars = unpackBars(tune.bars);
   return formOfChart(() => ({ ...tune, bars, problems: [] }));
+}
+
+/** The tune as if it had been written in another key of its mode, under the name given: F♯ or G♭. */
+export function formInKey(form: Form, key: Key): Form {
+  const home = keyOfForm(form, form.key);
+  const bars = transposed(form.bars, home, key);
+  const earlier = form.earlier && { ...form.earlier, bars: transposed(form.earlier.bars, home, key) };
+  return { ...form, bars, earlier, ...keyed(bars, key) };
 }
 
 export const nextKey = (key: number): number => pitchClassOf(key + 5);

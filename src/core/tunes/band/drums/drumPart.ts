@@ -3,7 +3,6 @@ import { pickOne, type Random } from '@/core/basics/random';
 import { DRUMS } from '@/core/ports/band';
 import type { Routine } from '../ending';
 import type { Groove } from '../grooves';
-import type { PassageBar } from '../passage';
 import { type Opening, openingsOf } from '../phrasing';
 import { type Hit, timeKeeping } from './time';
 

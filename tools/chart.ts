@@ -1,20 +1,23 @@
-// npm run -s chart -- [--style ab|smoothest|guide|shell|drop2] FILE...
+// npm run -s chart -- [--style NAME] [--key TONIC] [--feel NAME] FILE...
 import { readFileSync, statSync } from 'node:fs';
 import { basename } from 'node:path';
 import { parseArgs } from 'node:util';
 
-import { formOfTune } from '@/core/tunes/form/formOf';
+import { readChord } from '@/core/music/theory/chordSymbol';
+import { VOICING_STYLES } from '@/core/music/voicer/shapes';
+import { GROOVES } from '@/core/tunes/band/grooves';
 import {
   importAtOnce,
   type Imported,
   notImported,
   refuseIfTooLarge,
 } from '@/core/tunes/formats/importCharts';
-import { NO_CHORD } from '@/core/tunes/types';
-import { voiceChanges } from '@/core/tunes/voicedChanges';
-import { VOICING_STYLES } from '@/core/music/voicer/shapes';
 
 import { pathFromCaller, runCommand } from './command';
+import { type Asked, printedTune } from './printedTune';
+
+const FEELS = GROOVES.filter((groove) => groove !== 'click');
+const USAGE = `Usage: npm run -s chart -- [--style ${VOICING_STYLES.join('|')}] [--key Eb] [--feel ${FEELS.join('|')}] FILE...`;
 
 function importFile(file: string): Imported {
   try {
@@ -25,33 +28,33 @@ function importFile(file: string): Imported {
   }
 }
 
+function oneOf<Name extends string>(names: readonly Name[], option: string, given: string): Name {
+  const name = names.find((each) => each === given);
+  if (!name) throw new Error(`--${option} takes ${names.join(', ')}, not "${given}".`);
+  return name;
+}
+
+function tonicOf(key: string): string {
+  const chord = readChord(key);
+  if (!chord || chord.bass || !['', 'm'].includes(chord.quality.name))
+    throw new Error(`--key takes a key such as Eb or F#m, not "${key}".`);
+  return chord.root;
+}
+
 runCommand(() => {
   const { values, positionals } = parseArgs({
     allowPositionals: true,
-    options: { style: { type: 'string', default: 'ab' } },
+    options: { style: { type: 'string', default: 'ab' }, key: { type: 'string' }, feel: { type: 'string' } },
   });
-  const style = VOICING_STYLES.find((name) => name === values.style);
-  if (!style || positionals.length === 0)
-    throw new Error(`Usage: npm run -s chart -- [--style ${VOICING_STYLES.join('|')}] FILE...`);
+  if (positionals.length === 0) throw new Error(USAGE);
+  const asked: Asked = {
+    style: oneOf(VOICING_STYLES, 'style', values.style),
+    tonic: values.key === undefined ? undefined : tonicOf(values.key),
+    feel: values.feel === undefined ? undefined : oneOf(FEELS, 'feel', values.feel),
+  };
   const files = positionals.map((file) => ({ file, ...importFile(file) }));
-  const tunes = files.flatMap(({ file, tunes: own }) =>
-    own.map((tune) => {
-      const { title, bars, tonic, isMinor } = formOfTune(tune);
-      return {
-        file,
-        title,
-        composer: tune.composer,
-        key: tonic + (isMinor ? 'm' : ''),
-        feel: tune.feel,
-        tempo: tune.tempo,
-        meter: bars[0]?.meter,
-        bars: bars.map(({ chords }) => chords.map(({ symbol, isUnread }) => (isUnread ? NO_CHORD : symbol))),
-        voicings: voiceChanges(bars, { style }).map(({ chord, notes }) => ({ symbol: chord.symbol, notes })),
-      };
-    }),
-  );
   return {
-    tunes,
+    tunes: files.flatMap(({ file, tunes }) => tunes.map((tune) => ({ file, ...printedTune(tune, asked) }))),
     problems: files.flatMap(({ problems, notes }) => [
       ...problems,
       ...notes.map((note) => `Note on ${note}`),

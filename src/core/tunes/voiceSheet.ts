@@ -1,4 +1,3 @@
-import type { Placing } from '@/core/music/voicer/placings';
 import { leadVoices } from '@/core/music/voicer/voiceLeading';
 import { lengthOf } from './band/passage';
 import { changesIn, type ChordChange } from './changes';
@@ -40,7 +39,7 @@ export function voiceSheet({ bars, fork }: Sheet, choice: SheetChoice): VoicedCh
   const inShared = loop.slice(0, shared.length);
   const [top, parting] = [loop.slice(0, 1), inShared.slice(-1)];
   const inTurnaround = [...(isHeld ? parting : []), ...loop.slice(shared.length), ...top];
-  const fixed = [...top, ...parting].map((placing: Placing) => [placing]);
+  const fixed = [...top, ...parting].map((placing) => [placing]);
   const inCoda = [...leadVoices([...fixed, ...coda.map(optionsFor)]).slice(fixed.length), ...top];
   return [...voiced(shared, loop), ...voiced(coda, inCoda), ...voiced(turnaround, inTurnaround)];
 }

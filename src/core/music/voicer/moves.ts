@@ -82,10 +82,11 @@ function planings(
   });
 }
 
-function isPlayable({ notes, shape }: Placing, { style, reach }: Manner): boolean {
+function isPlayable(placing: Placing, { style, reach }: Manner): boolean {
+  const { notes, shape } = placing;
   return (
     gapsIn(notes).every((gap) => gap > 0) &&
-    breachOf(notes, style) === 0 &&
+    breachOf(placing, style) === 0 &&
     overreach(notes, shape.inLeft, reach) === 0 &&
     clashesIn(shape.degrees, shape.heights) === 0
   );

@@ -84,9 +84,13 @@ export function shapesOf(placed: ChordInRole, { style, reach }: Manner): Shape[]
   }
 }
 
+/** A slash chord in Fourths stands on its bass note, which belongs as low as a root does. */
+const rangeOf = (chord: Chord, style: VoicingStyle): Range =>
+  RANGES[style === 'fourths' && chord.bass ? 'twohand' : style];
+
 /** Semitones by which these keys are out of the style's range or in the mud. */
-export function breachOf(notes: readonly number[], style: VoicingStyle): number {
-  const { bottom, top } = RANGES[style];
+export function breachOf({ chord, notes }: Placing, style: VoicingStyle): number {
+  const { bottom, top } = rangeOf(chord, style);
   const [lowest = 0] = notes;
   const outside = Math.max(0, bottom[0] - lowest, lowest - bottom[1], (notes.at(-1) ?? 0) - top);
   return outside + 2 * depthOfMud(notes);
@@ -114,7 +118,7 @@ function leastBy<Item>(items: readonly Item[], measure: (item: Item) => number, 
 
 function place(placed: ChordInRole, shapes: readonly Shape[], manner: Manner): Placing[] {
   const { chord } = placed;
-  const { bottom, middle } = RANGES[manner.style];
+  const { bottom, middle } = rangeOf(chord, manner.style);
   const all = shapes.flatMap((shape) => {
     const first = bottom[0] + pitchClassOf(pitchClassOfDegree(chord, shape.degrees[0] as string) - bottom[0]);
 
@@ -123,7 +127,7 @@ function place(placed: ChordInRole, shapes: readonly Shape[], manner: Manner): P
       return { chord, shape, notes, cost: shape.cost + COST_OF_DRIFT * (centreOf(notes) - middle) ** 2 };
     });
   });
-  const inRange = leastBy(all, ({ notes }) => breachOf(notes, manner.style));
+  const inRange = leastBy(all, (placing) => breachOf(placing, manner.style));
   return leastBy(inRange, ({ cost }) => cost, WIDEST_CHOICE);
 }
 

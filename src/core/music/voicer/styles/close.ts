@@ -35,7 +35,7 @@ export function smoothestShapes(palette: Palette): Shape[] {
   return everyInversion({ ...palette, ninths: ninths.length > 0 ? distinct([...ninths, '1']) : [] });
 }
 
-/** The left hand takes the dropped note. */
+/** The hands take two notes each, as on the cards. */
 export function dropTwo({ id, degrees, heights, form, cost }: Shape): Shape {
   const dropped = Math.max(0, degrees.length - 2);
   const others = <Item>(items: readonly Item[]): Item[] => items.filter((_, at) => at !== dropped);
@@ -44,7 +44,7 @@ export function dropTwo({ id, degrees, heights, form, cost }: Shape): Shape {
     id: degrees.length < 4 ? 'open' : (DROPPED_IDS[id] ?? 'd2'),
     degrees: [degrees[dropped] as string, ...others(degrees)],
     heights: [0, ...others(heights).map((height) => height - bottom)],
-    inLeft: 1,
+    inLeft: Math.floor(degrees.length / 2),
     form,
     cost,
   };

@@ -12,8 +12,8 @@ const COST_OF_GAP: Readonly<Record<number, number>> = { 5: 0, 6: 0.5, 4: 3, 3: 5
 /** Only so many thirds and fifths leave the sound of fourths. */
 const MOST_OTHER_GAPS = 2;
 const COST_OF_DOUBLING = 4;
-/** A ♯11 on a major chord or a ♭13 on a diminished one is a strong taste, where the chart has not asked for it. */
-const COST_OF_RARE_COLOUR = 4;
+
+const COST_OF_RARE_COLOUR = 6;
 const COST_OF_SO_WHAT = -1.5;
 const COST_OF_BURIED_TRITONE = 7;
 /** A stack this much worse than the chord's best is not worth the smoothness. */
@@ -60,6 +60,15 @@ function formOf({ third = '', seventh = '' }: Palette, degrees: readonly string[
   return degrees.find((degree) => degree === third || degree === seventh) === third ? 'A' : 'B';
 }
 
+/** A ♯11 on a major chord, a ♭13 on a diminished one or an 11 on a sixth chord, that the chart has not asked for. */
+function hasRareColour(palette: Palette, degrees: readonly string[]): boolean {
+  const rare = palette.seventh === '6' ? ['11', '#11'] : ['#11', 'b13'];
+  return (
+    !isDominant(palette) &&
+    rare.some((degree) => degrees.includes(degree) && !palette.needed.includes(degree))
+  );
+}
+
 function stackShape(palette: Palette, degrees: readonly string[]): Shape {
   const { heights } = stacked(degrees);
   const id = idOfStack(heights);
@@ -69,11 +78,10 @@ function stackShape(palette: Palette, degrees: readonly string[]): Shape {
       ? COST_OF_SO_WHAT
       : gapsIn(heights).reduce((sum, gap) => sum + (COST_OF_GAP[gap] ?? 0), 0);
   const standsOnTritone = degrees.slice(0, IN_LEFT).every((degree) => degree === '3' || degree === 'b7');
-  const isRare = (degree: string): boolean =>
-    (degree === '#11' || degree === 'b13') && !isDominant(palette) && !palette.needed.includes(degree);
+
   const cost =
     ofGaps +
-    (degrees.some(isRare) ? COST_OF_RARE_COLOUR : 0) +
+    (hasRareColour(palette, degrees) ? COST_OF_RARE_COLOUR : 0) +
     COST_OF_DOUBLING * (VOICES - distinct(degrees).length) +
     (isDominant(palette) && !standsOnTritone ? COST_OF_BURIED_TRITONE : 0);
   return { id, degrees, heights, inLeft: IN_LEFT, form: formOf(palette, degrees), cost };

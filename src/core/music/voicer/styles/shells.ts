@@ -1,5 +1,6 @@
 // Guide tones and shells: the bones of a chord, with no colour and no alteration.
 import type { Reach } from '../../hands/reach';
+import { shareKeys } from '../../hands/share';
 import type { Quality } from '../../theory/quality';
 import type { ShapeId } from '../shapeNames';
 import type { Shape } from '../shapes';
@@ -45,11 +46,12 @@ function slashShells(quality: Quality, bass: string): Shape[] {
   }));
 }
 
-/** A hand that reaches a tenth plays the whole shell. Any other keeps to the root, so that neither hand changes its job. */
+/** The left hand plays as much of the shell as it can reach. */
 export function shellShapes(quality: Quality, bass: string | undefined, reach: Reach): Shape[] {
   if (bass) return slashShells(quality, bass);
   return bothWaysUp(guideTonesOf(quality)).map(({ pair, form }) => {
     const id: ShapeId = hasThreeAndSeven(quality) ? (form === 'A' ? 's137' : 's173') : 'shell';
-    return { id, ...stacked(['1', ...pair]), inLeft: reach === 'tenth' ? 3 : 1, form, cost: 0 };
+    const { degrees, heights } = stacked(['1', ...pair]);
+    return { id, degrees, heights, inLeft: shareKeys(heights, reach, degrees.length), form, cost: 0 };
   });
 }

@@ -46,7 +46,9 @@ function leftHandsOf({ third, fifth, seventh, bass, needed }: Palette): LeftHand
 
 /** What the left hand leaves, made up to three notes. */
 function rightHandsOf(palette: Palette, { partner }: LeftHand): NoteSet[] {
-  const { third, fifth, seventh, bass, needed } = palette;
+  const { third, seventh, bass, needed } = palette;
+  // There is none beside a written ♯11 or ♭13.
+  const fifth = palette.fifths.at(-1);
   const inLeft = [bass ?? '1', partner];
   // Over a bass note the root has to be heard, and takes the place of an unwritten 9.
   const sets = bass

@@ -6,7 +6,7 @@ import { type Fork, type Sheet, sheetOf } from './form/sheet';
 import type { PlayedBar } from './types';
 import { type SheetChoice, sheetVoicer, voiceChanges, type VoicedChange } from './voicedChanges';
 
-export type { PlacedPin, SheetChoice } from './voicedChanges';
+export type { PlacedPin } from './voicedChanges';
 
 /** Heard after the bars that are played before it, and placed where it stands on the sheet: after the coda. */
 function turnaroundOf(bars: readonly PlayedBar[], { coda, turnaround }: Fork): ChordChange[] {

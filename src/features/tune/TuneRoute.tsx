@@ -3,7 +3,7 @@ import { type ReactElement, useEffect, useMemo } from 'react';
 
 import { tuneIn } from '@/core/learner/log/library';
 import { tempoIn } from '@/core/tunes/band/grooves';
-import { changesIn } from '@/core/tunes/changes';
+import { chordsIn } from '@/core/tunes/changes';
 import { formOf, formOfTune } from '@/core/tunes/form/formOf';
 import { PROGRESSIONS } from '@/core/tunes/progressions';
 import { typedTune } from '@/core/tunes/tune';
@@ -29,7 +29,7 @@ export function TuneRoute(): ReactElement | null {
   const typed = String(chart ?? '');
   const form = useMemo(() => (known ? formOfTune(known) : formOf(typed)), [known, typed]);
   const tune = useMemo(() => known ?? typedTune(typed, form.title || 'Your changes'), [known, typed, form]);
-  const hasChords = useMemo(() => changesIn(form.bars).length > 0, [form]);
+  const hasChords = useMemo(() => chordsIn(form.bars).length > 0, [form]);
   if (isStored && !known) return isLoaded ? <AbsentTune id={id} /> : null;
   if (hasChords) {
     return (

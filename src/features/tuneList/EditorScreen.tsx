@@ -3,7 +3,7 @@ import { type ReactElement, useDeferredValue, useEffect, useMemo, useState } fro
 
 import { fingerprint } from '@/core/basics/fingerprint';
 import type { KeptTune } from '@/core/learner/log/library';
-import { changesIn } from '@/core/tunes/changes';
+import { chordsIn } from '@/core/tunes/changes';
 import { formOf } from '@/core/tunes/form/formOf';
 import { textBesideLinks } from '@/core/tunes/formats/ireal/ireal';
 import { isChartFileText, LONGEST_TITLE, textOf, typedTune } from '@/core/tunes/tune';
@@ -75,7 +75,7 @@ function Editor({ kept, opening, draftName }: Props): ReactElement {
 
   async function importPasted(): Promise<void> {
     const rest = textBesideLinks(text);
-    const hasOwnChanges = !isChartFileText(rest) && changesIn(formOf(rest).bars).length > 0;
+    const hasOwnChanges = !isChartFileText(rest) && chordsIn(formOf(rest).bars).length > 0;
     if (hasOwnChanges) typing.type({ text: rest });
     else {
       finish();

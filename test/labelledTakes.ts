@@ -239,4 +239,113 @@ export const LABELLED_TAKES = [
     'rrrr',
   ],
   ['a waltz, pushed, with a wrong 7th', WALTZ, 180, comp([II, V, FLAT_I, VI], [-0.35, 1], 0.5, 3), 'rrwr'],
+  [
+    'an approach to a wrong chord',
+    MAJOR,
+    120,
+    [...comp([II, V, FLAT_I, VI], [0], 2), hit(7.67, 0.3, FLAT_I, 1)],
+    'rrwr',
+  ],
+  [
+    'an approach, and then nothing',
+    MAJOR,
+    120,
+    [hit(0, 2, II), hit(4, 2, V), hit(7.67, 0.3, I, 1), hit(12, 2, VI)],
+    'rrwr',
+  ],
+  [
+    'sixteenth approaches at 300',
+    MAJOR,
+    300,
+    [...comp(ALL, [0], 2), ...ALL.slice(1).map((names, at) => hit(4 * at + 3.77, 0.2, names, -1))],
+    'rrrr',
+  ],
+  [
+    'a line close over the left hand',
+    MAJOR,
+    160,
+    [...comp(ALL, [0, 2], 1), ...eighths(0, BEBOP).map((each) => ({ ...each, notes: [each.notes[0] - 5] }))],
+    'rrrr',
+  ],
+  [
+    'a line in octaves',
+    MAJOR,
+    120,
+    [
+      ...comp(ALL, [0], 3),
+      ...eighths(0, BEBOP).map((each) => ({ ...each, notes: [each.notes[0], each.notes[0] + 12] })),
+    ],
+    'rrrr',
+  ],
+  [
+    'stride under a line',
+    MAJOR,
+    140,
+    [...comp(['G2', 'C2', 'F2', 'D2'], [0, 2], 0.6), ...comp(ALL, [1, 3], 0.5), ...eighths(0, BEBOP)],
+    'rrrr',
+  ],
+  [
+    'a shell, and then its colours',
+    MAJOR,
+    70,
+    [
+      ...comp(['G2 F3', 'C2 Bb2', 'F2 E3', 'D2 C3'], [0], 3.8),
+      ...comp(['Bb3 D4 A4', 'E3 A3 D4', 'A3 C4 G4', 'F#3 Bb3 F4'], [1], 2.8),
+    ],
+    'rrrr',
+  ],
+  [
+    'a bass pickup to each root',
+    MAJOR,
+    120,
+    [
+      ...comp(['G2 F3 Bb3', 'C3 E3 Bb3', 'F2 E3 A3', 'D3 F#3 C4'], [0], 3.9),
+      ...comp(['B2', 'Gb2', 'Eb3'], [3.67], 0.3),
+    ],
+    'rrrr',
+  ],
+  [
+    'quarter notes over four to the bar',
+    MAJOR,
+    120,
+    [
+      ...comp(ALL, [0, 1, 2, 3], 0.9),
+      ...BEBOP.split(' ')
+        .slice(0, 16)
+        .map((name, at) => hit(at, 0.9, name)),
+    ],
+    'rrrr',
+  ],
+  ['roots alone', MAJOR, 120, comp(['G2', 'C2', 'F2', 'D2'], [0], 3), 'mmmm'],
+  ['bare fifths', MAJOR, 120, comp(['G2 D3', 'C3 G3', 'F2 C3', 'D3 A3'], [0], 3), 'wwww'],
+  ['a bar behind', MAJOR, 120, comp(ALL.slice(0, 3), [4], 3), '-www'],
+  ['wrong guide tones', MAJOR, 120, comp(['F3 Bb3', 'Eb3 Bb3', 'E3 A3', 'F#3 C#4'], [0, 1.67], 0.5), 'rwrw'],
+  [
+    'a wrong 7th on top, after a pickup',
+    MAJOR,
+    120,
+    [...comp([II, V, 'F2 C3 A3 Eb4', VI], [0], 2), hit(7.67, 0.25, 'E5')],
+    'rrwr',
+  ],
+  [
+    'a wrong 3rd on top, under a line',
+    MAJOR,
+    120,
+    [
+      ...comp(['G2 F3 Bb3', 'C3 Bb3 Eb4', 'F2 E3 A3', 'D3 F#3 C4'], [0], 2),
+      ...eighths(0, BEBOP).filter(({ beat }) => beat !== 4),
+    ],
+    'rwrr',
+  ],
+  [
+    'fourths that wander in a mode',
+    '| Dm7 | % | % | % | Ebm7 | % | % | % |',
+    140,
+    [
+      ...comp(['E3 A3 D4 G4 B4', 'D3 G3 C4 F4 A4', 'G3 C4 F4', 'A3 D4 G4'], [0, 1.67], 1),
+      hit(15.67, 3, 'F3 Bb3 Eb4 Ab4 C5'),
+      hit(20, 3, 'Eb3 Ab3 Db4 Gb4 Bb4'),
+    ],
+    'rr',
+  ],
 ] as const;

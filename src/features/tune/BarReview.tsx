@@ -36,8 +36,9 @@ function Comparison({ result, acceptsAny }: { result: ChordResult; acceptsAny: b
   const write = useSymbolWriter();
   const { change, played } = result;
   const miss = missOf(result, acceptsAny);
+  const shown = acceptsAny ? 'Suggested' : 'Wanted';
   const bars = [
-    voicingBar(change, 'Wanted', miss?.needed),
+    voicingBar(change, shown, miss?.needed),
     playedBar(change, played, { wrong: miss?.wrong ?? [] }),
   ];
   return (
@@ -46,7 +47,7 @@ function Comparison({ result, acceptsAny }: { result: ChordResult; acceptsAny: b
         {`${write(change.chord.symbol)}: ${remarkOn(result, acceptsAny)}`}
       </Text>
       <GrandStaff bars={bars} style={styles.staff} />
-      <Text>{`Wanted: ${noteNames(change, change.notes)}`}</Text>
+      <Text>{`${shown}: ${noteNames(change, change.notes)}`}</Text>
       {played.length > 0 && <Text>{`Played: ${noteNames(change, played)}`}</Text>}
     </View>
   );

@@ -102,7 +102,8 @@ function isAnotherChord({ palette, keys, steps, has }: Sounding): boolean {
 function omissionsOfPair({ palette, steps, has }: Sounding): Finding['kind'] | undefined {
   const [bottom, top = root] = steps;
   const { third: ownThird, seventh: ownSeventh, standIns, bass, kind } = palette;
-  if (has(ownThird) && has(ownSeventh ?? root)) return undefined;
+  const hasSeventh = has(ownSeventh ?? root) || (ownSeventh === sixth && standIns.some(has));
+  if (has(ownThird) && hasSeventh) return undefined;
   if (has(ownThird) && (has(root) || has(bass))) return 'noSeventh';
   const isSeventh = top === ownSeventh || standIns.includes(top);
   if (bottom === root && isSeventh) return 'noThird';
@@ -120,7 +121,7 @@ function omissions(sounding: Sounding): Finding['kind'] | undefined {
   if (steps.length < 3) return steps.length === 2 ? omissionsOfPair(sounding) : 'incomplete';
   if (kind === 'dim') {
     const hasTritone = DIMINISHED.some((step) => has(step) && has(pitchClassOf(step + flatFifth)));
-    return hasTritone ? undefined : 'incomplete';
+    return hasTritone || (has(palette.third) && has(palette.seventh)) ? undefined : 'incomplete';
   }
   const hasThird = has(palette.third) || (kind === 'm7b5' && has(fourth) && has(flatFifth));
   const hasSeventh = palette.seventh === undefined || has(palette.seventh) || standIns.some(has);

@@ -108,9 +108,9 @@ function coloursOf(change: ChordChange, kind: Kind, scale: readonly number[]): C
   }
 }
 
-function standInsFor({ role, start, end }: ChordChange, kind: Kind): number[] {
+function standInsFor({ chord, role, start, end }: ChordChange, kind: Kind): number[] {
   if (kind === 'maj7' || kind === 'm6') return [sixth, seventh];
-  if (kind !== 'm7') return [];
+  if (kind !== 'm7' || chord.bass) return [];
   if (end - start >= VAMP_BEATS) return role.function === 'two' ? [] : [sixth];
   return role.function === 'tonic' ? [sixth, seventh] : [];
 }
@@ -118,8 +118,9 @@ function standInsFor({ role, start, end }: ChordChange, kind: Kind): number[] {
 function modeOf({ start, end }: ChordChange, kind: Kind, scale: readonly number[]): number[] {
   if (end - start < TWO_BARS) return [];
   if (kind === 'm7' || kind === 'm') return end - start < VAMP_BEATS ? [...scale] : [...scale, ...DORIAN];
-  // Over a major 3rd, the 4th needs time to pass.
-  return scale.filter((step) => step !== fourth || kind === '7sus' || end - start >= VAMP_BEATS);
+  if (kind !== '7' && kind !== 'maj7' && kind !== '') return [...scale];
+  // Over a major 3rd, the 4th needs time to pass, and a ♯9 without that 3rd is minor.
+  return scale.filter((step) => step !== minorThird && (step !== fourth || end - start >= VAMP_BEATS));
 }
 
 function paletteOf(change: ChordChange): Palette {
@@ -157,5 +158,6 @@ export function palettesOf(change: ChordChange): Palette[] {
   if (!chord.bass || soundOf(chord).root === chromaOf(chord.root)) return [paletteOf(change)];
   const suspension = readChord(`${chord.bass}7sus4`) as Chord;
   const bare = { ...role, scale: [], tensions: [] };
-  return [paletteOf(change), paletteOf({ ...change, chord: suspension, role: bare })];
+  const overBass = paletteOf({ ...change, chord: suspension, role: bare });
+  return [paletteOf(change), { ...overBass, tolerated: new Set() }];
 }

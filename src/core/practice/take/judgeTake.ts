@@ -55,6 +55,14 @@ function clashes(slot: Slot, held: PlacedStrike | undefined): held is PlacedStri
   return !held.strike.readings.some((keys) => slot.judge.accepts(keys));
 }
 
+/** A push that is tied over was meant for the new chord, even if it suits the old one, which had been played. */
+function wasMeantFor(slot: Slot, held: PlacedStrike): boolean {
+  const { own, next, beat, until } = held;
+  const { start } = slot.change;
+  const isOnlyAnswer = own?.answers.length === 1 && own.answers[0]?.strike === held.strike;
+  return next === slot && !isOnlyAnswer && until - start > 1.5 * (start - beat);
+}
+
 /** Of all the right strikes, the best is the one that is spoken of. */
 function bestOf({ change }: Slot, chords: readonly (readonly number[])[], { acceptsAny }: Terms): Ruling {
   const good = chords.find((keys) => !acceptsAny || gradeOf(change, keys).grade === 'good');
@@ -74,10 +82,8 @@ function rulingOn(slot: Slot, held: PlacedStrike | undefined, terms: Terms): Rul
   if (chords.length > 0) return bestOf(slot, chords, terms);
   const scrap = scraps.at(-1);
   if (scrap) return { verdict: 'wrong', played: scrap.chord };
-  if (!clashes(slot, held)) return { verdict: 'missed', played: [] };
-  // Struck just ahead and held, it was meant for this chord.
-  const wasPushed = held.next === slot && (held.own?.answers.length ?? 0) !== 1;
-  return { verdict: wasPushed || held.own === slot ? 'wrong' : 'missed', played: held.strike.chord };
+  if (held && wasMeantFor(slot, held)) return { verdict: 'wrong', played: held.strike.chord };
+  return { verdict: 'missed', played: clashes(slot, held) ? held.strike.chord : [] };
 }
 
 function timingOf(slot: Slot, entry: TimedStrike, hangsOver: boolean, bpm: number): ChordResult['timing'] {

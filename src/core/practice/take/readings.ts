@@ -49,12 +49,26 @@ function isOfALine(strike: Strike): boolean {
 
 /** A single key that changes a held chord, or joins one that is being built, and is no note of a line over it. */
 function altersChord(key: PlayedNote, held: readonly PlayedNote[], chord: readonly PlayedNote[]): boolean {
-  const lifted = chord.filter((each) => !held.includes(each));
-  const isNear = (other: PlayedNote): boolean => Math.abs(other.note - key.note) <= APART;
-  if (lifted.length < chord.length && lifted.some(isNear)) return true;
+  const givesWayBy = Math.min(key.down + HELD_THROUGH, key.up - SEPARATE);
+  const lifted = chord.filter((each) => !held.includes(each) || each.up < givesWayBy);
+  const isPartlyHeld = lifted.length > 0 && lifted.length < chord.length;
+  const replaces = lifted.some((other) => Math.abs(other.note - key.note) <= APART);
+  const joins = held.some((other) => endsWith(key, other));
+  if (isPartlyHeld) return replaces || joins;
   const isComplete =
     lifted.length === 0 && chord.length > 0 && chord.every(({ down }) => key.down - down > SEPARATE);
-  return !isComplete && key.note < LOWEST_MELODY && held.some((other) => endsWith(key, other));
+  return !isComplete && joins && key.note < LOWEST_MELODY;
+}
+
+const isApart = (upper: number, lower: number): boolean => upper >= LOWEST_MELODY && upper - lower >= APART;
+
+/** The same left hand, struck again and again under a moving top note. */
+function movesOverOneChord(keys: readonly number[], nearby: readonly Strike[]): boolean {
+  const under = `${keys.slice(0, -1)}`;
+  const tops = [keys, ...nearby.map(({ struck }) => keysIn(struck))]
+    .filter((others) => `${others.slice(0, -1)}` === under)
+    .map((others) => others.at(-1));
+  return keys.length > 2 && new Set(tops).size > 2;
 }
 
 /** How many notes at the top belong to a right-hand line. */
@@ -62,22 +76,18 @@ function linesOver({ struck }: Strike, nearby: readonly Strike[]): number {
   const keys = keysIn(struck);
   const [top, second, third] = [...keys].reverse();
   if (top === undefined || second === undefined) return 0;
-  const line = nearby.filter(isOfALine).flatMap((strike) => keysIn(strike.struck));
-  const isApart = (upper: number, lower: number): boolean => upper >= LOWEST_MELODY && upper - lower >= APART;
   if (third === undefined && top - second < OCTAVE && !isApart(top, second)) return 0;
-  if (third !== undefined && isApart(second, third) && line.some((key) => key > third + APART)) return 2;
-  const continuesLine = line.some(
-    (key) => key > second && (Math.abs(key - top) <= WIDEST_STEP || isApart(top, second)),
-  );
-  const lengths = struck.map(lengthOf);
-  const isBrief = 2 * (lengths.pop() as number) < Math.min(...lengths);
-  const under = `${keys.slice(0, -1)}`;
-  const topsOverChord = nearby.flatMap((other) => {
-    const others = keysIn(other.struck);
-    return `${others.slice(0, -1)}` === under ? others.slice(-1) : [];
-  });
-  const movesOverOneChord = new Set([top, ...topsOverChord]).size > 2;
-  return continuesLine || (isApart(top, second) && (isBrief || movesOverOneChord)) ? 1 : 0;
+  const line = nearby.filter(isOfALine);
+  const lineKeys = line.flatMap((other) => keysIn(other.struck));
+  if (third !== undefined && isApart(second, third) && lineKeys.some((key) => key > third + APART)) return 2;
+  if (top - second >= APART && movesOverOneChord(keys, nearby)) return 1;
+
+  const topKey = struck.at(-1) as PlayedNote;
+  const isBrief = struck.every((key) => key === topKey || lengthOf(key) > 2 * lengthOf(topKey));
+  if (isApart(top, second)) return Number(isBrief || lineKeys.some((key) => key > second));
+  // A line has one note at a time.
+  const isUnderLine = line.some(({ held }) => held.includes(topKey));
+  return Number(!isUnderLine && lineKeys.some((key) => key > second && Math.abs(key - top) <= WIDEST_STEP));
 }
 
 function hasBassUnder({ struck }: Strike, nearby: readonly Strike[]): boolean {
@@ -121,10 +131,11 @@ export function readStrikes(strikes: readonly Strike[], secondsPerBeat: number):
       (key.note > bottom.note && key.note < top.note) || core.some((own) => endsWith(own, key));
     const ofChord = held.filter((key) => chord.includes(key) || isAmong(key));
     // Older keys may count or not, unless they are held right through.
-    const lasting = ofChord.filter(({ up }) => up > Math.max(at + HELD_THROUGH, until - SEPARATE));
+    const staying = ofChord.filter(({ up }) => up > at + HELD_THROUGH);
+    const lasting = staying.filter(({ up }) => up > until - SEPARATE);
     const heard = byPitch([...(isLone ? held : ofChord), ...core]);
     if (!isLone) chord = heard;
-    const readings = readingsOf([held, ofChord, lasting], parts);
+    const readings = readingsOf([held, ofChord, staying, lasting], parts);
     return { ...strike, readings, chord: keysIn(heard), until, isLone };
   });
 }

@@ -23,10 +23,10 @@ interface Goal {
 
 /** In beats, with room for loose time. */
 const LONGEST_APPROACH = 1.4;
-const LONGEST_SLIDE = 2.3;
+const LONGEST_HELD_APPROACH = 2.3;
 const HELD_SECONDS = 0.3;
 /** What points to the chord that a slip was meant for, beside the share of its notes that are that chord's. */
-const SIGNS = { repeated: 1, unanswered: 0.35, tied: 0.3, pushed: 0.1 };
+const SIGNS = { repeated: 1, unanswered: 0.35, tied: 0.3, pushed: 0.1, halfStep: 0.3 };
 
 const isAnswered = ({ answers }: Slot): boolean => answers.length > 0;
 
@@ -38,10 +38,11 @@ function goalOf({ strike, beat, own, next }: PlacedStrike): Goal | undefined {
   return undefined;
 }
 
-function resolves({ strike, beat, own, next }: PlacedStrike, goal: Goal): boolean {
+function resolves({ strike, beat, until, own, next }: PlacedStrike, goal: Goal): boolean {
   const wait = goal.beat - beat;
   const skipsAChord = next !== undefined && goal.slot !== own && goal.slot !== next;
-  if (wait > LONGEST_SLIDE || skipsAChord) return false;
+  const longest = goal.beat - until < 1.5 * EIGHTH ? LONGEST_HELD_APPROACH : LONGEST_APPROACH;
+  if (wait > longest || skipsAChord) return false;
   // In place of a chord, only a late slide is an approach to the next.
   if (own && !isAnswered(own)) return next !== undefined && slidesTo(strike.chord, goal.keys);
   if (own === goal.slot && isSuspension(own.change, strike.chord)) return true;
@@ -50,6 +51,12 @@ function resolves({ strike, beat, own, next }: PlacedStrike, goal: Goal): boolea
   const isSlipOfAFinger = right.some((keys) => differsByOneNote(strike.chord, keys));
   const leads = (keys: readonly number[]): boolean => leadsTo(keys, goal.keys, goal.slot.change, own?.change);
   return wait <= LONGEST_APPROACH && !isSlipOfAFinger && strike.readings.some(leads);
+}
+
+/** The fault is in the chord that it approaches. */
+function slidesToSlip({ strike, beat, own, next }: PlacedStrike, slip: PlacedStrike | undefined): boolean {
+  if (!slip || !own || !next || !isAnswered(own)) return false;
+  return slip.beat - beat <= LONGEST_APPROACH && slidesTo(strike.chord, slip.strike.chord);
 }
 
 /** An inner voice that moves on within the beat. */
@@ -75,7 +82,8 @@ function withoutApproaches(
     if (right.has(placed)) goal = goalOf(placed);
     else if (placed.strike.isLone) strays.push(placed);
     else if (goal && resolves(placed, goal)) goal = { ...goal, keys: placed.strike.chord, beat: placed.beat };
-    else if (!passes(placed) && !isOverChord(placed)) strays.push(placed);
+    else if (!passes(placed) && !isOverChord(placed) && !slidesToSlip(placed, strays.at(-1)))
+      strays.push(placed);
   }
   return strays.reverse();
 }
@@ -96,7 +104,13 @@ function meantFor(placed: PlacedStrike, secondsPerBeat: number): Slot | undefine
   const { start } = next.change;
   const entry = (next.answers[0]?.strike.at ?? Infinity) / secondsPerBeat;
   const isPush = start - beat < 1.5 * EIGHTH && entry > start + EIGHTH;
-  const signs = (isTied ? SIGNS.tied : 0) + (isPush ? SIGNS.pushed : 0);
+  const isHalfStepOff = [-1, 1].some((shift) =>
+    next.judge.accepts(placed.strike.chord.map((key) => key + shift)),
+  );
+  const signs =
+    SIGNS.tied * Number(isTied) +
+    SIGNS.pushed * Number(isPush) +
+    SIGNS.halfStep * Number(isHalfStepOff && !isAnswered(next));
   return likeness(next, placed) + signs > likeness(own, placed) ? next : own;
 }
 

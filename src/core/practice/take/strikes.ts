@@ -33,7 +33,7 @@ function joins(group: readonly PlayedNote[], next: PlayedNote): boolean {
   const first = group[0] as PlayedNote;
   const last = group.at(-1) as PlayedNote;
   if (group.some(({ note }) => note === next.note)) return false;
-  if (next.down - first.down < ONE_ATTACK) return true;
+  if (next.down - first.down < ONE_ATTACK && first.up > next.down) return true;
   if (next.down - last.down > WIDEST_GAP_IN_A_ROLL || next.down - first.down > LONGEST_ROLL) return false;
   if (next.down - last.down > ONE_ATTACK / 2) return group.every((note) => soundsWith(note, next));
   // The short note of a line may be struck with a chord.
@@ -74,7 +74,9 @@ export function findStrikes(played: readonly PlayedNote[]): Strike[] {
     const middle = group[Math.floor((group.length - 1) / 2)] as PlayedNote;
     const last = group.at(-1) as PlayedNote;
     const keys = keysIn(group);
-    const held = sounding.filter((note) => soundsWith(note, last) && !keys.includes(note.note));
+    const held = sounding.filter(
+      (note) => group.some((later) => soundsWith(note, later)) && !keys.includes(note.note),
+    );
     sounding = [...sounding.filter(({ up }) => up > last.down), ...group];
     return { at: middle.down, struck: byPitch(group), held: byPitch(held) };
   });

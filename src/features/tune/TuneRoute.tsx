@@ -5,7 +5,7 @@ import { tuneIn } from '@/core/learner/log/library';
 import { tempoIn } from '@/core/tunes/band/grooves';
 import { chordsIn } from '@/core/tunes/changes';
 import { formOf, formOfTune } from '@/core/tunes/form/formOf';
-import { PROGRESSIONS } from '@/core/tunes/progressions';
+import { builtInTune } from '@/core/tunes/repertoire/builtIn';
 import { typedTune } from '@/core/tunes/tune';
 import { goBack } from '@/state/actions/navigation';
 import { useStore } from '@/state/stores/createStore';
@@ -21,7 +21,7 @@ const back = (): void => goBack('/changes');
 
 export function TuneRoute(): ReactElement | null {
   const { id = '', chart, bpm } = useLocalSearchParams<{ id?: string; chart?: string; bpm?: string }>();
-  const builtIn = PROGRESSIONS.find((progression) => progression.id === id);
+  const builtIn = builtInTune(id);
   const isStored = !builtIn && chart === undefined;
   useEffect(() => void (isStored && loadTunes()), [isStored]);
   const { library, isLoaded } = useStore(tunes);

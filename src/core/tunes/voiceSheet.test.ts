@@ -66,7 +66,8 @@ describe('a pin', () => {
     expect([spelled(change), `${change.name.symbol}, ${change.name.shape}`]).toEqual([hands, name]);
   });
 
-  test('is named for the 6th that stands in for a major 7th', () => {
+  test('is named for a 6th or a major 7th that the chart lacks', () => {
+    expect(pinned('C3 Eb3 Gb3 A3 B3', 'ab', '| G7 | Cdim7 |')[1].name.symbol).toBe('CdimMaj7');
     expect(pinned('E3 G3 A3 D4', 'ab', '| G7 | Cmaj7 |')[1].name.symbol).toBe('C6/9');
   });
 

@@ -18,7 +18,10 @@ export function soundingSymbol(chord: Chord, degrees: readonly string[]): string
   const above = degrees.filter(
     (degree) => written.includes(degree) || pitchClassOfDegree(chord, degree) !== bass,
   );
-  const sounding = [seventh, ...SEVENTHS].find((degree) => degree && above.includes(degree)) ?? seventh;
+  // A diminished chord with both 7ths is known by the major one.
+  const sounding =
+    [seventh === 'bb7' ? '7' : seventh, ...SEVENTHS].find((degree) => degree && above.includes(degree)) ??
+    seventh;
   const upper = above.map((degree) => (degree === '6' && sounding !== '6' ? '13' : degree));
   const quality = qualityOf({
     third,

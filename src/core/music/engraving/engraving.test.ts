@@ -3,10 +3,14 @@ import fc from 'fast-check';
 import { CARDS } from '../catalogue/cards';
 import { comparison } from '@/core/practice/feedback/cardFeedback';
 import { subjectOf } from '@/core/practice/subject';
-import { ascending } from '../theory/notes';
+import { formOf } from '@/core/tunes/form/formOf';
+import { voiceChanges } from '@/core/tunes/voicedChanges';
+import { ascending, KEY_NAMES } from '../theory/notes';
+import { VOICING_STYLES } from '../voicer/shapes';
 import { engraveChord } from './chord';
 import { engraveGrandStaff } from './grandStaff';
 import { engraveSymbol, spokenSymbol } from './symbol';
+import { voicingBar } from './voicingBar';
 
 const SLACK = 0.005;
 const overlap = (a, b) =>
@@ -54,6 +58,27 @@ test('every card is clean, at pitch, and leaves the staff where it was', () => {
     ]);
   }
 });
+
+test.each(VOICING_STYLES)(
+  'a tune in the %s style is clean, at pitch, and leaves the staff where it was',
+  (style) => {
+    const { frame } = engraveGrandStaff([voicingBar(undefined, '')]);
+    const qualities = 'maj7 m7 7 6 m6 m7b5 dim7 7alt 7b9 7#9 13 7#11 7sus4 m11 m aug m7/Bb'.split(' ');
+    const faults = KEY_NAMES.flatMap((root) => {
+      const { bars } = formOf(qualities.map((quality) => `${root}${quality} | % | % | %`).join(' | '));
+      const shapes = voiceChanges(bars, { style }).flatMap((change) => [change, ...change.moves]);
+      return shapes.flatMap((shape) => {
+        const staff = engraveGrandStaff([voicingBar(shape, '')]);
+        const isStill = JSON.stringify(staff.frame) === JSON.stringify(frame);
+        const isFine = isStill && faultsOf(staff).length === 0 && !/8v|15m/.test(staff.bars[0].caption);
+        return isFine
+          ? []
+          : `${shape.voices.map(({ name }) => name)} ${staff.bars[0].caption} ${staff.frame.right - frame.right}`;
+      });
+    });
+    expect(faults).toEqual([]);
+  },
+);
 
 test('any wrong chord of up to ten notes is clean beside its target', () => {
   const within = (span) =>

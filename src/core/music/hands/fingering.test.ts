@@ -9,7 +9,7 @@ import { ascending, KEY_NAMES } from '../theory/notes';
 import { VOICING_STYLES } from '../voicer/shapes';
 import { fingered, fingeredOn, fingersFor } from './fingering';
 import { REACHES } from './reach';
-import { mustBeRolled, withinReach } from './share';
+import { mustBeRolled } from './share';
 
 test.each([
   ['R', 'C4 E4 G4', '135'],
@@ -98,7 +98,7 @@ test.each(VOICING_STYLES)('so does every voicing and move of the %s style', (sty
     const { bars } = formOf(qualities.map((quality) => `${root}${quality} | % | % | %`).join(' | '));
     const changes = voiceChanges(bars, { style });
     const shapes = changes.flatMap((change) => [change, ...change.moves]);
-    expect(shapes.flatMap((shape) => faultsOf(withinReach(shape, 'ninth')))).toEqual([]);
+    expect(shapes.flatMap(faultsOf)).toEqual([]);
   }
 });
 

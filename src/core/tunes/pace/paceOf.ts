@@ -30,17 +30,16 @@ const METER_STYLES: Readonly<Record<string, Style>> = {
   '9/8': WALTZ,
 };
 
-/** The accompaniment that was chosen in iReal Pro's player, such as "Jazz-Bossa Nova". */
-function playerStyle({ source }: Tune): string | undefined {
+/** The accompaniment chosen in iReal Pro's player, such as "Jazz-Bossa Nova", unless another style was typed since. */
+function playerStyle({ source, feel = '' }: Tune): string | undefined {
   const link = source && 'irealLink' in source ? source.irealLink : '';
-  return link.startsWith('irealb://') ? link.split('=').at(-3) : undefined;
+  const fields = link.startsWith('irealb://') ? link.split('=') : [];
+  return fields.includes(feel) ? fields.at(-3) : undefined;
 }
 
-/** What was typed in the app, then what was set in iReal Pro's player, then the chart's heading. */
-function wordsOf(tune: Tune): string | undefined {
-  const player = playerStyle(tune);
-  const inOrder = tune.typed === undefined ? [player, tune.feel] : [tune.feel, player];
-  return inOrder.find((words) => words && tellsPace(words));
+/** It can stand among the style's words, as in "Bossa 140". "12/8", "64 bars" and "60's" give none. */
+function writtenTempo({ tempo, feel = '' }: Tune): number | undefined {
+  return tempo || Number(/\b(?:[4-9]\d|[1-3]\d\d)(?= ?bpm|\b(?!['’]|[ -]bar))/i.exec(feel)) || undefined;
 }
 
 function styleFor(words: string, meter: string): Style {
@@ -61,10 +60,11 @@ function tempoFor({ groove, tempos }: Style, speed: Speed, meter: string): numbe
 /** How a tune opens until the pianist chooses otherwise. Typed changes are taken at their word alone. */
 export function paceOf(tune: Tune): Pace {
   const meter = unpackBars(tune.bars.slice(0, 1))[0]?.meter ?? COMMON_TIME;
-  const words = wordsOf(tune);
+  const words = [playerStyle(tune), tune.feel].find((each) => each && tellsPace(each));
+  const written = writtenTempo(tune);
   const meterTells = tune.source !== undefined && meter in METER_STYLES;
-  if (words === undefined && !meterTells) return { bpm: clampTempo(tune.tempo || TEMPO.usual) };
+  if (words === undefined && !meterTells) return { bpm: clampTempo(written ?? TEMPO.usual) };
   const style = styleFor(words ?? '', meter);
-  const bpm = tune.tempo || tempoFor(style, speedIn(words ?? '') ?? MEDIUM, meter);
+  const bpm = written ?? tempoFor(style, speedIn(words ?? '') ?? MEDIUM, meter);
   return { feel: style.groove, bpm: clampTempo(bpm) };
 }

@@ -42,7 +42,7 @@ const STYLES: readonly Meaning<Style>[] = [
 const SPEEDS: readonly Meaning<Speed>[] = [
   means('(?:med|medium|moderately) (?:up|fast|bright)|bright(?:ly)?|lively|allegr(?:ett)?o', 1.5),
   means('(?:med|medium|moderately) slow(?:ly)?|easy|relaxed|andante', 0.5),
-  means('up|uptempo|fast|quick(?:ly)?|burning|presto|vivace', 2),
+  means('^up|up ?tempo|up swing|fast|quick(?:ly)?|burning|presto|vivace', 2),
   means('med|medium|moderate(?:ly)?|moderato|walking', MEDIUM),
   means('slow(?:ly)?|ballade?|rubato|freely|adagio|lento|largo', 0),
 ];

@@ -110,7 +110,7 @@ export const EASY_STANDARDS: readonly RepertoireEntry[] = [
       '[A] | F7 | % | % | % |',
       '| Bb7 | % | % | Gm7b5 C7b9 |',
       '[C] | Fm6 | C7b9 | Fm6 | C7b9 |',
-      '| Ab7 G7 | Gb7 F7 | Bb7 Eb7 | Ab6 |',
+      '| Ab7 G7 | Gb7 F7 | Bb7 Eb7 | Ab6 C7 |',
     ],
   },
   {
@@ -126,11 +126,11 @@ export const EASY_STANDARDS: readonly RepertoireEntry[] = [
     feel: 'Two-feel',
     tempo: 138,
     changes: [
-      '[A] | Eb6 | % | D7 | % |',
+      '[A] | Eb6 | % | D9 | % |',
       '| Eb6 | % | C7 | % |',
       '[B] | F7 | % | Bb7 | % |',
       '| Gm7 | Gbdim7 | Fm7 | Bb7 |',
-      '[A] | Eb6 | % | D7 | % |',
+      '[A] | Eb6 | % | D9 | % |',
       '| Eb6 | % | C7 | % |',
       '[C] | F7 | % | Bb7 | % |',
       '| Fm7 | Abm6 | Eb6 | Fm7 Bb7 |',

@@ -4,6 +4,7 @@ import type { VoicingStyle } from '@/core/music/voicer/shapes';
 import { chorusBass } from '@/core/tunes/band/chorusBass';
 import type { Groove } from '@/core/tunes/band/grooves';
 import { formInKey, formOfTune, keyOfForm } from '@/core/tunes/form/formOf';
+import { paceOf } from '@/core/tunes/pace/paceOf';
 import type { Tune } from '@/core/tunes/tune';
 import { NO_CHORD } from '@/core/tunes/types';
 import type { VoicedChange } from '@/core/tunes/voicedChanges';
@@ -39,6 +40,7 @@ export function printedTune(tune: Tune, { style, tonic, feel }: Asked): object {
     key: keySymbol(keyOfForm(form, form.key)),
     feel: tune.feel,
     tempo: tune.tempo,
+    pace: paceOf(tune),
     meter: form.bars[0]?.meter,
     bars: form.bars.map(({ chords }) => chords.map(({ symbol, isUnread }) => (isUnread ? NO_CHORD : symbol))),
     voicings: changes.map(printedVoicing),

@@ -62,7 +62,7 @@ test('a saved tune is in sight on going back to a long list, with its composer',
   await field(page, 'Changes').fill('Dm7 G7 C');
   await field(page, 'Title').fill('Zebra Walk');
   await field(page, 'Composer').fill('Ann Writer');
-  for (const name of ['Save', 'Key and voicing', 'Edit']) await button(page, name).click();
+  for (const name of ['Save', 'Options', 'Edit']) await button(page, name).click();
   await field(page, 'Composer').fill('Bo Writer');
   await button(page, 'Save').click();
   await expect(page).toHaveURL(/\/tune/);

@@ -92,14 +92,14 @@ test('on the smallest phone a review is whole, and stays until other notes or ba
     await expect(part).toBeInViewport({ ratio: 0.99 });
   await page.evaluate('follower.disconnect()');
   for (const slip of [
-    ['Key and voicing', 'Done'],
-    ['Loop bars', 'Loop bars'],
+    ['Options', 'Done'],
+    ['Options', 'Loop bars', 'Stop looping'],
     ['Play in time', 'Stop'],
   ]) {
     for (const name of slip) await button(page, name).click();
     await expect(score(page)).toBeVisible();
   }
-  await button(page, 'Key and voicing').click();
+  for (const name of ['Options', /^Key and voicing/]) await button(page, name).click();
   await page.getByRole('radio', { name: 'Shells' }).click();
   await button(page, 'Done').click();
   await expect(page.getByTestId('step:0')).toBeVisible();

@@ -23,7 +23,7 @@ test('a second tab that has heard nothing overwrites no edit, by a rename, an im
   await importer.goto('/changes');
   await page.goto('/changes');
   await pickFile(page, 'Open a file', playlist);
-  for (const name of ['Open Waltz', 'Key and voicing', 'Edit']) await button(page, name).click();
+  for (const name of ['Open Waltz', 'Options', 'Edit']) await button(page, name).click();
   await page.waitForURL(/\/edit/);
   const editor = page.url();
   const [renamer, rewriter] = [await context.newPage(), await context.newPage()];
@@ -118,7 +118,7 @@ test('typing survives a reload, and a link pasted beneath it, until it is discar
 
 test('deleting a tune can be undone at once, or another day', async ({ page }) => {
   await typeTune(page, 'Late Set\nDm7 G7');
-  const deleting = ['Key and voicing', 'Delete', 'Delete tune'];
+  const deleting = ['Options', 'Delete', 'Delete tune'];
   for (const name of [...deleting, 'Undo']) await button(page, name).click();
   await page.getByRole('radio', { name: 'My tunes (1)' }).click();
   for (const name of [/^Late Set/, ...deleting]) await button(page, name).click();

@@ -11,12 +11,12 @@ test('each tune keeps its own key, style, feel, loop, choruses and typed tempo, 
   page,
 }) => {
   await page.goto('/tune?id=major-251');
-  await button(page, 'Key and voicing').click();
+  for (const name of ['Options', /^Key and voicing/]) await button(page, name).click();
   for (const name of ['E♭', 'Guide tones']) await radio(page, name).click();
   for (const name of ['Done', '100 bpm', 'More Choruses']) await button(page, name).click();
   await radio(page, 'Bossa').click();
   await page.getByRole('textbox', { name: 'Tempo' }).fill('137');
-  for (const name of ['Done', 'Loop bars']) await button(page, name).click();
+  for (const name of ['Done', 'Options', 'Loop bars']) await button(page, name).click();
   for (const number of [2, 3]) await bar(page, number).click();
 
   await button(page, 'Back').click();
@@ -45,9 +45,9 @@ test('a step-through outlasts both dialogs, Listen and a reload, and counts agai
   await connected();
   await keyboard.play(DM9);
   for (const [open, close] of [
-    ['Key and voicing', 'Done'],
+    ['Options', 'Done'],
     ['100 bpm', 'Done'],
-    ['Listen', 'Stop'],
+    ['Options', 'Listen', 'Stop'],
   ]) {
     await button(page, open).click();
     await button(page, close).waitFor();
@@ -115,8 +115,8 @@ test('a loop outlasts its tune being edited shorter', async ({ page }) => {
   await page.goto('/changes');
   await button(page, 'Type or paste').click();
   await save('Dm7 G7 Cmaj7 Em7 A7');
-  await button(page, 'Loop bars').click();
-  for (const name of ['Bar 2: G 7', 'Bar 5: A 7', 'Bar 4: E minor 7', 'Key and voicing', 'Edit'])
+  for (const name of ['Options', 'Loop bars']) await button(page, name).click();
+  for (const name of ['Bar 2: G 7', 'Bar 5: A 7', 'Bar 4: E minor 7', 'Options', 'Edit'])
     await button(page, name).click();
   await save('Dm7 G7 Cmaj7');
   await expect(page.getByText('In C · bars 2–3')).toBeVisible();
@@ -136,7 +136,7 @@ test('the place in a tune goes with the tune, and with a reset', async ({ page }
   await typeTune(page, 'Late Set\nDm7 G7');
   await bar(page, 2).click();
   expect(await places()).toHaveLength(1);
-  for (const name of ['Key and voicing', 'Delete', 'Delete tune']) await button(page, name).click();
+  for (const name of ['Options', 'Delete', 'Delete tune']) await button(page, name).click();
   await expect(button(page, 'Undo')).toBeVisible();
   expect(await places()).toEqual([]);
 

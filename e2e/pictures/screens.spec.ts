@@ -71,7 +71,7 @@ for (const [width, height] of SIZES) {
       await tap(page, notes('D4 F4 A4 Db5'));
       await expect(page.getByTestId('explanation')).toBeVisible();
       await shoot('33-tune-wrong');
-      for (const name of ['Key and voicing', '100 bpm']) {
+      for (const name of ['Options', '100 bpm']) {
         await button(page, name).click();
         await shoot(`34-${name.slice(0, 3)}`);
         await button(page, 'Done').click();

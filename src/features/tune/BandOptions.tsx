@@ -11,6 +11,7 @@ import { Stepper, VolumeStepper } from '@/ui/controls/Stepper';
 import { Text } from '@/ui/controls/Text';
 import { Toggle } from '@/ui/controls/Toggle';
 import { Dialog } from '@/ui/overlays/Dialog';
+import { GROOVE_NAMES } from '@/ui/words/tuneWords';
 
 import { Calibration } from './Calibration';
 import { TempoStepper } from './TempoStepper';
@@ -20,13 +21,6 @@ interface Props {
   readonly onClose: () => void;
 }
 
-const GROOVE_NAMES = {
-  swing: 'Swing',
-  two: 'Two-feel',
-  ballad: 'Ballad',
-  bossa: 'Bossa',
-  click: 'Click on 2 and 4',
-};
 const LADDER_NAMES = { off: 'Stay', tempo: 'Speed up', keys: 'Speed up, next key' };
 const PART_NAMES: Readonly<Record<Part, string>> = {
   bass: 'Bass',

@@ -12,14 +12,13 @@ interface Props {
 export function Transport({ running: { view, take, request }, onBand }: Props): ReactElement {
   const { bpm } = useStore(view).piece.setup;
   const { phase } = useStore(take.view);
-  const ask = (type: 'listenAsked' | 'playAsked') => () => take.send({ type, request: request() });
+  const play = (): void => take.send({ type: 'playAsked', request: request() });
   const tell = (type: 'stopped' | 'paused' | 'resumed') => () => take.send({ type });
   if (!phase) {
     return (
       <>
-        <Button kind="icon" icon="listen" label="Listen" onPress={ask('listenAsked')} />
-        <Button grow kind="primary" label="Play in time" testID="play-in-time" onPress={ask('playAsked')} />
-        <Button label={`${bpm} bpm`} onPress={onBand} />
+        <Button kind="quiet" label={`${bpm} bpm`} onPress={onBand} />
+        <Button grow kind="primary" label="Play in time" testID="play-in-time" onPress={play} />
       </>
     );
   }

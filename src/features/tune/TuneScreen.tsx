@@ -5,33 +5,29 @@ import { StyleSheet, View } from 'react-native';
 import type { Form } from '@/core/tunes/form/formOf';
 import type { Tune } from '@/core/tunes/tune';
 import { useStore } from '@/state/stores/createStore';
-import { goBack } from '@/state/actions/navigation';
 import type { RunningSteps } from '@/state/runners/runSteps';
 import { prepareSound } from '@/state/actions/sound';
 import { useDockInput } from '@/state/hooks/useDockInput';
-import { user } from '@/state/stores/user';
 import { Row } from '@/ui/controls/Boxes';
-import { Button } from '@/ui/controls/Button';
 import { Paper, Stage } from '@/ui/controls/Stage';
 import { Text } from '@/ui/controls/Text';
 import { DisconnectedDialog } from '@/ui/overlays/DisconnectedDialog';
 import { Dock } from '@/ui/piano/Dock';
-import { Remarks } from '@/ui/feedback/Remarks';
-import { SPACE, TARGET, useLayout } from '@/ui/theme/tokens';
+import { SPACE, useLayout } from '@/ui/theme/tokens';
 import { VerdictFlash } from '@/ui/feedback/VerdictFlash';
 
-import { BandOptions } from './BandOptions';
+import { Guidance } from './Guidance';
 import { NowAndNext } from './NowAndNext';
-import { PinButton, PinChoice } from './Pinning';
+import { PinChoice } from './Pinning';
 import { sceneOf } from './scene';
-import { adviceIn, statusOfBand, statusOfSteps, subtitleOf } from './status';
 import { TakeReview } from './TakeReview';
+import { TopBar } from './TopBar';
 import { Transport } from './Transport';
 import { TuneChart } from './TuneChart';
+import { type TuneDialog, TuneDialogs } from './TuneDialogs';
 import { useLoopPicker } from './useLoopPicker';
 import { useShapes } from './useShapes';
 import { useTune } from './useTune';
-import { VoicingOptions } from './VoicingOptions';
 
 interface Props {
   readonly tune: Tune;
@@ -43,8 +39,7 @@ interface Props {
 
 export function TuneScreen({ tune, form, isStored, bpm }: Props): ReactElement {
   const { width, height, isShort, isTablet } = useLayout();
-  const { settings } = useStore(user);
-  const [dialog, setDialog] = useState<'voicing' | 'band'>();
+  const [dialog, setDialog] = useState<TuneDialog>();
   const running = useTune(tune, form, bpm);
   const { piece } = useStore(running.view);
   const steps = useStore(running.steps.view);
@@ -60,9 +55,6 @@ export function TuneScreen({ tune, form, isStored, bpm }: Props): ReactElement {
 
   const listener = hasBand ? running.take : running.steps;
   const onTap = useCallback((note: number) => listener.send({ type: 'keyTapped', note }), [listener]);
-  const status = hasBand ? statusOfBand(take, settings) : statusOfSteps(steps, piece);
-  const advice = loop.prompt ? undefined : adviceIn({ ...scene, miss: shapes?.miss });
-  const close = (): void => setDialog(undefined);
 
   const transport = (
     <Row style={!isShort && [styles.transport, isTablet && styles.roomy]}>
@@ -74,33 +66,9 @@ export function TuneScreen({ tune, form, isStored, bpm }: Props): ReactElement {
     </Row>
   );
   const topBar = (
-    <>
-      <Button kind="icon" icon="left" label="Back" onPress={() => goBack('/changes')} />
-      <View style={styles.fill}>
-        <Text role="heading" kind="strong" numberOfLines={1}>
-          {tune.title}
-        </Text>
-        <Text kind="small" numberOfLines={1}>
-          {subtitleOf(scene.piece, hasBand)}
-        </Text>
-      </View>
+    <TopBar scene={scene} loop={loop} onMenu={() => setDialog('menu')}>
       {isShort && transport}
-      <Button
-        kind="icon"
-        icon="loop"
-        isOn={Boolean(loop.pick ?? piece.setup.loop)}
-        label={piece.setup.loop ? 'Stop looping' : 'Loop bars'}
-        disabled={hasBand}
-        onPress={loop.toggle}
-      />
-      <Button
-        kind="icon"
-        icon="sliders"
-        label="Key and voicing"
-        disabled={hasBand}
-        onPress={() => setDialog('voicing')}
-      />
-    </>
+    </TopBar>
   );
   return (
     <Stage topBar={topBar}>
@@ -113,20 +81,7 @@ export function TuneScreen({ tune, form, isStored, bpm }: Props): ReactElement {
           ) : (
             <>
               {shapes && <NowAndNext shapes={shapes} testID={scene.testID} />}
-              <Row>
-                <View style={styles.fill}>
-                  <Remarks
-                    lines={isTablet ? 2 : 3}
-                    explanation={advice}
-                    status={advice ? '' : (loop.prompt ?? status)}
-                  />
-                </View>
-                <View style={styles.pin}>
-                  {isStepping && now && (
-                    <PinButton steps={running.steps} hasOwn={Boolean(scene.isOtherVoicing)} />
-                  )}
-                </View>
-              </Row>
+              <Guidance running={running} scene={{ ...scene, miss: shapes?.miss }} prompt={loop.prompt} />
             </>
           )}
           {Boolean(take.count) && (
@@ -154,10 +109,9 @@ export function TuneScreen({ tune, form, isStored, bpm }: Props): ReactElement {
           running.steps.send({ type: isChoosing ? 'paused' : 'resumed', reason: 'choosingInput' })
         }
       />
-      {dialog === 'voicing' && (
-        <VoicingOptions tune={tune} isStored={isStored} running={running} onClose={close} />
+      {dialog && (
+        <TuneDialogs {...{ dialog, tune, isStored, running }} onLoop={loop.begin} onShow={setDialog} />
       )}
-      {dialog === 'band' && <BandOptions running={running} onClose={close} />}
       {isStepping && steps.round.pauses.includes('disconnected') && (
         <DisconnectedDialog
           onUseScreen={() => running.steps.send({ type: 'resumed', reason: 'disconnected' })}
@@ -175,7 +129,6 @@ const styles = StyleSheet.create({
   fill: { flex: 1 },
   // The review has the height that it needs, and the chart gives way, down to about a row.
   underChart: { flexGrow: 1, maxHeight: '79%' },
-  pin: { width: TARGET, height: TARGET },
   paper: { gap: SPACE.s },
   transport: { padding: SPACE.s, paddingBottom: 0 },
   roomy: { padding: SPACE.l, width: 520, alignSelf: 'center' },

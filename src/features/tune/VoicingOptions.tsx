@@ -1,11 +1,8 @@
 import type { ReactElement } from 'react';
 
 import { fitsTwelveKeys, keyOfForm } from '@/core/tunes/form/formOf';
-import type { Tune } from '@/core/tunes/tune';
-import { idsToDrill } from '@/core/learner/drills/tuneDrill';
 import { useStore } from '@/state/stores/createStore';
 import type { RunningTune } from '@/state/runners/runTune';
-import { practise } from '@/state/actions/startSession';
 import { changeSettings, user } from '@/state/stores/user';
 import { Button } from '@/ui/controls/Button';
 import { Dialog } from '@/ui/overlays/Dialog';
@@ -13,41 +10,19 @@ import { KeyChoice } from '@/ui/controls/KeyChoice';
 import { OneOf } from '@/ui/controls/OneOf';
 import { Toggle } from '@/ui/controls/Toggle';
 import { counted } from '@/ui/words/format';
-
-import { TuneActions } from './TuneActions';
+import { STYLE_NAMES } from '@/ui/words/tuneWords';
 
 interface Props {
-  readonly tune: Tune;
-  readonly isStored: boolean;
   readonly running: RunningTune;
   readonly onClose: () => void;
 }
 
-const STYLE_NAMES = {
-  guide: 'Guide tones',
-  shell: 'Shells',
-  ab: 'Rootless A/B',
-  drop2: 'Drop 2',
-  smoothest: 'Smoothest',
-  twohand: 'Two hands',
-  fourths: 'Fourths',
-};
 const LENIENCY_NAMES = { inTime: 'In time', always: 'Always', never: 'Never' };
 
-export function VoicingOptions({
-  tune,
-  isStored,
-  running: { view, choose, unpinAll },
-  onClose,
-}: Props): ReactElement {
-  const { piece } = useStore(view);
-  const { form, setup } = piece;
+export function VoicingOptions({ running: { view, choose, unpinAll }, onClose }: Props): ReactElement {
+  const { form, setup } = useStore(view).piece;
   const { key, inAllKeys, startOn, style, pins } = setup;
   const { anyVoicing, exactInTime } = useStore(user).settings;
-  const drill = (): void => {
-    onClose();
-    practise({ kind: 'cards', cardIds: idsToDrill(piece.changes, piece.reach), ask: 'stack' });
-  };
   return (
     <Dialog title="Key and voicing" hasCloseButton onClose={onClose}>
       <KeyChoice
@@ -79,8 +54,6 @@ export function VoicingOptions({
         onChange={(next) => changeSettings({ anyVoicing: next === 'always', exactInTime: next === 'never' })}
       />
       {pins.length > 0 && <Button label={`Unpin ${counted(pins.length, 'voicing')}`} onPress={unpinAll} />}
-      <Button label="Drill this tune’s chords" onPress={drill} />
-      <TuneActions tune={tune} isStored={isStored} onLeave={onClose} />
     </Dialog>
   );
 }

@@ -1,0 +1,44 @@
+import type { ReactElement } from 'react';
+import { StyleSheet, View } from 'react-native';
+
+import type { RunningTune } from '@/state/runners/runTune';
+import { useStore } from '@/state/stores/createStore';
+import { user } from '@/state/stores/user';
+import { Row } from '@/ui/controls/Boxes';
+import { Remarks } from '@/ui/feedback/Remarks';
+import { TARGET, useLayout } from '@/ui/theme/tokens';
+
+import { PinButton } from './Pinning';
+import type { Scene } from './scene';
+import { adviceIn, statusOfBand, statusOfSteps } from './status';
+
+interface Props {
+  readonly running: RunningTune;
+  readonly scene: Scene;
+  /** Takes the place of anything else that would be said. */
+  readonly prompt?: string;
+}
+
+/** The line under the music: what was wrong, or else what to do. */
+export function Guidance({ running, scene, prompt }: Props): ReactElement {
+  const { isTablet } = useLayout();
+  const { settings } = useStore(user);
+  const steps = useStore(running.steps.view);
+  const take = useStore(running.take.view);
+  const status = scene.kind === 'band' ? statusOfBand(take, settings) : statusOfSteps(steps, scene.piece);
+  const advice = prompt ? undefined : adviceIn(scene);
+  return (
+    <Row>
+      <View style={styles.fill}>
+        <Remarks lines={isTablet ? 2 : 3} explanation={advice} status={advice ? '' : (prompt ?? status)} />
+      </View>
+      <View style={styles.pin}>
+        {scene.kind === 'steps' && scene.now && (
+          <PinButton steps={running.steps} hasOwn={Boolean(scene.isOtherVoicing)} />
+        )}
+      </View>
+    </Row>
+  );
+}
+
+const styles = StyleSheet.create({ fill: { flex: 1 }, pin: { width: TARGET, height: TARGET } });

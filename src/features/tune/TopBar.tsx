@@ -1,0 +1,42 @@
+import type { ReactElement, ReactNode } from 'react';
+import { StyleSheet, View } from 'react-native';
+
+import { goBack } from '@/state/actions/navigation';
+import { Button } from '@/ui/controls/Button';
+import { Text } from '@/ui/controls/Text';
+
+import type { Scene } from './scene';
+import { subtitleOf } from './status';
+import type { LoopPicker } from './useLoopPicker';
+
+interface Props {
+  readonly scene: Scene;
+  readonly loop: LoopPicker;
+  readonly onMenu: () => void;
+  /** The transport, on a screen with no height for a row of its own. */
+  readonly children?: ReactNode;
+}
+
+export function TopBar({ scene: { kind, piece }, loop, onMenu, children }: Props): ReactElement {
+  const hasBand = kind === 'band';
+  return (
+    <>
+      <Button kind="icon" icon="left" label="Back" onPress={() => goBack('/changes')} />
+      <View style={styles.fill}>
+        <Text role="heading" kind="strong" numberOfLines={1}>
+          {piece.title}
+        </Text>
+        <Text kind="small" numberOfLines={1}>
+          {subtitleOf(piece, hasBand)}
+        </Text>
+      </View>
+      {children}
+      {loop.isOn && (
+        <Button kind="icon" icon="loop" isOn label="Stop looping" disabled={hasBand} onPress={loop.stop} />
+      )}
+      <Button kind="icon" icon="sliders" label="Options" disabled={hasBand} onPress={onMenu} />
+    </>
+  );
+}
+
+const styles = StyleSheet.create({ fill: { flex: 1 } });

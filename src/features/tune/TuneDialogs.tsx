@@ -1,0 +1,32 @@
+import type { ReactElement } from 'react';
+
+import type { Tune } from '@/core/tunes/tune';
+import type { RunningTune } from '@/state/runners/runTune';
+
+import { BandOptions } from './BandOptions';
+import { TuneMenu } from './TuneMenu';
+import { VoicingOptions } from './VoicingOptions';
+
+export type TuneDialog = 'menu' | 'voicing' | 'band';
+
+interface Props {
+  readonly dialog: TuneDialog;
+  readonly tune: Tune;
+  readonly isStored: boolean;
+  readonly running: RunningTune;
+  readonly onLoop: () => void;
+  readonly onShow: (dialog: TuneDialog | undefined) => void;
+}
+
+export function TuneDialogs({ dialog, ...props }: Props): ReactElement {
+  const { running, onShow } = props;
+  const close = (): void => onShow(undefined);
+  switch (dialog) {
+    case 'menu':
+      return <TuneMenu {...props} />;
+    case 'voicing':
+      return <VoicingOptions running={running} onClose={close} />;
+    case 'band':
+      return <BandOptions running={running} onClose={close} />;
+  }
+}

@@ -1,0 +1,66 @@
+import type { ReactElement } from 'react';
+import { StyleSheet, View } from 'react-native';
+
+import { idsToDrill } from '@/core/learner/drills/tuneDrill';
+import type { Tune } from '@/core/tunes/tune';
+import { practise } from '@/state/actions/startSession';
+import type { RunningTune } from '@/state/runners/runTune';
+import { useStore } from '@/state/stores/createStore';
+import { Row } from '@/ui/controls/Boxes';
+import { Button } from '@/ui/controls/Button';
+import { LinkRow } from '@/ui/controls/LinkRow';
+import { Dialog } from '@/ui/overlays/Dialog';
+import { SPACE } from '@/ui/theme/tokens';
+import { GROOVE_NAMES, STYLE_NAMES } from '@/ui/words/tuneWords';
+
+import { keyName } from './status';
+import { TuneActions } from './TuneActions';
+import type { TuneDialog } from './TuneDialogs';
+
+interface Props {
+  readonly tune: Tune;
+  readonly isStored: boolean;
+  readonly running: RunningTune;
+  readonly onLoop: () => void;
+  readonly onShow: (dialog: TuneDialog | undefined) => void;
+}
+
+/** All that waits behind the screen's next action: how the tune is set up, other ways to practise it, and its upkeep. */
+export function TuneMenu({ tune, isStored, running, onLoop, onShow }: Props): ReactElement {
+  const { piece } = useStore(running.view);
+  const { key, style, feel, bpm, choruses } = piece.setup;
+  const close = (): void => onShow(undefined);
+  const closeAnd = (act: () => void) => () => {
+    close();
+    act();
+  };
+  const listen = (): void => running.take.send({ type: 'listenAsked', request: running.request() });
+  const drill = (): void =>
+    practise({ kind: 'cards', cardIds: idsToDrill(piece.changes, piece.reach), ask: 'stack' });
+  return (
+    <Dialog title="Options" hasCloseButton onClose={close}>
+      <View>
+        <LinkRow
+          title="Key and voicing"
+          value={`${keyName(piece.form, key)}, ${STYLE_NAMES[style]}`}
+          onPress={() => onShow('voicing')}
+        />
+        <LinkRow
+          title="Band"
+          value={`${GROOVE_NAMES[feel]}, ${bpm} bpm${choruses > 1 ? `, ${choruses} choruses` : ''}`}
+          onPress={() => onShow('band')}
+        />
+      </View>
+      <View style={styles.group}>
+        <Row wrap>
+          <Button grow icon="listen" label="Listen" onPress={closeAnd(listen)} />
+          <Button grow icon="loop" label="Loop bars" onPress={closeAnd(onLoop)} />
+        </Row>
+        <Button icon="keys" label="Drill this tune’s chords" onPress={closeAnd(drill)} />
+      </View>
+      <TuneActions tune={tune} isStored={isStored} onLeave={close} />
+    </Dialog>
+  );
+}
+
+const styles = StyleSheet.create({ group: { gap: SPACE.s } });

@@ -1,0 +1,20 @@
+import type { VoicingStyle } from '@/core/music/voicer/shapes';
+import type { Groove } from '@/core/tunes/band/grooves';
+
+export const STYLE_NAMES: Readonly<Record<VoicingStyle, string>> = {
+  guide: 'Guide tones',
+  shell: 'Shells',
+  ab: 'Rootless A/B',
+  drop2: 'Drop 2',
+  smoothest: 'Smoothest',
+  twohand: 'Two hands',
+  fourths: 'Fourths',
+};
+
+export const GROOVE_NAMES: Readonly<Record<Groove, string>> = {
+  swing: 'Swing',
+  two: 'Two-feel',
+  ballad: 'Ballad',
+  bossa: 'Bossa',
+  click: 'Click on 2 and 4',
+};

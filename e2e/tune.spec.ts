@@ -44,12 +44,13 @@ test('a step-through outlasts both dialogs, Listen and a reload, and counts agai
   await page.goto('/tune?id=major-251');
   await connected();
   await keyboard.play(DM9);
-  for (const [open, close] of [
+  for (const names of [
     ['Options', 'Done'],
     ['100 bpm', 'Done'],
     ['Options', 'Listen', 'Stop'],
   ]) {
-    await button(page, open).click();
+    const close = names.at(-1);
+    for (const name of names.slice(0, -1)) await button(page, name).click();
     await button(page, close).waitFor();
     await keyboard.play(G13);
     await button(page, close).click();

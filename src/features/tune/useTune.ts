@@ -2,6 +2,7 @@ import { useIsFocused, useNavigation } from 'expo-router';
 import { useEffect, useLayoutEffect, useMemo } from 'react';
 
 import type { Form } from '@/core/tunes/form/formOf';
+import { paceOf } from '@/core/tunes/pace/paceOf';
 import type { Tune } from '@/core/tunes/tune';
 import { type RunningTune, runTune } from '@/state/runners/runTune';
 import { useStore, watch } from '@/state/stores/createStore';
@@ -18,8 +19,13 @@ function useLinkTempo({ view, borrowTempo }: RunningTune, bpm: number | undefine
 }
 
 /** Runs a tune for as long as its screen lasts, and tells its machines what is in front of the pianist. */
-export function useTune({ id, title }: Tune, form: Form, linkBpm: number | undefined): RunningTune {
-  const running = useMemo(() => runTune({ tuneId: id, title, form }), [id, title, form]);
+export function useTune(tune: Tune, form: Form, linkBpm: number | undefined): RunningTune {
+  const { id, title } = tune;
+  const { bpm, feel } = useMemo(() => paceOf(tune), [tune]);
+  const running = useMemo(
+    () => runTune({ tuneId: id, title, form }, { bpm, feel }),
+    [id, title, form, bpm, feel],
+  );
   const { steps, take } = running;
   useEffect(() => running.attend(), [running]);
   useLinkTempo(running, linkBpm);

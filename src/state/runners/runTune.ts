@@ -4,7 +4,7 @@ import { newIn, setupFor } from '@/core/practice/piece/setup';
 import { type Pin, withPins } from '@/core/practice/pin';
 import type { TakeRequest } from '@/core/practice/take/plan';
 import type { TuneChoice } from '@/core/practice/tuneSetup';
-import { TEMPO } from '@/core/tunes/band/grooves';
+import type { Pace } from '@/core/tunes/pace/paceOf';
 
 import { keepPins, keepTuneSetup, tuneSetupOf } from '../actions/runs';
 import { platform } from '../platform';
@@ -29,9 +29,9 @@ export interface RunningTune {
 }
 
 /** A tune as it was last set up, with its step-through and its takes. */
-export function runTune(tune: Pick<Piece, 'tuneId' | 'title' | 'form'>): RunningTune {
+export function runTune(tune: Pick<Piece, 'tuneId' | 'title' | 'form'>, pace: Pace): RunningTune {
   const { voicingStyle, groove, anyVoicing, reach } = user.now.settings;
-  const usual = { style: voicingStyle, feel: groove, bpm: TEMPO.usual };
+  const usual = { style: voicingStyle, feel: pace.feel ?? groove, bpm: pace.bpm };
   const setup = setupFor(tune.form, usual, tuneSetupOf(tune.tuneId));
   const view = createStore({ piece: pieceOf({ ...tune, setup, reach, acceptsAny: anyVoicing }) });
   const steps = runSteps(view.now.piece, (pin) => changePins([pin]));

@@ -1,6 +1,7 @@
 import { type ReactElement, useCallback, useMemo, useState } from 'react';
 
 import { passageIn } from '@/core/practice/piece/piece';
+import { type BarTint, coversOf, type Writing } from '@/core/tunes/page/cover';
 import type { RunningTune } from '@/state/runners/runTune';
 import { useStore } from '@/state/stores/createStore';
 import { ChartSheet, SHORT_CHART } from '@/ui/notation/ChartSheet';
@@ -16,6 +17,10 @@ interface Props {
   readonly running: RunningTune;
   readonly scene: Scene;
   readonly loop: LoopPicker;
+  /** For each of the piece's changes. */
+  readonly writing?: readonly Writing[];
+  /** By played bar. */
+  readonly tints?: ReadonlyMap<number, BarTint>;
 }
 
 /** The chart's share against the chord in hand, which has 1. On a small phone that leaves it two rows. */
@@ -25,13 +30,14 @@ function shareOf({ width, height, isTablet }: Layout): number {
 }
 
 /** A tap on a bar picks it for a loop, steps to it, or opens its marks. */
-export function TuneChart({ running: { steps, take }, scene, loop }: Props): ReactElement {
+export function TuneChart({ running: { steps, take }, scene, loop, writing, tints }: Props): ReactElement {
   const { kind, piece, place, review } = scene;
   const layout = useLayout();
   const isAcross = layout.width > layout.height;
   const { phase, bar, plan } = useStore(take.view);
   const { takesCoda } = useStore(steps.view);
   const bars = useMemo(() => headedBars(piece), [piece]);
+  const covers = useMemo(() => writing && coversOf(piece.bars, piece.changes, writing), [piece, writing]);
   const passage = (plan ?? review?.plan)?.passage;
   const chorus = bar?.chorus;
   const inPlay = useMemo(
@@ -52,6 +58,8 @@ export function TuneChart({ running: { steps, take }, scene, loop }: Props): Rea
         inPlay={loop.pick ? loop.begun : inPlay}
         isNumbered={Boolean(review)}
         marks={marks}
+        covers={covers}
+        tints={tints}
         onPress={loop.pick ?? onPress}
         style={isAcross || (!review && bars.length > SHORT_CHART) ? { flex: shareOf(layout) } : undefined}
         mostHeight={review ? '100%' : '50%'}

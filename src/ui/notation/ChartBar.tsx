@@ -1,6 +1,7 @@
 import { memo, type ReactElement } from 'react';
 import { Pressable, StyleSheet, Text as NativeText, View } from 'react-native';
 
+import type { BarTint, Cover } from '@/core/tunes/page/cover';
 import type { PlayedBar } from '@/core/tunes/types';
 
 import type { Palette } from '../theme/palette';
@@ -27,15 +28,22 @@ interface Props {
   readonly isDimmed?: boolean;
   readonly isNumbered?: boolean;
   readonly marks?: BarMarks;
+  readonly covers?: readonly Cover[];
+  readonly tint?: BarTint;
   readonly onPress?: (index: number) => void;
 }
 
 const ROW_GAP = 4;
 const SIDE_ROOM = 6;
 
-function spokenBar({ bar, index, marks }: Props): string {
-  const chords = bar.chords.flatMap((chord) => [spokenChord(chord), marks?.get(chord.beat)?.words]);
-  return `Bar ${index + 1}: ${chords.filter(Boolean).join(', ')}`;
+const coverWords = (cover: Cover): string | undefined => (cover === 'blank' ? 'hidden' : cover?.numeral);
+
+function spokenBar({ bar, index, marks, covers, tint }: Props): string {
+  const chords = bar.chords.flatMap((chord, at) => [
+    coverWords(covers?.[at]) ?? spokenChord(chord),
+    marks?.get(chord.beat)?.words,
+  ]);
+  return `Bar ${index + 1}: ${[...chords, tint].filter(Boolean).join(', ')}`;
 }
 
 function inkOf({ isUnread, large }: WrittenChord, isDimmed: boolean | undefined): keyof Palette {
@@ -63,12 +71,14 @@ export const ChartBar = memo(function ChartBar(props: Props): ReactElement {
       style={({ pressed }) => [
         styles.bar,
         { width, height: height - ROW_GAP, borderColor: palette.outline },
+        props.tint && { backgroundColor: props.tint === 'weak' ? palette.wrongWash : palette.rightWash },
         isDimmed && { backgroundColor: palette.well },
         onPress && pressed && styles.pressed,
       ]}
     >
       <View role="img" aria-label={spokenBar(props)} style={styles.notation}>
-        {chords.map((chord) => {
+        {chords.map((chord, at) => {
+          const cover = props.covers?.[at];
           const mark = marks?.get(chord.beat);
           const color = palette[mark?.color ?? inkOf(chord, isDimmed)];
           const room = chord.ems * fontSize + (spareWidth * chord.beats) / bar.beats;
@@ -90,8 +100,10 @@ export const ChartBar = memo(function ChartBar(props: Props): ReactElement {
                 numberOfLines={1}
                 style={{ fontFamily: FONTS.hand, fontSize, lineHeight: symbolHeight * 0.62, color }}
               >
-                {chord.large}
-                <NativeText style={{ fontSize: fontSize * SMALL }}>{chord.small}</NativeText>
+                {!cover && chord.large}
+                <NativeText style={{ fontSize: fontSize * SMALL }}>
+                  {cover ? cover !== 'blank' && cover.numeral : chord.small}
+                </NativeText>
               </NativeText>
               {mark && <ChartMark mark={mark} width={room} height={markHeight} />}
             </View>

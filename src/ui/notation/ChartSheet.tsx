@@ -2,6 +2,7 @@ import { type ReactElement, useCallback, useEffect, useMemo, useRef } from 'reac
 import { FlatList, StyleSheet, View, type ViewProps } from 'react-native';
 
 import type { ChartPlace } from '@/core/tunes/band/passage';
+import type { BarTint, Cover } from '@/core/tunes/page/cover';
 import type { PlayedBar } from '@/core/tunes/types';
 
 import { Measured } from '../controls/Boxes';
@@ -25,6 +26,8 @@ interface Props {
   readonly inPlay?: ReadonlySet<number>;
   /** By bar. On a marked chart, only the marked bars can be pressed. */
   readonly marks?: ReadonlyMap<number, BarMarks>;
+  readonly covers?: ReadonlyMap<number, readonly Cover[]>;
+  readonly tints?: ReadonlyMap<number, BarTint>;
   readonly isNumbered?: boolean;
   readonly onPress?: (bar: number) => void;
   /** Without one, it is as tall as its rows, up to `mostHeight`, or as its neighbours leave room for. */
@@ -91,6 +94,8 @@ function Rows({
   moment,
   inPlay,
   marks,
+  covers,
+  tints,
   isNumbered,
   onPress,
   rows,
@@ -130,13 +135,15 @@ function Rows({
               bar={bars[index] as PlayedBar}
               before={bars[index - 1]}
               index={index}
-              opensRow={place === 0}
+              opensRow={place === 0 || Boolean(covers?.has(index) || covers?.has(index - 1))}
               width={(width - 1) / room}
               height={rowHeight}
               currentBeat={index === current?.bar ? current.beat : undefined}
               isDimmed={inPlay && !inPlay.has(index)}
               isNumbered={isNumbered}
               markHeight={markHeight}
+              covers={covers?.get(index)}
+              tint={tints?.get(index)}
               marks={marks?.get(index)}
               onPress={!marks || marks.has(index) ? onPress : undefined}
             />

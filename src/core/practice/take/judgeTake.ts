@@ -115,9 +115,11 @@ export function judgeTake(played: readonly PlayedNote[], passage: Passage, terms
   sortStrays(placed, new Set(placed.filter(credit)), slots, terms);
   const heldOver = chordsHeldOver(placed, slots);
 
+  let bar = 0;
   const results = slots.map((slot, index): ChordResult => {
     const { change, answers, slips } = slot;
-    const isCompound = passage.bars.findLast(({ start }) => start <= change.start)?.isCompound ?? false;
+    while ((passage.bars[bar + 1]?.start ?? Infinity) <= change.start) bar += 1;
+    const isCompound = passage.bars[bar]?.isCompound ?? false;
     const strikes = [...answers.map(({ strike }) => strike), ...slips]
       .sort((a, b) => a.at - b.at)
       .map((strike) => timed(strike, terms, isCompound));

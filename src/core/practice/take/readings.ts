@@ -107,12 +107,21 @@ function partsOf(strike: Strike, nearby: readonly Strike[]): (readonly PlayedNot
   return [struck, underLine, underLine.slice(Number(hasBass))];
 }
 
+/** Each set of keys is within the one before it, so those of one size are the same. */
 function readingsOf(
   held: readonly (readonly PlayedNote[])[],
   struck: readonly (readonly PlayedNote[])[],
 ): number[][] {
-  const all = held.flatMap((kept) => struck.map((own) => keysIn(byPitch([...kept, ...own]))));
-  return [...new Map(all.map((keys) => [`${keys}`, keys])).values()];
+  const ways = struck.filter(isSmaller);
+  return held.filter(isSmaller).flatMap((kept) => ways.map((own) => keysIn(byPitch([...kept, ...own]))));
+}
+
+function isSmaller(
+  keys: readonly PlayedNote[],
+  at: number,
+  all: readonly (readonly PlayedNote[])[],
+): boolean {
+  return keys.length !== all[at - 1]?.length;
 }
 
 export function readStrikes(strikes: readonly Strike[], secondsPerBeat: number): ReadStrike[] {

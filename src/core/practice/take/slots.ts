@@ -42,14 +42,27 @@ const TIE = 0.4;
 export const slackAt = (bpm: number): number => Math.min(SLACK.beats, (SLACK.seconds * bpm) / 60);
 export const beatsOf = ({ change }: Slot): number => change.end - change.start;
 
-export const slotsFor = (changes: readonly PassageChange[], acceptsAny: boolean): Slot[] =>
-  changes.map((change) => ({
-    change,
-    judge: judgeOf(change, acceptsAny),
-    answers: [],
-    slips: [],
-    scraps: [],
-  }));
+function remembering(judge: Judge): Judge {
+  const known = new Map<string, boolean>();
+  function accepts(notes: readonly number[]): boolean {
+    const name = String.fromCharCode(...notes);
+    const isRight = known.get(name) ?? judge.accepts(notes);
+    known.set(name, isRight);
+    return isRight;
+  }
+  return { ...judge, accepts };
+}
+
+/** A change has one judge in every chorus, since much the same keys come round. */
+export function slotsFor(changes: readonly PassageChange[], acceptsAny: boolean): Slot[] {
+  const judges = new Map<string, Judge>();
+  return changes.map((change) => {
+    const name = `${change.index} ${change.end - change.start}`;
+    const judge = judges.get(name) ?? remembering(judgeOf(change, acceptsAny));
+    judges.set(name, judge);
+    return { change, judge, answers: [], slips: [], scraps: [] };
+  });
+}
 
 /** How many beats early the next chord may come: never in the first half of this one. */
 export function reachFrom(own: Slot | undefined): number {

@@ -60,9 +60,10 @@ function mendingNotes(change: VoicedChange, played: readonly number[], faults: F
 }
 
 function raising(change: VoicedChange, played: readonly number[], fault: Finding): Miss | undefined {
-  const answer = [12, 24]
+  const [answer] = [12, 24]
     .map((shift) => played.map((key) => key + shift))
-    .find((keys) => (keys.at(-1) as number) <= HIGHEST_KEY && isAcceptable(change, keys));
+    .filter((keys) => (keys.at(-1) as number) <= HIGHEST_KEY && isAcceptable(change, keys))
+    .sort((a, b) => findingsOn(change, a).length - findingsOn(change, b).length);
   return answer && { ...correctionTo(answer, played), advice: `${wordsFor(change, fault)} Play it higher.` };
 }
 

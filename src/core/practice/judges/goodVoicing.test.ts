@@ -51,6 +51,7 @@ test.each([
   ['Dm7 | *G7 | Cmaj7', 'G2 B2 D3 F3', 'usable', 'G and B are a little muddy this low.'],
   ['Dm7 | *G7 | Cmaj7', 'F3 A3 Bb3 E4', 'wrong', 'B♭ makes it a minor chord. It needs B, the 3rd.'],
   ['Dm7 | *G7 | Cmaj7', 'F3 A3 C4 E4', 'wrong', 'C cannot stand in for the 3rd here. It needs B, the 3rd.'],
+  ['Cmaj7 | *A7 | Dm7 | G7', 'G3 B3 C4 E4', 'wrong', 'C makes it a minor chord. It needs C♯, the 3rd.'],
   ['Dm7 | *G7 | Cmaj7', 'F3 B3 C4', 'wrong', 'C, the 11, clashes with the 3rd below it.'],
   ['*Cmaj7', 'E3 G3 Bb3', 'wrong', 'B♭, the ♭7, does not fit this chord. It needs B, the 7th.'],
   ['*Cmaj7', 'C2 E2 G2 B2', 'wrong', 'C and E are too close together this low'],

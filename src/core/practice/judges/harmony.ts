@@ -71,6 +71,8 @@ function impostors({ palette, has, keysOn }: Sounding): Finding[] {
 function clashes({ palette, has, keysOn }: Sounding): Finding[] {
   const { isDominant, kind, written, welcome } = palette;
   const rivals = (isDominant || kind === '7sus' ? RIVALS : [])
+    // Without the major 3rd, a ♯9 is a wrong 3rd, and the 9 is not to blame.
+    .filter(([altered]) => altered !== minorThird || has(third) || kind === '7sus')
     .filter((pair) => pair.every(has) && !pair.every((step) => written.includes(step)))
     .map(([altered, natural]) => (written.includes(altered) || !welcome.has(natural) ? natural : altered));
   const hasBothSevenths = kind !== 'dim' && has(flatSeventh) && has(seventh);

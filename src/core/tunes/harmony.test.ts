@@ -24,6 +24,11 @@ describe('local keys and numerals', () => {
     ['C', 'Cmaj7 Gm7 C7 Fmaj7 Fm7 Bb7', 'C: Imaj7 vm7 I7 IVmaj7 ivm7 bVII7'],
     ['C', 'Cmaj7 Eb7 Abmaj7 Db7', 'C: Imaj7 bIII7 bVImaj7 bII7'],
     ['F', 'F7 Bb7 F7 % Bb7 Bdim7 F7 D7 Gm7 C7', 'F: I7 IV7 I7 IV7 #ivdim7 I7 VI7 iim7 V7'],
+    [
+      'C',
+      'C6 % Cm7 F7 Bbmaj7 % Dm7 G7 Gm7b5 C7 Fm6 %',
+      'C: I6 | Bb: iim7 V7 Imaj7 | C: iim7 V7 | Fm: iim7b5 V7 im6',
+    ],
     ['Ab', 'F7 % % % Bb7 % % % Eb7 % % % Ab6', 'Ab: VI7 II7 V7 I6'],
     ['Gm', 'Cm7 F7 Bbmaj7 Ebmaj7 Am7b5 D7 Gm6 %', 'Bb: iim7 V7 Imaj7 IVmaj7 | Gm: iim7b5 V7 im6'],
     [

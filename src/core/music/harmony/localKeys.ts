@@ -3,7 +3,7 @@ import { cadenceOf, staysIn } from './cadences';
 import { strangenessOf } from './fit';
 import { majorOn, minorOn } from './keys';
 import { isDominantKind, isMajorKind, isMinorKind } from './kinds';
-import { DOWN_A_FIFTH, isTwo, leap, type Link, rocks } from './motion';
+import { DOWN_A_FIFTH, DOWN_A_SEMITONE, isTwo, leap, type Link, rocks } from './motion';
 
 const COST_OF_MODULATING = 1.6;
 /** Besides that, between a ii and its V, or a V and its I. */
@@ -31,21 +31,36 @@ function keysVisited(links: readonly Link[], home: number): number[] {
     const { kind, root } = link;
     const followsFive = isDominantKind(link.before.kind) && leap(link.before, link) === DOWN_A_FIFTH;
     const isBluesTonic = kind === '7' && (rocks(link) || (followsFive && isTwo(link.before.before)));
-    // A passing m7 is more often a iii or a vi.
-    const isMinorTonic = isMinorKind(kind) && !isTwo(link) && (kind !== 'm7' || followsFive || link.bars > 1);
+    // A passing m7 or m6 is more often a iii, a vi or a iv.
+    const isHeld = kind === 'm6' ? link.bars >= 1 : link.bars > 1;
+    const isMinorTonic = isMinorKind(kind) && !isTwo(link) && (kind === 'm' || followsFive || isHeld);
     if (isMajorKind(kind) || kind === '5' || isBluesTonic) keys.add(majorOn(root));
     else if (isMinorTonic) keys.add(minorOn(root));
   }
   return [...keys];
 }
 
+/** Home's own ii-V, left hanging, still brings the ear home. */
+function isHalfClose(link: Link, home: number): boolean {
+  const five = isTwo(link) ? link.after : link;
+  const isOfHome = majorOn(five.root + DOWN_A_FIFTH) === majorOn(home);
+  return (
+    isOfHome &&
+    isTwo(five.before) &&
+    five.bars >= 1 &&
+    ![DOWN_A_FIFTH, DOWN_A_SEMITONE].includes(leap(five, five.after))
+  );
+}
+
 function costsOf(link: Link, keys: readonly number[]): number[] {
   const strangeness = strangenessOf(link);
   const weight = weightOf(link);
   const cadence = cadenceOf(link);
+  const callsHome = isHalfClose(link, keys[0] as number);
   return keys.map((key, place) => {
     const own = weight * ((strangeness[key] as number) + (place === 0 ? 0 : COST_OF_BEING_AWAY));
-    return cadence && !staysIn(key, cadence) ? own + COST_OF_IGNORING_A_CADENCE : own;
+    const isIgnored = cadence ? !staysIn(key, cadence) : callsHome && place > 0;
+    return isIgnored ? own + COST_OF_IGNORING_A_CADENCE : own;
   });
 }
 

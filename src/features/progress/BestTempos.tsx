@@ -5,7 +5,7 @@ import type { BestTempo } from '@/core/learner/progress/tempos';
 import { keyOn, keySymbol } from '@/core/music/harmony/keys';
 import { KEY_NAMES, withMusicSigns } from '@/core/music/theory/notes';
 import { type Form, formOfTune, keyOfForm } from '@/core/tunes/form/formOf';
-import { PROGRESSIONS } from '@/core/tunes/progressions';
+import { builtInTune, isBuiltIn } from '@/core/tunes/repertoire/builtIn';
 import { useStore } from '@/state/stores/createStore';
 import { loadTunes, tunes } from '@/state/stores/tunes';
 import { Panel } from '@/ui/controls/Boxes';
@@ -15,7 +15,7 @@ import { useUnfolding } from '@/ui/primitives/useUnfolding';
 
 const SHOWN_AT_FIRST = 4;
 
-const isBuiltIn = ({ tuneId }: BestTempo): boolean => PROGRESSIONS.some(({ id }) => id === tuneId);
+const isOfBuiltIn = ({ tuneId }: BestTempo): boolean => isBuiltIn(tuneId);
 
 /** A tune from a link is not kept, so its mode is not known. */
 function keyLabel(key: number, form: Form | undefined): string {
@@ -25,12 +25,12 @@ function keyLabel(key: number, form: Form | undefined): string {
 
 export function BestTempos({ tempos: all }: { tempos: readonly BestTempo[] }): ReactElement | null {
   const [shown, setShown] = useState(SHOWN_AT_FIRST);
-  const needsTunes = !all.every(isBuiltIn);
+  const needsTunes = !all.every(isOfBuiltIn);
   const isPainted = useUnfolding(0, 1) > 0;
   useEffect(() => void (needsTunes && isPainted && loadTunes()), [needsTunes, isPainted]);
   const { library, isLoaded } = useStore(tunes);
   const tempos = useMemo(
-    () => standingTempos(isLoaded ? all : all.filter(isBuiltIn), library),
+    () => standingTempos(isLoaded ? all : all.filter(isOfBuiltIn), library),
     [all, isLoaded, library],
   );
   const tuneIds = [...new Set(tempos.map(({ tuneId }) => tuneId))];
@@ -39,7 +39,7 @@ export function BestTempos({ tempos: all }: { tempos: readonly BestTempo[] }): R
     <Panel title="Best clean tempos">
       {tuneIds.slice(0, shown).map((id) => {
         const own = tempos.filter(({ tuneId }) => tuneId === id);
-        const tune = library.get(id)?.current.tune ?? PROGRESSIONS.find((each) => each.id === id);
+        const tune = library.get(id)?.current.tune ?? builtInTune(id);
         const form = tune && formOfTune(tune);
         const byKey = [...own]
           .sort((a, b) => a.key - b.key)

@@ -87,3 +87,30 @@ test('a score with no words goes by its meter', () => {
   expect(told(fromScore(time(3, 4)))).toBe('swing 136');
   expect(paceOf(fromScore(time(4, 4)))).toStrictEqual({ bpm: 100 });
 });
+
+const over = (xml) => `<direction><direction-type>${xml}</direction-type></direction>`;
+const words = (text) => over(`<words>${text}</words>`);
+const metronome = (unit, count, dot = '') =>
+  over(`<metronome><beat-unit>${unit}</beat-unit>${dot}<per-minute>${count}</per-minute></metronome>`);
+
+test.each([
+  ['words and a mark', [words('Bossa Nova') + metronome('quarter', 'c. 138')], 'bossa 138'],
+  ['words in two pieces', [words('Slowly') + words('Swing 8ths')], 'swing 88'],
+  ['an Italian word', [words('Adagio, con espressione')], 'ballad 64'],
+  ['words after a pickup', [words('Pick up'), words('Ballad')], 'ballad 64'],
+  ['a tempo among words', [words('Medium swing, ♩ = 144')], 'swing 144'],
+  ['minims in cut time', [time(2, 2) + metronome('half', 80)], 'two 160'],
+  ['dotted beats', [time(6, 8) + metronome('quarter', 60, '<beat-unit-dot/>')], 'swing 60'],
+  ['a playback tempo, which is in quarters', [`${time(6, 8)}<sound tempo="90"/>`], 'swing 60'],
+])('a score is read by %s', (_, tops, pace) => {
+  expect(told(fromScore(...tops))).toBe(pace);
+});
+
+test.each([
+  ['Tempo: 60 (ballad)', 'ballad 60'],
+  ['Style: Bossa\nTempo: fast', 'bossa 168'],
+  ['Evening\nTwo-feel', 'two 132'],
+  ['Evening\nSlowly', 'ballad 64'],
+])('typed under %j, changes open as %s', (head, pace) => {
+  expect(told(typedTune(`${head}\n| Dm7 | G7 |`))).toBe(pace);
+});

@@ -1,9 +1,9 @@
 // One instrument's measures, reduced as they arrive to what a chart needs.
 import { COMMON_TIME, isMeter, readJump, refuseIfCrowded, refuseIfTooLong } from '../../form/bars';
 import type { WrittenBar } from '../../types';
-import { unnamedHeaders } from '../typed/headers';
+import { markedFeel, markedTempo } from './marking';
 import { harmonyText } from './musicXmlHarmony';
-import { childrenNamed, elementAt, textOf, type XmlElement } from './xml';
+import { elementAt, textOf, type XmlElement } from './xml';
 
 export type Signs = Omit<WrittenBar, 'meter' | 'chords'> & { hasDoubleBar?: boolean };
 
@@ -83,29 +83,6 @@ function readAttributes(part: Part, attributes: XmlElement): void {
   }
 }
 
-/** What is printed over the staff under this name. */
-function printed(measure: XmlElement, name: string): XmlElement[] {
-  return childrenNamed(measure, 'direction')
-    .flatMap((direction) => childrenNamed(direction, 'direction-type'))
-    .flatMap((type) => childrenNamed(type, name));
-}
-
-function tempoIn(measure: XmlElement): number | undefined {
-  const sounded = [measure, ...childrenNamed(measure, 'direction')].map((parent) =>
-    Number(elementAt(parent, 'sound')?.attributes.tempo),
-  );
-  const marked = printed(measure, 'metronome').map(
-    (mark) => numberAt(mark, 'per-minute') * (textOf(mark, 'beat-unit') === 'half' ? 2 : 1),
-  );
-  return [...sounded, ...marked].map(Math.round).find((tempo) => tempo > 0 && Number.isFinite(tempo));
-}
-
-function feelIn(measure: XmlElement): string | undefined {
-  return printed(measure, 'words')
-    .flatMap((words) => unnamedHeaders(textOf(words)) ?? [])
-    .find(({ field }) => field === 'feel')?.value;
-}
-
 /** How far an element moves on through its measure, in divisions. */
 function stepOf(element: XmlElement): number {
   if (element.name === 'backup') return -numberAt(element, 'duration');
@@ -131,9 +108,10 @@ export function addMeasure(part: Part, element: XmlElement, isImplicit: boolean)
   }
   const signs: Signs = {};
   readSigns(element, signs);
-  if (part.measures.length === 0) {
-    part.tempo = tempoIn(element);
-    part.feel = feelIn(element);
+  // The marking can stand after a pickup.
+  if (part.measures.length < 2) {
+    part.tempo ??= markedTempo(element, part.meter);
+    part.feel ??= markedFeel(element);
   }
   part.measures.push({ meter: part.meter, quarters: filled, isImplicit, harmonies, signs });
 }

@@ -30,7 +30,7 @@ const NAME = String.raw`[A-Za-zÀ-ɏЀ-ӿ♩♪][^:=|[\]<>"]{0,39}`;
 const NAMED = new RegExp(`^(${NAME}?) ?[:=] ?(.*)$`);
 const NEXT_NAME =
   /(?:[,;|/·•–—-] ?| )(?=(?:key|time|met(?:er|re)|tempo|bpm|style|feel|composer|lyrics|artist|capo|form|♩) ?[:=])/i;
-const FEEL_WORD = String.raw`medium|med\.?|slow|fast|up|tempo|bright|easy|moderate(?:ly)?|swing|ballad|bossa|nova|samba|latin|funk|waltz|jazz|bebop|shuffle|rubato|straight|even|8ths|eighths|afro|cuban|calypso|bolero|rock|pop|feel`;
+const FEEL_WORD = String.raw`medium|med\.?|slow(?:ly)?|fast|up|tempo|uptempo|bright(?:ly)?|easy|moderate(?:ly)?|moderato|(?:two|2)[ -](?:feel|beat)|swing|ballad|bossa|nova|samba|latin|funk|waltz|jazz|bebop|shuffle|rubato|straight|even|8ths|eighths|afro|cuban|calypso|bolero|rock|pop|feel`;
 
 const KEY_IN_WORDS = '[A-G][b#♭♯]? (?:[Mm]ajor|[Mm]inor)';
 const OPENING_KEY = new RegExp(`^(${KEY_IN_WORDS})`);

@@ -1,4 +1,5 @@
 // What a chart's words say: its title and other details, and which lines are lyrics.
+import { tellsPace } from '../../pace/styles';
 import { type Field, type Header, keyIn, meterIn, tempoIn } from './headers';
 import { isMusic, type ReadLine } from './music';
 import type { Notation } from './notation';
@@ -48,6 +49,12 @@ function apartFromCredit(text: string): string[] {
   return title && credit && !BY.test(text) ? [title, credit] : [text];
 }
 
+/** A tempo can be given in words, as in "Tempo: fast" or "Tempo: 60, ballad". */
+function feelFrom(style: string | undefined, tempo = ''): string | undefined {
+  const addsToStyle = tellsPace(tempo) && !(style && tempo.includes(style));
+  return [addsToStyle && tempo, style].filter(Boolean).join(', ') || undefined;
+}
+
 export function detailsIn(lines: readonly ReadLine[], notation: Notation): Details {
   const headers = lines.flatMap(headersOn);
   const valueOf = (name: Field): string | undefined =>
@@ -70,7 +77,7 @@ export function detailsIn(lines: readonly ReadLine[], notation: Notation): Detai
     title,
     composer: valueOf('composer') ?? valueOf('artist') ?? credit?.replace(BY, ''),
     key: keyIn(valueOf('key') ?? '', notation) ?? openingKey ?? keyInTitle(title, notation),
-    feel: valueOf('feel') ?? (tempo && !tempoIn(tempo) ? tempo : undefined),
+    feel: feelFrom(valueOf('feel'), tempo),
     tempo: tempoIn(tempo ?? ''),
     form: valueOf('form'),
   };

@@ -14,6 +14,12 @@ export interface Fault {
   readonly played: readonly number[];
 }
 
+/** Bars of the sheet in one key, each counted for the chords that begin in it. */
+export interface BarsJudged {
+  readonly right: readonly number[];
+  readonly slipped: readonly number[];
+}
+
 /** One go at a tune, stepped through or in time, as the log keeps it. */
 export interface Run {
   readonly tuneId: string;
@@ -28,6 +34,8 @@ export interface Run {
   /** How many were judged. */
   readonly chords: number;
   readonly faults: readonly Fault[];
+  /** Earlier versions did not note it. */
+  readonly bars?: BarsJudged;
   /** Enough playing to count for the streak. */
   readonly isSession: boolean;
   /** It had a clean chorus of the whole form, in time. */

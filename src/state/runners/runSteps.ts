@@ -7,7 +7,7 @@ import type { Pin } from '@/core/practice/pin';
 import type { Round, Verdict } from '@/core/practice/session/types';
 import { beginSteps, step } from '@/core/practice/stepThrough/machine';
 import { keysToPin } from '@/core/practice/stepThrough/turns';
-import type { StepsCommand, StepsOutcome, StepsState } from '@/core/practice/stepThrough/types';
+import type { Lap, StepsCommand, StepsOutcome, StepsState } from '@/core/practice/stepThrough/types';
 import { only } from '@/core/practice/transition';
 import type { PassageChange } from '@/core/tunes/band/passage';
 
@@ -25,6 +25,8 @@ export interface StepsView {
   readonly now: PassageChange | undefined;
   readonly next: PassageChange | undefined;
   readonly laps: number;
+  /** The changes that have been uncovered on this lap. */
+  readonly slips: readonly number[];
   readonly takesCoda: boolean;
   readonly isPinning: boolean;
   /** Enough keys are selected on screen, or were last played, to make a pin. */
@@ -39,12 +41,13 @@ export interface RunningSteps {
   attend(): Unsubscribe;
 }
 
-function viewOf({ session, changes, laps, takesCoda, isPinning }: StepsState): StepsView {
+function viewOf({ session, changes, laps, slips, takesCoda, isPinning }: StepsState): StepsView {
   const { round, verdict } = session;
   return {
     round,
     verdict,
     laps,
+    slips,
     takesCoda,
     isPinning,
     canPin: isPinning && isVoicingSize(keysToPin(session)),
@@ -53,7 +56,7 @@ function viewOf({ session, changes, laps, takesCoda, isPinning }: StepsState): S
   };
 }
 
-export function runSteps(piece: Piece, onPin: (pin: Pin) => void): RunningSteps {
+export function runSteps(piece: Piece, onPin: (pin: Pin) => void, onLap?: (lap: Lap) => void): RunningSteps {
   const { clock } = platform();
   const first = beginSteps(piece, user.now.settings.waitForMe, bookmarkIn(piece.tuneId), clock.elapsed());
   const view = createStore(viewOf(first));
@@ -69,6 +72,7 @@ export function runSteps(piece: Piece, onPin: (pin: Pin) => void): RunningSteps 
     carryOut(outcome) {
       if (outcome.type === 'record') recordRun(outcome.run);
       else if (outcome.type === 'pin') onPin(outcome.pin);
+      else if (outcome.type === 'lapped') onLap?.(outcome.lap);
       else keepBookmark(piece.tuneId, outcome.bookmark);
     },
   });

@@ -33,9 +33,12 @@ const run = type({
     kind: type.enumerated(...FAULT_KINDS),
     played: 'number[]',
   }).array(),
+  'bars?': { right: count.array(), slipped: count.array() },
   isSession: 'boolean',
   setsTempo: 'boolean',
 });
+
+const gain = part.headway.merge({ lapsed: 'string[]', 'byHeart?': 'boolean', 'bpm?': part.bpm });
 
 const setup = type({
   key: part.pitchClass,
@@ -73,6 +76,7 @@ export const logEvent = part.oneOf<LogEvent>({
     'playedOn?': part.inputMode,
   }),
   tunePlayed: type({ run }),
+  tuneLearned: type({ gain }),
   balanceCarried: type({ balance: part.balance, 'upTo?': { '[string]': time } }),
   progressReset: type({ spans, 'replaced?': part.preset.array(), 'unbroken?': part.balance.or('undefined') }),
   broughtBack: type({ spans }),

@@ -100,11 +100,25 @@ export const bestTempo = type({
   bpm,
 });
 
+/** What a go at learning a tune has in common with the totals of all of them. */
+export const headway = type({ tuneId: 'string', changesId: 'string', passed: 'string[]', progress: share });
+
+const knownTune = headway.merge({
+  goes: count,
+  playedAt: time,
+  weak: { '[string]': count },
+  bpm: count,
+  bpmByHeart: count,
+  'provedOn?': date,
+  grace: count,
+});
+
 export const balance = type({
   cards: { '[string]': ['0 | 1 | 2', count, count, count, time, '0 | 1', count, 'string[]'] },
   days: type([date, count, count, count]).array(),
   level: '1 | 2 | 3 | 4',
   'tempos?': bestTempo.array(),
+  'tunes?': knownTune.array(),
 });
 
 /** Checks a value as the shape that its `type` names. arktype is slow to build a union of many shapes. */

@@ -1,4 +1,5 @@
 import type { LocalDate } from '@/core/basics/localDate';
+import type { Gain } from '@/core/practice/learning/gain';
 import type { Pin } from '@/core/practice/pin';
 import type { Run } from '@/core/practice/run';
 import type { TuneChoice } from '@/core/practice/tuneSetup';
@@ -20,6 +21,7 @@ export type Horizon = Readonly<Record<string, number>>;
 export type PracticeEvent =
   | ({ readonly type: 'answered' } & Answer)
   | { readonly type: 'tunePlayed'; readonly run: Run }
+  | { readonly type: 'tuneLearned'; readonly gain: Gain }
   | {
       readonly type: 'balanceCarried';
       readonly balance: Balance;
@@ -104,7 +106,7 @@ function ofTypes<Event extends LogEvent>(
   return (entry): entry is Entry<Event> => wanted.has(entry.event.type);
 }
 
-export const isPractice = ofTypes<PracticeEvent>('answered', 'tunePlayed', 'balanceCarried');
+export const isPractice = ofTypes<PracticeEvent>('answered', 'tunePlayed', 'tuneLearned', 'balanceCarried');
 export const isReset = ofTypes<Reset['event']>('progressReset');
 export const isAboutReset = ofTypes<ResetEvent>('progressReset', 'broughtBack');
 export const isAboutTune = ofTypes<TuneEvent>('tuneSaved', 'tuneDeleted', 'tuneUndeleted');

@@ -233,7 +233,7 @@ test('a best tempo follows a rename, and stands only while the changes are those
   phone.record({ type: 'tuneSaved', how: 'added', tune: original });
   phone.record({
     type: 'tunePlayed',
-    run: { tuneId: 'x', title: 'x', changesId, key: 0, pace: { bpm: 120 }, setsTempo: true },
+    run: { tuneId: 'x', title: 'x', changesId, key: 0, pace: { bpm: 120 }, faults: [], setsTempo: true },
   });
   const standing = () =>
     standingTempos(phone.data().history.tempos, libraryOf(phone.log())).map(

@@ -2,6 +2,7 @@ import { CARD_IDS } from '@/core/music/catalogue/templates';
 import type { CurriculumLevel } from '@/core/music/catalogue/types';
 import { progressOf } from './cardTable';
 import type { History } from './history';
+import type { KnownTunes } from './knownTunes';
 import { type CardProgress, MASTERY_LEVELS } from './mastery';
 import type { BestTempo } from './tempos';
 
@@ -23,6 +24,7 @@ export interface Balance {
   readonly days: readonly DayRow[];
   readonly level: CurriculumLevel;
   readonly tempos?: readonly BestTempo[];
+  readonly tunes?: KnownTunes;
 }
 
 function rowOf(card: CardProgress): CardRow {
@@ -52,7 +54,7 @@ export function cardFrom(row: CardRow): CardProgress {
   };
 }
 
-export function balanceOf({ cards, otherCards, days, level, tempos }: History): Balance {
+export function balanceOf({ cards, otherCards, days, level, tempos, tunes }: History): Balance {
   const all = [...CARD_IDS.map((id) => [id, progressOf(cards, id)] as const), ...otherCards];
   const seen = all.filter(([, card]) => card.attempts > 0);
   return {
@@ -60,5 +62,6 @@ export function balanceOf({ cards, otherCards, days, level, tempos }: History): 
     days: days.map((day) => [day.date, day.sessions, day.attempts, day.correct]),
     level,
     tempos,
+    ...(tunes.length > 0 && { tunes }),
   };
 }

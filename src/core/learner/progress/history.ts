@@ -3,6 +3,7 @@ import type { Result } from '@/core/practice/session/types';
 import type { InputMode } from '../settings';
 import { ALL_UNSEEN, type CardTable } from './cardTable';
 import type { Days } from './days';
+import type { KnownTunes } from './knownTunes';
 import type { CardProgress } from './mastery';
 import type { BestTempo } from './tempos';
 
@@ -14,6 +15,7 @@ export interface History {
   readonly days: Days;
   readonly level: CurriculumLevel;
   readonly tempos: readonly BestTempo[];
+  readonly tunes: KnownTunes;
 }
 
 export interface Answer {
@@ -31,4 +33,5 @@ export const NO_HISTORY: History = {
   days: [],
   level: 1,
   tempos: [],
+  tunes: [],
 };

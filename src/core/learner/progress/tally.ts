@@ -8,6 +8,7 @@ import { positionOf } from './cardTable';
 import { levelEarned } from './curriculum';
 import { type DayStat, putDay, sumOfDays, fullerDay } from './days';
 import { type Answer, type History, NO_HISTORY } from './history';
+import { afterGain, afterRun, type KnownTunes, withKnown } from './knownTunes';
 import { afterAnswer, type CardProgress, UNSEEN } from './mastery';
 import { type BestTempo, withTempo } from './tempos';
 
@@ -18,12 +19,13 @@ export interface Tally extends History {
   readonly days: DayStat[];
   level: CurriculumLevel;
   tempos: readonly BestTempo[];
+  tunes: KnownTunes;
 }
 
 export type Practice = Pick<Entry<PracticeEvent>, 'at' | 'date' | 'event'>;
 
-export function tallyOf({ cards, otherCards, days, level, tempos }: History): Tally {
-  return { cards: cards.slice(), otherCards: new Map(otherCards), days: days.slice(), level, tempos };
+export function tallyOf({ cards, otherCards, days, level, tempos, tunes }: History): Tally {
+  return { cards: cards.slice(), otherCards: new Map(otherCards), days: days.slice(), level, tempos, tunes };
 }
 
 function cardIn({ cards, otherCards }: Tally, id: string): CardProgress {
@@ -46,8 +48,9 @@ function countAnswer(tally: Tally, { sessionId, result, isLast }: Answer, at: nu
   if (before.level === 'new' && after.level !== 'new') tally.level = levelEarned(tally.cards, tally.level);
 }
 
-function countRun(tally: Tally, run: Run, date: LocalDate): void {
+function countRun(tally: Tally, run: Run, at: number, date: LocalDate): void {
   const { tuneId, title, changesId, key, pace } = run;
+  tally.tunes = withKnown(tally.tunes, run, (known) => afterRun(known, run, at));
   if (run.isSession) putDay(tally.days, { date, sessions: 1, attempts: 0, correct: 0 }, sumOfDays);
   if (run.setsTempo && pace)
     tally.tempos = withTempo(tally.tempos, { tuneId, title, changesId, key, bpm: pace.bpm });
@@ -59,13 +62,17 @@ function fullerCard(a: CardProgress, b: CardProgress): CardProgress {
 }
 
 /** A balance may share a past with what is counted already, so the fuller record stands, and nothing is summed. */
-function countBalance(tally: Tally, { cards, days, level, tempos = [] }: Balance): void {
+function countBalance(tally: Tally, { cards, days, level, tempos = [], tunes = [] }: Balance): void {
   for (const [id, row] of Object.entries(cards))
     putCard(tally, id, fullerCard(cardIn(tally, id), cardFrom(row)));
   for (const [date, sessions, attempts, correct] of days)
     putDay(tally.days, { date, sessions, attempts, correct }, fullerDay);
   if (level > tally.level) tally.level = level;
   tally.tempos = tempos.reduceRight(withTempo, tally.tempos);
+  tally.tunes = tunes.reduceRight(
+    (all, tune) => withKnown(all, tune, (known) => (known.goes > tune.goes ? known : tune)),
+    tally.tunes,
+  );
 }
 
 export function count(tally: Tally, { event, at, date }: Practice): void {
@@ -73,7 +80,10 @@ export function count(tally: Tally, { event, at, date }: Practice): void {
     case 'answered':
       return countAnswer(tally, event, at, date);
     case 'tunePlayed':
-      return countRun(tally, event.run, date);
+      return countRun(tally, event.run, at, date);
+    case 'tuneLearned':
+      tally.tunes = withKnown(tally.tunes, event.gain, (known) => afterGain(known, event.gain, at, date));
+      return;
     case 'balanceCarried':
       return countBalance(tally, event.balance);
   }
@@ -85,9 +95,9 @@ export function withPractice(history: History, practice: readonly Practice[]): H
   return tally;
 }
 
-export function historyFrom({ cards, days, level, tempos = [] }: Balance): History {
+export function historyFrom({ cards, days, level, tempos = [], tunes = [] }: Balance): History {
   const tally = tallyOf(NO_HISTORY);
   for (const [id, row] of Object.entries(cards)) putCard(tally, id, cardFrom(row));
   const stats = days.map(([date, sessions, attempts, correct]) => ({ date, sessions, attempts, correct }));
-  return { ...tally, days: stats, level, tempos };
+  return { ...tally, days: stats, level, tempos, tunes };
 }

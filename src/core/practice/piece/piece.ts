@@ -4,6 +4,7 @@ import type { VoicedChange } from '@/core/tunes/voicedChanges';
 import { voiceSheet } from '@/core/tunes/voiceSheet';
 import type { Form } from '@/core/tunes/form/formOf';
 import { type Sheet, sheetOf } from '@/core/tunes/form/sheet';
+import type { Task } from '../learning/task';
 import { ALL_TWELVE, type Run } from '../run';
 import type { TuneSetup } from '../tuneSetup';
 import { pinsOnSheet } from './pins';
@@ -18,6 +19,8 @@ export interface Piece extends Sheet {
   readonly acceptsAny: boolean;
   readonly reach: Reach;
   readonly changes: readonly VoicedChange[];
+  /** Set while the tune is being learnt. */
+  readonly task?: Task;
 }
 
 const DECIDE_THE_NOTES = ['key', 'inAllKeys', 'style', 'startOn', 'pins'] as const;
@@ -67,7 +70,7 @@ export function passageIn(piece: Piece, choruses: number, endsTune = true): Pass
 
 export function runOf(
   { tuneId, title, form, setup }: Piece,
-  outcome: Pick<Run, 'pace' | 'chords' | 'faults' | 'isSession' | 'setsTempo'>,
+  outcome: Pick<Run, 'pace' | 'chords' | 'faults' | 'bars' | 'isSession' | 'setsTempo'>,
 ): Run {
   const { style, loop } = setup;
   const key = setup.inAllKeys ? ALL_TWELVE : setup.key;

@@ -1,6 +1,7 @@
 import type { LocalDate } from '@/core/basics/localDate';
 import { isVoicingSize } from '@/core/music/voicer/size';
 import type { PassageChange } from '@/core/tunes/band/passage';
+import { barsJudged } from '../piece/barsJudged';
 import { addEffort, NO_CREDIT, REST_MS } from '../piece/credit';
 import { isInCoda, passageIn, type Piece, runOf } from '../piece/piece';
 import { pinAt } from '../piece/pins';
@@ -8,15 +9,17 @@ import type { Fault } from '../run';
 import { beginSession, step as stepSession, withQueue } from '../session/machine';
 import type { SessionEvent } from '../session/types';
 import { chain, only } from '../transition';
+import { isEmpty, NOTHING, withFirstAttempt } from './tally';
 import { keysToPin, turnsOf } from './turns';
-import type { Bookmark, StepsEvent, StepsState, StepsTransition, Tally } from './types';
+import type { Bookmark, StepsEvent, StepsState, StepsTransition } from './types';
 
-const NOTHING: Tally = { judged: 0, right: 0, faults: [] };
-const AT_THE_TOP = { turn: 0, passed: [], unrecorded: NOTHING, credit: NO_CREDIT, takesCoda: false };
+const AT_THE_TOP = { turn: 0, passed: [], slips: [], unrecorded: NOTHING };
 
-const isEmpty = ({ judged, right }: Tally): boolean => judged + right === 0;
-const barsIdOf = ({ form, setup }: Piece): string =>
-  [form.changesId, setup.inAllKeys, setup.loop?.first, setup.loop?.last].join();
+const barsIdOf = ({ form, setup, task }: Piece): string =>
+  [form.changesId, setup.inAllKeys, setup.loop?.first, setup.loop?.last].join() +
+  (task ? ` ${task.stepId} ${task.go}` : '');
+/** A tune that is being learnt is played as a take of one chorus is, with its coda. */
+const endsTune = ({ task }: Piece): boolean => task !== undefined;
 
 /** A session that goes round and round a piece at the pianist's pace: each right chord brings the next at once. */
 export function beginSteps(
@@ -25,8 +28,9 @@ export function beginSteps(
   bookmark: Bookmark | undefined,
   now: number,
 ): StepsState {
-  const left = bookmark?.barsId === barsIdOf(piece) ? bookmark : AT_THE_TOP;
-  const { turn, passed, unrecorded, credit, takesCoda } = left;
+  const top = { ...AT_THE_TOP, credit: bookmark?.credit ?? NO_CREDIT, takesCoda: endsTune(piece) };
+  const left = bookmark?.barsId === barsIdOf(piece) ? { ...top, ...bookmark } : top;
+  const { turn, passed, slips, unrecorded, credit, takesCoda } = left;
   const { changes } = passageIn(piece, 1, takesCoda);
   const queue = turnsOf(changes, piece);
   const rules = { maxAttempts: Infinity, advanceMs: 0, repeatsMisses: false, waitForMe };
@@ -40,6 +44,7 @@ export function beginSteps(
     isPinning: false,
     laps: 0,
     passed,
+    slips,
     unrecorded,
     credit,
     takesCoda,
@@ -47,21 +52,23 @@ export function beginSteps(
 }
 
 export function step(state: StepsState, event: StepsEvent): StepsTransition {
-  return chain(react(state, event), (next) => {
-    const hasMoved = next.session.round.index !== state.session.round.index || next.changes !== state.changes;
-    if (!hasMoved && next.unrecorded === state.unrecorded) return only(next);
-    return { state: next, effects: [{ type: 'keepBookmark', bookmark: bookmarkOf(next) }] };
-  });
+  const { state: next, effects } = react(state, event);
+  const hasMoved = next.session.round.index !== state.session.round.index || next.changes !== state.changes;
+  if (!hasMoved && next.unrecorded === state.unrecorded) return { state: next, effects };
+  // It goes first, since a lap may bring another piece, with a bookmark of its own.
+  return { state: next, effects: [{ type: 'keepBookmark', bookmark: bookmarkOf(next) }, ...effects] };
 }
 
-function bookmarkOf({ piece, session, passed, unrecorded, credit, takesCoda }: StepsState): Bookmark {
-  return { barsId: barsIdOf(piece), turn: session.round.index, passed, unrecorded, credit, takesCoda };
+function bookmarkOf({ piece, session, passed, slips, unrecorded, credit, takesCoda }: StepsState): Bookmark {
+  return { barsId: barsIdOf(piece), turn: session.round.index, passed, slips, unrecorded, credit, takesCoda };
 }
 
 function react(state: StepsState, event: StepsEvent): StepsTransition {
   switch (event.type) {
     case 'barChosen':
-      return only(goToBar(state, event.bar, event.timestamp));
+      return only(state.piece.task ? state : goToBar(state, event.bar, event.timestamp));
+    case 'showAsked':
+      return only(state.isAside ? state : shown(state));
     case 'pieceChosen':
       return takePiece(state, event.piece, event);
     case 'setAside':
@@ -144,15 +151,15 @@ function takePiece(state: StepsState, piece: Piece, { timestamp, today }: StepsE
   if (hasSameBars && hasSameNotes) return only({ ...state, piece });
 
   const current = state.changes[state.session.round.index];
-  const takesCoda = current !== undefined && isInCoda(piece, current.place.bar);
+  const takesCoda = endsTune(piece) || (current !== undefined && isInCoda(piece, current.place.bar));
   const { changes } = passageIn(piece, 1, takesCoda);
   const sameChord = changes.findIndex(({ index }) => index === current?.index);
-  const turn = piece.setup.loop && !hasSameBars ? 0 : Math.max(0, sameChord);
-  const passed = hasSameBars ? state.passed : [];
+  const turn = (piece.setup.loop || piece.task) && !hasSameBars ? 0 : Math.max(0, sameChord);
+  const { passed, slips } = hasSameBars ? state : AT_THE_TOP;
   return chain(record(state, today), (next) =>
     only(
       goTo(
-        { ...next, piece, changes, passed, takesCoda, laps: 0 },
+        { ...next, piece, changes, passed, slips, takesCoda, laps: 0 },
         turn,
         timestamp,
         turnsOf(changes, piece, state.isPinning),
@@ -168,7 +175,7 @@ function answer(state: StepsState, event: SessionEvent & StepsEvent): StepsTrans
     effects: effects.filter((effect) => effect.type === 'startTimer'),
   };
   const judged = effects.find((effect) => effect.type === 'judged');
-  const { index: turn, wrongAttempts } = state.session.round;
+  const { index: turn, wrongAttempts, hints } = state.session.round;
   const change = state.changes[turn];
   if (!judged || !change) return heard;
 
@@ -179,20 +186,33 @@ function answer(state: StepsState, event: SessionEvent & StepsEvent): StepsTrans
     const stayed = goTo(heard.state, turn, event.timestamp);
     return isVoicingSize(played) ? pin(stayed, played, event.timestamp) : only(stayed);
   }
-  const fault: Fault = { bar: change.place.bar, symbol: change.chord.symbol, kind: 'wrong', played };
-  const unrecorded = withAttempt(state.unrecorded, wrongAttempts === 0, judged.isRight ? undefined : fault);
-  const passed = judged.isRight ? [...new Set([...state.passed, turn])] : state.passed;
-  const tallied = chain(heard, (next) => awaitRest({ ...next, unrecorded, passed }));
+  const slip = judged.isRight ? undefined : ({ kind: 'wrong', played } as const);
+  const tried = wrongAttempts + hints === 0 ? attempted(heard.state, change, slip) : heard.state;
+  const tallied = chain(heard, () => awaitRest(judged.isRight ? withRight(tried, turn) : tried));
   return session.round.phase === 'finished' ? chain(tallied, (next) => comeRound(next, event)) : tallied;
 }
 
-/** A chord is judged by its first attempt. */
-function withAttempt({ judged, right, faults }: Tally, isFirst: boolean, fault: Fault | undefined): Tally {
-  return {
-    judged: isFirst ? judged + 1 : judged,
-    right: fault ? right : right + 1,
-    faults: isFirst && fault ? [...faults, fault] : faults,
-  };
+function attempted(
+  state: StepsState,
+  change: PassageChange,
+  slip?: Pick<Fault, 'kind' | 'played'>,
+): StepsState {
+  const slips = slip ? [...new Set([...state.slips, change.index])] : state.slips;
+  return { ...state, slips, unrecorded: withFirstAttempt(state.unrecorded, change, slip) };
+}
+
+function withRight(state: StepsState, turn: number): StepsState {
+  const unrecorded = { ...state.unrecorded, right: state.unrecorded.right + 1 };
+  return { ...state, unrecorded, passed: [...new Set([...state.passed, turn])] };
+}
+
+/** Asking to see a chord is a slip with no guess. */
+function shown(state: StepsState): StepsState {
+  const { round } = state.session;
+  const change = state.changes[round.index];
+  if (!change || round.wrongAttempts + round.hints > 0) return state;
+  const session = { ...state.session, round: { ...round, hints: change.notes.length } };
+  return attempted({ ...state, session }, change, { kind: 'missed', played: [] });
 }
 
 function awaitRest(state: StepsState): StepsTransition {
@@ -207,19 +227,30 @@ function awaitRest(state: StepsState): StepsTransition {
 function comeRound(state: StepsState, { timestamp, today }: StepsEvent): StepsTransition {
   const isWholeLap = state.passed.length === state.changes.length;
   const top = goTo(
-    { ...withCoda(state, false, timestamp), passed: [], laps: isWholeLap ? state.laps + 1 : 0 },
+    {
+      ...withCoda(state, endsTune(state.piece), timestamp),
+      passed: [],
+      slips: [],
+      laps: isWholeLap ? state.laps + 1 : 0,
+    },
     0,
     timestamp,
   );
   const session = { ...top.session, verdict: state.session.verdict };
-  return record({ ...top, session }, today, isWholeLap && !state.piece.setup.loop);
+  const slips = state.changes.filter(({ index }) => state.slips.includes(index));
+  const lap = { chords: state.changes.length, slips };
+  return chain(record({ ...top, session }, today, isWholeLap && !state.piece.setup.loop), (next) => ({
+    state: next,
+    effects: isWholeLap ? [{ type: 'lapped', lap }] : [],
+  }));
 }
 
 function record(state: StepsState, today: LocalDate, isWholeForm = false): StepsTransition {
-  const { judged, right, faults } = state.unrecorded;
+  const { judged, right, faults, bars } = state.unrecorded;
   if (isEmpty(state.unrecorded)) return only(state);
   const effort = { chords: right, ofWholeForm: isWholeForm ? state.changes.length : undefined };
   const { credit, isSession } = addEffort(state.credit, effort, today);
-  const run = runOf(state.piece, { chords: judged, faults, isSession, setsTempo: false });
+  const outcome = { chords: judged, faults, isSession, setsTempo: false };
+  const run = runOf(state.piece, bars ? { ...outcome, bars: barsJudged(state.piece, bars) } : outcome);
   return { state: { ...state, credit, unrecorded: NOTHING }, effects: [{ type: 'record', run }] };
 }

@@ -3,19 +3,23 @@ import type { PassageChange } from '@/core/tunes/band/passage';
 import type { Credit } from '../piece/credit';
 import type { Piece } from '../piece/piece';
 import type { Pin } from '../pin';
-import type { Fault, Run } from '../run';
+import type { Run } from '../run';
 import type { SessionEvent, SessionState } from '../session/types';
 import type { StartTimer, Transition } from '../transition';
+import type { Tally } from './tally';
 
-export interface Tally {
-  readonly judged: number;
-  readonly right: number;
-  readonly faults: readonly Fault[];
+/** Every chord of the piece, once round. */
+export interface Lap {
+  readonly chords: number;
+  /** Those that were wrong at first, or had to be shown. */
+  readonly slips: readonly PassageChange[];
 }
 
 export interface Headway {
   /** The turns played right on this lap. */
   readonly passed: readonly number[];
+  /** The changes that were wrong at first on this lap, or had to be shown, by their place in the tune. */
+  readonly slips: readonly number[];
   readonly unrecorded: Tally;
   readonly credit: Credit;
   /** Laps go round without a coda, except the one in which a bar of it was chosen. */
@@ -46,7 +50,7 @@ export interface StepsState extends Headway {
 export type StepsCommand =
   | { readonly type: 'barChosen'; readonly bar: number }
   | { readonly type: 'pieceChosen'; readonly piece: Piece }
-  | { readonly type: 'setAside' | 'takenUp' }
+  | { readonly type: 'setAside' | 'takenUp' | 'showAsked' }
   | { readonly type: 'pinAsked' | 'pinCalledOff' | 'pinRemoved' }
   /** The pianist has the last word, whatever the judge made of the keys. */
   | { readonly type: 'pinConfirmed' };
@@ -58,6 +62,7 @@ export type StepsEvent = (SessionEvent | StepsCommand) & {
 
 export type StepsOutcome =
   | { readonly type: 'record'; readonly run: Run }
+  | { readonly type: 'lapped'; readonly lap: Lap }
   | { readonly type: 'pin'; readonly pin: Pin }
   | { readonly type: 'keepBookmark'; readonly bookmark: Bookmark };
 

@@ -1,14 +1,15 @@
 import type { LocalDate } from '@/core/basics/localDate';
 import { clampTempo } from '@/core/tunes/band/grooves';
 import { nextKey } from '@/core/tunes/form/formOf';
+import { barsJudged } from '../piece/barsJudged';
 import { addEffort, type Credit } from '../piece/credit';
 import { runOf } from '../piece/piece';
 import { newIn } from '../piece/setup';
-import type { Run } from '../run';
+import type { BarsJudged, Run } from '../run';
 import type { TuneSetup } from '../tuneSetup';
 import type { ChordResult } from './judgeTake';
 import { LOOP_PASSES, type TakePlan } from './plan';
-import { countCleanChoruses, faultsIn, isRight, wasPlayed, wholeChoruses } from './score';
+import { countCleanChoruses, faultsIn, isClean, isRight, wasPlayed, wholeChoruses } from './score';
 
 export type Rung = Pick<TuneSetup, 'bpm' | 'key'>;
 
@@ -29,6 +30,14 @@ export function rungEarned(plan: TakePlan, results: readonly ChordResult[]): Run
   const key = plan.ladder === 'keys' && !setup.loop ? nextKey(setup.key) : setup.key;
   const rung = { bpm: clampTempo(setup.bpm + LADDER_STEP), key };
   return newIn(rung, setup) && rung;
+}
+
+function barsIn(results: readonly ChordResult[]): BarsJudged {
+  const barOf = ({ change }: ChordResult): number => change.bar;
+  return {
+    right: results.filter(isRight).map(barOf),
+    slipped: results.filter((result) => !isClean(result)).map(barOf),
+  };
 }
 
 /** The part of a take that is not in the log yet. Nothing if none of it was played. */
@@ -53,6 +62,7 @@ export function unrecordedRun(
     pace: { bpm, feel },
     chords: fresh.filter(({ verdict }) => verdict !== 'rest').length,
     faults: faultsIn(fresh),
+    bars: barsJudged(plan.piece, barsIn(fresh)),
     isSession,
     setsTempo,
   };

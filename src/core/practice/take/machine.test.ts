@@ -56,6 +56,7 @@ test('a clean chorus is a session, sets a tempo and climbs, and its review stays
       pace: { bpm: 120, feel: 'swing' },
       chords: 3,
       faults: [],
+      bars: { right: [0, 1, 2], slipped: [] },
       isSession: true,
       setsTempo: true,
     },

@@ -5,6 +5,7 @@ import { type Cleared, heldBack } from './log/cleared';
 import {
   type Entry,
   type Horizon,
+  isAboutList,
   isAboutPreset,
   isPractice,
   type LogEvent,
@@ -16,6 +17,7 @@ import { clearedIn } from './log/resets';
 import { openAfter, type OpenSession } from './openSession';
 import { type History, NO_HISTORY } from './progress/history';
 import { count, type Tally, tallyOf, withPractice } from './progress/tally';
+import { listsAfter, type SetList } from './setLists/setList';
 import type { Preferences } from './settings';
 
 interface Presets {
@@ -31,6 +33,7 @@ export interface UserData extends Presets {
   readonly preferences: Partial<Preferences>;
   /** By tune id. */
   readonly setups: Readonly<Record<string, Partial<TuneSetup>>>;
+  readonly setLists: readonly SetList[];
   readonly open: readonly OpenSession[];
   /** Latest first. */
   readonly cleared: readonly Cleared[];
@@ -43,6 +46,7 @@ export const NO_DATA: UserData = {
   deletedPresets: [],
   preferences: {},
   setups: {},
+  setLists: [],
   open: [],
   cleared: [],
 };
@@ -90,19 +94,20 @@ function sessionsAfter(open: UserData['open'], { event, at }: Entry, before: His
  */
 export function withEntries(data: UserData, entries: readonly Entry[], device?: string): UserData {
   let kept: Presets = { presets: data.presets, deletedPresets: data.deletedPresets };
-  let { preferences, setups, open } = data;
+  let { preferences, setups, setLists, open } = data;
   let tally: Tally | undefined;
   for (const entry of entries) {
     const { event } = entry;
     if (entry.device === device) open = sessionsAfter(open, entry, tally ?? data.history);
     if (isPractice(entry)) count((tally ??= tallyOf(data.history)), entry);
     else if (isAboutPreset(entry)) kept = presetsAfter(kept, entry.event);
+    else if (isAboutList(entry)) setLists = listsAfter(setLists, entry.event);
     else if (event.type === 'preferencesChanged') preferences = { ...preferences, ...event.preferences };
     else if (event.type === 'tuneSetUp' || event.type === 'voicingsPinned')
       setups = { ...setups, [event.id]: setupAfter(setups[event.id], event) };
   }
   const horizon = horizonAfter(data.horizon, entries.filter(isPractice));
-  return { ...data, ...kept, history: tally ?? data.history, horizon, preferences, setups, open };
+  return { ...data, ...kept, history: tally ?? data.history, horizon, preferences, setups, setLists, open };
 }
 
 /** Takes the whole log, in order. */

@@ -58,6 +58,11 @@ const pin = type({
   notes: count.atMost(127).array().atMostLength(MOST_VOICES),
 });
 
+const listedTunes = named
+  .merge({ title: 'string', 'asSent?': setup.pick('key', 'feel', 'bpm') })
+  .array()
+  .narrow((tunes) => new Set(tunes.map(({ id }) => id)).size === tunes.length);
+
 const session = type({
   plan: playablePlan,
   results: part.result.array(),
@@ -89,6 +94,12 @@ export const logEvent = part.oneOf<LogEvent>({
   presetSaved: type({ preset: playablePreset }),
   presetDeleted: named,
   presetUndeleted: named,
+  listCreated: named.merge({ name: 'string', tunes: listedTunes }),
+  listRenamed: named.merge({ name: 'string' }),
+  listDeleted: named,
+  listUndeleted: named,
+  listTunesPlaced: named.merge({ tunes: listedTunes, 'before?': 'string | undefined' }),
+  listTuneRemoved: named.merge({ tuneId: 'string' }),
   preferencesChanged: type({ preferences: part.preferences }),
   tuneSetUp: named.merge({ setup }),
   voicingsPinned: named.merge({ pins: pin.array() }),

@@ -27,6 +27,10 @@ const PATHS = {
   rest: 'M4 16h16M8.5 15v-4h7v4zM9 13h6',
   pin: 'M9 4h6l-.8 6 3.3 4h-11l3.3-4zM12 14v6.5',
   chart: 'M5 19v-6M12 19V5M19 19V9',
+  list: 'M9 6.5h11M9 12h11M9 17.5h11M4.5 6.5v.1M4.5 12v.1M4.5 17.5v.1',
+  grip: 'M5 9.5h14M5 14.5h14',
+  share: 'M12 15V4M8 7.5l4-4 4 4M7 11H5v9h14v-9h-2',
+  folder: 'M3.5 6h6l2 2.5h9V19h-17z',
   sliders: 'M4 7h16M4 17h16M9 4.5v5M15 14.5v5',
 } as const;
 

@@ -9,6 +9,7 @@ import type { Preset } from '../drills/presets';
 import type { OpenSession } from '../openSession';
 import type { Balance } from '../progress/balance';
 import type { Answer } from '../progress/history';
+import type { SetListEvent } from '../setLists/setList';
 import type { Preferences } from '../settings';
 
 /** For each device, stretches of its entries by their `order`, both ends included. */
@@ -58,6 +59,7 @@ export type LogEvent =
   | ResetEvent
   | TuneEvent
   | PresetEvent
+  | SetListEvent
   | { readonly type: 'sessionStarted'; readonly plan: SessionPlan }
   | { readonly type: 'sessionLeft'; readonly sessionId: string }
   | { readonly type: 'sessionCarried'; readonly session: OpenSession }
@@ -111,3 +113,11 @@ export const isReset = ofTypes<Reset['event']>('progressReset');
 export const isAboutReset = ofTypes<ResetEvent>('progressReset', 'broughtBack');
 export const isAboutTune = ofTypes<TuneEvent>('tuneSaved', 'tuneDeleted', 'tuneUndeleted');
 export const isAboutPreset = ofTypes<PresetEvent>('presetSaved', 'presetDeleted', 'presetUndeleted');
+export const isAboutList = ofTypes<SetListEvent>(
+  'listCreated',
+  'listRenamed',
+  'listDeleted',
+  'listUndeleted',
+  'listTunesPlaced',
+  'listTuneRemoved',
+);

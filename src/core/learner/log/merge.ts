@@ -1,6 +1,7 @@
 import type { CurriculumLevel } from '@/core/music/catalogue/types';
 import { contentOf } from '@/core/tunes/tune';
 import { totalAnswers, totalSessions } from '../progress/days';
+import { listsKept, shownLists } from '../setLists/editing';
 import { type UserData, userDataOf } from '../userData';
 import {
   type AnyEntry,
@@ -24,6 +25,8 @@ export interface News {
   readonly bestTempos: number;
   readonly presets: number;
   readonly tunes: number;
+  /** New ones, and those whose name, tunes or order it changes. */
+  readonly setLists: number;
   /** Tunes that a later edit takes the place of. */
   readonly editedTunes: number;
   /** Tunes that stay as they are, and gain an earlier version. */
@@ -68,6 +71,7 @@ function belongingsKept(merged: Side, { data }: Side): LogEvent[] {
   const levels: CurriculumLevel[] = level > merged.data.history.level ? [level] : [];
   return [
     ...presets.map(({ id }): LogEvent => ({ type: 'presetUndeleted', id })),
+    ...listsKept(merged.data.setLists, data.setLists),
     ...levels.map((level): LogEvent => ({ type: 'balanceCarried', balance: { cards: {}, days: [], level } })),
   ];
 }
@@ -109,6 +113,9 @@ function gainsOf(before: Side, after: Side): Omit<News, 'editedTunes' | 'tuneVer
     bestTempos: arrivals(({ history }) => history.tempos),
     presets: arrivals(({ presets }) => presets.map(({ id, updatedAt }) => [id, updatedAt])),
     tunes: gain(({ library }) => tunesIn(library).length),
+    setLists: arrivals(({ setLists }) =>
+      shownLists(setLists).map(({ id, name, tunes }) => [id, name, tunes]),
+    ),
     preferences: arrivals(({ preferences, setups }) => [preferences, setups].flatMap(Object.entries)),
   };
 }

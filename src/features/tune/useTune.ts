@@ -26,7 +26,7 @@ export function useTune(tune: Tune, form: Form, linkBpm: number | undefined): Ru
     () => runTune({ tuneId: id, title, form }, { bpm, feel }),
     [id, title, form, bpm, feel],
   );
-  const { steps, take } = running;
+  const { steps, take, learning } = running;
   useEffect(() => running.attend(), [running]);
   useLinkTempo(running, linkBpm);
 
@@ -37,7 +37,8 @@ export function useTune(tune: Tune, form: Form, linkBpm: number | undefined): Ru
   }, [take, isInFront]);
 
   const { plan, review } = useStore(take.view);
-  const isStepping = isInFront && !plan && !review;
+  const isFinished = useStore(learning.view).lesson?.phase === 'finished';
+  const isStepping = isInFront && !plan && !review && !isFinished;
   useEffect(() => steps.send({ type: isStepping ? 'takenUp' : 'setAside' }), [steps, isStepping]);
   return running;
 }

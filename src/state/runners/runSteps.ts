@@ -56,7 +56,7 @@ function viewOf({ session, changes, laps, slips, takesCoda, isPinning }: StepsSt
   };
 }
 
-export function runSteps(piece: Piece, onPin: (pin: Pin) => void, onLap?: (lap: Lap) => void): RunningSteps {
+export function runSteps(piece: Piece, onPin: (pin: Pin) => void, onLap: (lap: Lap) => void): RunningSteps {
   const { clock } = platform();
   const first = beginSteps(piece, user.now.settings.waitForMe, bookmarkIn(piece.tuneId), clock.elapsed());
   const view = createStore(viewOf(first));
@@ -72,7 +72,7 @@ export function runSteps(piece: Piece, onPin: (pin: Pin) => void, onLap?: (lap: 
     carryOut(outcome) {
       if (outcome.type === 'record') recordRun(outcome.run);
       else if (outcome.type === 'pin') onPin(outcome.pin);
-      else if (outcome.type === 'lapped') onLap?.(outcome.lap);
+      else if (outcome.type === 'lapped') onLap(outcome.lap);
       else keepBookmark(piece.tuneId, outcome.bookmark);
     },
   });

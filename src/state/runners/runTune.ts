@@ -1,4 +1,6 @@
 import type { Unsubscribe } from '@/core/ports/notes';
+import { lessonPiece } from '@/core/practice/learning/lessonPiece';
+import type { LearningCommand } from '@/core/practice/learning/types';
 import { type Piece, pieceOf, withChoice } from '@/core/practice/piece/piece';
 import { newIn, setupFor } from '@/core/practice/piece/setup';
 import { type Pin, withPins } from '@/core/practice/pin';
@@ -11,13 +13,16 @@ import { platform } from '../platform';
 import { createStore, type Store, watch } from '../stores/createStore';
 import { keyboard } from '../stores/keyboard';
 import { user } from '../stores/user';
+import { type RunningLearning, runLearning } from './runLearning';
 import { type RunningSteps, runSteps } from './runSteps';
 import { type RunningTake, runTake } from './runTake';
 
 export interface RunningTune {
+  /** The piece is the tune as it is set up, or as a step of learning asks for it. */
   readonly view: Store<{ piece: Piece }>;
   readonly steps: RunningSteps;
   readonly take: RunningTake;
+  readonly learning: RunningLearning;
   choose(choice: TuneChoice): void;
   unpinAll(): void;
   /** For this visit only, as a link asks. */
@@ -33,59 +38,106 @@ export function runTune(tune: Pick<Piece, 'tuneId' | 'title' | 'form'>, pace: Pa
   const { voicingStyle, groove, anyVoicing, reach } = user.now.settings;
   const usual = { style: voicingStyle, feel: pace.feel ?? groove, bpm: pace.bpm };
   const setup = setupFor(tune.form, usual, tuneSetupOf(tune.tuneId));
-  const view = createStore({ piece: pieceOf({ ...tune, setup, reach, acceptsAny: anyVoicing }) });
-  const steps = runSteps(view.now.piece, (pin) => changePins([pin]));
+  let own = pieceOf({ ...tune, setup, reach, acceptsAny: anyVoicing });
+  const learning = runLearning(own, () => become(own));
+  const view = createStore({ piece: asked(own) });
+  const steps = runSteps(
+    view.now.piece,
+    (pin) => changePins([pin]),
+    (lap) => learning.send({ type: 'lapped', lap }),
+  );
   const take = runTake(adopt);
 
-  function become(piece: Piece): void {
+  /** A take is of the step's whole part, whatever is being mended. */
+  function asked(voiced: Piece, isTake = false): Piece {
+    const { lesson, step } = learning.view.now;
+    if (!lesson || !step) return own;
+    return lessonPiece(own, learning.path, step, isTake ? { ...lesson, mending: [] } : lesson, voiced);
+  }
+
+  function become(next: Piece): void {
+    own = next;
+    const piece = asked(view.now.piece.reach === own.reach ? view.now.piece : own);
     view.set({ piece });
     steps.send({ type: 'pieceChosen', piece });
   }
 
   function adopt(choice: TuneChoice): void {
-    const { piece } = view.now;
-    const fresh = newIn(choice, piece.setup);
+    const fresh = newIn(choice, own.setup);
     if (!fresh) return;
-    become(withChoice(piece, fresh));
+    become(withChoice(own, fresh));
     keepTuneSetup(tune.tuneId, fresh);
   }
 
   /** A review stays up until the pianist chooses other notes or bars. */
   function choose(choice: TuneChoice): void {
     const before = view.now.piece;
+    // A step has bars of its own, in one key.
+    if (choice.loop !== undefined || choice.inAllKeys) learn({ type: 'left' });
     adopt(choice);
     const { changes, setup } = view.now.piece;
     if (changes !== before.changes || setup.loop !== before.setup.loop) take.send({ type: 'reviewClosed' });
   }
 
   function changePins(pins: readonly Pin[]): void {
-    const { piece } = view.now;
-    become(withChoice(piece, { pins: withPins(piece.setup.pins, pins) }));
+    become(withChoice(own, { pins: withPins(own.setup.pins, pins) }));
     keepPins(tune.tuneId, pins);
     take.send({ type: 'reviewClosed' });
   }
 
-  const unpinAll = (): void => changePins(view.now.piece.setup.pins.map((pin) => ({ ...pin, notes: [] })));
+  const unpinAll = (): void => changePins(own.setup.pins.map((pin) => ({ ...pin, notes: [] })));
 
   function followSettings(): void {
     const { anyVoicing: acceptsAny, reach } = user.now.settings;
-    const piece = { ...view.now.piece, acceptsAny, reach };
-    become(reach === view.now.piece.reach ? piece : pieceOf(piece));
+    const piece = { ...own, acceptsAny, reach };
+    become(reach === own.reach ? piece : pieceOf(piece));
   }
 
-  const borrowTempo = (bpm: number): void => become(withChoice(view.now.piece, { bpm }));
+  const borrowTempo = (bpm: number): void => become(withChoice(own, { bpm }));
+
+  function learn(command: LearningCommand): void {
+    const before = view.now.piece;
+    steps.send({ type: 'pinCalledOff' });
+    learning.send(command);
+    if (view.now.piece !== before || command.type === 'begun') take.send({ type: 'reviewClosed' });
+  }
+
+  function learnFromTake(): void {
+    const { review } = take.view.now;
+    if (!review || review.plan.purpose !== 'take' || review.cleanChoruses === 0) return;
+    const { task, setup } = review.plan.piece;
+    if (task) learning.send({ type: 'takePassed', stepId: task.stepId, bpm: setup.bpm });
+  }
 
   function request(): TakeRequest {
-    const { ladder, demoPiano, anyVoicing, exactInTime } = user.now.settings;
-    const piece = { ...view.now.piece, acceptsAny: anyVoicing || !exactInTime };
+    const { ladder, demoPiano, exactInTime } = user.now.settings;
+    const inHand = asked(view.now.piece, true);
+    const piece = { ...inHand, acceptsAny: inHand.acceptsAny || !exactInTime };
     const hasKeyboard = keyboard.now.connection.status === 'connected';
-    return { piece, ladder, hasPiano: demoPiano, hasKeyboard, seed: platform().newSeed() };
+    const help = piece.task ? ({ ladder: 'off', hasPiano: false } as const) : { ladder, hasPiano: demoPiano };
+    return { piece, ...help, hasKeyboard, seed: platform().newSeed() };
   }
 
   function attend(): Unsubscribe {
-    const stops = [steps.attend(), take.attend(), watch(user, 'settings', followSettings)];
+    const stops = [
+      steps.attend(),
+      take.attend(),
+      learning.attend(),
+      watch(take.view, 'review', learnFromTake),
+      watch(user, 'settings', followSettings),
+    ];
     return () => stops.forEach((stop) => stop());
   }
 
-  return { view, steps, take, choose, unpinAll, borrowTempo, request, attend };
+  return {
+    view,
+    steps,
+    take,
+    learning: { ...learning, send: learn },
+    choose,
+    unpinAll,
+    borrowTempo,
+    request,
+    attend,
+  };
 }

@@ -80,6 +80,12 @@ export function step(state: SessionState, event: SessionEvent): Step {
       return listen(state, exercise, event);
     case 'keyTapped':
       return isListening(round) ? listen(state, exercise, event) : only(state);
+    case 'selectionConfirmed': {
+      const { latched: notes } = state.hands;
+      if (notes.length === 0 || !canAnswer) return only(state);
+      const cleared = { ...state, hands: { ...state.hands, latched: [] }, settleTimer: undefined };
+      return judge(cleared, exercise, { notes, startedAt: now, completedAt: now }, now);
+    }
     case 'chordHeard':
       return hear(state, exercise, event);
     case 'timerFired':

@@ -100,6 +100,8 @@ export type SessionEvent =
       | TimerFired
       | { readonly type: 'paused' | 'resumed'; readonly reason: PauseReason }
       | { readonly type: 'hintAsked' | 'skipped' | 'nextPressed' | 'inputChanged' }
+      /** The keys selected on screen are the whole answer, however few. */
+      | { readonly type: 'selectionConfirmed' }
     ));
 
 export type SessionEffect =

@@ -11,7 +11,7 @@ import type { SessionEvent } from '../session/types';
 import { chain, only } from '../transition';
 import { isEmpty, NOTHING, withFirstAttempt } from './tally';
 import { keysToPin, turnsOf } from './turns';
-import type { Bookmark, StepsEvent, StepsState, StepsTransition } from './types';
+import type { Bookmark, Lap, StepsEvent, StepsState, StepsTransition } from './types';
 
 const AT_THE_TOP = { turn: 0, passed: [], slips: [], unrecorded: NOTHING };
 
@@ -93,6 +93,7 @@ function react(state: StepsState, event: StepsEvent): StepsTransition {
       return state.isAside ? only(state) : chain(answer(state, event), (next) => record(next, event.today));
     case 'noteOn':
     case 'keyTapped':
+    case 'selectionConfirmed':
     case 'chordHeard':
       return state.isAside ? only(state) : answer(state, event);
     default:
@@ -237,12 +238,18 @@ function comeRound(state: StepsState, { timestamp, today }: StepsEvent): StepsTr
     timestamp,
   );
   const session = { ...top.session, verdict: state.session.verdict };
-  const slips = state.changes.filter(({ index }) => state.slips.includes(index));
-  const lap = { chords: state.changes.length, slips };
   return chain(record({ ...top, session }, today, isWholeLap && !state.piece.setup.loop), (next) => ({
     state: next,
-    effects: isWholeLap ? [{ type: 'lapped', lap }] : [],
+    effects: isWholeLap ? [{ type: 'lapped', lap: lapOf(state) }] : [],
   }));
+}
+
+function lapOf({ piece, changes, slips, takesCoda }: StepsState): Lap {
+  return {
+    chords: changes.length,
+    slips: changes.filter(({ index }) => slips.includes(index)).map(({ place }) => place.bar),
+    route: passageIn(piece, 1, takesCoda).bars.map(({ index }) => index),
+  };
 }
 
 function record(state: StepsState, today: LocalDate, isWholeForm = false): StepsTransition {

@@ -11,8 +11,10 @@ import type { Tally } from './tally';
 /** Every chord of the piece, once round. */
 export interface Lap {
   readonly chords: number;
-  /** Those that were wrong at first, or had to be shown. */
-  readonly slips: readonly PassageChange[];
+  /** The bar of each that was wrong at first, or had to be shown. */
+  readonly slips: readonly number[];
+  /** Its bars, as they were played. */
+  readonly route: readonly number[];
 }
 
 export interface Headway {

@@ -1,0 +1,23 @@
+import { IN_NEW_KEY } from '@/core/practice/learning/path';
+import type { LearningCommand } from '@/core/practice/learning/types';
+import type { LearningView } from '@/state/runners/runLearning';
+
+export interface LearningAction {
+  readonly label: string;
+  readonly command: LearningCommand;
+}
+
+function invitation({ standing, known }: LearningView): string {
+  if (standing === 'rusty') return 'Brush up';
+  if (standing === 'ready' && known.passed.includes(IN_NEW_KEY)) return 'From memory';
+  return known.passed.length > 0 ? 'Go on' : 'Learn it';
+}
+
+/** What the transport's button for learning says and does. */
+export function learningAction(view: LearningView, hasReview: boolean): LearningAction {
+  const { lesson } = view;
+  if (!lesson) return { label: invitation(view), command: { type: 'begun' } };
+  if (lesson.phase === 'finished') return { label: 'Done', command: { type: 'left' } };
+  if (hasReview) return { label: 'Go on', command: { type: 'begun' } };
+  return { label: 'Skip', command: { type: 'skipped' } };
+}

@@ -1,16 +1,19 @@
 import { type Cue, DRUMS } from '@/core/ports/band';
 import { seededRandom } from '@/core/basics/random';
 import { type BassNote, bassLine } from './bass/bassLine';
-import { comping } from './comping';
+import { comping, type PianoChord } from './comping';
 import { drumPart } from './drums/drumPart';
 import { type Routine, withEnding } from './ending';
 import { type Groove, offBeatOf } from './grooves';
 import type { Passage } from './passage';
+import { clockOf } from './swing';
 
 export interface Arrangement {
   readonly groove: Groove;
   readonly bpm: number;
   readonly hasPiano: boolean;
+  /** What the piano plays through the passage, in place of its own figures. Any ending is still up to `hasPiano`. */
+  readonly written?: readonly PianoChord[];
   readonly seed: number;
   /** A loop has no ending. */
   readonly endsTune?: boolean;
@@ -24,24 +27,22 @@ const VELOCITIES = { bass: 105, pickup: 92, piano: 74 };
 
 const byTime = (a: Cue, b: Cue): number => a.at - b.at;
 
-/** Moves the middle of a beat to `offBeat`, and the rest in proportion, so that no two moments change places. */
-function swung(beat: number, offBeat: number): number {
-  const part = beat % 1;
-  return Math.floor(beat) + (part <= 0.5 ? 2 * part * offBeat : 1 - 2 * (1 - part) * (1 - offBeat));
+function routineOf(passage: Passage, { groove, endsTune }: Pick<Arrangement, 'groove' | 'endsTune'>): Routine {
+  return endsTune && groove !== 'click' ? withEnding(passage) : passage;
 }
 
-function clockOf({ bars }: Routine, groove: Groove, bpm: number): (beat: number) => number {
-  const offBeat = offBeatOf(groove, bpm);
-  const isInThirds = bars.flatMap(({ beats, isCompound }) => Array<boolean>(beats).fill(isCompound));
-  return (beat) => (60 / bpm) * swung(beat, isInThirds[Math.floor(beat)] ? 2 / 3 : offBeat);
+/** The beat on which the band strikes its last chord and stops keeping time. */
+export function landingIn(passage: Passage, arrangement: Pick<Arrangement, 'groove' | 'endsTune'>): number {
+  return routineOf(passage, arrangement).beats;
 }
 
 /** The whole passage, in order of time, with its first beat at 0. An ending rings on past its last. */
-export function arrange(passage: Passage, { groove, bpm, hasPiano, seed, endsTune }: Arrangement): Cue[] {
+export function arrange(passage: Passage, arrangement: Arrangement): Cue[] {
+  const { groove, bpm, hasPiano, written, seed } = arrangement;
   const isClick = groove === 'click';
-  const routine: Routine = endsTune && !isClick ? withEnding(passage) : passage;
+  const routine = routineOf(passage, arrangement);
   const random = seededRandom(seed);
-  const secondsAt = clockOf(routine, groove, bpm);
+  const secondsAt = clockOf(routine.bars, offBeatOf(groove, bpm), bpm);
   const touch = (velocity: number): number => Math.round(velocity * (0.92 + 0.16 * random()));
 
   function pitched(part: Cue['part'], { note, start, end }: BassNote, velocity: number): Cue {
@@ -60,7 +61,9 @@ export function arrange(passage: Passage, { groove, bpm, hasPiano, seed, endsTun
   const bass = (isClick ? [] : bassLine(routine, groove, seed)).map((played) =>
     pitched('bass', played, played.start % 1 === 0 ? VELOCITIES.bass : VELOCITIES.pickup),
   );
-  const piano = (hasPiano ? comping(routine, groove, random) : []).flatMap(({ notes, start, end }) =>
+  const figures = hasPiano ? comping(routine, groove, random) : [];
+  const chords = written ? [...written, ...figures.filter(({ start }) => start >= passage.beats)] : figures;
+  const piano = chords.flatMap(({ notes, start, end }) =>
     notes.map((note) => pitched('piano', { note, start, end }, VELOCITIES.piano)),
   );
   return together(drums, bass, piano);

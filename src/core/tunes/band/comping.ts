@@ -2,7 +2,7 @@
 import { pickOne, type Random } from '@/core/basics/random';
 import type { Routine } from './ending';
 import type { Groove } from './grooves';
-import type { PassageBar, PassageChange } from './passage';
+import { notesIn, type PassageBar, type PassageChange } from './passage';
 
 export interface PianoChord {
   readonly notes: readonly number[];
@@ -61,7 +61,7 @@ const ROOM_FOR_A_FIGURE = 3;
 function stretchesOf({ bars, changes }: Routine): PianoChord[] {
   let first = 0;
   const inBar = (change: PassageChange, bar: PassageBar): PianoChord => ({
-    notes: (change.moves.findLast((move) => move.bar <= bar.index) ?? change).notes,
+    notes: notesIn(change, bar),
     start: Math.max(change.start, bar.start),
     end: Math.min(change.end, bar.start + bar.beats),
   });

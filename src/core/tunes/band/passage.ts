@@ -43,11 +43,20 @@ export interface Passage {
 export const lengthOf = (bars: readonly PlayedBar[]): number =>
   bars.reduce((sum, { beats }) => sum + beats, 0);
 
+/** Its beats divide in three, as in 6/8. */
+export const isCompound = ({ meter, beats }: PlayedBar): boolean => parseInt(meter, 10) === 3 * beats;
+
+/** A long chord moves to other shapes as its bars go by. */
+export function notesIn(change: PassageChange, bar: PassageBar): readonly number[] {
+  return (change.moves.findLast((move) => move.bar <= bar.index) ?? change).notes;
+}
+
 function timed(bars: readonly PlayedBar[]): TimedBar[] {
   const timedBars: TimedBar[] = [];
   let start = 0;
-  for (const [index, { meter, beats, section, key }] of bars.entries()) {
-    timedBars.push({ index, start, beats, isCompound: parseInt(meter, 10) === 3 * beats, section, key });
+  for (const [index, bar] of bars.entries()) {
+    const { beats, section, key } = bar;
+    timedBars.push({ index, start, beats, isCompound: isCompound(bar), section, key });
     start += beats;
   }
   return timedBars;

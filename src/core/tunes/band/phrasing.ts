@@ -24,3 +24,13 @@ export function openingsOf(bars: readonly PassageBar[]): (Opening | undefined)[]
   });
   return openings;
 }
+
+/** For each bar, whether it is the second of a two-bar pattern. */
+export function secondBarsOf(bars: readonly PassageBar[]): boolean[] {
+  let top = 0;
+  return openingsOf(bars).map((opening, place) => {
+    // The pattern starts afresh after an odd number of bars, unless every bar is an opening.
+    if (opening && place - top > 1) top = place;
+    return (place - top) % 2 === 1;
+  });
+}

@@ -3,7 +3,7 @@ import { pickOne, type Random } from '@/core/basics/random';
 import { DRUMS } from '@/core/ports/band';
 import type { Routine } from '../ending';
 import type { Groove } from '../grooves';
-import { type Opening, openingsOf } from '../phrasing';
+import { type Opening, openingsOf, secondBarsOf } from '../phrasing';
 import { type Hit, timeKeeping } from './time';
 
 type Arrival = Opening | 'ending';
@@ -74,14 +74,12 @@ function landmarksOf(
 /** In beats from the start of the routine. */
 export function drumPart(routine: Routine, groove: Groove, random: Random): Hit[] {
   const openings = openingsOf(routine.bars);
-  let top = 0;
-  const time = routine.bars.flatMap((bar, place) => {
-    // The bossa's two-bar pattern starts afresh after an odd number of bars, unless every bar is an opening.
-    if (openings[place] && place - top > 1) top = place;
-    return timeKeeping(groove, bar, (place - top) % 2 === 1)
+  const secondBars = secondBarsOf(routine.bars);
+  const time = routine.bars.flatMap((bar, place) =>
+    timeKeeping(groove, bar, secondBars[place] ?? false)
       .map(([beat, drum, velocity]): Hit => [bar.start + beat, drum, velocity])
-      .filter(([beat]) => beat < routine.beats);
-  });
+      .filter(([beat]) => beat < routine.beats),
+  );
   if (groove === 'click') return time;
   const marks = landmarksOf(routine, openings)
     .flatMap(({ arrival, at }) => marking(arrival, at, KITS[groove], random))

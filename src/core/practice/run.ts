@@ -1,6 +1,7 @@
 import type { VoicingStyle } from '@/core/music/voicer/shapes';
 import type { Groove } from '@/core/tunes/band/grooves';
 import type { BarRange } from '@/core/tunes/band/passage';
+import type { Rhythm } from './rhythm/ids';
 
 /** In place of a key, for a run through all of them. */
 export const ALL_TWELVE = 12;
@@ -20,6 +21,16 @@ export interface BarsJudged {
   readonly slipped: readonly number[];
 }
 
+export interface RhythmPlayed {
+  readonly id: Rhythm;
+  /** How many bars were scored, and how many of them were in rhythm. */
+  readonly bars: number;
+  readonly right: number;
+  /** The app supplied the notes, so the run says nothing of them. */
+  readonly isTapped: boolean;
+  readonly isTraded: boolean;
+}
+
 /** One go at a tune, stepped through or in time, as the log keeps it. */
 export interface Run {
   readonly tuneId: string;
@@ -36,6 +47,8 @@ export interface Run {
   readonly faults: readonly Fault[];
   /** Earlier versions did not note it. */
   readonly bars?: BarsJudged;
+  /** Free comping has none. */
+  readonly rhythm?: RhythmPlayed;
   /** Enough playing to count for the streak. */
   readonly isSession: boolean;
   /** It had a clean chorus of the whole form, in time. */

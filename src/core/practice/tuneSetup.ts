@@ -2,6 +2,7 @@ import type { VoicingStyle } from '@/core/music/voicer/shapes';
 import type { Groove } from '@/core/tunes/band/grooves';
 import type { BarRange } from '@/core/tunes/band/passage';
 import type { Pin } from './pin';
+import type { Rhythm } from './rhythm/ids';
 
 /** How a tune is being practised. */
 export interface TuneSetup {
@@ -12,6 +13,9 @@ export interface TuneSetup {
   readonly feel: Groove;
   /** The ladder climbs by raising it. */
   readonly bpm: number;
+  readonly rhythm: Rhythm;
+  /** With a rhythm, the piano plays two bars and the pianist answers with two. */
+  readonly trades: boolean;
   readonly choruses: number;
   readonly loop: BarRange | null;
   readonly pins: readonly Pin[];

@@ -31,7 +31,7 @@ export function chordsIn(bars: readonly PlayedBar[]): PlacedChord[] {
 }
 
 /** The length of most of the bars. */
-export function usualBeats(bars: readonly PlayedBar[]): number {
+export function usualBeats(bars: readonly Pick<PlayedBar, 'beats'>[]): number {
   const counts = new Map<number, number>();
   for (const { beats } of bars) counts.set(beats, (counts.get(beats) ?? 0) + 1);
   return [...counts].sort(([, a], [, b]) => b - a)[0]?.[0] ?? 4;

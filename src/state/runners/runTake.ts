@@ -8,6 +8,7 @@ import type { Take, TakeCommand, TakeOutcome, TakeState } from '@/core/practice/
 import { only } from '@/core/practice/transition';
 
 import { recordRun } from '../actions/runs';
+import { soundKey } from '../actions/sound';
 import { platform } from '../platform';
 import { createStore, type Store } from '../stores/createStore';
 import { onKeyboardChange } from '../stores/keyboard';
@@ -23,6 +24,8 @@ export interface RunningTake {
   readonly view: Store<TakeView>;
   readonly latched: KeyLights;
   send(command: TakeCommand): void;
+  /** `touchedAt` is on the monotonic clock. */
+  touchPad(isDown: boolean, touchedAt: number): void;
   /** It hears nothing until then. */
   attend(): Unsubscribe;
 }
@@ -42,6 +45,13 @@ export function runTake(onClimb: (rung: Rung) => void): RunningTake {
   const band = createBandstand((news) => send({ type: BAND_EVENTS[news] }));
   const secondsAt = (elapsedMs: number): number => band.secondsAt(elapsedMs - user.now.settings.latencyMs);
 
+  let padChord: readonly number[] = [];
+  function soundPad(notes: readonly number[]): void {
+    for (const note of padChord) soundKey(note, false);
+    for (const note of notes) soundKey(note, true);
+    padChord = notes;
+  }
+
   function carryOut(outcome: TakeOutcome): void {
     switch (outcome.type) {
       case 'startBand':
@@ -50,6 +60,8 @@ export function runTake(onClimb: (rung: Rung) => void): RunningTake {
         return band.stop();
       case 'reportNoSound':
         return notify({ kind: 'error', words: NO_SOUND });
+      case 'soundPad':
+        return soundPad(outcome.notes);
       case 'record':
         return recordRun(outcome.run);
       case 'climb':
@@ -68,6 +80,9 @@ export function runTake(onClimb: (rung: Rung) => void): RunningTake {
     carryOut,
   });
 
+  const touchPad = (isDown: boolean, touchedAt: number): void =>
+    send({ type: isDown ? 'padStruck' : 'padLifted', seconds: secondsAt(touchedAt) });
+
   function attend(): Unsubscribe {
     const stops = [
       midi.onNote(({ type, note, velocity, timestamp, playedAt = timestamp }) =>
@@ -85,5 +100,5 @@ export function runTake(onClimb: (rung: Rung) => void): RunningTake {
     };
   }
 
-  return { view, latched, send, attend };
+  return { view, latched, send, touchPad, attend };
 }

@@ -6,6 +6,7 @@ import { poolSize } from '@/core/learner/drills/drill';
 import { type LogEvent, TUNE_ORIGINS } from '@/core/learner/log/entry';
 import { MASTERY_LEVELS } from '@/core/learner/progress/mastery';
 import { MOST_VOICES } from '@/core/music/voicer/size';
+import { RHYTHMS } from '@/core/practice/rhythm/ids';
 import { ALL_TWELVE, FAULT_KINDS } from '@/core/practice/run';
 import { isSubjectId } from '@/core/practice/subject';
 import * as part from './parts';
@@ -15,6 +16,7 @@ const { count, time } = part;
 const named = type({ id: 'string' });
 const spans = type({ '[string]': type([time, time]).array() });
 const loop = type({ first: count, last: count });
+const rhythm = type.enumerated(...RHYTHMS);
 const playablePlan = part.plan.narrow(({ cardIds }) => cardIds.every(isSubjectId));
 const playablePreset = part.preset.narrow((preset) => poolSize(preset) > 0);
 
@@ -34,6 +36,7 @@ const run = type({
     played: 'number[]',
   }).array(),
   'bars?': { right: count.array(), slipped: count.array() },
+  'rhythm?': { id: rhythm, bars: count, right: count, isTapped: 'boolean', isTraded: 'boolean' },
   isSession: 'boolean',
   setsTempo: 'boolean',
 });
@@ -47,6 +50,8 @@ const setup = type({
   style: part.style,
   feel: part.groove,
   bpm: part.bpm,
+  rhythm,
+  trades: 'boolean',
   choruses: count.atLeast(1),
   loop: loop.or('null'),
 }).partial();

@@ -9,7 +9,7 @@ export interface Credit {
   readonly isCounted: boolean;
 }
 
-interface Effort {
+export interface Effort {
   /** Played since the last effort was added. */
   readonly chords: number;
   /** How many the form has, if it has now been played from top to end. */

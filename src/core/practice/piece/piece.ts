@@ -70,7 +70,7 @@ export function passageIn(piece: Piece, choruses: number, endsTune = true): Pass
 
 export function runOf(
   { tuneId, title, form, setup }: Piece,
-  outcome: Pick<Run, 'pace' | 'chords' | 'faults' | 'bars' | 'isSession' | 'setsTempo'>,
+  outcome: Pick<Run, 'pace' | 'chords' | 'faults' | 'bars' | 'rhythm' | 'isSession' | 'setsTempo'>,
 ): Run {
   const { style, loop } = setup;
   const key = setup.inAllKeys ? ALL_TWELVE : setup.key;

@@ -1,6 +1,7 @@
 import type { BarRange } from '@/core/tunes/band/passage';
 import { fitsTwelveKeys, type Form } from '@/core/tunes/form/formOf';
 import { sheetOf } from '@/core/tunes/form/sheet';
+import { fits, meterOf } from '../rhythm/patterns';
 import type { TuneChoice, TuneSetup } from '../tuneSetup';
 
 function within(loop: BarRange | null, bars: number): BarRange | null {
@@ -18,13 +19,17 @@ export function setupFor(
     key: form.key,
     inAllKeys: false,
     startOn: 'best',
+    rhythm: 'free',
+    trades: false,
     choruses: 1,
     loop: null,
     pins: [],
   } as const;
   const setup = { ...plain, ...usual, ...chosen };
   const inAllKeys = setup.inAllKeys && fitsTwelveKeys(form);
-  return { ...setup, inAllKeys, loop: within(setup.loop, sheetOf(form, setup.key, inAllKeys).bars.length) };
+  const { bars } = sheetOf(form, setup.key, inAllKeys);
+  const rhythm = fits(setup.rhythm, meterOf(bars)) ? setup.rhythm : 'free';
+  return { ...setup, inAllKeys, rhythm, loop: within(setup.loop, bars.length) };
 }
 
 /** The part of a choice that is not so already. Nothing if there is none. */

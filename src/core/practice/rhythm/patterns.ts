@@ -1,6 +1,7 @@
 import type { Groove } from '@/core/tunes/band/grooves';
-import type { PassageBar } from '@/core/tunes/band/passage';
+import { isCompound, type PassageBar } from '@/core/tunes/band/passage';
 import { usualBeats } from '@/core/tunes/changes';
+import type { PlayedBar } from '@/core/tunes/types';
 import { PATTERN_IDS, type PatternId, type Rhythm } from './ids';
 
 export type Meter = Pick<PassageBar, 'beats' | 'isCompound'>;
@@ -61,3 +62,6 @@ export function usualMeter(bars: readonly Meter[]): Meter {
   const beats = usualBeats(bars);
   return { beats, isCompound: bars.find((bar) => bar.beats === beats)?.isCompound ?? false };
 }
+
+export const meterOf = (bars: readonly PlayedBar[]): Meter =>
+  usualMeter(bars.map((bar) => ({ beats: bar.beats, isCompound: isCompound(bar) })));

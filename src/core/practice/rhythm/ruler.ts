@@ -65,7 +65,10 @@ function bestLag(
     }));
   });
   const supportFor = (lag: number): number =>
-    candidates.reduce((sum, { offset, weight }) => sum + weight * Math.exp(-(((offset - lag) / SCATTER) ** 2) / 2), 0);
+    candidates.reduce(
+      (sum, { offset, weight }) => sum + weight * Math.exp(-(((offset - lag) / SCATTER) ** 2) / 2),
+      0,
+    );
   const steps = Math.floor(Math.min(MOST_LAG.seconds, (MOST_LAG.beats * 60) / bpm) / LAG_STEP);
   let best = { lag: 0, support: supportFor(0) };
   for (let step = -steps; step <= steps; step += 1) {

@@ -35,7 +35,7 @@ function mixOver(bars: readonly PassageBar[], { feel, seed, trades }: RhythmTerm
   const pool = patternsToMix(usualMeter(bars), feel);
   const spell = trades || bars.length > BARS_IN_A_TRADE ? BARS_IN_A_TRADE : BARS_IN_A_TURN;
   const random = seededRandom(seed);
-  let pattern = pool.find((each) => each !== 'whole') ?? 'whole';
+  let pattern: PatternId = pool.find((each) => each !== 'whole') ?? 'whole';
   let unheard = pool;
   return bars.map((_, place) => {
     if (place === 0 || place % spell !== 0) return pattern;
@@ -54,7 +54,7 @@ export function scheduleOf(bars: readonly PassageBar[], terms: RhythmTerms): Sch
   const secondBars = secondBarsOf(bars);
   return bars.map((bar, place) => {
     const asked = patterns[place] as PatternId;
-    const hasLanded = bar.start >= landing;
+    const hasLanded = bar.start + bar.beats > landing;
     const pattern = fits(asked, bar) && !hasLanded ? asked : 'whole';
     const player = trades && place % BARS_IN_A_TRADE < BARS_IN_A_TURN ? 'piano' : 'pianist';
     return { bar, pattern, figure: figureOf(pattern, secondBars[place] ?? false), player, hasLanded };

@@ -29,7 +29,8 @@ export interface BarResult {
 }
 
 export const isInRhythm = ({ strikes }: BarResult): boolean => strikes.every(({ fault }) => !fault);
-export const wasStruck = ({ strikes }: BarResult): boolean => strikes.some(({ offset }) => offset !== undefined);
+export const wasStruck = ({ strikes }: BarResult): boolean =>
+  strikes.some(({ offset }) => offset !== undefined);
 
 /** A fifth of a beat, but between 85 and 140 ms, either side of where the pianist sits. */
 const toleranceAt = (bpm: number): number => Math.min(0.14, Math.max(0.085, 12 / bpm));
@@ -118,10 +119,8 @@ export function scoreRhythm(
   const [written, plain] = ways.map((way) => strikesByBar(onsets, bars, seat, pulse.bpm, way));
   const results = part.flatMap((each, at): BarResult[] => {
     const { bar, pattern } = each;
-    const [first, second] = [written, plain].map((way) => ({ bar, pattern, strikes: way?.[at] ?? [] })) as [
-      BarResult,
-      BarResult,
-    ];
+    const first = { bar, pattern, strikes: written?.[at] ?? [] };
+    const second = { ...first, strikes: plain?.[at] ?? [] };
     const isPlain = !isInRhythm(first) && isInRhythm(second) && wasStruck(second);
     return isScored(each) ? [isPlain ? second : first] : [];
   });

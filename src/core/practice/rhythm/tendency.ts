@@ -50,7 +50,9 @@ const showsTiming = ({ fault }: StrikeResult): boolean => !fault || fault === 'e
 export function tendencyOf(results: readonly BarResult[], bpm: number): Tendency | undefined {
   const delay = longDelayIn(results, bpm);
   if (delay !== undefined) return { kind: 'delayed', ms: rounded(delay) };
-  const offsets = results.flatMap(({ strikes }) => strikes.filter(showsTiming).map(({ offset = 0 }) => 1000 * offset));
+  const offsets = results.flatMap(({ strikes }) =>
+    strikes.filter(showsTiming).map(({ offset = 0 }) => 1000 * offset),
+  );
   if (offsets.length < FEWEST_STRIKES) return undefined;
   const spread = spreadOf(offsets);
   const { centre, scatter } = spread;
@@ -59,5 +61,7 @@ export function tendencyOf(results: readonly BarResult[], bpm: number): Tendency
   const chance = (3 * scatter) / Math.sqrt(offsets.length);
   if (Math.abs(centre) >= Math.max(NOTICEABLE_MS, chance))
     return { kind: centre < 0 ? 'rushing' : 'dragging', ms: rounded(centre) };
-  return scatter > UNEVEN_MS ? { kind: 'uneven', ms: rounded(scatter) } : { kind: 'steady', ms: rounded(centre) };
+  return scatter > UNEVEN_MS
+    ? { kind: 'uneven', ms: rounded(scatter) }
+    : { kind: 'steady', ms: rounded(centre) };
 }

@@ -1,14 +1,32 @@
 import { afterTap, isWholeChord } from '@/core/input/capture/latch';
 import { judgeOf } from '../judges/goodVoicing';
 import { NO_CREDIT, REST_MS } from '../piece/credit';
+import { chordForTap } from '../rhythm/pad';
 import { chain, only, type Transition } from '../transition';
 import { type Recorded, rungEarned, unrecordedRun } from './earnings';
-import { type ChordResult, opensAt } from './judgeTake';
-import { cuesFrom, planDemonstration, planDetour, planPlayBack, planTake, type TakePlan } from './plan';
+import { opensAt } from './judgeTake';
+import {
+  cuesFrom,
+  planDemonstration,
+  planDetour,
+  planPlayBack,
+  planSample,
+  planTake,
+  type TakePlan,
+  takesTaps,
+} from './plan';
 import { msUntilItMoves, positionAt } from './position';
 import { lastBeatOf, needsAnotherGo, reviewOf } from './review';
-import { NO_SCORE, upToLastPlayed, withStretch } from './score';
-import { BLANK_TAPE, notesOn, withLift, withPress, withTappedChord } from './tape';
+import { hasResults, NO_SCORE, type Score, upToLastPlayed, withStretch } from './score';
+import {
+  BLANK_TAPE,
+  notesOn,
+  withLift,
+  withPadLifted,
+  withPadStruck,
+  withPress,
+  withTappedChord,
+} from './tape';
 import type { Moment, Take, TakeEvent, TakeOutcome, TakeState, TakeTransition } from './types';
 
 export const NO_TAKE: TakeState = { uncounted: NO_CREDIT, timer: 0 };
@@ -19,6 +37,7 @@ const TAIL_SECONDS = 0.25;
 const beatAt = ({ piece }: TakePlan, seconds: number): number => (seconds * piece.setup.bpm) / 60;
 
 export function step(state: TakeState, event: TakeEvent): TakeTransition {
+  if (event.type === 'padLifted') return liftPad(state, event);
   return state.take ? stepUnderWay(state, state.take, event) : stepAtRest(state, event);
 }
 
@@ -32,6 +51,8 @@ function stepAtRest(state: TakeState, event: TakeEvent): TakeTransition {
       return stepAtRest(state, { ...event, type: 'playAsked' });
     case 'listenAsked':
       return begin(state, planDemonstration(event.request));
+    case 'sampleAsked':
+      return begin(state, planSample(event.request));
     case 'detourAsked':
       return review ? begin(state, planDetour(event.request, review.plan.piece, event.bars)) : only(state);
     case 'playBackAsked':
@@ -61,6 +82,8 @@ function stepUnderWay(state: TakeState, take: Take, event: TakeEvent): TakeTrans
       return only(isPlaying ? { ...state, take: withKey(take, event) } : state);
     case 'keyTapped':
       return only({ ...state, take: withTap(take, event.note, event.seconds) });
+    case 'padStruck':
+      return takesTaps(take.plan.piece) ? strikePad(state, take, event) : only(state);
     case 'paused':
       return pause(state, halted(take, 'paused', event));
     case 'keyboardLost':
@@ -92,7 +115,7 @@ function begin(state: TakeState, plan: TakePlan): TakeTransition {
     tape: BLANK_TAPE,
     latched: [],
     score: NO_SCORE,
-    recorded: { chords: 0, hasSetTempo: false, credit: state.uncounted },
+    recorded: { chords: 0, bars: 0, hasSetTempo: false, credit: state.uncounted },
   });
 }
 
@@ -111,7 +134,7 @@ function follow(state: TakeState, take: Take, moment: Moment): TakeTransition {
     // With nothing to hear the pianist on, the band is just a play-along.
     const isHeard = plan.hasKeyboard || over.score.notes.length > 0;
     const review = plan.purpose === 'take' ? undefined : state.review;
-    return end({ ...state, review }, over, isHeard ? over.score.results : [], moment);
+    return end({ ...state, review }, over, isHeard ? over.score : NO_SCORE, moment);
   }
   const beat = beatAt(plan, moment.seconds);
   const timer = state.timer + 1;
@@ -139,12 +162,28 @@ function withTap(take: Take, note: number, seconds: number): Take {
   return { ...take, latched: [], tape: isPlaying ? withTappedChord(take.tape, latched, seconds) : take.tape };
 }
 
+/** While the band is silent the pad still sounds, and nothing is kept. */
+function strikePad(state: TakeState, take: Take, { seconds }: Moment): TakeTransition {
+  const { plan, position } = take;
+  const isPlaying = take.phase === 'playing';
+  const beat = Math.max(position.bar.start - 1, isPlaying ? beatAt(plan, seconds) : position.bar.start);
+  const notes = chordForTap(plan.part, plan.passage, beat);
+  const tape = isPlaying ? withPadStruck(take.tape, notes, seconds) : take.tape;
+  return { state: { ...state, take: { ...take, tape } }, effects: [{ type: 'soundPad', notes }] };
+}
+
+/** The finger may outlast the take. */
+function liftPad(state: TakeState, { seconds }: Moment): TakeTransition {
+  const take = state.take && { ...state.take, tape: withPadLifted(state.take.tape, seconds) };
+  return { state: { ...state, take }, effects: [{ type: 'soundPad', notes: [] }] };
+}
+
 /** Scores what is on the tape, and goes back to the top of the bar. */
 function halted(take: Take, phase: 'paused' | 'disconnected', { seconds }: Moment): Take {
   if (take.phase !== 'playing') return { ...take, phase };
   const { plan, from } = take;
   const untilBeat = beatAt(plan, seconds);
-  const stretch = { from, untilBeat, notes: notesOn(take.tape, seconds) };
+  const stretch = { from, untilBeat, notes: notesOn(take.tape, seconds), taps: take.tape.taps };
   return {
     ...take,
     phase,
@@ -165,14 +204,14 @@ function pause(state: TakeState, take: Take): TakeTransition {
 
 function stop(state: TakeState, take: Take, moment: Moment): TakeTransition {
   const over = halted(take, 'paused', moment);
-  const ended = end(state, over, upToLastPlayed(over.score.results), moment);
+  const ended = end(state, over, upToLastPlayed(over.score), moment);
   return { ...ended, effects: [{ type: 'stopBand' }, ...ended.effects] };
 }
 
 /** A band that reached the last bar is left to finish by itself. */
-function end(state: TakeState, take: Take, results: readonly ChordResult[], moment: Moment): TakeTransition {
-  const review = results.length > 0 ? reviewOf(take.plan, { ...take.score, results }) : state.review;
-  const { state: recorded, effects } = earn(take, results, moment);
+function end(state: TakeState, take: Take, score: Score, moment: Moment): TakeTransition {
+  const review = hasResults(score) ? reviewOf(take.plan, score) : state.review;
+  const { state: recorded, effects } = earn(take, score, moment);
   return {
     state: { ...state, take: undefined, review, uncounted: { ...recorded.credit, isCounted: false } },
     effects,
@@ -181,19 +220,15 @@ function end(state: TakeState, take: Take, results: readonly ChordResult[], mome
 
 /** Records a paused take as far as it has got. */
 function keep(state: TakeState, take: Take, moment: Moment): TakeTransition {
-  const { state: recorded, effects } = earn(take, upToLastPlayed(take.score.results), moment);
+  const { state: recorded, effects } = earn(take, upToLastPlayed(take.score), moment);
   return { state: { ...state, take: { ...take, recorded } }, effects };
 }
 
-function earn(
-  { plan, recorded }: Take,
-  results: readonly ChordResult[],
-  { today }: Moment,
-): Transition<Recorded, TakeOutcome> {
-  const unrecorded = unrecordedRun(plan, results, recorded, today);
+function earn({ plan, recorded }: Take, score: Score, { today }: Moment): Transition<Recorded, TakeOutcome> {
+  const unrecorded = unrecordedRun(plan, score, recorded, today);
   if (!unrecorded) return only(recorded);
   const effects: TakeOutcome[] = [{ type: 'record', run: unrecorded.run }];
-  const rung = rungEarned(plan, results);
+  const rung = rungEarned(plan, score);
   if (rung) effects.push({ type: 'climb', rung });
   return { state: unrecorded.recorded, effects };
 }

@@ -1,10 +1,13 @@
 import type { BarRange, PassageBar, PassageChange } from '@/core/tunes/band/passage';
 import type { Miss } from '../feedback/explainMiss';
 import { missIn } from '../judges/goodVoicing';
+import { isScored } from '../rhythm/part';
+import { type BarResult, isInRhythm } from '../rhythm/scoreRhythm';
+import { type Tendency, tendencyOf } from '../rhythm/tendency';
 import { type Rung, rungEarned } from './earnings';
 import type { ChordResult } from './judgeTake';
 import type { TakePlan } from './plan';
-import { countCleanChoruses, isClean, type Score } from './score';
+import { changesAsked, countCleanChoruses, isClean, type Score } from './score';
 
 export interface WeakChange {
   /** The chord that it is reached from, unless it opens a chorus. */
@@ -23,6 +26,9 @@ export interface Review extends Score {
   /** The first mark that spoiled a chorus, or else the first that was only usable, or off the beat. */
   readonly firstMistake?: ChordResult;
   readonly weakest: readonly WeakChange[];
+  /** The first bar that was out of rhythm, and the bars to loop for it. */
+  readonly firstSlip?: BarResult & { readonly loop: BarRange };
+  readonly tendency?: Tendency;
   readonly rung?: Rung;
 }
 
@@ -87,23 +93,43 @@ export function weakestChanges(results: readonly ChordResult[], bars: readonly P
   return [...byName.values()].sort((a, b) => b.score - a.score).slice(0, MOST_WEAK_CHANGES);
 }
 
+function firstSlipIn(results: readonly BarResult[], bars: readonly PassageBar[]): Review['firstSlip'] {
+  const slip = results.find((result) => !isInRhythm(result));
+  if (!slip) return undefined;
+  const { index } = slip.bar;
+  const at = bars.indexOf(slip.bar);
+  const hasRunUp = bars[at - 1]?.index === index - 1;
+  const hasSequel = !hasRunUp && bars[at + 1]?.index === index + 1;
+  return { ...slip, loop: { first: index - Number(hasRunUp), last: index + Number(hasSequel) } };
+}
+
 export function reviewOf(plan: TakePlan, score: Score): Review {
-  const { results } = score;
+  const { results, bars, isTapped } = score;
   const marks = worstShowings(results);
   return {
     ...score,
     plan,
-    cleanChoruses: countCleanChoruses(plan, results),
-    isCutShort: results.length < plan.passage.changes.length,
+    cleanChoruses: countCleanChoruses(plan, score),
+    isCutShort:
+      bars.length < plan.part.filter(isScored).length ||
+      (!isTapped && results.length < changesAsked(plan).length),
     marks,
     firstMistake: marks.find((mark) => !isClean(mark)) ?? marks.find(isRemarkable),
     weakest: weakestChanges(results, plan.passage.bars),
-    rung: rungEarned(plan, results),
+    firstSlip: firstSlipIn(bars, plan.passage.bars),
+    tendency: tendencyOf(bars, plan.piece.setup.bpm),
+    rung: rungEarned(plan, score),
   };
 }
 
-export const lastBeatOf = ({ plan, results, isCutShort }: Review): number =>
-  isCutShort ? (results.at(-1)?.change.end ?? 0) : plan.passage.beats;
+export function lastBeatOf({ plan, results, bars, isCutShort }: Review): number {
+  if (!isCutShort) return plan.passage.beats;
+  const bar = bars.at(-1)?.bar;
+  return results.at(-1)?.change.end ?? (bar ? bar.start + bar.beats : 0);
+}
+
+export const isFlawless = ({ results, bars }: Score): boolean =>
+  results.every(isClean) && bars.every(isInRhythm);
 
 /** The marks of a bar that need a look. If none does, all of them. */
 export function marksToShow({ marks }: Review, bar: number): ChordResult[] {
@@ -112,6 +138,6 @@ export function marksToShow({ marks }: Review, bar: number): ChordResult[] {
 }
 
 /** Going again repeats a detour until it is clean, and then returns to the tune. */
-export function needsAnotherGo({ plan, results, isCutShort }: Review): boolean {
-  return plan.purpose === 'detour' && (isCutShort || !results.every(isClean));
+export function needsAnotherGo(review: Review): boolean {
+  return review.plan.purpose === 'detour' && (review.isCutShort || !isFlawless(review));
 }

@@ -37,14 +37,18 @@ export interface TakeState {
 }
 
 export type TakeCommand =
-  | { readonly type: 'playAsked' | 'againAsked' | 'listenAsked'; readonly request: TakeRequest }
+  | {
+      readonly type: 'playAsked' | 'againAsked' | 'listenAsked' | 'sampleAsked';
+      readonly request: TakeRequest;
+    }
   | { readonly type: 'detourAsked'; readonly request: TakeRequest; readonly bars: BarRange }
   | { readonly type: 'playBackAsked' | 'reviewClosed' }
   | { readonly type: 'paused' | 'resumed' | 'stopped' | 'left' }
   | { readonly type: 'bandStarted' | 'bandFailed' }
   | { readonly type: 'keyboardLost' | 'keyboardFound' }
   | { readonly type: 'noteOn' | 'noteOff'; readonly note: number; readonly velocity: number }
-  | { readonly type: 'keyTapped'; readonly note: number };
+  | { readonly type: 'keyTapped'; readonly note: number }
+  | { readonly type: 'padStruck' | 'padLifted' };
 
 export interface Moment {
   /** The time in the music as the pianist heard it. It means something only while the band plays. */
@@ -57,6 +61,8 @@ export type TakeEvent = (TakeCommand | TimerFired) & Moment;
 export type TakeOutcome =
   | { readonly type: 'startBand'; readonly cues: readonly Cue[] }
   | { readonly type: 'stopBand' | 'reportNoSound' }
+  /** It damps the pad's last chord. */
+  | { readonly type: 'soundPad'; readonly notes: readonly number[] }
   | { readonly type: 'record'; readonly run: Run }
   | { readonly type: 'climb'; readonly rung: Rung };
 

@@ -27,7 +27,10 @@ const VELOCITIES = { bass: 105, pickup: 92, piano: 74 };
 
 const byTime = (a: Cue, b: Cue): number => a.at - b.at;
 
-function routineOf(passage: Passage, { groove, endsTune }: Pick<Arrangement, 'groove' | 'endsTune'>): Routine {
+function routineOf(
+  passage: Passage,
+  { groove, endsTune }: Pick<Arrangement, 'groove' | 'endsTune'>,
+): Routine {
   return endsTune && groove !== 'click' ? withEnding(passage) : passage;
 }
 

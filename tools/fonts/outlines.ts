@@ -15,7 +15,7 @@ const STAFF_GLYPHS = {
   natural: 0xe261,
   sharp: 0xe262,
 };
-const SYMBOL_LETTERS = 'ABCDEFGMadgijlmnostu0123456789/♭♯()+ø°Δ−';
+const SYMBOL_LETTERS = 'ABCDEFGIMNVadgijlmnostuv0123456789/♭♯()+ø°Δ−.%?𝄋𝄌';
 /** The font keeps these two elsewhere. */
 const STAND_INS: Readonly<Record<string, string>> = { Δ: '\uE18A', '−': '-' };
 
@@ -46,7 +46,7 @@ function outlinesOf(
 
 export function buildOutlines(): Record<'staffOutlines' | 'symbolOutlines', Record<string, Outline>> {
   const letters = Object.fromEntries(
-    [...SYMBOL_LETTERS].map((letter) => [letter, (STAND_INS[letter] ?? letter).charCodeAt(0)]),
+    [...SYMBOL_LETTERS].map((letter) => [letter, (STAND_INS[letter] ?? letter).codePointAt(0) as number]),
   );
   return {
     staffOutlines: outlinesOf('@vexflow-fonts/petaluma/petaluma.otf', STAFF_GLYPHS, 4),

@@ -1,152 +1,113 @@
 import { memo, type ReactElement } from 'react';
-import { Pressable, StyleSheet, Text as NativeText, View } from 'react-native';
 
-import type { BarTint, Cover } from '@/core/tunes/page/cover';
-import type { PlayedBar } from '@/core/tunes/types';
+import type { BarTint } from '@/core/tunes/page/cover';
+import { awayLines, barLines, lineWeight, twoFiveBrackets, underline } from '@/core/tunes/page/lines';
+import type { SetBar, SetChord } from '@/core/tunes/page/setBar';
+import type { Lanes } from '@/core/tunes/page/types';
 
+import { Box } from '../primitives/Box';
+import { G, Path, Rect, Svg } from '../primitives/svg';
 import type { Palette } from '../theme/palette';
-import { FONTS, useLayout } from '../theme/tokens';
 import { usePalette } from '../theme/usePalette';
-import { BAR_REPEAT, headingOf, SMALL, spokenChord, writeBar, type WrittenChord } from './barWriting';
-import { ChartMark, type ChordMark } from './ChartMark';
-import { useSymbolWriter } from './symbolStyle';
-
-/** By beat. */
-export type BarMarks = ReadonlyMap<number, ChordMark>;
+import { type BarMarks, ChartMark, type ChordMark, worstOf } from './ChartMark';
+import { spokenBar } from './chartSpeech';
+import { ChartWord } from './ChartWord';
 
 interface Props {
-  readonly bar: PlayedBar;
-  readonly before: PlayedBar | undefined;
-  readonly index: number;
-  readonly opensRow: boolean;
-  readonly width: number;
+  readonly set: SetBar;
+  readonly lanes: Lanes;
   readonly height: number;
-  /** The part of the height that is kept for marks. */
-  readonly markHeight: number;
   /** The beat of the chord to look at, if it is in this bar. */
   readonly currentBeat?: number;
+  readonly testID?: string;
   readonly isDimmed?: boolean;
-  readonly isNumbered?: boolean;
-  readonly marks?: BarMarks;
-  readonly covers?: readonly Cover[];
+  readonly showsKeyAreas?: boolean;
   readonly tint?: BarTint;
-  readonly onPress?: (index: number) => void;
+  /** By played bar. */
+  readonly marks?: ReadonlyMap<number, BarMarks>;
+  readonly onPress?: (bar: number) => void;
 }
 
-const ROW_GAP = 4;
-const SIDE_ROOM = 6;
+const TINTS = {
+  weak: { wash: 'wrongWash', line: 'wrong' },
+  known: { wash: 'rightWash', line: 'right' },
+} as const;
+const UNMARKED: BarMarks = new Map();
 
-const coverWords = (cover: Cover): string | undefined => (cover === 'blank' ? 'hidden' : cover?.numeral);
-
-function spokenBar({ bar, index, marks, covers, tint }: Props): string {
-  const chords = bar.chords.flatMap((chord, at) => [
-    coverWords(covers?.[at]) ?? spokenChord(chord),
-    marks?.get(chord.beat)?.words,
-  ]);
-  return `Bar ${index + 1}: ${[...chords, tint].filter(Boolean).join(', ')}`;
-}
-
-function inkOf({ isUnread, large }: WrittenChord, isDimmed: boolean | undefined): keyof Palette {
+function inkOf({ isUnread, isHeld }: SetChord, isDimmed: boolean | undefined): keyof Palette {
   if (isUnread) return 'wrong';
-  return isDimmed || large === BAR_REPEAT ? 'softInk' : 'ink';
+  return isDimmed || isHeld ? 'softInk' : 'ink';
 }
 
-/** One bar of a lead sheet. */
-export const ChartBar = memo(function ChartBar(props: Props): ReactElement {
-  const { bar, before, index, opensRow, width, height, markHeight, currentBeat, isDimmed, marks, onPress } =
-    props;
-  const palette = usePalette();
-  const chords = writeBar(bar, opensRow ? undefined : before, useSymbolWriter());
-  const symbolHeight = height - markHeight;
-  const ems = chords.reduce((sum, chord) => sum + chord.ems, 0);
-  const fontSize = Math.min(symbolHeight / 2, (width - SIDE_ROOM) / ems);
-  const spareWidth = width - ems * fontSize;
-  const heading = headingOf(bar, before);
-  const label = useLayout().isTablet ? styles.largeLabel : styles.label;
-  return (
-    <Pressable
-      role={onPress && 'button'}
-      tabIndex={onPress ? 0 : -1}
-      onPress={onPress && (() => onPress(index))}
-      style={({ pressed }) => [
-        styles.bar,
-        { width, height: height - ROW_GAP, borderColor: palette.outline },
-        props.tint && { backgroundColor: props.tint === 'weak' ? palette.wrongWash : palette.rightWash },
-        isDimmed && { backgroundColor: palette.well },
-        onPress && pressed && styles.pressed,
-      ]}
-    >
-      <View role="img" aria-label={spokenBar(props)} style={styles.notation}>
-        {chords.map((chord, at) => {
-          const cover = props.covers?.[at];
-          const mark = marks?.get(chord.beat);
-          const color = palette[mark?.color ?? inkOf(chord, isDimmed)];
-          const room = chord.ems * fontSize + (spareWidth * chord.beats) / bar.beats;
-          return (
-            <View
-              key={chord.beat}
-              style={[
-                styles.chord,
-                { flexGrow: chord.beats, paddingBottom: markHeight },
-                chord.beat === currentBeat && {
-                  backgroundColor: palette.brassWash,
-                  borderColor: palette.brass,
-                },
-                mark?.wash && { backgroundColor: palette[mark.wash] },
-              ]}
-            >
-              <NativeText
-                allowFontScaling={false}
-                numberOfLines={1}
-                style={{ fontFamily: FONTS.hand, fontSize, lineHeight: symbolHeight * 0.62, color }}
-              >
-                {!cover && chord.large}
-                <NativeText style={{ fontSize: fontSize * SMALL }}>
-                  {cover ? cover !== 'blank' && cover.numeral : chord.small}
-                </NativeText>
-              </NativeText>
-              {mark && <ChartMark mark={mark} width={room} height={markHeight} />}
-            </View>
-          );
-        })}
-        {props.isNumbered && (
-          <NativeText allowFontScaling={false} style={[styles.number, label, { color: palette.softInk }]}>
-            {index + 1}
-          </NativeText>
-        )}
-        {heading !== '' && (
-          <NativeText
-            allowFontScaling={false}
-            numberOfLines={1}
-            style={[styles.heading, label, { backgroundColor: palette.ink, color: palette.paper }]}
-          >
-            {heading}
-          </NativeText>
-        )}
-      </View>
-    </Pressable>
-  );
-});
+function Stroke({ path, color, dashes }: { path: string; color: string; dashes?: string }): ReactElement | null {
+  return path ? <Path d={path} fill="none" stroke={color} strokeWidth={1.25} strokeDasharray={dashes} /> : null;
+}
 
-const styles = StyleSheet.create({
-  bar: { flexDirection: 'row', borderLeftWidth: 1, marginTop: ROW_GAP },
-  notation: { flex: 1, flexDirection: 'row' },
-  pressed: { opacity: 0.6 },
-  chord: { justifyContent: 'center', paddingLeft: 3, borderBottomWidth: 2, borderColor: 'transparent' },
-  label: { fontSize: 10, lineHeight: 12 },
-  largeLabel: { fontSize: 15, lineHeight: 18 },
-  number: {
-    position: 'absolute',
-    top: -ROW_GAP,
-    right: 3,
-    fontFamily: FONTS.text,
-  },
-  heading: {
-    position: 'absolute',
-    top: -ROW_GAP,
-    left: -1,
-    maxWidth: '100%',
-    paddingHorizontal: 3,
-    fontFamily: FONTS.strong,
-  },
+/** One bar of a lead sheet. It can be pressed over its row's whole height. */
+export const ChartBar = memo(function ChartBar(props: Props): ReactElement {
+  const { set, lanes, height, currentBeat, isDimmed, tint, marks, onPress } = props;
+  const { bar, pass, left, width, chords } = set;
+  const palette = usePalette();
+  const isMarked = bar.passes.some((played) => marks?.has(played));
+  const byPass = isMarked ? bar.passes.map((played) => marks?.get(played) ?? UNMARKED) : undefined;
+  const marksOn = ({ beat }: SetChord): ChordMark[] => byPass?.flatMap((marked) => marked.get(beat) ?? []) ?? [];
+  const canPress = onPress && (!marks || isMarked);
+  const current = currentBeat === undefined ? undefined : chords.findLast(({ beat }) => beat <= currentBeat);
+  const wash = isDimmed ? 'well' : tint && TINTS[tint].wash;
+  const lines = barLines(set, lanes);
+  const rule = 1 + lineWeight(lanes);
+  const underNumerals = lanes.staff + lanes.brackets + lanes.numerals;
+  return (
+    <Box
+      label={spokenBar(set, byPass, tint)}
+      testID={props.testID}
+      onPress={canPress ? () => onPress(pass) : undefined}
+      style={{ position: 'absolute', left, top: 0, width, height, backgroundColor: 'transparent' }}
+    >
+      <Svg aria-hidden width={width} height={height} style={{ position: 'absolute', pointerEvents: 'none' }}>
+        <G transform={`translate(0 ${lanes.head})`}>
+          {wash && <Rect width={width} height={lanes.staff} fill={palette[wash]} />}
+          {chords.map((chord) => {
+            const fill = worstOf(marksOn(chord))?.wash ?? (chord === current && 'brassWash');
+            const slot = { x: chord.slot.left, width: chord.slot.width };
+            return (
+              fill && <Rect key={chord.beat} {...slot} height={lanes.staff} fill={palette[fill]} />
+            );
+          })}
+          {tint && <Stroke path={underline(set, lanes, tint === 'weak')} color={palette[TINTS[tint].line]} />}
+          {current && (
+            <Rect
+              x={current.slot.left}
+              y={lanes.staff - rule}
+              width={current.slot.width}
+              height={rule}
+              fill={palette.marked}
+            />
+          )}
+          {lines.plain !== '' && <Path d={lines.plain} fill={palette.outline} />}
+          {lines.strong !== '' && <Path d={lines.strong} fill={palette.ink} />}
+          {props.showsKeyAreas && <Stroke path={awayLines(chords)} color={palette.pencil} dashes="1.5 3" />}
+          {lanes.brackets > 0 && <Stroke path={twoFiveBrackets(chords, lanes)} color={palette.pencil} />}
+          {set.meter.map((figure) => (
+            <ChartWord key={figure.y} set={figure} color={palette.ink} />
+          ))}
+          {chords.map((chord) => {
+            const ink = worstOf(marksOn(chord))?.color ?? inkOf(chord, isDimmed);
+            return chord.shown && <ChartWord key={chord.beat} set={chord.shown} color={palette[ink]} />;
+          })}
+          {chords.map(({ beat, numeral }) => numeral && <ChartWord key={beat} set={numeral} color={palette.pencil} />)}
+        </G>
+      </Svg>
+      {isMarked &&
+        chords.map((chord) => (
+          <ChartMark
+            key={chord.beat}
+            marks={marksOn(chord)}
+            slot={chord.slot}
+            top={lanes.head + underNumerals}
+            height={lanes.marks}
+          />
+        ))}
+    </Box>
+  );
 });

@@ -1,7 +1,10 @@
 import type { ReactElement } from 'react';
-import { StyleSheet, Text as NativeText, View } from 'react-native';
+import { Text as NativeText } from 'react-native';
+
+import type { Span } from '@/core/tunes/page/types';
 
 import { Icon, type IconName } from '../controls/Icon';
+import { Box } from '../primitives/Box';
 import type { Palette } from '../theme/palette';
 import { FONTS } from '../theme/tokens';
 import { usePalette } from '../theme/usePalette';
@@ -15,35 +18,48 @@ export interface ChordMark {
   readonly wash?: keyof Palette;
 }
 
+/** By beat. */
+export type BarMarks = ReadonlyMap<number, ChordMark>;
+
 interface Props {
-  readonly mark: ChordMark;
-  readonly width: number;
+  /** One for each pass, in order. */
+  readonly marks: readonly ChordMark[];
+  readonly slot: Span;
+  readonly top: number;
   readonly height: number;
 }
 
 const TEXT_SHARE = 0.75;
-const LETTER_EMS = 0.52;
+const LETTER_EMS = 0.56;
 
-export function ChartMark({ mark: { words, icon, color, wash }, width, height }: Props): ReactElement {
+const gravityOf = ({ color, wash }: ChordMark): number => Number(Boolean(wash)) + Number(color === 'wrong');
+
+export function worstOf(marks: readonly ChordMark[]): ChordMark | undefined {
+  return [...marks].sort((a, b) => gravityOf(b) - gravityOf(a))[0];
+}
+
+/** Each pass's icon and the worst one's word, as far as there is room. */
+export function ChartMark({ marks, slot, top, height }: Props): ReactElement | null {
   const palette = usePalette();
+  const worst = worstOf(marks);
+  if (!worst) return null;
+  const shown = marks.length * height <= slot.width ? marks : [worst];
   const fontSize = TEXT_SHARE * height;
-  const hasRoom = height + LETTER_EMS * fontSize * words.length <= width;
+  const hasRoom = shown.length * height + LETTER_EMS * fontSize * worst.words.length <= slot.width - 2;
   return (
-    <View style={styles.mark}>
-      <Icon name={icon} color={color} size={height} />
-      {wash && hasRoom && (
+    <Box style={{ position: 'absolute', left: slot.left + 1, top, flexDirection: 'row' }}>
+      {shown.map(({ icon, color }, pass) => (
+        <Icon key={pass} name={icon} color={color} size={Math.min(height, slot.width)} />
+      ))}
+      {worst.wash && hasRoom && (
         <NativeText
           allowFontScaling={false}
           numberOfLines={1}
-          style={{ fontFamily: FONTS.strong, fontSize, lineHeight: height, color: palette[color] }}
+          style={{ fontFamily: FONTS.strong, fontSize, lineHeight: height, color: palette[worst.color] }}
         >
-          {words}
+          {worst.words}
         </NativeText>
       )}
-    </View>
+    </Box>
   );
 }
-
-const styles = StyleSheet.create({
-  mark: { position: 'absolute', left: 0, bottom: 0, flexDirection: 'row' },
-});

@@ -1,158 +1,101 @@
-import { type ReactElement, useCallback, useEffect, useMemo, useRef } from 'react';
-import { FlatList, StyleSheet, View, type ViewProps } from 'react-native';
+import { type ReactElement, useContext, useMemo } from 'react';
+import type { ViewProps } from 'react-native';
 
 import type { ChartPlace } from '@/core/tunes/band/passage';
-import type { BarTint, Cover } from '@/core/tunes/page/cover';
-import type { PlayedBar } from '@/core/tunes/types';
+import { fitPage, heightOf, lanesFor, type Room } from '@/core/tunes/page/fit';
+import { needsOf } from '@/core/tunes/page/measure';
+import { runStart } from '@/core/tunes/page/passes';
+import { rowsOf } from '@/core/tunes/page/rows';
+import { sizesFor } from '@/core/tunes/page/sizes';
+import { rowAfter, rowsOfPlayed } from '@/core/tunes/page/turning';
+import type { Lettering, Page } from '@/core/tunes/page/types';
 
 import { Measured } from '../controls/Boxes';
-import { type Layout, useLayout } from '../theme/tokens';
-import { usePalette } from '../theme/usePalette';
-import { isCrowded } from './barWriting';
-import { type BarMarks, ChartBar } from './ChartBar';
+import { useLayout } from '../theme/tokens';
+import { ChartRow, type Overlay } from './ChartRow';
+import { ChartScroller } from './ChartScroller';
+import { SymbolStyleContext } from './symbolStyle';
 
-/** A chart of up to this many bars is shown whole. */
+/** A chart of up to this many bars takes only the height that it needs. */
 export const SHORT_CHART = 16;
 
-interface Props {
-  readonly bars: readonly PlayedBar[];
+interface Props extends Overlay, Omit<Lettering, 'style'> {
+  readonly page: Page;
   /** The chord to look at. */
   readonly current?: ChartPlace;
-  /** The sheet scrolls to keep this bar in view, with the row after it. */
+  /** For the bar that holds it. */
+  readonly currentTestID?: string;
+  /** The page turns to keep this played bar in view, with what comes after it. */
   readonly follows?: number;
   /** However it has been scrolled, it comes back to that bar whenever this or the current chord changes. */
   readonly moment?: string;
-  /** The other bars are shaded. */
-  readonly inPlay?: ReadonlySet<number>;
-  /** By bar. On a marked chart, only the marked bars can be pressed. */
-  readonly marks?: ReadonlyMap<number, BarMarks>;
-  readonly covers?: ReadonlyMap<number, readonly Cover[]>;
-  readonly tints?: ReadonlyMap<number, BarTint>;
-  readonly isNumbered?: boolean;
-  readonly onPress?: (bar: number) => void;
+  /** It has the screen to itself, so its type may be larger or smaller. */
+  readonly isAlone?: boolean;
   /** Without one, it is as tall as its rows, up to `mostHeight`, or as its neighbours leave room for. */
   readonly style?: ViewProps['style'];
   readonly mostHeight?: `${number}%`;
 }
 
-interface ChartRow {
-  readonly indices: number[];
-  /** How many bars would fill it. */
-  readonly room: number;
-}
-
-/** A section starts a new row. Where `splitsCrowded`, a row with a crowded bar becomes two. */
-function rowsOf(bars: readonly PlayedBar[], room: number, splitsCrowded: boolean): ChartRow[] {
-  const rows: number[][] = [];
-  bars.forEach(({ section }, index) => {
-    const row = rows.at(-1);
-    if (row && row.length < room && !section) row.push(index);
-    else rows.push([index]);
-  });
-  return rows.flatMap((indices) => {
-    const splits = splitsCrowded && indices.some((index) => isCrowded(bars[index] as PlayedBar));
-    if (!splits) return { indices, room };
-    const halves = [indices.slice(0, 2), indices.slice(2)].filter((half) => half.length > 0);
-    return halves.map((half) => ({ indices: half, room: 2 }));
-  });
-}
-
-function heightsFor({ isTablet, height }: Layout, barsInRow: number): { symbol: number; mark: number } {
-  if (isTablet) return { symbol: 84, mark: 28 };
-  if (height < 700) return { symbol: 48, mark: 19 };
-  return { symbol: barsInRow === 2 ? 64 : 56, mark: 21 };
-}
-
-export function ChartSheet({ style, mostHeight, ...props }: Props): ReactElement {
-  const layout = useLayout();
-  const { isTablet } = layout;
-  const barsInRow = props.bars.length <= 4 && !isTablet ? 2 : 4;
-  const rows = useMemo(() => rowsOf(props.bars, barsInRow, !isTablet), [props.bars, barsInRow, isTablet]);
-  const { symbol, mark } = heightsFor(layout, barsInRow);
-  // Marks take a quarter of their room from the symbols.
-  const markHeight = props.marks ? mark : 0;
-  const rowHeight = symbol + Math.round(0.75 * markHeight);
+export function ChartSheet({ style, mostHeight, isAlone = false, ...props }: Props): ReactElement {
+  const { page, annotations, marks } = props;
+  const { isTablet, height: screenHeight } = useLayout();
+  const [brackets, numerals, isMarked] = [annotations?.twoFives, annotations?.numerals, Boolean(marks)];
+  const wants = useMemo(
+    () => ({ sizes: sizesFor(isTablet, isAlone), under: { brackets, numerals, marks: isMarked } }),
+    [isTablet, isAlone, brackets, numerals, isMarked],
+  );
+  const ownHeight = (): number => {
+    const rows = rowsOf(page.bars, page.bars.length <= 4 && !isTablet ? 2 : 4, 'sections');
+    const size = screenHeight < 700 ? wants.sizes.turning : 0.85 * wants.sizes.most;
+    return rows.length * Math.ceil(heightOf(lanesFor(size, wants.under)));
+  };
   return (
-    <Measured style={style ?? { height: rows.length * rowHeight, maxHeight: mostHeight, flexShrink: 1 }}>
-      {(width, height) => <Rows {...props} {...{ rows, width, height, rowHeight, markHeight }} />}
+    <Measured style={style ?? { height: ownHeight(), maxHeight: mostHeight, flexShrink: 1 }}>
+      {(width, height) => <Rows {...props} {...{ wants, width, height }} />}
     </Measured>
   );
 }
 
-interface RowsProps extends Omit<Props, 'style' | 'mostHeight'> {
-  readonly rows: readonly ChartRow[];
-  readonly width: number;
-  readonly rowHeight: number;
-  readonly markHeight: number;
-  readonly height: number;
+interface RowsProps extends Omit<Props, 'style' | 'mostHeight' | 'isAlone'>, Pick<Room, 'width' | 'height'> {
+  readonly wants: Pick<Room, 'sizes' | 'under'>;
 }
 
-function Rows({
-  bars,
-  current,
-  follows,
-  moment,
-  inPlay,
-  marks,
-  covers,
-  tints,
-  isNumbered,
-  onPress,
-  rows,
-  width,
-  rowHeight,
-  markHeight,
-  height,
-}: RowsProps): ReactElement {
-  const { outline } = usePalette();
-  const list = useRef<FlatList<ChartRow>>(null);
-  const followedRow = rows.findIndex(({ indices }) => indices.some((index) => index === follows));
-  const rowsAbove = height >= 4 * rowHeight ? 1 : 0;
-  const offset = followedRow < 0 ? undefined : Math.max(0, followedRow - rowsAbove) * rowHeight;
-  const follow = useCallback(() => {
-    if (offset !== undefined) list.current?.scrollToOffset({ offset, animated: false });
-  }, [offset]);
-  useEffect(follow, [follow, moment, current?.bar, current?.beat]);
-
+function Rows(props: RowsProps): ReactElement {
+  const { page, readings, writing, annotations, wants, width, height, ...rest } = props;
+  const { current, currentTestID, follows, moment, ...overlay } = rest;
+  const style = useContext(SymbolStyleContext);
+  const mayCover = Boolean(writing);
+  const needs = useMemo(
+    () => needsOf(page, { style, readings, writing: mayCover ? [] : undefined }),
+    [page, style, readings, mayCover],
+  );
+  const layout = useMemo(
+    () => fitPage(page.bars, needs, { ...wants, width, height }),
+    [page, needs, wants, width, height],
+  );
+  const setting = useMemo(
+    () => ({ page, needs, layout, lettering: { style, readings, writing, annotations } }),
+    [page, needs, layout, style, readings, writing, annotations],
+  );
+  const rows = useMemo(() => rowsOfPlayed(page, layout), [page, layout]);
+  const hasNumerals = useMemo(() => writing?.some((bar) => bar.includes('numeral')), [writing]);
+  const start = runStart(page, follows ?? 0);
+  const currentRow = current && rows[current.bar];
   return (
-    <FlatList
-      ref={list}
-      tabIndex={0}
-      nestedScrollEnabled
-      showsVerticalScrollIndicator={false}
-      style={StyleSheet.absoluteFill}
-      data={rows}
-      onContentSizeChange={follow}
-      initialNumToRender={Math.ceil(height / rowHeight)}
-      windowSize={3}
-      getItemLayout={(_, index) => ({ index, length: rowHeight, offset: index * rowHeight })}
-      keyExtractor={({ indices }) => String(indices[0])}
-      renderItem={({ item: { indices, room } }) => (
-        <View style={styles.row}>
-          {indices.map((index, place) => (
-            <ChartBar
-              key={index}
-              bar={bars[index] as PlayedBar}
-              before={bars[index - 1]}
-              index={index}
-              opensRow={place === 0 || Boolean(covers?.has(index) || covers?.has(index - 1))}
-              width={(width - 1) / room}
-              height={rowHeight}
-              currentBeat={index === current?.bar ? current.beat : undefined}
-              isDimmed={inPlay && !inPlay.has(index)}
-              isNumbered={isNumbered}
-              markHeight={markHeight}
-              covers={covers?.get(index)}
-              tint={tints?.get(index)}
-              marks={marks?.get(index)}
-              onPress={!marks || marks.has(index) ? onPress : undefined}
-            />
-          ))}
-          <View style={[styles.barLine, { backgroundColor: outline }]} />
-        </View>
+    <ChartScroller
+      layout={layout}
+      here={follows === undefined ? undefined : rows[follows]}
+      next={follows === undefined ? undefined : rowAfter(rows, follows)}
+      moment={`${moment} ${follows} ${current?.beat}`}
+    >
+      {(index) => (
+        <ChartRow
+          key={index}
+          {...{ ...overlay, setting, index, start }}
+          namesKeys={Boolean(hasNumerals || annotations?.numerals || annotations?.keyAreas)}
+          {...(index === currentRow && { currentBar: current?.bar, currentBeat: current?.beat, currentTestID })}
+        />
       )}
-    />
+    </ChartScroller>
   );
 }
-
-const styles = StyleSheet.create({ row: { flexDirection: 'row' }, barLine: { width: 1, marginTop: 4 } });

@@ -1,9 +1,9 @@
 import outlines from '@/core/generated/symbolOutlines.json';
-import { partsOf, styledSymbol, type SymbolStyle } from '../theory/symbolStyle';
+import { partsOf, styledSymbol, type SymbolParts, type SymbolStyle } from '../theory/symbolStyle';
 import { boundsOf, type Box, type Glyph, type Outline, place } from './glyphs';
 
 const LETTERS: Readonly<Record<string, Outline>> = outlines;
-const CAP_HEIGHT = -outlines.E.box.top;
+export const CAP_HEIGHT = -outlines.E.box.top;
 const LETTER_GAP = 0.045;
 /** The tail of a j reaches back under the letter before it. */
 const J_TAIL = 0.1;
@@ -18,20 +18,21 @@ const SPOKEN: Readonly<Record<string, string>> = {
   '/': 'over',
 };
 
+export interface Engraved {
+  readonly glyphs: readonly Glyph[];
+  /** In ems, from the root's baseline. */
+  readonly frame: Box;
+}
+
+export function engraveSymbol(symbol: string, style: SymbolStyle = 'letters'): Engraved {
+  const parts = partsOf(styledSymbol(symbol, style));
+  if (!parts.letter) throw new Error(`"${symbol}" is not a chord symbol`);
+  return engraveParts(parts);
+}
+
 /** A big root, its quality beside it, raised extensions, and alterations stacked when there are two. */
-export function engraveSymbol(
-  symbol: string,
-  style: SymbolStyle = 'letters',
-): { glyphs: Glyph[]; frame: Box } {
-  const {
-    letter: root,
-    accidental,
-    quality,
-    extension,
-    alterations,
-    bass,
-  } = partsOf(styledSymbol(symbol, style));
-  if (!root) throw new Error(`"${symbol}" is not a chord symbol`);
+export function engraveParts(parts: SymbolParts, isBassBelow = false): Engraved {
+  const { letter: root, accidental, quality, extension, alterations, bass } = parts;
   const glyphs: Glyph[] = [];
 
   /** `rise` is in cap heights. Gives the right edge. */
@@ -62,13 +63,15 @@ export function engraveSymbol(
     rest.length > 0
       ? Math.max(write(first, x, 0.44, 0.2), write(rest.join(''), x, 0.44, 0.76))
       : write(first, x, 0.5, 0.53);
-  write(bass, x, 0.7, 0);
+  if (isBassBelow) write(bass, 0.25, 0.62, -0.74);
+  else write(bass, x, 0.7, 0);
 
   // One height for every symbol keeps the baseline steady from card to card.
   const { left, right } = boundsOf(glyphs.map((glyph) => glyph.box));
+  const depth = isBassBelow && bass ? 0.92 : 0.22;
   return {
     glyphs,
-    frame: { left: left - 0.02, right: right + 0.02, top: -1.3 * CAP_HEIGHT, bottom: 0.22 * CAP_HEIGHT },
+    frame: { left: left - 0.02, right: right + 0.02, top: -1.3 * CAP_HEIGHT, bottom: depth * CAP_HEIGHT },
   };
 }
 

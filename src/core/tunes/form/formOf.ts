@@ -10,13 +10,15 @@ import { transposed, withKey } from './transpose';
 import { readTyped } from '../formats/typed/typed';
 import { unpackBars } from '../packedBars';
 import type { Tune } from '../tune';
-import { type Chart, LIMITS, type PlayedBar, Refusal } from '../types';
+import { type Chart, LIMITS, type PlayedBar, Refusal, type WrittenBar } from '../types';
 
 export interface Form {
   readonly title: string;
   readonly composer?: string;
   /** One chorus, with its coda. */
   readonly bars: readonly PlayedBar[];
+  /** With its repeats and jumps, in the key that it was written in. */
+  readonly written: readonly WrittenBar[];
   readonly earlier?: EarlierChorus;
   /** The same for as long as the same chords fall on the same beats. */
   readonly changesId: string;
@@ -65,6 +67,7 @@ function formOfChart(read: () => Chart): Form {
       title: chart.title,
       composer: chart.composer,
       bars,
+      written: chart.bars,
       earlier,
       changesId: changesIdOf([...bars, ...(earlier?.bars ?? [])]),
       problems: problemsIn(chart),
@@ -76,6 +79,7 @@ function formOfChart(read: () => Chart): Form {
     return {
       title: '',
       bars: [],
+      written: [],
       changesId: '',
       problems: [error.message],
       notes: [],

@@ -1,14 +1,9 @@
-import type { Role } from '@/core/music/harmony/types';
-
 import type { ChordChange } from '../changes';
 import type { PlayedBar } from '../types';
 
 export type Writing = 'symbol' | 'numeral' | 'blank';
 
 export type BarTint = 'weak' | 'known';
-
-/** What stands in a chord's place. With none, its symbol does. */
-export type Cover = Role | 'blank' | undefined;
 
 /** For each chord of each bar, its place among the changes, or -1 in a silence. */
 export function changesByBar(bars: readonly PlayedBar[], changes: readonly ChordChange[]): number[][] {
@@ -24,16 +19,17 @@ export function changesByBar(bars: readonly PlayedBar[], changes: readonly Chord
   });
 }
 
-/** By bar, then by chord. `writing` goes by change. A bar with nothing covered is left out. */
-export function coversOf(
+/** By bar and chord, from `writing`, which goes by change. */
+export function writingByBar(
   bars: readonly PlayedBar[],
   changes: readonly ChordChange[],
   writing: readonly Writing[],
-): Map<number, Cover[]> {
-  const coverOf = (change: number): Cover => {
-    if (writing[change] === 'numeral') return changes[change]?.role;
-    return writing[change] === 'blank' ? 'blank' : undefined;
-  };
-  const covers = changesByBar(bars, changes).map((places) => places.map(coverOf));
-  return new Map([...covers.entries()].filter(([, inBar]) => inBar.some(Boolean)));
+): Writing[][] {
+  return changesByBar(bars, changes).map((places) => places.map((change) => writing[change] ?? 'symbol'));
+}
+
+/** A bar that is played twice is weak if either pass is, and known only if both are. */
+export function tintOver(passes: readonly number[], tints: ReadonlyMap<number, BarTint>): BarTint | undefined {
+  if (passes.some((bar) => tints.get(bar) === 'weak')) return 'weak';
+  return passes.every((bar) => tints.get(bar) === 'known') ? 'known' : undefined;
 }

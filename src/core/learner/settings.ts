@@ -33,6 +33,12 @@ export interface Preferences {
   readonly bassRoot: boolean;
   readonly waitForMe: boolean;
   readonly symbolStyle: SymbolStyle;
+  /** A tune's screen gives up the staff and the keys for the whole chart. */
+  readonly chartOnly: boolean;
+  readonly showNumerals: boolean;
+  readonly showKeyAreas: boolean;
+  readonly showTwoFives: boolean;
+  readonly writeOutRepeats: boolean;
   readonly reach: Reach;
   readonly voicingStyle: VoicingStyle;
   /** In a tune, any good voicing is right, and not only the one shown. */
@@ -64,6 +70,11 @@ export const DEFAULT_SETTINGS: Settings = {
   bassRoot: true,
   waitForMe: false,
   symbolStyle: 'letters',
+  chartOnly: false,
+  showNumerals: false,
+  showKeyAreas: false,
+  showTwoFives: false,
+  writeOutRepeats: false,
   reach: USUAL_REACH,
   voicingStyle: 'ab',
   anyVoicing: false,
@@ -73,6 +84,9 @@ export const DEFAULT_SETTINGS: Settings = {
   demoPiano: false,
   ladder: 'off',
 };
+
+/** A voicing that is not shown cannot be asked for. */
+export const acceptsAnyVoicing = ({ anyVoicing, chartOnly }: Settings): boolean => anyVoicing || chartOnly;
 
 function only(settings: Partial<Settings>, isKept: (name: keyof Settings) => boolean): Partial<Settings> {
   return Object.fromEntries(Object.entries(settings).filter(([name]) => isKept(name as keyof Settings)));

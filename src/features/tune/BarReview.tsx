@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import { Fragment, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { voicingBar } from '@/core/music/engraving/voicingBar';
@@ -16,17 +16,26 @@ import { MARKS, remarkOn } from './reviewWords';
 
 interface Props {
   readonly review: Review;
-  readonly bar: number;
+  /** The passes of one bar of the chart. */
+  readonly bars: readonly number[];
   readonly onClose: () => void;
 }
 
 /** What was played against what was wanted, in a marked bar. */
-export function BarReview({ review, bar, onClose }: Props): ReactElement {
-  const marks = marksToShow(review, bar);
+export function BarReview({ review, bars, onClose }: Props): ReactElement {
+  const passes = bars
+    .map((bar) => ({ bar, marks: marksToShow(review, bar) }))
+    .filter(({ marks }) => marks.length > 0);
+  const numbers = passes.map(({ bar }) => bar + 1).join(' and ');
   return (
-    <Dialog title={`Bar ${bar + 1}`} hasCloseButton onClose={onClose}>
-      {marks.map((result) => (
-        <Comparison key={result.change.index} result={result} acceptsAny={review.plan.piece.acceptsAny} />
+    <Dialog title={`${passes.length > 1 ? 'Bars' : 'Bar'} ${numbers}`} hasCloseButton onClose={onClose}>
+      {passes.map(({ bar, marks }) => (
+        <Fragment key={bar}>
+          {passes.length > 1 && <Text kind="heading">{`Bar ${bar + 1}`}</Text>}
+          {marks.map((result) => (
+            <Comparison key={result.change.index} result={result} acceptsAny={review.plan.piece.acceptsAny} />
+          ))}
+        </Fragment>
       ))}
     </Dialog>
   );

@@ -8,8 +8,18 @@ import { Toggle } from '@/ui/controls/Toggle';
 import { Dialog } from '@/ui/overlays/Dialog';
 
 const CHOICES = [
-  { name: 'showNumerals', title: 'Roman numerals', brief: 'numerals', detail: 'Under each chord, in its local key.' },
-  { name: 'showKeyAreas', title: 'Key areas', brief: 'keys', detail: 'Dotted where the tune leaves its own key.' },
+  {
+    name: 'showNumerals',
+    title: 'Roman numerals',
+    brief: 'numerals',
+    detail: 'Under each chord, in its local key.',
+  },
+  {
+    name: 'showKeyAreas',
+    title: 'Key areas',
+    brief: 'keys',
+    detail: 'Dotted where the tune leaves its own key.',
+  },
   { name: 'showTwoFives', title: 'ii-V brackets', brief: 'ii-Vs', detail: 'Under each ii and its V.' },
   {
     name: 'writeOutRepeats',
@@ -23,7 +33,13 @@ const CHOICES = [
 export function ChartOptionsRow({ onPress }: { onPress: () => void }): ReactElement {
   const { settings } = useStore(user);
   const chosen = CHOICES.filter(({ name }) => settings[name]).map(({ brief }) => brief);
-  return <LinkRow title="Chart" value={chosen.length > 0 ? `With ${chosen.join(', ')}` : 'As written'} onPress={onPress} />;
+  return (
+    <LinkRow
+      title="Chart"
+      value={chosen.length > 0 ? `With ${chosen.join(', ')}` : 'As written'}
+      onPress={onPress}
+    />
+  );
 }
 
 export function ChartOptions({ onClose }: { onClose: () => void }): ReactElement {

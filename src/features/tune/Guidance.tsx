@@ -17,20 +17,24 @@ interface Props {
   readonly scene: Scene;
   /** Takes the place of anything else that would be said. */
   readonly prompt?: string;
+  /** It leaves all the height that it can to the chart, and has no pin. */
+  readonly isBrief?: boolean;
 }
 
 /** The line under the music: what was wrong, or else what to do. */
-export function Guidance({ running, scene, prompt }: Props): ReactElement {
-  const { isTablet } = useLayout();
+export function Guidance({ running, scene, prompt, isBrief }: Props): ReactElement {
+  const { isTablet, isWide } = useLayout();
   const { settings } = useStore(user);
   const steps = useStore(running.steps.view);
   const take = useStore(running.take.view);
   const status = scene.kind === 'band' ? statusOfBand(take, settings) : statusOfSteps(steps, scene.piece);
   const advice = prompt ? undefined : adviceIn(scene);
+  const words = { explanation: advice, status: advice ? '' : (prompt ?? status) };
+  if (isBrief) return <Remarks lines={isWide ? 1 : 2} {...words} />;
   return (
     <Row>
       <View style={styles.fill}>
-        <Remarks lines={isTablet ? 2 : 3} explanation={advice} status={advice ? '' : (prompt ?? status)} />
+        <Remarks lines={isTablet ? 2 : 3} {...words} />
       </View>
       <View style={styles.pin}>
         {scene.kind === 'steps' && scene.now && (

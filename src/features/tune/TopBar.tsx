@@ -2,6 +2,8 @@ import type { ReactElement, ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { goBack } from '@/state/actions/navigation';
+import { useStore } from '@/state/stores/createStore';
+import { changeSettings, user } from '@/state/stores/user';
 import { Button } from '@/ui/controls/Button';
 import { Text } from '@/ui/controls/Text';
 
@@ -19,6 +21,7 @@ interface Props {
 
 export function TopBar({ scene: { kind, piece }, loop, onMenu, children }: Props): ReactElement {
   const hasBand = kind === 'band';
+  const { chartOnly } = useStore(user).settings;
   return (
     <>
       <Button kind="icon" icon="left" label="Back" onPress={() => goBack('/changes')} />
@@ -34,6 +37,13 @@ export function TopBar({ scene: { kind, piece }, loop, onMenu, children }: Props
       {loop.isOn && (
         <Button kind="icon" icon="loop" isOn label="Stop looping" disabled={hasBand} onPress={loop.stop} />
       )}
+      <Button
+        kind="icon"
+        icon="expand"
+        label="Chart only"
+        isOn={chartOnly}
+        onPress={() => changeSettings({ chartOnly: !chartOnly })}
+      />
       <Button kind="icon" icon="sliders" label="Options" disabled={hasBand} onPress={onMenu} />
     </>
   );

@@ -1,22 +1,27 @@
 import { type ReactElement, useCallback, useMemo, useState } from 'react';
 
 import { passageIn } from '@/core/practice/piece/piece';
-import { type BarTint, coversOf, type Writing } from '@/core/tunes/page/cover';
+import type { BarTint, Writing } from '@/core/tunes/page/cover';
+import { nextPass, passesOf, passFrom } from '@/core/tunes/page/passes';
+import type { Page } from '@/core/tunes/page/types';
 import type { RunningTune } from '@/state/runners/runTune';
 import { useStore } from '@/state/stores/createStore';
 import { ChartSheet, SHORT_CHART } from '@/ui/notation/ChartSheet';
 import { type Layout, useLayout } from '@/ui/theme/tokens';
 
 import { BarReview } from './BarReview';
-import { barsPlayed, headedBars } from './chartBars';
+import { barsPlayed } from './chartBars';
 import { marksOnChart } from './reviewWords';
 import type { Scene } from './scene';
+import { useChartPage } from './useChartPage';
 import type { LoopPicker } from './useLoopPicker';
 
 interface Props {
   readonly running: RunningTune;
   readonly scene: Scene;
   readonly loop: LoopPicker;
+  /** The staff and the keys have made way for it. */
+  readonly isAlone?: boolean;
   /** For each of the piece's changes. */
   readonly writing?: readonly Writing[];
   /** By played bar. */
@@ -25,19 +30,30 @@ interface Props {
 
 /** The chart's share against the chord in hand, which has 1. On a small phone that leaves it two rows. */
 function shareOf({ width, height, isTablet }: Layout): number {
-  if (width > height || isTablet) return 1;
-  return height < 700 ? 0.5 : 0.8;
+  if (width > height) return 1;
+  if (isTablet) return 1.35;
+  return height < 700 ? 0.55 : 0.85;
+}
+
+/** A tap on the bar that one is already at goes to its next time through. */
+function stepTo({ steps, view }: RunningTune, page: Page, bar: number): void {
+  const before = steps.view.now.now?.index;
+  steps.send({ type: 'barChosen', bar });
+  const next = nextPass(page, bar);
+  const { loop } = view.now.piece.setup;
+  const isInLoop = !loop || (next >= loop.first && next <= loop.last);
+  if (steps.view.now.now?.index === before && isInLoop) steps.send({ type: 'barChosen', bar: next });
 }
 
 /** A tap on a bar picks it for a loop, steps to it, or opens its marks. */
-export function TuneChart({ running: { steps, take }, scene, loop, writing, tints }: Props): ReactElement {
+export function TuneChart({ running, scene, loop, isAlone, writing, tints }: Props): ReactElement {
   const { kind, piece, place, review } = scene;
+  const { pick, begun } = loop;
   const layout = useLayout();
-  const isAcross = layout.width > layout.height;
-  const { phase, bar, plan } = useStore(take.view);
-  const { takesCoda } = useStore(steps.view);
-  const bars = useMemo(() => headedBars(piece), [piece]);
-  const covers = useMemo(() => writing && coversOf(piece.bars, piece.changes, writing), [piece, writing]);
+  const { phase, bar, plan } = useStore(running.take.view);
+  const { takesCoda } = useStore(running.steps.view);
+  const chart = useChartPage(piece, writing);
+  const { page } = chart;
   const passage = (plan ?? review?.plan)?.passage;
   const chorus = bar?.chorus;
   const inPlay = useMemo(
@@ -46,26 +62,33 @@ export function TuneChart({ running: { steps, take }, scene, loop, writing, tint
   );
   const [opened, setOpened] = useState<number>();
   const marks = useMemo(() => review && marksOnChart(review), [review]);
-  const stepTo = useCallback((index: number) => steps.send({ type: 'barChosen', bar: index }), [steps]);
-  const onPress = { steps: stepTo, review: setOpened, band: undefined }[kind];
+  const [loopStart] = begun ?? [];
+  const onPress = useCallback(
+    (pressed: number) => {
+      if (pick) pick(loopStart === undefined ? pressed : passFrom(page, loopStart, pressed));
+      else if (kind === 'review') setOpened(pressed);
+      else stepTo(running, page, pressed);
+    },
+    [pick, loopStart, kind, running, page],
+  );
+  const isLong = isAlone || page.bars.length > SHORT_CHART;
+  const fills = layout.width > layout.height || (isLong && !review);
   return (
     <>
       <ChartSheet
-        bars={bars}
+        {...{ ...chart, isAlone, marks, tints, onPress }}
         current={review && !review.firstMistake ? undefined : place}
+        currentTestID={isAlone ? scene.testID : undefined}
         follows={place?.bar}
         moment={`${kind} ${phase} ${bar?.start}`}
-        inPlay={loop.pick ? loop.begun : inPlay}
-        isNumbered={Boolean(review)}
-        marks={marks}
-        covers={covers}
-        tints={tints}
-        onPress={loop.pick ?? onPress}
-        style={isAcross || (!review && bars.length > SHORT_CHART) ? { flex: shareOf(layout) } : undefined}
+        inPlay={pick ? begun : inPlay}
+        numbersEveryBar={Boolean(review ?? pick)}
+        isLocked={kind === 'band'}
+        style={fills ? { flex: isAlone ? 1 : shareOf(layout) } : undefined}
         mostHeight={review ? '100%' : '50%'}
       />
       {review && opened !== undefined && (
-        <BarReview review={review} bar={opened} onClose={() => setOpened(undefined)} />
+        <BarReview review={review} bars={passesOf(page, opened)} onClose={() => setOpened(undefined)} />
       )}
     </>
   );

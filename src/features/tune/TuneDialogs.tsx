@@ -4,10 +4,11 @@ import type { Tune } from '@/core/tunes/tune';
 import type { RunningTune } from '@/state/runners/runTune';
 
 import { BandOptions } from './BandOptions';
+import { ChartOptions } from './ChartOptions';
 import { TuneMenu } from './TuneMenu';
 import { VoicingOptions } from './VoicingOptions';
 
-export type TuneDialog = 'menu' | 'voicing' | 'band';
+export type TuneDialog = 'menu' | 'voicing' | 'band' | 'chart';
 
 interface Props {
   readonly dialog: TuneDialog;
@@ -26,6 +27,8 @@ export function TuneDialogs({ dialog, ...props }: Props): ReactElement {
       return <TuneMenu {...props} />;
     case 'voicing':
       return <VoicingOptions running={running} onClose={close} />;
+    case 'chart':
+      return <ChartOptions onClose={close} />;
     case 'band':
       return <BandOptions running={running} onClose={close} />;
   }

@@ -13,6 +13,7 @@ import { Dialog } from '@/ui/overlays/Dialog';
 import { SPACE } from '@/ui/theme/tokens';
 import { GROOVE_NAMES, STYLE_NAMES } from '@/ui/words/tuneWords';
 
+import { ChartOptionsRow } from './ChartOptions';
 import { keyName } from './status';
 import { TuneActions } from './TuneActions';
 import type { TuneDialog } from './TuneDialogs';
@@ -50,6 +51,7 @@ export function TuneMenu({ tune, isStored, running, onLoop, onShow }: Props): Re
           value={`${GROOVE_NAMES[feel]}, ${bpm} bpm${choruses > 1 ? `, ${choruses} choruses` : ''}`}
           onPress={() => onShow('band')}
         />
+        <ChartOptionsRow onPress={() => onShow('chart')} />
       </View>
       <View style={styles.group}>
         <Row wrap>

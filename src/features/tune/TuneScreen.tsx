@@ -2,9 +2,11 @@ import { useIsFocused } from 'expo-router';
 import { type ReactElement, useCallback, useEffect, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 
+import { isOnScreen } from '@/core/learner/instrument';
 import type { Form } from '@/core/tunes/form/formOf';
 import type { Tune } from '@/core/tunes/tune';
 import { useStore } from '@/state/stores/createStore';
+import { user } from '@/state/stores/user';
 import type { RunningSteps } from '@/state/runners/runSteps';
 import { prepareSound } from '@/state/actions/sound';
 import { useDockInput } from '@/state/hooks/useDockInput';
@@ -37,6 +39,8 @@ interface Props {
   readonly bpm?: number;
 }
 
+const WITHOUT_KEYS = 'Play along with the band, or turn off Chart only for the keys.';
+
 export function TuneScreen({ tune, form, isStored, bpm }: Props): ReactElement {
   const { width, height, isShort, isTablet } = useLayout();
   const [dialog, setDialog] = useState<TuneDialog>();
@@ -51,13 +55,16 @@ export function TuneScreen({ tune, form, isStored, bpm }: Props): ReactElement {
   const shapes = useShapes(scene);
   const isStepping = useIsFocused() && scene.kind === 'steps';
   const input = useDockInput(isStepping);
+  const isChartOnly = useStore(user).settings.chartOnly;
+  const isUnderChart = isChartOnly && !review;
+  const needsKeys = isChartOnly && isStepping && isOnScreen(input);
   useEffect(prepareSound, []);
 
   const listener = hasBand ? running.take : running.steps;
   const onTap = useCallback((note: number) => listener.send({ type: 'keyTapped', note }), [listener]);
 
   const transport = (
-    <Row style={!isShort && [styles.transport, isTablet && styles.roomy]}>
+    <Row style={!isShort && [styles.transport, isChartOnly && styles.last, isTablet && styles.roomy]}>
       {steps.isPinning ? (
         <PinChoice steps={running.steps} />
       ) : (
@@ -72,16 +79,23 @@ export function TuneScreen({ tune, form, isStored, bpm }: Props): ReactElement {
   );
   return (
     <Stage topBar={topBar}>
-      <Paper style={styles.paper}>
+      <Paper
+        style={[styles.paper, isUnderChart && styles.page, isChartOnly && isShort && styles.clearOfEdge]}
+      >
         {isStepping && <Flash view={running.steps.view} />}
-        <TuneChart running={running} scene={scene} loop={loop} />
-        <View style={review && height >= width ? styles.underChart : styles.fill}>
+        <TuneChart running={running} scene={scene} loop={loop} isAlone={isChartOnly} />
+        <View style={!isUnderChart && (review && height >= width ? styles.underChart : styles.fill)}>
           {review ? (
             <TakeReview review={review} running={running} />
           ) : (
             <>
-              {shapes && <NowAndNext shapes={shapes} testID={scene.testID} />}
-              <Guidance running={running} scene={{ ...scene, miss: shapes?.miss }} prompt={loop.prompt} />
+              {shapes && !isChartOnly && <NowAndNext shapes={shapes} testID={scene.testID} />}
+              <Guidance
+                running={running}
+                scene={{ ...scene, miss: shapes?.miss }}
+                prompt={loop.prompt ?? (needsKeys ? WITHOUT_KEYS : undefined)}
+                isBrief={isChartOnly}
+              />
             </>
           )}
           {Boolean(take.count) && (
@@ -89,7 +103,11 @@ export function TuneScreen({ tune, form, isStored, bpm }: Props): ReactElement {
               kind="figure"
               color="brassInk"
               centred
-              style={[styles.count, isTablet && styles.largeCount]}
+              style={[
+                styles.count,
+                isTablet && styles.largeCount,
+                isChartOnly && !isTablet && styles.smallCount,
+              ]}
             >
               {take.count}
             </Text>
@@ -97,18 +115,20 @@ export function TuneScreen({ tune, form, isStored, bpm }: Props): ReactElement {
         </View>
       </Paper>
       {!isShort && transport}
-      <Dock
-        isLow
-        input={input}
-        latched={listener.latched}
-        onTap={onTap}
-        around={shapes?.shape.notes ?? piece.changes[0]?.notes ?? []}
-        moment={String(now?.index)}
-        marks={shapes?.marks ?? {}}
-        onChoosing={(isChoosing) =>
-          running.steps.send({ type: isChoosing ? 'paused' : 'resumed', reason: 'choosingInput' })
-        }
-      />
+      {!isChartOnly && (
+        <Dock
+          isLow
+          input={input}
+          latched={listener.latched}
+          onTap={onTap}
+          around={shapes?.shape.notes ?? piece.changes[0]?.notes ?? []}
+          moment={String(now?.index)}
+          marks={shapes?.marks ?? {}}
+          onChoosing={(isChoosing) =>
+            running.steps.send({ type: isChoosing ? 'paused' : 'resumed', reason: 'choosingInput' })
+          }
+        />
+      )}
       {dialog && (
         <TuneDialogs {...{ dialog, tune, isStored, running }} onLoop={loop.begin} onShow={setDialog} />
       )}
@@ -130,8 +150,12 @@ const styles = StyleSheet.create({
   // The review has the height that it needs, and the chart gives way, down to about a row.
   underChart: { flexGrow: 1, maxHeight: '79%' },
   paper: { gap: SPACE.s },
+  page: { flexDirection: 'column', gap: 0 },
+  clearOfEdge: { marginBottom: SPACE.xs, paddingVertical: SPACE.xs },
+  last: { paddingBottom: SPACE.s },
   transport: { padding: SPACE.s, paddingBottom: 0 },
   roomy: { padding: SPACE.l, width: 520, alignSelf: 'center' },
   count: { position: 'absolute', bottom: 0, alignSelf: 'center' },
+  smallCount: { fontSize: 20, lineHeight: 22 },
   largeCount: { fontSize: 56, lineHeight: 60 },
 });

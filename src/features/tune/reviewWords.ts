@@ -2,8 +2,7 @@ import type { Piece } from '@/core/practice/piece/piece';
 import type { ChordResult } from '@/core/practice/take/judgeTake';
 import { missOf, needsAnotherGo, type Review, type Showing, showingOf } from '@/core/practice/take/review';
 import { isRight } from '@/core/practice/take/score';
-import type { BarMarks } from '@/ui/notation/ChartBar';
-import type { ChordMark } from '@/ui/notation/ChartMark';
+import type { BarMarks, ChordMark } from '@/ui/notation/ChartMark';
 
 import { keyName } from './status';
 

@@ -19,7 +19,8 @@ export function useChartPage({ form, bars, fork, changes }: Piece, covers?: read
   );
   const isAnnotated = !covers && (showNumerals || showKeyAreas || showTwoFives);
   const annotations = useMemo(
-    () => (isAnnotated ? { numerals: showNumerals, keyAreas: showKeyAreas, twoFives: showTwoFives } : undefined),
+    () =>
+      isAnnotated ? { numerals: showNumerals, keyAreas: showKeyAreas, twoFives: showTwoFives } : undefined,
     [isAnnotated, showNumerals, showKeyAreas, showTwoFives],
   );
   const isRead = isAnnotated || Boolean(covers);

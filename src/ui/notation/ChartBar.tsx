@@ -25,6 +25,7 @@ interface Props {
   readonly tint?: BarTint;
   /** By played bar. */
   readonly marks?: ReadonlyMap<number, BarMarks>;
+  readonly isLocked?: boolean;
   readonly onPress?: (bar: number) => void;
 }
 
@@ -39,8 +40,18 @@ function inkOf({ isUnread, isHeld }: SetChord, isDimmed: boolean | undefined): k
   return isDimmed || isHeld ? 'softInk' : 'ink';
 }
 
-function Stroke({ path, color, dashes }: { path: string; color: string; dashes?: string }): ReactElement | null {
-  return path ? <Path d={path} fill="none" stroke={color} strokeWidth={1.25} strokeDasharray={dashes} /> : null;
+function Stroke({
+  path,
+  color,
+  dashes,
+}: {
+  path: string;
+  color: string;
+  dashes?: string;
+}): ReactElement | null {
+  return path ? (
+    <Path d={path} fill="none" stroke={color} strokeWidth={1.25} strokeDasharray={dashes} />
+  ) : null;
 }
 
 /** One bar of a lead sheet. It can be pressed over its row's whole height. */
@@ -50,8 +61,8 @@ export const ChartBar = memo(function ChartBar(props: Props): ReactElement {
   const palette = usePalette();
   const isMarked = bar.passes.some((played) => marks?.has(played));
   const byPass = isMarked ? bar.passes.map((played) => marks?.get(played) ?? UNMARKED) : undefined;
-  const marksOn = ({ beat }: SetChord): ChordMark[] => byPass?.flatMap((marked) => marked.get(beat) ?? []) ?? [];
-  const canPress = onPress && (!marks || isMarked);
+  const marksOn = ({ beat }: SetChord): ChordMark[] =>
+    byPass?.flatMap((marked) => marked.get(beat) ?? []) ?? [];
   const current = currentBeat === undefined ? undefined : chords.findLast(({ beat }) => beat <= currentBeat);
   const wash = isDimmed ? 'well' : tint && TINTS[tint].wash;
   const lines = barLines(set, lanes);
@@ -61,7 +72,8 @@ export const ChartBar = memo(function ChartBar(props: Props): ReactElement {
     <Box
       label={spokenBar(set, byPass, tint)}
       testID={props.testID}
-      onPress={canPress ? () => onPress(pass) : undefined}
+      isDisabled={props.isLocked || (marks && !isMarked)}
+      onPress={onPress && (() => onPress(pass))}
       style={{ position: 'absolute', left, top: 0, width, height, backgroundColor: 'transparent' }}
     >
       <Svg aria-hidden width={width} height={height} style={{ position: 'absolute', pointerEvents: 'none' }}>
@@ -70,9 +82,7 @@ export const ChartBar = memo(function ChartBar(props: Props): ReactElement {
           {chords.map((chord) => {
             const fill = worstOf(marksOn(chord))?.wash ?? (chord === current && 'brassWash');
             const slot = { x: chord.slot.left, width: chord.slot.width };
-            return (
-              fill && <Rect key={chord.beat} {...slot} height={lanes.staff} fill={palette[fill]} />
-            );
+            return fill && <Rect key={chord.beat} {...slot} height={lanes.staff} fill={palette[fill]} />;
           })}
           {tint && <Stroke path={underline(set, lanes, tint === 'weak')} color={palette[TINTS[tint].line]} />}
           {current && (
@@ -86,8 +96,8 @@ export const ChartBar = memo(function ChartBar(props: Props): ReactElement {
           )}
           {lines.plain !== '' && <Path d={lines.plain} fill={palette.outline} />}
           {lines.strong !== '' && <Path d={lines.strong} fill={palette.ink} />}
-          {props.showsKeyAreas && <Stroke path={awayLines(chords)} color={palette.pencil} dashes="1.5 3" />}
-          {lanes.brackets > 0 && <Stroke path={twoFiveBrackets(chords, lanes)} color={palette.pencil} />}
+          {props.showsKeyAreas && <Stroke path={awayLines(chords)} color={palette.brassInk} dashes="1.5 3" />}
+          {lanes.brackets > 0 && <Stroke path={twoFiveBrackets(chords, lanes)} color={palette.brassInk} />}
           {set.meter.map((figure) => (
             <ChartWord key={figure.y} set={figure} color={palette.ink} />
           ))}
@@ -95,7 +105,9 @@ export const ChartBar = memo(function ChartBar(props: Props): ReactElement {
             const ink = worstOf(marksOn(chord))?.color ?? inkOf(chord, isDimmed);
             return chord.shown && <ChartWord key={chord.beat} set={chord.shown} color={palette[ink]} />;
           })}
-          {chords.map(({ beat, numeral }) => numeral && <ChartWord key={beat} set={numeral} color={palette.pencil} />)}
+          {chords.map(
+            ({ beat, numeral }) => numeral && <ChartWord key={beat} set={numeral} color={palette.brassInk} />,
+          )}
         </G>
       </Svg>
       {isMarked &&

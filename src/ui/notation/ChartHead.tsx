@@ -23,7 +23,7 @@ const INKS: Readonly<Record<Label['kind'], keyof Palette>> = {
   ending: 'ink',
   number: 'softInk',
   time: 'brassInk',
-  key: 'pencil',
+  key: 'brassInk',
   direction: 'ink',
 };
 const OVER_THE_ROW = { position: 'absolute', left: 0, top: 0, pointerEvents: 'none' } as const;

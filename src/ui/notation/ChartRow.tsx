@@ -18,6 +18,8 @@ export interface Overlay {
   readonly marks?: ReadonlyMap<number, BarMarks>;
   readonly tints?: ReadonlyMap<number, BarTint>;
   readonly numbersEveryBar?: boolean;
+  /** No bar can be pressed for now. */
+  readonly isLocked?: boolean;
   /** Given the pass that the bar shows. */
   readonly onPress?: (bar: number) => void;
 }
@@ -55,6 +57,7 @@ export const ChartRow = memo(function ChartRow(props: Props): ReactElement {
           isDimmed={inPlay && !set.bar.passes.some((pass) => inPlay.has(pass))}
           showsKeyAreas={lettering.annotations?.keyAreas}
           tint={tints && tintOver(set.bar.passes, tints)}
+          isLocked={props.isLocked}
           onPress={props.onPress}
         />
       ))}

@@ -19,7 +19,11 @@ function spokenChord({ symbol, isUnread, writing, reading, numeral }: SetChord):
 }
 
 /** "Bar 3: G 7. Also bar 11". A marked bar is read out once for each of its passes, whose `marks` are in order. */
-export function spokenBar({ bar, pass, chords }: SetBar, marks?: readonly BarMarks[], tint?: BarTint): string {
+export function spokenBar(
+  { bar, pass, chords }: SetBar,
+  marks?: readonly BarMarks[],
+  tint?: BarTint,
+): string {
   const spoken = (played: number, marked?: BarMarks): string => {
     const words = chords.flatMap((chord) => [spokenChord(chord), marked?.get(chord.beat)?.words]);
     return `Bar ${played + 1}: ${[...words, tint].filter(Boolean).join(', ')}`;

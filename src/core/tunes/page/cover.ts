@@ -29,7 +29,10 @@ export function writingByBar(
 }
 
 /** A bar that is played twice is weak if either pass is, and known only if both are. */
-export function tintOver(passes: readonly number[], tints: ReadonlyMap<number, BarTint>): BarTint | undefined {
+export function tintOver(
+  passes: readonly number[],
+  tints: ReadonlyMap<number, BarTint>,
+): BarTint | undefined {
   if (passes.some((bar) => tints.get(bar) === 'weak')) return 'weak';
   return passes.every((bar) => tints.get(bar) === 'known') ? 'known' : undefined;
 }

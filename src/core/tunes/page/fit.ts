@@ -22,11 +22,13 @@ export interface Room {
 
 /** How much a reader prefers each way of breaking rows, against the size of the type. */
 const LIKING: Readonly<Record<Breaking, number>> = { sections: 1, tight: 0.9, runOn: 0.68 };
-const LIKING_FOR_BARS: Readonly<Record<number, number>> = { 2: 0.7, 4: 1, 6: 0.62, 8: 0.85 };
-const LIKING_FOR_HALVED = 0.88;
+const LIKING_FOR_BARS: Readonly<Record<number, number>> = { 2: 0.8, 4: 1, 6: 0.62, 8: 0.85 };
+/** For the share of the rows that are halved. */
+const COST_OF_HALVING = 0.5;
 /** In ems. A narrower bar could not hold an ordinary symbol. */
 const USUAL_BAR = 2.15;
 const SMALLEST_BAR = 52;
+const ROW_GAP = 2;
 const LOOSEST_ROW = 1.25;
 
 export function lanesFor(size: number, under: Room['under']): Lanes {
@@ -41,7 +43,7 @@ export function lanesFor(size: number, under: Room['under']): Lanes {
 }
 
 export const heightOf = ({ head, staff, brackets, numerals, marks }: Lanes): number =>
-  head + staff + brackets + numerals + marks + 1;
+  head + staff + brackets + numerals + marks + ROW_GAP;
 
 /** The largest size whose row is no taller than this, to a quarter of a point. */
 function sizeFor(rowHeight: number, most: number, under: Room['under']): number {
@@ -60,7 +62,11 @@ function layoutOf(rows: readonly RowPlan[], rowsShown: number, bars: number, roo
 }
 
 /** The size at which a row reads: narrowed letters count as smaller ones. */
-function legibleSize(row: RowPlan, needs: readonly BarNeed[], { width, lanes: { size } }: PageLayout): number {
+function legibleSize(
+  row: RowPlan,
+  needs: readonly BarNeed[],
+  { width, lanes: { size } }: PageLayout,
+): number {
   const fit = Math.min(1, rowFit(row, needs, width, size));
   return size * Math.sqrt(fit * Math.min(1, fit / NARROWEST));
 }
@@ -92,7 +98,10 @@ function wholePage(bars: readonly PageBar[], needs: readonly BarNeed[], room: Ro
         const liking = forBreaking * (bars.length <= 4 ? 1 : (LIKING_FOR_BARS[count] as number));
         return [
           { layout: plain, liking },
-          { layout: layoutOf(split, split.length, count, room), liking: liking * LIKING_FOR_HALVED },
+          {
+            layout: layoutOf(split, split.length, count, room),
+            liking: liking * (1 - COST_OF_HALVING * (split.length / rows.length - 1)),
+          },
         ];
       }),
     )

@@ -49,7 +49,8 @@ const LETTER_EMS: readonly (readonly [RegExp, number])[] = [
 export const SIGN_EMS = 0.85;
 export const SECTION_PADDING = 0.25;
 
-const letterEms = (letter: string): number => LETTER_EMS.find(([letters]) => letters.test(letter))?.[1] ?? 1.1;
+const letterEms = (letter: string): number =>
+  LETTER_EMS.find(([letters]) => letters.test(letter))?.[1] ?? 1.1;
 
 function emsOf({ kind, text }: Wanted): number {
   if (kind === 'sign') return SIGN_EMS * [...text].length;
@@ -96,7 +97,11 @@ function wantedOver(bars: readonly SetBar[], { numbersEveryBar, namesKeys, time 
       ...label('number', isNumbered && numbersOf(bar), left + 1),
       ...label('time', at === 0 && time > 1 && `${ordinal(time)} time`, left),
       ...(keys[at] ?? []),
-      ...label('direction', [bar.direction, bar.leadsToCoda && 'To'].filter(Boolean).join(', '), left + width),
+      ...label(
+        'direction',
+        [bar.direction, bar.leadsToCoda && 'To'].filter(Boolean).join(', '),
+        left + width,
+      ),
       ...label('sign', bar.leadsToCoda && CODA, left + width),
     ];
   });

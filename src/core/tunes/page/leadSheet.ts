@@ -34,7 +34,11 @@ function pageOf(played: readonly PlayedBar[], drafts: readonly PageBar[]): Page 
 
 /** Every bar in the order played, with no repeats or jumps. */
 export function writtenOut(sheet: Sheet): Page {
-  const drafts = headings(sheet).map((section, bar): PageBar => ({ passes: [bar], section, closing: 'plain' }));
+  const drafts = headings(sheet).map((section, bar): PageBar => ({
+    passes: [bar],
+    section,
+    closing: 'plain',
+  }));
   return pageOf(sheet.bars, drafts);
 }
 

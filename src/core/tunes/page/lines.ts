@@ -3,7 +3,8 @@ import type { Lanes } from './types';
 
 /** These give SVG paths. A bar's are measured from its left edge and the top of its staff. */
 
-const upright = (left: number, width: number, height: number): string => `M${left} 0h${width}v${height}h${-width}z`;
+const upright = (left: number, width: number, height: number): string =>
+  `M${left} 0h${width}v${height}h${-width}z`;
 
 const dot = (x: number, y: number, radius: number): string =>
   `M${x - radius} ${y}a${radius} ${radius} 0 1 0 ${2 * radius} 0a${radius} ${radius} 0 1 0 ${-2 * radius} 0z`;

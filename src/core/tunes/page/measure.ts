@@ -14,10 +14,19 @@ export const NARROWEST = 0.68;
 /** The rest are in ems too. */
 export const METER_WIDTH = 0.5;
 const OPENING_ROOM = { plain: 0.18, repeat: 0.48 };
-const CLOSING_ROOM: Readonly<Record<BarLine, number>> = { plain: 0.14, double: 0.26, final: 0.32, repeat: 0.48 };
+const CLOSING_ROOM: Readonly<Record<BarLine, number>> = {
+  plain: 0.14,
+  double: 0.26,
+  final: 0.32,
+  repeat: 0.48,
+};
 const NARROWEST_BAR = 1.3;
 
-export function symbolOf({ symbol, isUnread }: BarChord, { style }: Lettering, isBassBelow = false): Engraved {
+export function symbolOf(
+  { symbol, isUnread }: BarChord,
+  { style }: Lettering,
+  isBassBelow = false,
+): Engraved {
   if (isUnread) return chartSign('?');
   return symbol === NO_CHORD ? chartAside(symbol) : chartSymbol(symbol, style, isBassBelow);
 }
@@ -32,7 +41,8 @@ export function chordEms(page: Page, bar: number, lettering: Lettering, isBassBe
   });
 }
 
-export const withGaps = (ems: readonly number[]): number => sum(ems) + CHORD_GAP * Math.max(0, ems.length - 1);
+export const withGaps = (ems: readonly number[]): number =>
+  sum(ems) + CHORD_GAP * Math.max(0, ems.length - 1);
 
 /** In ems: before a bar's chords, the chords themselves, and after them. */
 export interface BarNeed {

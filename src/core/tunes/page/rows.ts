@@ -39,7 +39,7 @@ export function rowsOf(bars: readonly PageBar[], room: number, breaking: Breakin
   const most = breaking === 'tight' ? room + Math.floor(room / 4) : room;
   const rows: RowPlan[] = [];
   breaks.slice(1).forEach((end, stretch) => {
-    for (let first = breaks[stretch] as number; first < end; ) {
+    for (let first = breaks[stretch] as number; first < end;) {
       const count = end - first <= most ? end - first : room;
       const row = { first, count, room: Math.max(room, count) };
       rows.push({ ...row, indent: indentOf(bars, row, rows) });
@@ -58,8 +58,4 @@ export function halved(row: RowPlan): RowPlan[] {
     { first, count: room, room, indent: 0 },
     { first: first + room, count: count - room, room, indent: 0 },
   ];
-}
-
-export function rowOf(rows: readonly RowPlan[], bar: number): number {
-  return rows.findIndex(({ first, count }) => bar >= first && bar < first + count);
 }

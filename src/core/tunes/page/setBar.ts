@@ -77,7 +77,12 @@ const onlySymbol = (bar: PlayedBar | undefined): string | undefined =>
   bar?.chords.length === 1 && !bar.chords[0]?.isUnread ? bar.chords[0]?.symbol : undefined;
 
 /** A % stands only beside the same chord, written the same way, so it can give nothing away. */
-function repeatsBar({ played }: Page, { writing }: Lettering, pass: number, beside: number | undefined): boolean {
+function repeatsBar(
+  { played }: Page,
+  { writing }: Lettering,
+  pass: number,
+  beside: number | undefined,
+): boolean {
   if (beside === undefined || beside !== pass - 1) return false;
   const symbol = onlySymbol(played[pass]);
   const isAlike = writing?.[pass]?.[0] === writing?.[beside]?.[0];
@@ -113,7 +118,8 @@ export function setBar(page: Page, lettering: Lettering, lanes: Lanes, place: Ba
     width: (ems[at] as number) * scale,
   }));
   const lefts = spread(wanted, from, to, gap);
-  const isHeld = !bar.section && !bar.ending?.label && !bar.opensRepeat && repeatsBar(page, lettering, pass, beside);
+  const isHeld =
+    !bar.section && !bar.ending?.label && !bar.opensRepeat && repeatsBar(page, lettering, pass, beside);
 
   function setChord(chord: BarChord, at: number): SetChord {
     const writing = lettering.writing?.[pass]?.[at] ?? 'symbol';
@@ -124,13 +130,18 @@ export function setBar(page: Page, lettering: Lettering, lanes: Lanes, place: Ba
     const slot = { left: edge, width: (next === undefined ? width : next - gap / 2) - edge };
     const within = { left: ink.left, right: next === undefined ? to : next - gap, top: 0, bottom: staff };
     const asNumeral = reading && (writing === 'numeral' || lettering.annotations?.numerals);
-    const numeral = asNumeral ? chartNumeral(reading.role.numeral, lettering.style, isBassBelow && writing === 'numeral') : undefined;
+    const numeral = asNumeral
+      ? chartNumeral(reading.role.numeral, lettering.style, isBassBelow && writing === 'numeral')
+      : undefined;
     const word = (writing === 'numeral' && numeral) || symbolOf(chord, lettering, isBassBelow);
     const sign = { ...within, left: Math.max(from, (from + to - 0.5 * size) / 2) };
-    const shown = isHeld ? setWord(chartSign(BAR_REPEAT), sign, 0.75 * size) : setWord(word, within, size, scale);
+    const shown = isHeld
+      ? setWord(chartSign(BAR_REPEAT), sign, 0.75 * size)
+      : setWord(word, within, size, scale);
     const top = staff + lanes.brackets;
     const under = { ...within, top, bottom: top + lanes.numerals };
-    const isAnnotated = numeral && lanes.numerals > 0 && (reading?.isNew || (beside === undefined && at === 0));
+    const isAnnotated =
+      numeral && lanes.numerals > 0 && (reading?.isNew || (beside === undefined && at === 0));
     return {
       ...chord,
       ...{ writing, slot, ink, isHeld, reading },

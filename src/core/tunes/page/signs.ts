@@ -24,7 +24,9 @@ function lastBarOf(bars: readonly WrittenBar[], { first, last }: Ending, opening
   if (last !== undefined) return last;
   const length = (opening.last ?? opening.first) - opening.first;
   const rest = bars.slice(first + 1, first + 1 + length);
-  const stop = rest.findIndex(({ section, ending, repeatStart, coda }) => section || ending || repeatStart || coda);
+  const stop = rest.findIndex(
+    ({ section, ending, repeatStart, coda }) => section || ending || repeatStart || coda,
+  );
   return first + (stop < 0 ? rest.length : stop);
 }
 

@@ -1,4 +1,4 @@
-import type { PageLayout } from './types';
+import type { Page, PageLayout } from './types';
 
 /**
  * The row to have at the top. The page stays still while it shows the row being played, the one after it, and the row
@@ -13,8 +13,14 @@ export function topRowFor({ rows, rowsShown }: PageLayout, top: number, here: nu
   return Math.max(0, Math.min(stays ? top : first, rows.length - rowsShown));
 }
 
+/** For each played bar, its row. */
+export function rowsOfPlayed({ places }: Page, { rows }: PageLayout): number[] {
+  const byBar = rows.flatMap(({ count }, row) => Array<number>(count).fill(row));
+  return places.map((place) => byBar[place] as number);
+}
+
 /** The row that the music is in when it leaves this played bar's row. */
-export function rowAfter(rowsOfPlayed: readonly number[], bar: number): number {
-  const here = rowsOfPlayed[bar] ?? 0;
-  return rowsOfPlayed.find((row, later) => later > bar && row !== here) ?? here;
+export function rowAfter(rows: readonly number[], bar: number): number {
+  const here = rows[bar] ?? 0;
+  return rows.find((row, later) => later > bar && row !== here) ?? here;
 }

@@ -4,7 +4,7 @@ import { beginSteps, step } from '@/core/practice/stepThrough/machine';
 
 /** Plays a story against the machine, on a clock of its own. */
 export function story(piece, bookmark) {
-  const world = { today: '2026-03-01', bookmark, runs: [] };
+  const world = { today: '2026-03-01', bookmark, runs: [], laps: [] };
   const timers = [];
   let state = beginSteps(piece, false, bookmark && JSON.parse(JSON.stringify(bookmark)), 0);
   let now = 0;
@@ -14,6 +14,7 @@ export function story(piece, bookmark) {
     for (const effect of next.effects) {
       if (effect.type === 'startTimer') timers.push({ id: effect.id, at: now + effect.ms });
       if (effect.type === 'record') world.runs.push(effect.run);
+      if (effect.type === 'lapped') world.laps.push(effect.lap);
       if (effect.type === 'keepBookmark') world.bookmark = effect.bookmark;
       if (effect.type === 'pin') choose({ pins: withPins(state.piece.setup.pins, [effect.pin]) });
     }

@@ -1,6 +1,7 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
+import { hidesNotes } from '@/core/practice/learning/uncovering';
 import type { RunningTune } from '@/state/runners/runTune';
 import { useStore } from '@/state/stores/createStore';
 import { user } from '@/state/stores/user';
@@ -8,6 +9,8 @@ import { Row } from '@/ui/controls/Boxes';
 import { Remarks } from '@/ui/feedback/Remarks';
 import { TARGET, useLayout } from '@/ui/theme/tokens';
 
+import { ShowMe } from './learning/CoveredHand';
+import { statusOfLesson } from './learning/learningStatus';
 import { PinButton } from './Pinning';
 import type { Scene } from './scene';
 import { adviceIn, statusOfBand, statusOfSteps } from './status';
@@ -27,7 +30,11 @@ export function Guidance({ running, scene, prompt, isBrief }: Props): ReactEleme
   const { settings } = useStore(user);
   const steps = useStore(running.steps.view);
   const take = useStore(running.take.view);
-  const status = scene.kind === 'band' ? statusOfBand(take, settings) : statusOfSteps(steps, scene.piece);
+  const learning = useStore(running.learning.view);
+  const status =
+    scene.kind === 'band'
+      ? statusOfBand(take, settings)
+      : (statusOfLesson(learning, steps, scene.piece) ?? statusOfSteps(steps, scene.piece));
   const advice = prompt ? undefined : adviceIn(scene);
   const words = { explanation: advice, status: advice ? '' : (prompt ?? status) };
   if (isBrief) return <Remarks lines={isWide ? 1 : 2} {...words} />;
@@ -36,11 +43,15 @@ export function Guidance({ running, scene, prompt, isBrief }: Props): ReactEleme
       <View style={styles.fill}>
         <Remarks lines={isTablet ? 2 : 3} {...words} />
       </View>
-      <View style={styles.pin}>
-        {scene.kind === 'steps' && scene.now && (
-          <PinButton steps={running.steps} hasOwn={Boolean(scene.isOtherVoicing)} />
-        )}
-      </View>
+      {scene.kind === 'steps' && hidesNotes(scene.piece.task) ? (
+        <ShowMe steps={running.steps} isCovered={scene.isCovered} />
+      ) : (
+        <View style={styles.pin}>
+          {scene.kind === 'steps' && scene.now && (
+            <PinButton steps={running.steps} hasOwn={Boolean(scene.isOtherVoicing)} />
+          )}
+        </View>
+      )}
     </Row>
   );
 }

@@ -34,16 +34,18 @@ export function TopBar({ scene: { kind, piece }, loop, onMenu, children }: Props
         </Text>
       </View>
       {children}
-      {loop.isOn && (
+      {loop.isOn && !piece.task && (
         <Button kind="icon" icon="loop" isOn label="Stop looping" disabled={hasBand} onPress={loop.stop} />
       )}
-      <Button
-        kind="icon"
-        icon="expand"
-        label="Chart only"
-        isOn={chartOnly}
-        onPress={() => changeSettings({ chartOnly: !chartOnly })}
-      />
+      {!piece.task && (
+        <Button
+          kind="icon"
+          icon="expand"
+          label="Chart only"
+          isOn={chartOnly}
+          onPress={() => changeSettings({ chartOnly: !chartOnly })}
+        />
+      )}
       <Button kind="icon" icon="sliders" label="Options" disabled={hasBand} onPress={onMenu} />
     </>
   );

@@ -5,10 +5,11 @@ import type { RunningTune } from '@/state/runners/runTune';
 
 import { BandOptions } from './BandOptions';
 import { ChartOptions } from './ChartOptions';
+import { LearningMap } from './learning/LearningMap';
 import { TuneMenu } from './TuneMenu';
 import { VoicingOptions } from './VoicingOptions';
 
-export type TuneDialog = 'menu' | 'voicing' | 'band' | 'chart';
+export type TuneDialog = 'menu' | 'learning' | 'voicing' | 'band' | 'chart';
 
 interface Props {
   readonly dialog: TuneDialog;
@@ -25,6 +26,8 @@ export function TuneDialogs({ dialog, ...props }: Props): ReactElement {
   switch (dialog) {
     case 'menu':
       return <TuneMenu {...props} />;
+    case 'learning':
+      return <LearningMap running={running} onClose={close} />;
     case 'voicing':
       return <VoicingOptions running={running} onClose={close} />;
     case 'chart':

@@ -14,6 +14,7 @@ import { SPACE } from '@/ui/theme/tokens';
 import { GROOVE_NAMES, STYLE_NAMES } from '@/ui/words/tuneWords';
 
 import { ChartOptionsRow } from './ChartOptions';
+import { LearningRow } from './learning/LearningMap';
 import { keyName } from './status';
 import { TuneActions } from './TuneActions';
 import type { TuneDialog } from './TuneDialogs';
@@ -41,6 +42,7 @@ export function TuneMenu({ tune, isStored, running, onLoop, onShow }: Props): Re
   return (
     <Dialog title="Options" hasCloseButton onClose={close}>
       <View>
+        <LearningRow running={running} onPress={() => onShow('learning')} />
         <LinkRow
           title="Key and voicing"
           value={`${keyName(piece.form, key)}, ${STYLE_NAMES[style]}`}

@@ -19,6 +19,10 @@ import { SPACE, useLayout } from '@/ui/theme/tokens';
 import { VerdictFlash } from '@/ui/feedback/VerdictFlash';
 
 import { Guidance } from './Guidance';
+import { CoveredHand } from './learning/CoveredHand';
+import { LearningStrip } from './learning/LearningStrip';
+import { Learnt } from './learning/Learnt';
+import { useChartCover } from './learning/useChartCover';
 import { NowAndNext } from './NowAndNext';
 import { PinChoice } from './Pinning';
 import { sceneOf } from './scene';
@@ -40,6 +44,8 @@ interface Props {
 }
 
 const WITHOUT_KEYS = 'Play along with the band, or turn off Chart only for the keys.';
+/** The piano opens in the same place for every covered chord. */
+const NO_KEYS: readonly number[] = [];
 
 export function TuneScreen({ tune, form, isStored, bpm }: Props): ReactElement {
   const { width, height, isShort, isTablet } = useLayout();
@@ -55,7 +61,9 @@ export function TuneScreen({ tune, form, isStored, bpm }: Props): ReactElement {
   const shapes = useShapes(scene);
   const isStepping = useIsFocused() && scene.kind === 'steps';
   const input = useDockInput(isStepping);
-  const isChartOnly = useStore(user).settings.chartOnly;
+  const cover = useChartCover(running.learning, scene);
+  const isLearnt = useStore(running.learning.view).lesson?.phase === 'finished' && !hasBand;
+  const isChartOnly = useStore(user).settings.chartOnly && !piece.task;
   const isUnderChart = isChartOnly && !review;
   const needsKeys = isChartOnly && isStepping && isOnScreen(input);
   useEffect(prepareSound, []);
@@ -83,13 +91,17 @@ export function TuneScreen({ tune, form, isStored, bpm }: Props): ReactElement {
         style={[styles.paper, isUnderChart && styles.page, isChartOnly && isShort && styles.clearOfEdge]}
       >
         {isStepping && <Flash view={running.steps.view} />}
-        <TuneChart running={running} scene={scene} loop={loop} isAlone={isChartOnly} />
+        <TuneChart running={running} scene={scene} loop={loop} isAlone={isChartOnly} {...cover} />
         <View style={!isUnderChart && (review && height >= width ? styles.underChart : styles.fill)}>
+          <LearningStrip learning={running.learning} isLocked={hasBand} onMap={() => setDialog('learning')} />
           {review ? (
             <TakeReview review={review} running={running} />
+          ) : isLearnt ? (
+            <Learnt running={running} />
           ) : (
             <>
               {shapes && !isChartOnly && <NowAndNext shapes={shapes} testID={scene.testID} />}
+              {scene.isCovered && <CoveredHand scene={scene} />}
               <Guidance
                 running={running}
                 scene={{ ...scene, miss: shapes?.miss }}
@@ -121,7 +133,7 @@ export function TuneScreen({ tune, form, isStored, bpm }: Props): ReactElement {
           input={input}
           latched={listener.latched}
           onTap={onTap}
-          around={shapes?.shape.notes ?? piece.changes[0]?.notes ?? []}
+          around={shapes?.shape.notes ?? (piece.task ? undefined : piece.changes[0]?.notes) ?? NO_KEYS}
           moment={String(now?.index)}
           marks={shapes?.marks ?? {}}
           onChoosing={(isChoosing) =>

@@ -1,7 +1,9 @@
 import type { Miss } from '@/core/practice/feedback/explainMiss';
 import { judgeOf, missIn } from '@/core/practice/judges/goodVoicing';
+import { hidesNotes, isHidden } from '@/core/practice/learning/uncovering';
 import type { Piece } from '@/core/practice/piece/piece';
 import { missOf, type Review } from '@/core/practice/take/review';
+import { isClean } from '@/core/practice/take/score';
 import type { ChartPlace, PassageChange } from '@/core/tunes/band/passage';
 import type { StepsView } from '@/state/runners/runSteps';
 import type { TakeView } from '@/state/runners/runTake';
@@ -19,8 +21,14 @@ export interface Scene {
   /** It was a good voicing, but not the one shown. */
   readonly isOtherVoicing?: boolean;
   readonly review?: Review;
+  /** The changes that went wrong, which are uncovered while a tune is learnt. */
+  readonly slips: readonly number[];
+  /** The notes of `now` are not to be shown. */
+  readonly isCovered: boolean;
   readonly testID?: string;
 }
+
+const NO_SLIPS: readonly number[] = [];
 
 /** A review makes way while a loop is being picked. */
 export function sceneOf(piece: Piece, steps: StepsView, take: TakeView, isPicking: boolean): Scene {
@@ -28,7 +36,7 @@ export function sceneOf(piece: Piece, steps: StepsView, take: TakeView, isPickin
   return take.review && !isPicking ? sceneOfReview(take.review) : sceneOfSteps(piece, steps);
 }
 
-function sceneOfSteps(piece: Piece, { now, next, round, isPinning }: StepsView): Scene {
+function sceneOfSteps(piece: Piece, { now, next, round, isPinning, slips }: StepsView): Scene {
   const played = round.isUnclear ? undefined : round.lastAttempt?.notes;
   const miss = now && played && missIn(now, played, piece.acceptsAny || isPinning);
   const isOtherVoicing = now && played && miss && judgeOf(now, true).accepts(played);
@@ -41,6 +49,8 @@ function sceneOfSteps(piece: Piece, { now, next, round, isPinning }: StepsView):
     played,
     miss,
     isOtherVoicing,
+    slips,
+    isCovered: isHidden(piece.task, now, slips),
     testID: `step:${now?.index}`,
   };
 }
@@ -48,7 +58,17 @@ function sceneOfSteps(piece: Piece, { now, next, round, isPinning }: StepsView):
 function sceneOfBand(piece: Piece, { now, next, bar, isSounding }: TakeView): Scene {
   const barTop = bar && { bar: bar.index, beat: 0 };
   const place = now?.place.bar === bar?.index ? now?.place : barTop;
-  return { kind: 'band', piece, now, next, place, testID: isSounding ? `now:${now?.index}` : undefined };
+  const testID = isSounding ? `now:${now?.index}` : undefined;
+  return {
+    kind: 'band',
+    piece,
+    now,
+    next,
+    place,
+    slips: NO_SLIPS,
+    isCovered: hidesNotes(piece.task),
+    testID,
+  };
 }
 
 function sceneOfReview(review: Review): Scene {
@@ -56,5 +76,8 @@ function sceneOfReview(review: Review): Scene {
   const { firstMistake, marks } = review;
   const place = (firstMistake ?? marks[0])?.change.place;
   const miss = firstMistake && missOf(firstMistake, piece.acceptsAny);
-  return { kind: 'review', piece, now: firstMistake?.change, place, miss, review };
+  const slips = marks.filter((mark) => !isClean(mark)).map(({ change }) => change.index);
+  const now = firstMistake?.change;
+  const isCovered = isHidden(piece.task, now, slips);
+  return { kind: 'review', piece, now, place, miss, review, slips, isCovered };
 }

@@ -15,7 +15,7 @@ export function keyName(form: Form, key: number): string {
   return keyInWords(keyOfForm(form, key));
 }
 
-function barNumbers({ first, last }: BarRange): string {
+export function barNumbers({ first, last }: BarRange): string {
   return first === last ? `bar ${first + 1}` : `bars ${first + 1}–${last + 1}`;
 }
 

@@ -3,6 +3,7 @@ import { useMemo, useState } from 'react';
 import { fingeredOn } from '@/core/music/hands/fingering';
 import type { NamedVoicing } from '@/core/music/voicer/types';
 import { explainMiss, type Miss } from '@/core/practice/feedback/explainMiss';
+import { hidesNotes } from '@/core/practice/learning/uncovering';
 import { movesReached, movesWithin, movingNotes, shapesAfter } from '@/core/practice/shapesShown';
 import type { Move, VoicedChange } from '@/core/tunes/voicedChanges';
 import type { Marks } from '@/ui/piano/Keys';
@@ -25,9 +26,12 @@ export interface Shapes {
   readonly turning?: { readonly made: number; readonly count: number; readonly turn: () => void };
 }
 
+/** Nothing while the chord in hand is covered. One that a slip has uncovered is shown without the next. */
 export function useShapes(scene: Scene): Shapes | undefined {
-  const { kind, now, next, played, miss: missOfChord } = scene;
-  const { acceptsAny, setup } = scene.piece;
+  const { kind, played, miss: missOfChord } = scene;
+  const { acceptsAny, setup, task } = scene.piece;
+  const now = scene.isCovered ? undefined : scene.now;
+  const next = hidesNotes(task) ? undefined : scene.next;
   const bar = scene.place?.bar ?? 0;
   const [turned, setTurned] = useState<{ on: VoicedChange; made: number }>();
   if (turned && turned.on !== now) setTurned(undefined);

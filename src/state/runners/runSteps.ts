@@ -2,6 +2,7 @@ import { localDateAt } from '@/core/basics/localDate';
 import { createKeyLights, type KeyLights } from '@/core/input/capture/keyLights';
 import { isVoicingSize } from '@/core/music/voicer/size';
 import type { Unsubscribe } from '@/core/ports/notes';
+import { hidesNotes } from '@/core/practice/learning/uncovering';
 import type { Piece } from '@/core/practice/piece/piece';
 import type { Pin } from '@/core/practice/pin';
 import type { Round, Verdict } from '@/core/practice/session/types';
@@ -31,6 +32,8 @@ export interface StepsView {
   readonly isPinning: boolean;
   /** Enough keys are selected on screen, or were last played, to make a pin. */
   readonly canPin: boolean;
+  /** Enough keys are selected on screen to be a voicing, if a smaller one than is waited for. */
+  readonly canConfirm: boolean;
 }
 
 export interface RunningSteps {
@@ -41,7 +44,7 @@ export interface RunningSteps {
   attend(): Unsubscribe;
 }
 
-function viewOf({ session, changes, laps, slips, takesCoda, isPinning }: StepsState): StepsView {
+function viewOf({ piece, session, changes, laps, slips, takesCoda, isPinning }: StepsState): StepsView {
   const { round, verdict } = session;
   return {
     round,
@@ -51,8 +54,9 @@ function viewOf({ session, changes, laps, slips, takesCoda, isPinning }: StepsSt
     takesCoda,
     isPinning,
     canPin: isPinning && isVoicingSize(keysToPin(session)),
+    canConfirm: hidesNotes(piece.task) && isVoicingSize(session.hands.latched),
     now: changes[round.index],
-    next: changes[round.index + 1] ?? changes[0],
+    next: changes[round.index + 1] ?? (piece.task ? undefined : changes[0]),
   };
 }
 

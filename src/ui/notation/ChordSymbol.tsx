@@ -2,7 +2,7 @@ import { memo, type ReactElement, useContext } from 'react';
 import { View, type ViewProps } from 'react-native';
 
 import { viewBoxOf } from '@/core/music/engraving/glyphs';
-import { engraveSymbol, spokenSymbol } from '@/core/music/engraving/symbol';
+import { type Engraved, engraveSymbol, spokenSymbol } from '@/core/music/engraving/symbol';
 
 import { Path, Svg } from '../primitives/svg';
 import { usePalette } from '../theme/usePalette';
@@ -16,10 +16,20 @@ export const ChordSymbol = memo(function ChordSymbol({
   symbol: string;
   style: ViewProps['style'];
 }): ReactElement {
+  const word = engraveSymbol(symbol, useContext(SymbolStyleContext));
+  return <LargeWord word={word} spoken={spokenSymbol(symbol)} style={style} />;
+});
+
+interface WordProps {
+  readonly word: Engraved;
+  readonly spoken: string;
+  readonly style: ViewProps['style'];
+}
+
+export function LargeWord({ word: { glyphs, frame }, spoken, style }: WordProps): ReactElement {
   const { ink } = usePalette();
-  const { glyphs, frame } = engraveSymbol(symbol, useContext(SymbolStyleContext));
   return (
-    <View accessible role="img" aria-label={spokenSymbol(symbol)} style={style}>
+    <View accessible role="img" aria-label={spoken} style={style}>
       <Svg width="100%" height="100%" viewBox={viewBoxOf(frame)} style={{ position: 'absolute' }}>
         {glyphs.map(({ path, transform }) => (
           <Path key={transform} d={path} transform={transform} fill={ink} />
@@ -27,4 +37,4 @@ export const ChordSymbol = memo(function ChordSymbol({
       </Svg>
     </View>
   );
-});
+}

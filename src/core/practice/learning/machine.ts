@@ -103,7 +103,7 @@ function pass({ path, lesson, step: inHand, learnt }: Place, bpm?: number): Lear
   const isProof = provesTune(inHand);
   const isOver = isProof && (learnt.isRusty || lesson.phase === 'finished');
   const next = isOver ? undefined : stepAfter(path, inHand, { passed, isRusty: learnt.isRusty && !isProof });
-  const moved = lessonAt(next?.id ?? BY_HEART, lesson, { kind: 'passed', stepId: inHand.id });
+  const moved = lessonAt(next?.id ?? BY_HEART, lesson, { kind: 'passed', isProof });
   const gain = {
     passed: fresh,
     lapsed: [],

@@ -6,7 +6,7 @@ import type { Learnt } from './path';
 
 /** What the last go led to. */
 export type News =
-  | { readonly kind: 'passed'; readonly stepId: string }
+  | { readonly kind: 'passed'; readonly isProof: boolean }
   /** Some bars are to be gone over, or the whole step is, or the weak parts of the whole tune are. */
   | { readonly kind: 'mending' | 'again' | 'lapsed'; readonly slips: number }
   | { readonly kind: 'mended' | 'checking' };

@@ -1,4 +1,5 @@
 import type { LocalDate } from '@/core/basics/localDate';
+import { isOctave } from '@/core/input/capture/octave';
 import { isVoicingSize } from '@/core/music/voicer/size';
 import type { PassageChange } from '@/core/tunes/band/passage';
 import { barsJudged } from '../piece/barsJudged';
@@ -181,6 +182,12 @@ function answer(state: StepsState, event: SessionEvent & StepsEvent): StepsTrans
   if (!judged || !change) return heard;
 
   const played = (judged.isRight ? session.round.lastRight : session.round.lastAttempt)?.notes ?? [];
+  // It presses a button, and is no attempt at the chord.
+  if (isOctave(played))
+    return {
+      ...heard,
+      state: { ...state, session: { ...session, round: state.session.round, verdict: undefined } },
+    };
   if (state.isPinning) {
     // Looking for a voicing is no part of the tally.
     if (!judged.isRight) return heard;

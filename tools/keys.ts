@@ -1,22 +1,14 @@
 // npm run -s keys -- FILE...
 // Finds each chart's key with the written one withheld, and says how often the two agree.
-import { readFileSync } from 'node:fs';
-import { basename } from 'node:path';
 import { parseArgs } from 'node:util';
 
 import { keySymbol, numberOfKey } from '@/core/music/harmony/keys';
 import type { Key } from '@/core/music/harmony/types';
 import { formOfTune } from '@/core/tunes/form/formOf';
-import { importAtOnce } from '@/core/tunes/formats/importCharts';
 import type { Tune } from '@/core/tunes/tune';
 
-import { pathFromCaller, runCommand } from './command';
-
-function tunesIn(file: string): Tune[] {
-  const { tunes, problems } = importAtOnce(readFileSync(pathFromCaller(file)), basename(file));
-  if (tunes.length === 0) throw new Error(problems[0]);
-  return tunes;
-}
+import { runCommand } from './command';
+import { tunesIn } from './tunesIn';
 
 function missOn(tune: Tune): string[] {
   const written: Key = formOfTune(tune);

@@ -45,16 +45,7 @@ const BAR_REPEAT = '%';
 /** The share of a lane's height that a word's frame may fill. */
 const FILL = 0.92;
 
-export function boxOf({ word: { frame }, x, y, scaleX, scaleY }: SetWord): Box {
-  return {
-    left: x + frame.left * scaleX,
-    right: x + frame.right * scaleX,
-    top: y + frame.top * scaleY,
-    bottom: y + frame.bottom * scaleY,
-  };
-}
-
-/** At most `scaleX` wide and `size` tall, and in the middle of its lane's height. */
+/** At most `widest` points to the em across and `size` down, and in the middle of its lane's height. */
 export function setWord(word: Engraved, within: Box, size: number, widest = size): SetWord {
   const { frame } = word;
   const tallest = Math.min(size, (FILL * (within.bottom - within.top)) / (frame.bottom - frame.top));

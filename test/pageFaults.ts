@@ -59,11 +59,18 @@ function areInOrder(spans: readonly Span[], width: number): boolean {
 function fitLane(words: readonly SetWord[], width: number, top: number, height: number): boolean {
   const boxes = words.map(inkOf);
   const spans = boxes.map(({ left, right }) => ({ left, width: right - left }));
-  return areInOrder(spans, width) && boxes.every((box) => box.top >= top - SLACK && box.bottom <= top + height + SLACK);
+  return (
+    areInOrder(spans, width) &&
+    boxes.every((box) => box.top >= top - SLACK && box.bottom <= top + height + SLACK)
+  );
 }
 
 export const headOf = (setting: Setting, bars: readonly SetBar[]): Label[] =>
-  setHead(bars, setting.layout, { numbersEveryBar: true, namesKeys: Boolean(setting.lettering.readings), time: 2 });
+  setHead(bars, setting.layout, {
+    numbersEveryBar: true,
+    namesKeys: Boolean(setting.lettering.readings),
+    time: 2,
+  });
 
 function rowFaults(setting: Setting, bars: readonly SetBar[]): string[] {
   const { width, lanes } = setting.layout;
@@ -73,7 +80,8 @@ function rowFaults(setting: Setting, bars: readonly SetBar[]): string[] {
     const numerals = bar.chords.flatMap(({ numeral }) => numeral ?? []);
     return [
       !fitLane(symbols, bar.width, 0, lanes.staff) && `symbols clash in bar ${bar.pass + 1}`,
-      !fitLane(numerals, bar.width, lanes.staff + lanes.brackets, lanes.numerals) && `numerals clash in bar ${bar.pass + 1}`,
+      !fitLane(numerals, bar.width, lanes.staff + lanes.brackets, lanes.numerals) &&
+        `numerals clash in bar ${bar.pass + 1}`,
     ];
   });
   const inRow = [

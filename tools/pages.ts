@@ -38,7 +38,11 @@ function outcomeOf(tune: Tune, room: Room): Outcome {
   const covered = settingOf(page, room, { style: 'letters', readings, writing });
   const { rows, rowsShown, lanes } = plain.layout;
   const chords = rows.flatMap((row) => rowSet(plain, row)).flatMap((bar) => bar.chords);
-  const faults = [...pageFaults(plain, room), ...pageFaults(annotated, fullRoom), ...pageFaults(covered, room)];
+  const faults = [
+    ...pageFaults(plain, room),
+    ...pageFaults(annotated, fullRoom),
+    ...pageFaults(covered, room),
+  ];
   return {
     title: tune.title,
     bars: form.bars.length,
@@ -68,6 +72,9 @@ runCommand(() => {
   const { positionals } = parseArgs({ allowPositionals: true });
   if (positionals.length === 0) throw new Error('Usage: npx tsx tools/pages.ts FILE...');
   const tunes = positionals.flatMap(tunesIn);
-  const summaries = Object.entries(ROOMS).map(([name, room]) => [name, summaryOf(tunes.map((tune) => outcomeOf(tune, room)))]);
+  const summaries = Object.entries(ROOMS).map(([name, room]) => [
+    name,
+    summaryOf(tunes.map((tune) => outcomeOf(tune, room))),
+  ]);
   return Object.fromEntries(summaries);
 });

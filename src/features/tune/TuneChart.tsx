@@ -83,7 +83,7 @@ export function TuneChart({ running, scene, loop, isAlone, writing, tints }: Pro
         moment={`${kind} ${phase} ${bar?.start}`}
         inPlay={pick ? begun : inPlay}
         numbersEveryBar={Boolean(review ?? pick)}
-        isLocked={kind === 'band'}
+        isLocked={kind === 'band' || (kind === 'steps' && Boolean(piece.task))}
         style={fills ? { flex: isAlone ? 1 : shareOf(layout) } : undefined}
         mostHeight={review ? '100%' : '50%'}
       />

@@ -1,3 +1,4 @@
+import { acceptsAnyVoicing } from '@/core/learner/settings';
 import type { Unsubscribe } from '@/core/ports/notes';
 import { lessonPiece } from '@/core/practice/learning/lessonPiece';
 import type { LearningCommand } from '@/core/practice/learning/types';
@@ -35,10 +36,10 @@ export interface RunningTune {
 
 /** A tune as it was last set up, with its step-through and its takes. */
 export function runTune(tune: Pick<Piece, 'tuneId' | 'title' | 'form'>, pace: Pace): RunningTune {
-  const { voicingStyle, groove, anyVoicing, reach } = user.now.settings;
+  const { voicingStyle, groove, reach } = user.now.settings;
   const usual = { style: voicingStyle, feel: pace.feel ?? groove, bpm: pace.bpm };
   const setup = setupFor(tune.form, usual, tuneSetupOf(tune.tuneId));
-  let own = pieceOf({ ...tune, setup, reach, acceptsAny: anyVoicing });
+  let own = pieceOf({ ...tune, setup, reach, acceptsAny: acceptsAnyVoicing(user.now.settings) });
   const learning = runLearning(own, () => become(own));
   const view = createStore({ piece: asked(own) });
   const steps = runSteps(
@@ -88,8 +89,8 @@ export function runTune(tune: Pick<Piece, 'tuneId' | 'title' | 'form'>, pace: Pa
   const unpinAll = (): void => changePins(own.setup.pins.map((pin) => ({ ...pin, notes: [] })));
 
   function followSettings(): void {
-    const { anyVoicing: acceptsAny, reach } = user.now.settings;
-    const piece = { ...own, acceptsAny, reach };
+    const { reach } = user.now.settings;
+    const piece = { ...own, acceptsAny: acceptsAnyVoicing(user.now.settings), reach };
     become(reach === own.reach ? piece : pieceOf(piece));
   }
 

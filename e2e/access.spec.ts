@@ -138,7 +138,7 @@ test('with text at 200% on the smallest phone, every control stays within the sc
     expect(Math.max(...edges), name).toBeLessThanOrEqual(320);
   };
   await page.goto('/changes');
-  await expect(page.getByText('Open a file')).toHaveCSS('font-size', '32px');
+  await expect(page.getByText('Open', { exact: true })).toHaveCSS('font-size', '32px');
   await check('Open a file');
   await page.goto('/tune?id=jazz-blues');
   await check('100 bpm');

@@ -1,5 +1,5 @@
 /** The links that people send each other. The rest of the site stays in the browser. */
-exports.LINKED_PATHS = ['/session', '/changes'];
+exports.LINKED_PATHS = ['/session', '/changes', '/shared'];
 
 /** The host that site.json names, if any. */
 exports.hostOf = ({ origin }) => {

@@ -12,6 +12,7 @@ import {
   notImported,
   refuseIfTooLarge,
 } from '@/core/tunes/formats/importCharts';
+import type { Tune } from '@/core/tunes/tune';
 
 import { pathFromCaller, runCommand } from './command';
 import { type Asked, printedTune } from './printedTune';
@@ -26,6 +27,10 @@ function importFile(file: string): Imported {
   } catch (error) {
     return notImported(file, (error as Error).message);
   }
+}
+
+function everyTuneIn({ tunes, shares = [] }: Imported): Tune[] {
+  return [...tunes, ...shares.flatMap((shared) => shared.tunes.map(({ tune }) => tune))];
 }
 
 function oneOf<Name extends string>(names: readonly Name[], option: string, given: string): Name {
@@ -54,7 +59,9 @@ runCommand(() => {
   };
   const files = positionals.map((file) => ({ file, ...importFile(file) }));
   return {
-    tunes: files.flatMap(({ file, tunes }) => tunes.map((tune) => ({ file, ...printedTune(tune, asked) }))),
+    tunes: files.flatMap(({ file, ...imported }) =>
+      everyTuneIn(imported).map((tune) => ({ file, ...printedTune(tune, asked) })),
+    ),
     problems: files.flatMap(({ problems, notes }) => [
       ...problems,
       ...notes.map((note) => `Note on ${note}`),

@@ -3,7 +3,8 @@ import * as storageUpkeep from '@/storage/upkeep';
 
 export { BuilderSheet } from '@/features/builder/BuilderSheet';
 export { TuneListRoute } from '@/features/tuneList/TuneListScreen';
-export { ImportRoute } from '@/features/tuneList/ImportScreen';
+export { ImportRoute, SharedRoute } from '@/features/tuneList/ImportScreen';
+export { SetListRoute } from '@/features/tuneList/setList/SetListScreen';
 export { EditorScreen } from '@/features/tuneList/EditorScreen';
 export { FreePlayScreen } from '@/features/library/FreePlayScreen';
 export { LibraryScreen } from '@/features/library/LibraryScreen';

@@ -16,6 +16,7 @@ export interface Files {
   pick(): Promise<PickedFile | undefined>;
   /** The share sheet on a phone, a download in a browser. */
   saveJson(name: string, text: string): Promise<void>;
+  saveText(name: string, text: string): Promise<void>;
   /** The site that shared links lead to. Empty in a phone app that has none. */
   readonly linkOrigin: string;
   /** Shares a link to a path of this app. A browser copies it instead. */

@@ -2,6 +2,7 @@ import { fingerprint } from '@/core/basics/fingerprint';
 import { readTyped } from './formats/typed/typed';
 import { writeChart } from './formats/typed/writeChart';
 import { packBars, type PackedBar, unpackBars } from './packedBars';
+import { isShared } from './sharing/signs';
 import { type Chart, Refusal } from './types';
 
 export const LONGEST_TITLE = 120;
@@ -80,7 +81,7 @@ export function contentOf({ title, composer, key, bars }: Tune): string {
   return JSON.stringify([title, composer, key, bars.map((bar) => Object.entries(bar).sort())]);
 }
 
-/** Whether pasted text is an iReal Pro link or a file's contents, and not typed changes. */
+/** Whether pasted text is a link or a file's contents, and not typed changes. */
 export function isChartFileText(text: string): boolean {
-  return /irealb(ook)?:\/\/|^\s*<(\?xml|!doctype|!--|score-|html)/i.test(text);
+  return /irealb(ook)?:\/\/|^\s*<(\?xml|!doctype|!--|score-|html)/i.test(text) || isShared(text);
 }

@@ -6,10 +6,12 @@ import type { RunningTune } from '@/state/runners/runTune';
 import { BandOptions } from './BandOptions';
 import { ChartOptions } from './ChartOptions';
 import { LearningMap } from './learning/LearningMap';
+import { ListsDialog } from './ListsDialog';
+import { ShareTune } from './ShareTune';
 import { TuneMenu } from './TuneMenu';
 import { VoicingOptions } from './VoicingOptions';
 
-export type TuneDialog = 'menu' | 'learning' | 'voicing' | 'band' | 'chart';
+export type TuneDialog = 'menu' | 'learning' | 'voicing' | 'band' | 'lists' | 'share' | 'chart';
 
 interface Props {
   readonly dialog: TuneDialog;
@@ -32,6 +34,10 @@ export function TuneDialogs({ dialog, ...props }: Props): ReactElement {
       return <VoicingOptions running={running} onClose={close} />;
     case 'chart':
       return <ChartOptions onClose={close} />;
+    case 'lists':
+      return <ListsDialog tune={props.tune} isStored={props.isStored} onClose={close} />;
+    case 'share':
+      return <ShareTune tune={props.tune} onClose={close} />;
     case 'band':
       return <BandOptions running={running} onClose={close} />;
   }

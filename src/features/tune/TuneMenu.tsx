@@ -62,7 +62,13 @@ export function TuneMenu({ tune, isStored, running, onLoop, onShow }: Props): Re
         </Row>
         <Button icon="keys" label="Drill this tune’s chords" onPress={closeAnd(drill)} />
       </View>
-      <TuneActions tune={tune} isStored={isStored} onLeave={close} />
+      <View style={styles.group}>
+        <Row wrap>
+          <Button grow icon="list" label="Set lists" onPress={() => onShow('lists')} />
+          <Button grow icon="share" label="Share" onPress={() => onShow('share')} />
+        </Row>
+        <TuneActions tune={tune} isStored={isStored} onLeave={close} />
+      </View>
     </Dialog>
   );
 }

@@ -9,6 +9,7 @@ import { builtInTune } from '@/core/tunes/repertoire/builtIn';
 import { typedTune } from '@/core/tunes/tune';
 import { goBack } from '@/state/actions/navigation';
 import { useStore } from '@/state/stores/createStore';
+import { noteOpened } from '@/state/stores/openings';
 import { loadTunes, tunes, undeleteTune } from '@/state/stores/tunes';
 import { Panel, Screen } from '@/ui/controls/Boxes';
 import { Button } from '@/ui/controls/Button';
@@ -26,6 +27,8 @@ export function TuneRoute(): ReactElement | null {
   useEffect(() => void (isStored && loadTunes()), [isStored]);
   const { library, isLoaded } = useStore(tunes);
   const known = isStored ? tuneIn(library, id) : builtIn;
+  const knownId = known?.id;
+  useEffect(() => void (knownId && noteOpened(knownId)), [knownId]);
   const typed = String(chart ?? '');
   const form = useMemo(() => (known ? formOfTune(known) : formOf(typed)), [known, typed]);
   const tune = useMemo(() => known ?? typedTune(typed, form.title || 'Your changes'), [known, typed, form]);

@@ -108,7 +108,7 @@ test('the app’s own playback is not an attempt', async () => {
 
 test('the list and the editor draw on a phone', async () => {
   await launchApp(TuneListRoute, '/changes');
-  expect(screen.getByText('Minor ii-V-i')).toBeTruthy();
+  expect(screen.getByText('Major ii-V-I')).toBeTruthy();
   screen.unmount();
   await launchApp(EditorScreen, '/edit?chart=Dm7');
   await layOut();

@@ -1,18 +1,18 @@
-import { Redirect, router, useNavigation } from 'expo-router';
+import { Redirect, router, useLocalSearchParams, useNavigation } from 'expo-router';
 import { type ReactElement, useEffect, useMemo, useState } from 'react';
 
 import { tunesIn } from '@/core/learner/log/library';
+import type { Receipt } from '@/core/learner/setLists/receiving';
 import type { ArrivedFile } from '@/core/ports/files';
 import { newcomers, sharedTitles } from '@/core/tunes/collection';
-import { formOfTune } from '@/core/tunes/form/formOf';
-import { sheetOf } from '@/core/tunes/form/sheet';
+import { SHARED_PATH } from '@/core/tunes/sharing/signs';
 import type { Tune } from '@/core/tunes/tune';
 import { goBack } from '@/state/actions/navigation';
 import { readArrivals } from '@/state/actions/readArrivals';
 import { platform } from '@/state/platform';
 import { arrivals } from '@/state/stores/arrivals';
 import { useStore } from '@/state/stores/createStore';
-import { keepTunes, namesakeNote, type Reading } from '@/state/stores/importTunes';
+import { fileHolding, keepTunes, namesakeNote, type Reading } from '@/state/stores/importTunes';
 import { notify } from '@/state/stores/notice';
 import { loadTunes, tunes } from '@/state/stores/tunes';
 import { Columns, Panel, Screen } from '@/ui/controls/Boxes';
@@ -22,7 +22,8 @@ import { Text } from '@/ui/controls/Text';
 import { counted } from '@/ui/words/format';
 
 import { AlreadyHere, ImportNotes, ImportProblems, ImportProgress } from './ImportParts';
-import { PreviewSheet } from './PreviewSheet';
+import { TunePreview } from './TunePreview';
+import { SharedPreview } from './SharedPreview';
 
 const MOST_TITLES_SHOWN = 30;
 
@@ -33,26 +34,59 @@ export function ImportRoute(): ReactElement {
   return files ? <ImportScreen files={files} /> : <Redirect href="/changes" />;
 }
 
+export function SharedRoute(): ReactElement {
+  const { '#': code = '' } = useLocalSearchParams<{ '#'?: string }>();
+  const files = useMemo(() => [fileHolding(`${SHARED_PATH}#${code}`, 'The link')], [code]);
+  return <ImportScreen files={files} />;
+}
+
 /** Shows what files from outside hold. Nothing is added until the pianist says so. */
 function ImportScreen({ files }: { files: readonly ArrivedFile[] }): ReactElement {
   const [read, setRead] = useState<{ files: readonly ArrivedFile[]; reading: Reading }>();
   const { isLoaded } = useStore(tunes);
   useEffect(loadTunes, []);
   useEffect(() => {
-    void readArrivals(files).then((reading) => {
-      if (arrivals.now.files === files) setRead({ files, reading });
-    });
+    let isWanted = true;
+    void readArrivals(files).then((reading) => isWanted && setRead({ files, reading }));
+    return () => {
+      isWanted = false;
+    };
   }, [files]);
   return (
     <Screen title="Import" onBack={leave}>
       {read?.files === files && isLoaded ? (
-        <Preview {...read} />
+        <Previews {...read} />
       ) : (
         <Panel>
           <ImportProgress />
         </Panel>
       )}
     </Screen>
+  );
+}
+
+function showReceived({ list, arrivals: [first] }: Receipt): void {
+  if (list) router.replace({ pathname: '/list', params: { id: list.id } });
+  else router.replace({ pathname: '/tune', params: { id: first?.tune.id } });
+}
+
+/** What other pianists sent comes first, one at a time, and then any other tunes together. */
+function Previews({ files, reading }: { files: readonly ArrivedFile[]; reading: Reading }): ReactElement {
+  const { shares = [], problems } = reading;
+  const navigation = useNavigation();
+  const [place, setPlace] = useState(0);
+  const shared = shares[place];
+  if (!shared) return <Preview files={files} reading={reading} />;
+  const isLast = place === shares.length - 1 && reading.tunes.length === 0;
+  const next = (): void => setPlace(place + 1);
+  return (
+    <SharedPreview
+      key={place}
+      shared={shared}
+      problems={isLast ? problems : []}
+      onAccepted={isLast ? (receipt) => navigation.isFocused() && showReceived(receipt) : next}
+      onDeclined={isLast ? leave : next}
+    />
   );
 }
 
@@ -128,18 +162,10 @@ function Contents({ listed }: { listed: readonly Tune[] }): ReactElement | null 
       {listed.slice(0, MOST_TITLES_SHOWN).map(({ id, title, composer }) => (
         <ListRow key={id} title={title} detail={composer || undefined} />
       ))}
-      {listed.length === 1 && <Changes tune={first} />}
+      {listed.length === 1 && <TunePreview tune={first} />}
       {listed.length > MOST_TITLES_SHOWN && (
         <Text kind="small">{`And ${counted(listed.length - MOST_TITLES_SHOWN, 'more tune')}.`}</Text>
       )}
     </Panel>
   );
-}
-
-function Changes({ tune }: { tune: Tune }): ReactElement {
-  const { bars } = useMemo(() => {
-    const form = formOfTune(tune);
-    return sheetOf(form, form.key, false);
-  }, [tune]);
-  return <PreviewSheet bars={bars} />;
 }

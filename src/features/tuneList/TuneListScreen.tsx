@@ -1,39 +1,32 @@
 import { Redirect, router, useLocalSearchParams } from 'expo-router';
-import { type ReactElement, useDeferredValue, useEffect, useMemo, useState } from 'react';
+import { type ReactElement, useDeferredValue, useMemo, useState } from 'react';
+import { ScrollView, StyleSheet, View } from 'react-native';
 
-import { deletedTunesIn, tunesIn } from '@/core/learner/log/library';
-import { PROGRESSIONS } from '@/core/tunes/progressions';
-import { searchTunes, shelved } from '@/core/tunes/search';
-import type { Tune } from '@/core/tunes/tune';
 import { useStore } from '@/state/stores/createStore';
 import { pickAndImportTunes } from '@/state/stores/importTunes';
 import { loadTunes, tunes } from '@/state/stores/tunes';
-import { Panel, Row } from '@/ui/controls/Boxes';
+import { Ground, Panel, Row } from '@/ui/controls/Boxes';
 import { Button } from '@/ui/controls/Button';
-import { Field } from '@/ui/controls/Field';
-import { type Entry, ListScreen } from '@/ui/controls/ListScreen';
-import { OneOf } from '@/ui/controls/OneOf';
 import { Text } from '@/ui/controls/Text';
-import { useUnfolding } from '@/ui/primitives/useUnfolding';
+import { pageTextScale } from '@/ui/theme/textScale';
+import { SPACE, useLayout } from '@/ui/theme/tokens';
 
 import { ImportDialog } from './ImportDialog';
+import { NO_MATCH, SearchField } from './SearchField';
+import { NewListButton } from './setList/NewListButton';
+import { ShelfRail, ShelfTabs } from './ShelfChoice';
+import { ShelfList } from './ShelfList';
+import { type Shelf, useShelves } from './useShelves';
 
-const BUILT_IN = shelved(PROGRESSIONS);
+const RAIL_WIDTH = 190;
+/** Below this, a second icon would push the buttons under the title. */
+const NARROW = 360;
 
-function withFirst(all: readonly Tune[], id: string | undefined): Tune[] {
-  return [...all.filter((tune) => tune.id === id), ...all.filter((tune) => tune.id !== id)];
-}
-
-function entryOf({ id, title, composer }: Tune): Entry {
-  return {
-    id,
-    title,
-    detail: composer || 'Your changes',
-    onPress: () => router.push({ pathname: '/tune', params: { id } }),
-  };
-}
-
-type Shelf = 'progressions' | 'tunes' | 'deleted';
+const WHEN_EMPTY: Partial<Record<Shelf, string>> = {
+  lists: 'Gather the tunes for a gig, a jam session or a lesson, and see at a glance which are ready.',
+  tunes:
+    'Type in a tune’s changes, or open an iReal Pro playlist, a MusicXML lead sheet or a shared set list.',
+};
 
 /** A link with changes in it goes straight to them. Each new `added` turns to the pianist's own tunes. */
 export function TuneListRoute(): ReactElement {
@@ -43,60 +36,50 @@ export function TuneListRoute(): ReactElement {
   return (
     <TuneListScreen
       key={`${params.added} ${lastSaved?.count}`}
-      firstShelf={(params.added ?? lastSaved) ? 'tunes' : 'progressions'}
+      firstShelf={(params.added ?? lastSaved) ? 'tunes' : 'recent'}
     />
   );
 }
 
 function TuneListScreen({ firstShelf }: { firstShelf: Shelf }): ReactElement {
-  // Reading them would hold up the tap that opened the tab.
-  const isPainted = useUnfolding(0, 1) > 0;
-  useEffect(() => void (isPainted && loadTunes()), [isPainted]);
-  const { library, isLoaded, problem, lastSaved } = useStore(tunes);
-  const list = useMemo(() => shelved(tunesIn(library)), [library]);
-  const deleted = useMemo(() => deletedTunesIn(library), [library]);
+  const { isWide, isTablet } = useLayout();
+  const { isLoaded, problem } = useStore(tunes);
+  const shelves = useShelves();
+  const { counts } = shelves;
   const [chosen, setShelf] = useState(firstShelf);
-  const shelf = chosen === 'deleted' && deleted.length === 0 ? 'tunes' : chosen;
+  const shelf = chosen === 'deleted' && counts.deleted === 0 ? 'tunes' : chosen;
   const [typed, setTyped] = useState('');
   const query = useDeferredValue(typed).trim();
-  const items = useMemo((): readonly Tune[] => {
-    if (query !== '') return searchTunes([...BUILT_IN, ...list], query);
-    if (shelf === 'deleted') return deleted;
-    return shelf === 'tunes' ? withFirst(searchTunes(list, ''), lastSaved?.id) : PROGRESSIONS;
-  }, [list, deleted, query, shelf, lastSaved]);
-  const show = (next: typeof shelf): void => {
+  const isSearching = query !== '';
+  const items = useMemo(
+    () => (query ? shelves.search(query) : shelves.itemsOn(shelf)),
+    [shelves, query, shelf],
+  );
+  const show = (next: Shelf): void => {
     setShelf(next);
     setTyped('');
   };
 
+  const title = (
+    <Text kind="title" style={styles.title}>
+      Changes
+    </Text>
+  );
   const header = (
-    <>
-      <Row wrap>
-        <Button grow icon="plus" label="Type or paste" onPress={() => router.push('/edit')} />
-        <Button grow label="Open a file" onPress={() => void pickAndImportTunes()} />
-      </Row>
-      <Field
-        label="Search tunes"
-        placeholder="Search by title or composer"
-        returnKeyType="search"
-        maxLength={80}
-        value={typed}
-        onChangeText={setTyped}
-      />
-      {query === '' && (
-        <OneOf
-          isBare
-          title="Show"
-          names={{
-            progressions: 'Progressions',
-            tunes: list.length > 0 ? `My tunes (${list.length.toLocaleString('en-US')})` : 'My tunes',
-            ...(deleted.length > 0 && { deleted: 'Deleted' }),
-          }}
-          chosen={shelf}
-          onChange={show}
-        />
+    <View style={styles.header}>
+      {!isWide && (
+        <Row spread wrap>
+          {title}
+          <WaysToAdd isBrief />
+        </Row>
       )}
-      {problem && shelf === 'tunes' && (
+      <Row wrap>
+        <SearchField value={typed} onChange={setTyped} />
+        {isWide && <WaysToAdd isBrief={!isTablet} />}
+      </Row>
+      {!isWide && !isSearching && <ShelfTabs shelf={shelf} counts={counts} onChoose={show} />}
+      {shelf === 'lists' && !isSearching && counts.lists > 0 && <NewListButton />}
+      {problem && (
         <Panel>
           <Text role="alert" color="wrong">
             {problem}
@@ -104,20 +87,66 @@ function TuneListScreen({ firstShelf }: { firstShelf: Shelf }): ReactElement {
           <Button label="Try again" onPress={loadTunes} />
         </Panel>
       )}
-      <ImportDialog onAdded={() => show('tunes')} />
-    </>
+    </View>
   );
-  const whenEmpty =
-    query !== ''
-      ? 'No tune matches. Try fewer words.'
-      : 'Type in a tune’s changes, or open an iReal Pro playlist or a MusicXML lead sheet.';
+  const advice = isSearching ? NO_MATCH : WHEN_EMPTY[shelf];
+  const whenEmpty = (
+    <Panel>
+      <Text>{advice}</Text>
+      {shelf === 'lists' && !isSearching && <NewListButton isPrimary />}
+    </Panel>
+  );
   return (
-    <ListScreen
-      title="Changes"
-      header={header}
-      items={items}
-      entryOf={entryOf}
-      whenEmpty={isLoaded ? whenEmpty : ''}
-    />
+    <Ground>
+      <View style={styles.panes}>
+        {isWide && (
+          <ScrollView
+            style={[styles.rail, { width: RAIL_WIDTH * pageTextScale() }]}
+            contentContainerStyle={isTablet ? styles.tabletRail : styles.phoneRail}
+          >
+            {title}
+            <ShelfRail shelf={shelf} counts={counts} isSearching={isSearching} onChoose={show} />
+          </ScrollView>
+        )}
+        <View style={styles.list}>
+          <ShelfList items={items} header={header} whenEmpty={isLoaded && advice ? whenEmpty : null} />
+        </View>
+      </View>
+      <ImportDialog onAdded={() => show('tunes')} />
+    </Ground>
   );
 }
+
+function WaysToAdd({ isBrief }: { isBrief?: boolean }): ReactElement {
+  const { width } = useLayout();
+  const kind = isBrief ? 'quiet' : 'plain';
+  return (
+    <Row wrap style={isBrief && styles.brief}>
+      <Button
+        kind={kind}
+        icon="plus"
+        label={isBrief ? 'Type' : 'Type or paste'}
+        spoken="Type or paste"
+        onPress={() => router.push('/edit')}
+      />
+      <Button
+        kind={kind}
+        icon={width < NARROW ? undefined : 'folder'}
+        label={isBrief ? 'Open' : 'Open a file'}
+        spoken="Open a file"
+        onPress={() => void pickAndImportTunes()}
+      />
+    </Row>
+  );
+}
+
+const styles = StyleSheet.create({
+  panes: { flex: 1, flexDirection: 'row' },
+  rail: { flexGrow: 0 },
+  phoneRail: { padding: SPACE.m, paddingRight: 0, gap: SPACE.xs },
+  tabletRail: { padding: SPACE.xl, paddingRight: 0, gap: SPACE.m },
+  list: { flex: 1 },
+  header: { gap: SPACE.s, paddingBottom: SPACE.m },
+  title: { paddingHorizontal: SPACE.xs },
+  brief: { gap: 0, flexShrink: 1 },
+});

@@ -1,7 +1,7 @@
 import { getDocumentAsync } from 'expo-document-picker';
 import { File, FileMode, Paths } from 'expo-file-system';
 import { createURL } from 'expo-linking';
-import { shareAsync } from 'expo-sharing';
+import { shareAsync, type SharingOptions } from 'expo-sharing';
 import { Share } from 'react-native';
 
 import type { Files } from '@/core/ports/files';
@@ -25,8 +25,17 @@ async function readInPieces(file: File): Promise<Uint8Array> {
 }
 
 function inAppOnly(path: string): string {
-  const [route = '', query] = path.split('?');
-  return `Open this with the Jazz Piano Practice app: ${createURL(route)}?${query}`;
+  // `createURL` would escape what follows the route.
+  const [route = ''] = path.split(/[?#]/);
+  return `Open this with the Jazz Piano Practice app: ${createURL(route)}${path.slice(route.length)}`;
+}
+
+async function shareFile(name: string, text: string, kind: SharingOptions): Promise<void> {
+  const file = new File(Paths.cache, name);
+  file.create({ overwrite: true });
+  // Bytes are written from where they lie. A string would be copied to the Java heap, twice.
+  file.write(new TextEncoder().encode(text));
+  await shareAsync(file.uri, kind);
 }
 
 export const files: Files = {
@@ -37,13 +46,8 @@ export const files: Files = {
     const file = new File(asset.uri);
     return { name: asset.name, size: file.size, bytes: () => readInPieces(file) };
   },
-  async saveJson(name, text) {
-    const file = new File(Paths.cache, name);
-    file.create({ overwrite: true });
-    // Bytes are written from where they lie. A string would be copied to the Java heap, twice.
-    file.write(new TextEncoder().encode(text));
-    await shareAsync(file.uri, { mimeType: 'application/json', UTI: 'public.json' });
-  },
+  saveJson: (name, text) => shareFile(name, text, { mimeType: 'application/json', UTI: 'public.json' }),
+  saveText: (name, text) => shareFile(name, text, { mimeType: 'text/plain', UTI: 'public.plain-text' }),
   linkOrigin: site.origin,
   async shareLink(path) {
     await Share.share({ message: site.origin ? site.origin + path : inAppOnly(path) });

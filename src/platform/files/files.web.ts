@@ -9,6 +9,12 @@ export function pickedFileOf(file: File): PickedFile {
   return { name: file.name, size: file.size, bytes: async () => new Uint8Array(await file.arrayBuffer()) };
 }
 
+async function download(name: string, text: string, type: string): Promise<void> {
+  const href = URL.createObjectURL(new Blob([text], { type }));
+  Object.assign(document.createElement('a'), { href, download: name }).click();
+  setTimeout(() => URL.revokeObjectURL(href), DOWNLOAD_START_MS);
+}
+
 export const files: Files = {
   pick: () =>
     new Promise((resolve) => {
@@ -23,11 +29,8 @@ export const files: Files = {
       document.body.append(input);
       input.click();
     }),
-  async saveJson(name, text) {
-    const href = URL.createObjectURL(new Blob([text], { type: 'application/json' }));
-    Object.assign(document.createElement('a'), { href, download: name }).click();
-    setTimeout(() => URL.revokeObjectURL(href), DOWNLOAD_START_MS);
-  },
+  saveJson: (name, text) => download(name, text, 'application/json'),
+  saveText: (name, text) => download(name, text, 'text/plain'),
   linkOrigin: site.origin || location.origin,
   async shareLink(path) {
     const link = files.linkOrigin + path;

@@ -34,5 +34,6 @@ export async function readArrivals(files: readonly ArrivedFile[]): Promise<Readi
     tunes: readings.flatMap(({ tunes }) => tunes),
     problems: readings.flatMap(({ problems }) => problems),
     notes: readings.flatMap(({ notes }) => notes),
+    shares: readings.flatMap(({ shares = [] }) => shares),
   };
 }

@@ -1,35 +1,13 @@
-import { type Reach, reachOf } from '@/core/basics/reach';
 import { sessionPath } from '@/core/learner/drills/link';
 import { planSession, type SessionPlan } from '@/core/learner/drills/plan';
 import type { Preset } from '@/core/learner/drills/presets';
 import { NO_HISTORY } from '@/core/learner/progress/history';
 
-import { report } from '../stores/errorLog';
-import { notify } from '../stores/notice';
 import { platform } from '../platform';
+import { shareLink } from './shareLink';
 
-const LIMITS: Readonly<Record<Reach, string | undefined>> = {
-  anyone: undefined,
-  app: 'opens only for someone who has the app installed.',
-  network: 'opens only on your own network. To send it further, put the app on a public site.',
-  device: 'opens only on this computer. To send it to someone, put the app on a public site.',
-};
-
-export async function shareDrill({ cardIds, ask }: Pick<SessionPlan, 'cardIds' | 'ask'>): Promise<void> {
-  const { files, toast, browser } = platform();
-  const limit = LIMITS[reachOf(files.linkOrigin)];
-  // A phone's share sheet leads out of the app, so this is said while there is still time to cancel.
-  if (limit) notify({ kind: 'error', words: `This link ${limit}` });
-  try {
-    const how = await files.shareLink(sessionPath(cardIds, ask));
-    if (how === 'shared') return;
-    if (limit) notify({ kind: 'error', words: `Link copied, but it ${limit}` });
-    else toast({ kind: 'done', title: 'Link copied' });
-  } catch (error) {
-    report(error, { area: 'sharing' });
-    const advice = browser ? 'Allow the clipboard and try again.' : 'Try again.';
-    notify({ kind: 'error', words: `Couldn’t share the link. ${advice}` });
-  }
+export function shareDrill({ cardIds, ask }: Pick<SessionPlan, 'cardIds' | 'ask'>): Promise<void> {
+  return shareLink(sessionPath(cardIds, ask));
 }
 
 /** Shares one session's worth of its cards, drawn without regard to this pianist's history. */

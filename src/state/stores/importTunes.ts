@@ -1,7 +1,11 @@
+import { router } from 'expo-router';
+
+import type { ArrivedFile } from '@/core/ports/files';
 import { importCharts, type Imported } from '@/core/tunes/formats/importCharts';
 import type { Tune } from '@/core/tunes/tune';
 import { MAX_CHART_BYTES, TOO_LARGE } from '@/core/tunes/types';
 
+import { receive } from './arrivals';
 import { createStore } from './createStore';
 import { report } from './errorLog';
 import { platform } from '../platform';
@@ -65,21 +69,25 @@ export async function keepTunes({ tunes, problems, notes }: Reading): Promise<Im
   };
 }
 
-/** The outcome is also left in `importing`, for the screen to show. */
-export async function importTunes(
-  source: Promise<Uint8Array> | string,
-  name: string,
-): Promise<ImportOutcome> {
+export function fileHolding(contents: Uint8Array | string, name: string): ArrivedFile {
+  const bytes = typeof contents === 'string' ? new TextEncoder().encode(contents) : contents;
+  return { name, size: bytes.length, bytes: async () => bytes };
+}
+
+/** The outcome is left in `importing`, for the screen to show. What another pianist sent goes to the preview instead. */
+export async function importTunes(source: Promise<Uint8Array> | string, name: string): Promise<void> {
   importing.set({ progress: 0, outcome: undefined });
-  let outcome: ImportOutcome;
+  let outcome: ImportOutcome | undefined;
   try {
-    outcome = await keepTunes(await readTunes(await source, name));
+    const contents = await source;
+    const reading = await readTunes(contents, name);
+    if (reading.shares) router.navigate(receive([fileHolding(contents, name)]));
+    else outcome = await keepTunes(reading);
   } catch (error) {
     report(error, { area: 'import' });
     outcome = failed(notOpened(name));
   }
   importing.set({ progress: undefined, outcome });
-  return outcome;
 }
 
 export async function pickAndImportTunes(): Promise<void> {

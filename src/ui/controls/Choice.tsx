@@ -15,20 +15,23 @@ interface Props {
   readonly width?: DimensionValue;
 }
 
-export function Choice({ label, spoken = label, role, isChosen, onPress, width }: Props): ReactElement {
-  const { ink, outline } = usePalette();
-  const look = isChosen ? { backgroundColor: ink, borderColor: ink } : { borderColor: outline };
-  // React Native Web answers Space only on buttons.
-  const space = {
+/** React Native Web answers Space only on buttons. */
+export function pressedBySpace(onPress: () => void): object {
+  return {
     onKeyDown(event: { nativeEvent: { key: string }; preventDefault(): void }): void {
       if (event.nativeEvent.key !== ' ') return;
       event.preventDefault();
       onPress();
     },
   };
+}
+
+export function Choice({ label, spoken = label, role, isChosen, onPress, width }: Props): ReactElement {
+  const { ink, outline } = usePalette();
+  const look = isChosen ? { backgroundColor: ink, borderColor: ink } : { borderColor: outline };
   return (
     <Pressable
-      {...space}
+      {...pressedBySpace(onPress)}
       role={role}
       aria-label={spoken}
       aria-checked={isChosen}

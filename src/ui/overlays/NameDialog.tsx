@@ -8,21 +8,28 @@ import { Dialog } from './Dialog';
 import { Field } from '../controls/Field';
 import { Text } from '../controls/Text';
 
+interface Props {
+  readonly title?: string;
+  readonly name: string;
+  readonly problemOf?: (typed: string) => string | undefined;
+  readonly onSave: (name: string) => void;
+  readonly onClose: () => void;
+}
+
+/** Names a preset, unless it is told otherwise. */
 export function NameDialog({
+  title = 'Preset name',
   name,
+  problemOf = nameProblem,
   onSave,
   onClose,
-}: {
-  name: string;
-  onSave: (name: string) => void;
-  onClose: () => void;
-}): ReactElement {
+}: Props): ReactElement {
   const [typed, setTyped] = useState(name);
   const [hasTried, setHasTried] = useState(false);
-  const problem = nameProblem(typed);
+  const problem = problemOf(typed);
   const save = (): void => (problem ? setHasTried(true) : onSave(typed));
   return (
-    <Dialog title="Preset name" onClose={onClose}>
+    <Dialog title={title} onClose={onClose}>
       <Field
         autoFocus
         label="Name"

@@ -68,3 +68,9 @@ export function listsKept(merged: readonly SetList[], side: readonly SetList[]):
     return joined.isDeleted ? [{ type: 'listUndeleted', id }, ...returns] : returns;
   });
 }
+
+/** Nothing at the end of the list, or for a tune that is not in it. */
+export function tunesAfter({ tunes }: SetList, tuneId: string): readonly ListedTune[] {
+  const place = tunes.findIndex(({ id }) => id === tuneId);
+  return place < 0 ? [] : tunes.slice(place + 1);
+}

@@ -5,6 +5,10 @@ import { readMusicXml } from './musicxml/musicXml';
 import { isZip, scoreInZip } from './musicxml/zip';
 import { refuseOtherFile } from './otherFormats';
 import { type Sliced, stage } from './slices';
+import { textOfLink } from '../sharing/link';
+import { readShared } from '../sharing/readShared';
+import { isShared, SHARED_TEXT } from '../sharing/signs';
+import type { Shared } from '../sharing/types';
 import { isChartFileText, newTune, type Tune } from '../tune';
 import { readTyped } from './typed/typed';
 import {
@@ -23,6 +27,8 @@ export interface Imported {
   readonly problems: string[];
   /** How a tune was read, where that took a decision. */
   readonly notes: string[];
+  /** What other pianists sent. Their tunes are not among `tunes`, since they are always previewed. */
+  readonly shares?: readonly Shared[];
 }
 
 const MOST_PROBLEMS_FOR_TUNE = 20;
@@ -40,9 +46,12 @@ function* textIn(file: Uint8Array): Sliced<string> {
   return text;
 }
 
-function* chartsIn(source: Uint8Array | string): Sliced<(() => Chart)[]> {
-  refuseIfTooLarge(source.length);
-  const text = typeof source === 'string' ? source : yield* textIn(source);
+function importShared(text: string): Imported {
+  const { shared, problems } = readShared(SHARED_TEXT.test(text) ? text : textOfLink(text));
+  return { tunes: [], problems, notes: [], shares: [shared] };
+}
+
+function* chartsIn(text: string): Sliced<(() => Chart)[]> {
   if (text.trim() === '') throw new Refusal('it is empty');
   if (hasIrealLink(text)) return irealTunes(text);
   if (/^\s*<(!doctype )?html/i.test(text)) throw new Refusal('it is a web page with no iReal Pro link in it');
@@ -90,7 +99,10 @@ export function* importCharts(source: Uint8Array | string, fileName: string): Sl
   const imported: Imported = { tunes: [], problems: [], notes: [] };
   const name = fileName.replace(/\.\w+$/, '');
   try {
-    const charts = yield* chartsIn(source);
+    refuseIfTooLarge(source.length);
+    const text = typeof source === 'string' ? source : yield* textIn(source);
+    if (isShared(text)) return importShared(text);
+    const charts = yield* chartsIn(text);
     refuseIfTooMany(charts.length);
     let chords = 0;
     for (const [done, read] of charts.entries()) {

@@ -1,20 +1,15 @@
 import { useIsFocused } from 'expo-router';
 import { useEffect, useEffectEvent } from 'react';
 
-import { ascending } from '@/core/music/theory/notes';
+import { isOctave, type OctaveSide, sideOfOctave } from '@/core/input/capture/octave';
 
 import { heldKeys } from '../stores/keyboard';
-
-function isOctave(notes: Iterable<number>): boolean {
-  const [low, high, third] = ascending(notes);
-  return low !== undefined && high === low + 12 && third === undefined;
-}
 
 /**
  * Waits for a bare octave on the keyboard, which is the answer to no card, and acts as it is let go.
  * It hears nothing while its screen lies under another, or `isCovered`.
  */
-export function useOctave(act: () => void, isCovered = false): void {
+export function useOctave(act: (side: OctaveSide) => void, isCovered = false): void {
   const onOctave = useEffectEvent(act);
   const isWaiting = useIsFocused() && !isCovered;
   useEffect(() => {
@@ -23,9 +18,9 @@ export function useOctave(act: () => void, isCovered = false): void {
     return heldKeys.subscribe((note, isDown) => {
       if (isDown) pressed.add(note);
       if (isDown || [...pressed].some((other) => heldKeys.lit().has(other))) return;
-      const wasOctave = isOctave(pressed);
+      const side = isOctave(pressed) && sideOfOctave(pressed);
       pressed.clear();
-      if (wasOctave) onOctave();
+      if (side) onOctave(side);
     });
   }, [isWaiting]);
 }

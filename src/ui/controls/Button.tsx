@@ -11,6 +11,8 @@ interface Props {
   readonly label: string;
   /** A fuller name for screen readers, which must contain the label. */
   readonly spoken?: string;
+  /** Another way to press it, in small print. */
+  readonly hint?: string;
   readonly onPress: () => void;
   /** `icon` shows no words, and keeps the label for screen readers. */
   readonly kind?: 'primary' | 'plain' | 'quiet' | 'danger' | 'icon';
@@ -35,6 +37,7 @@ const INKS = {
 export function Button({
   label,
   spoken = label,
+  hint,
   onPress,
   kind = 'plain',
   icon,
@@ -70,8 +73,9 @@ export function Button({
     >
       {icon && <Icon name={icon} color={INKS[kind]} />}
       {kind !== 'icon' && (
-        <Text kind="strong" color={INKS[kind]} centred>
+        <Text kind="strong" color={INKS[kind]} centred style={hint !== undefined && styles.hinted}>
           {label}
+          {hint && <Text kind="small" color={INKS[kind]} style={styles.hint}>{`\n${hint}`}</Text>}
         </Text>
       )}
     </Pressable>
@@ -91,5 +95,7 @@ const styles = StyleSheet.create({
     borderWidth: 1,
     borderColor: 'transparent',
   },
+  hinted: { lineHeight: 18 },
+  hint: { fontSize: 12 },
   grow: { flexGrow: 1, flexShrink: 1, paddingHorizontal: SPACE.m },
 });

@@ -61,6 +61,13 @@ export function story(chosen = {}, asked = {}, text = 'Dm7 G7 Cmaj7') {
         change.notes.forEach((note) => send({ type: 'noteOff', note }));
       }
     },
+    tapPad(beat) {
+      until(beat);
+      send({ type: 'padStruck' });
+      send({ type: 'padLifted' });
+    },
+    padChords: () => all('soundPad', 'notes').filter((chord) => chord.length > 0),
+    cues: () => all('startBand', 'cues').at(-1),
     finish: () => until(state.take.plan.passage.beats + 4),
     state: () => state,
     showings: () => state.review.results.map(showingOf),

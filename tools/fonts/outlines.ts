@@ -15,6 +15,18 @@ const STAFF_GLYPHS = {
   natural: 0xe261,
   sharp: 0xe262,
 };
+const RHYTHM_GLYPHS = {
+  slash: 0xe101,
+  wholeSlash: 0xe102,
+  halfSlash: 0xe103,
+  dot: 0xe1e7,
+  flag: 0xe240,
+  wholeRest: 0xe4e3,
+  halfRest: 0xe4e4,
+  quarterRest: 0xe4e5,
+  eighthRest: 0xe4e6,
+};
+const MUSIC_FONT = '@vexflow-fonts/petaluma/petaluma.otf';
 const SYMBOL_LETTERS = 'ABCDEFGIMNVadgijlmnostuv0123456789/♭♯()+ø°Δ−.%?𝄋𝄌';
 /** The font keeps these two elsewhere. */
 const STAND_INS: Readonly<Record<string, string>> = { Δ: '\uE18A', '−': '-' };
@@ -44,12 +56,16 @@ function outlinesOf(
   return Object.fromEntries(entries);
 }
 
-export function buildOutlines(): Record<'staffOutlines' | 'symbolOutlines', Record<string, Outline>> {
+export function buildOutlines(): Record<
+  'staffOutlines' | 'rhythmOutlines' | 'symbolOutlines',
+  Record<string, Outline>
+> {
   const letters = Object.fromEntries(
     [...SYMBOL_LETTERS].map((letter) => [letter, (STAND_INS[letter] ?? letter).codePointAt(0) as number]),
   );
   return {
-    staffOutlines: outlinesOf('@vexflow-fonts/petaluma/petaluma.otf', STAFF_GLYPHS, 4),
+    staffOutlines: outlinesOf(MUSIC_FONT, STAFF_GLYPHS, 4),
+    rhythmOutlines: outlinesOf(MUSIC_FONT, RHYTHM_GLYPHS, 4),
     symbolOutlines: outlinesOf('@vexflow-fonts/musejazztext/musejazztext.otf', letters, 1),
   };
 }

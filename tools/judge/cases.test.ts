@@ -38,3 +38,37 @@ test.each([
 ])('%j is refused: %s', (cases, message) => {
   expect(() => judgeCases(cases)).toThrow(message);
 });
+
+describe('a take that names a rhythm', () => {
+  const strike = (beat) => ({ beat, beats: 0.4, notes: beat < 4 ? [53, 57, 60, 64] : [53, 57, 59, 64] });
+  const judge = (rhythm, beats, more) =>
+    judgeCases([{ chart: CHART, bpm: 120, rhythm, played: beats.map(strike), ...more }])[0];
+
+  test('is clean only in that rhythm, while its chords speak only of notes', () => {
+    const chords = ['right', 'right'];
+    expect(judge('charleston', [0, 1.66, 4, 5.66])).toMatchObject({
+      clean: true,
+      chords,
+      rhythm: { bars: chords },
+    });
+    expect(judge('charleston', [0, 1.66, 4])).toMatchObject({
+      clean: false,
+      chords,
+      rhythm: { bars: ['right', 'wrong'] },
+    });
+  });
+
+  test('is straight in a bossa', () => {
+    expect(judge('bossa', [0, 1.5, 3, 5, 6.5]).clean).toBe(true);
+    expect(judge('bossa', [0, 1.67, 3, 5, 6.67], { feel: 'swing' }).clean).toBe(true);
+  });
+
+  test('is told the patterns of a mix', () => {
+    expect(judge('mix', [0]).rhythm.patterns).toEqual(['charleston', 'charleston']);
+  });
+
+  test('is refused, with the choices, if it is unknown or in another meter', () => {
+    expect(() => judge('tango', [])).toThrow(/rhythm must be .*"charleston".*"waltz"/);
+    expect(() => judge('waltz', [])).toThrow(/fit the chart's meter.*charleston/);
+  });
+});

@@ -5,7 +5,7 @@ import { voicingBar } from '@/core/music/engraving/voicingBar';
 import { playedBar } from '@/core/practice/feedback/cardFeedback';
 import { noteNames } from '@/core/practice/feedback/explainMiss';
 import type { ChordResult } from '@/core/practice/take/judgeTake';
-import { marksToShow, missOf, type Review, showingOf } from '@/core/practice/take/review';
+import { marksToShow, missOf, type Review, showingOf, timingToShow } from '@/core/practice/take/review';
 import { Text } from '@/ui/controls/Text';
 import { GrandStaff } from '@/ui/notation/GrandStaff';
 import { useSymbolWriter } from '@/ui/notation/symbolStyle';
@@ -13,6 +13,7 @@ import { Dialog } from '@/ui/overlays/Dialog';
 import { SPACE } from '@/ui/theme/tokens';
 
 import { MARKS, remarkOn } from './reviewWords';
+import { BarsTimed } from './rhythm/BarsTimed';
 
 interface Props {
   readonly review: Review;
@@ -24,14 +25,15 @@ interface Props {
 /** What was played against what was wanted, in a marked bar. */
 export function BarReview({ review, bars, onClose }: Props): ReactElement {
   const passes = bars
-    .map((bar) => ({ bar, marks: marksToShow(review, bar) }))
-    .filter(({ marks }) => marks.length > 0);
+    .map((bar) => ({ bar, marks: marksToShow(review, bar), timing: timingToShow(review, bar) }))
+    .filter(({ marks, timing }) => marks.length > 0 || timing);
   const numbers = passes.map(({ bar }) => bar + 1).join(' and ');
   return (
     <Dialog title={`${passes.length > 1 ? 'Bars' : 'Bar'} ${numbers}`} hasCloseButton onClose={onClose}>
-      {passes.map(({ bar, marks }) => (
+      {passes.map(({ bar, marks, timing }) => (
         <Fragment key={bar}>
           {passes.length > 1 && <Text kind="heading">{`Bar ${bar + 1}`}</Text>}
+          {timing && <BarsTimed results={[timing]} plan={review.plan} />}
           {marks.map((result) => (
             <Comparison key={result.change.index} result={result} acceptsAny={review.plan.piece.acceptsAny} />
           ))}

@@ -1,40 +1,49 @@
 import type { ReactElement } from 'react';
 import { ScrollView, StyleSheet } from 'react-native';
 
-import { slower } from '@/core/practice/take/plan';
-import { needsAnotherGo, type Review, showingOf } from '@/core/practice/take/review';
+import { wasStruck } from '@/core/practice/rhythm/scoreRhythm';
+import { isFlawless, type Review, showingOf } from '@/core/practice/take/review';
 import { isClean } from '@/core/practice/take/score';
-import { useOctave } from '@/state/hooks/useOctave';
 import type { RunningTune } from '@/state/runners/runTune';
 import { useStore } from '@/state/stores/createStore';
-import { Row } from '@/ui/controls/Boxes';
-import { Button } from '@/ui/controls/Button';
 import { Text } from '@/ui/controls/Text';
 import { useSymbolWriter } from '@/ui/notation/symbolStyle';
-import { useIsCovered } from '@/ui/overlays/useIsCovered';
+import type { Palette } from '@/ui/theme/palette';
 import { SPACE, useLayout } from '@/ui/theme/tokens';
+import { faultsInWords } from '@/ui/words/rhythmWords';
 
+import { ReviewActions } from './ReviewActions';
 import { MARKS, remarkOn, scoreOf, summaryOf } from './reviewWords';
+import { TimingCard } from './rhythm/TimingCard';
 
 interface Props {
   readonly review: Review;
   readonly running: RunningTune;
 }
 
-/** Below this, each kind of button keeps to one row. */
+/** Below this, the review keeps to small print and one row of buttons. */
 const ROOMY_HEIGHT = 700;
 
-export function TakeReview({ review, running: { view, take, request } }: Props): ReactElement {
-  const write = useSymbolWriter();
+/** The one thing to mend first: a chord that spoiled the take, then its rhythm, then anything else. */
+function lessonOf(
+  { firstMistake, firstSlip, plan }: Review,
+  write: (symbol: string) => string,
+): { words: string; color: keyof Palette } | undefined {
+  if (firstSlip && (!firstMistake || isClean(firstMistake)))
+    return { words: `Bar ${firstSlip.bar.index + 1}: ${faultsInWords(firstSlip)}`, color: 'wrong' };
+  if (!firstMistake) return undefined;
+  const { place, chord } = firstMistake.change;
+  return {
+    words: `Bar ${place.bar + 1}, ${write(chord.symbol)}: ${remarkOn(firstMistake, plan.piece.acceptsAny)}`,
+    color: MARKS[showingOf(firstMistake)].color,
+  };
+}
+
+export function TakeReview({ review, running }: Props): ReactElement {
   const { isTablet, height } = useLayout();
-  const { piece } = useStore(view);
-  const goAgain = (): void => take.send({ type: 'againAsked', request: request() });
-  useOctave(goAgain, useIsCovered());
-  const { plan, results, notes, firstMistake } = review;
-  const hasRoom = height >= ROOMY_HEIGHT;
-  const weakest = hasRoom ? review.weakest : review.weakest.slice(0, 2);
-  const { bpm } = plan.piece.setup;
-  const aside = isTablet ? 'body' : 'small';
+  const summary = summaryOf(review, useStore(running.view).piece);
+  const lesson = lessonOf(review, useSymbolWriter());
+  const isCompact = height < ROOMY_HEIGHT;
   return (
     <ScrollView tabIndex={0} contentContainerStyle={[styles.content, isTablet && styles.roomy]}>
       <Text
@@ -43,53 +52,29 @@ export function TakeReview({ review, running: { view, take, request } }: Props):
         centred
         aria-live="polite"
         testID="take-score"
-        color={results.every(isClean) ? 'right' : 'ink'}
+        color={isFlawless(review) ? 'right' : 'ink'}
+        style={isCompact && styles.smallScore}
       >
         {scoreOf(review)}
       </Text>
-      <Text kind={aside} color="softInk" centred>
-        {summaryOf(review, piece)}
-      </Text>
-      {firstMistake && (
+      {Boolean(summary) && (
+        <Text kind={isTablet ? 'body' : 'small'} color="softInk" centred style={isCompact && styles.small}>
+          {summary}
+        </Text>
+      )}
+      {lesson && (
         <Text
           kind="strong"
           centred
           testID="explanation"
-          color={MARKS[showingOf(firstMistake)].color}
-          style={isTablet && styles.large}
+          color={lesson.color}
+          style={isCompact ? styles.small : isTablet && styles.large}
         >
-          {`Bar ${firstMistake.change.place.bar + 1}, ${write(firstMistake.change.chord.symbol)}: `}
-          {remarkOn(firstMistake, plan.piece.acceptsAny)}
+          {lesson.words}
         </Text>
       )}
-      {weakest.length > 0 && (
-        <Text kind={aside} color="softInk" centred>
-          {`Tap a bar to see it, or loop at ${slower(bpm)} bpm:`}
-        </Text>
-      )}
-      <Row wrap={hasRoom}>
-        {weakest.map(({ from, to, bars }) => (
-          <Button
-            key={`${from} ${to}`}
-            grow
-            icon="loop"
-            label={from ? `${write(from)} to ${write(to)}` : write(to)}
-            onPress={() => take.send({ type: 'detourAsked', request: request(), bars })}
-          />
-        ))}
-      </Row>
-      <Row wrap={hasRoom}>
-        {needsAnotherGo(review) && <Button grow kind="quiet" label="Loop again" onPress={goAgain} />}
-        {notes.length > 0 && (
-          <Button
-            grow
-            kind="quiet"
-            label="Play it back"
-            onPress={() => take.send({ type: 'playBackAsked' })}
-          />
-        )}
-        <Button grow kind="quiet" label="Step through" onPress={() => take.send({ type: 'reviewClosed' })} />
-      </Row>
+      {review.bars.some(wasStruck) && <TimingCard review={review} isCompact={isCompact} />}
+      <ReviewActions review={review} running={running} isCompact={isCompact} />
     </ScrollView>
   );
 }
@@ -104,5 +89,7 @@ const styles = StyleSheet.create({
     alignSelf: 'center',
   },
   roomy: { gap: SPACE.m },
+  smallScore: { fontSize: 17, lineHeight: 21 },
+  small: { fontSize: 13, lineHeight: 16 },
   large: { fontSize: 24, lineHeight: 30 },
 });

@@ -8,10 +8,11 @@ import { ChartOptions } from './ChartOptions';
 import { LearningMap } from './learning/LearningMap';
 import { ListsDialog } from './ListsDialog';
 import { ShareTune } from './ShareTune';
+import { RhythmOptions } from './rhythm/RhythmOptions';
 import { TuneMenu } from './TuneMenu';
 import { VoicingOptions } from './VoicingOptions';
 
-export type TuneDialog = 'menu' | 'learning' | 'voicing' | 'band' | 'lists' | 'share' | 'chart';
+export type TuneDialog = 'menu' | 'learning' | 'voicing' | 'band' | 'rhythm' | 'lists' | 'share' | 'chart';
 
 interface Props {
   readonly dialog: TuneDialog;
@@ -32,6 +33,8 @@ export function TuneDialogs({ dialog, ...props }: Props): ReactElement {
       return <LearningMap running={running} onClose={close} />;
     case 'voicing':
       return <VoicingOptions running={running} onClose={close} />;
+    case 'rhythm':
+      return <RhythmOptions running={running} onClose={close} />;
     case 'chart':
       return <ChartOptions onClose={close} />;
     case 'lists':

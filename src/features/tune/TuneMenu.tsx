@@ -15,6 +15,7 @@ import { GROOVE_NAMES, STYLE_NAMES } from '@/ui/words/tuneWords';
 
 import { ChartOptionsRow } from './ChartOptions';
 import { LearningRow } from './learning/LearningMap';
+import { RhythmRow } from './rhythm/RhythmOptions';
 import { keyName } from './status';
 import { TuneActions } from './TuneActions';
 import type { TuneDialog } from './TuneDialogs';
@@ -53,6 +54,7 @@ export function TuneMenu({ tune, isStored, running, onLoop, onShow }: Props): Re
           value={`${GROOVE_NAMES[feel]}, ${bpm} bpm${choruses > 1 ? `, ${choruses} choruses` : ''}`}
           onPress={() => onShow('band')}
         />
+        <RhythmRow running={running} onPress={() => onShow('rhythm')} />
         <ChartOptionsRow onPress={() => onShow('chart')} />
       </View>
       <View style={styles.group}>

@@ -25,6 +25,8 @@ import { Learnt } from './learning/Learnt';
 import { useChartCover } from './learning/useChartCover';
 import { NowAndNext } from './NowAndNext';
 import { PinChoice } from './Pinning';
+import { RhythmStrip } from './rhythm/RhythmStrip';
+import { usePad } from './rhythm/usePad';
 import { sceneOf } from './scene';
 import { TakeReview } from './TakeReview';
 import { TopBar } from './TopBar';
@@ -61,6 +63,7 @@ export function TuneScreen({ tune, form, isStored, bpm }: Props): ReactElement {
   const shapes = useShapes(scene);
   const isStepping = useIsFocused() && scene.kind === 'steps';
   const input = useDockInput(isStepping);
+  const pad = usePad(running.take, input);
   const cover = useChartCover(running.learning, scene);
   const isLearnt = useStore(running.learning.view).lesson?.phase === 'finished' && !hasBand;
   const isChartOnly = useStore(user).settings.chartOnly && !piece.task;
@@ -100,6 +103,7 @@ export function TuneScreen({ tune, form, isStored, bpm }: Props): ReactElement {
             <Learnt running={running} />
           ) : (
             <>
+              <RhythmStrip running={running} scene={scene} />
               {shapes && !isChartOnly && <NowAndNext shapes={shapes} testID={scene.testID} />}
               {scene.isCovered && <CoveredHand scene={scene} />}
               <Guidance
@@ -127,7 +131,8 @@ export function TuneScreen({ tune, form, isStored, bpm }: Props): ReactElement {
         </View>
       </Paper>
       {!isShort && transport}
-      {!isChartOnly && (
+      {pad}
+      {!isChartOnly && !pad && (
         <Dock
           isLow
           input={input}

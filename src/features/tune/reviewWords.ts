@@ -1,9 +1,13 @@
 import type { Piece } from '@/core/practice/piece/piece';
+import { type BarResult, isInRhythm } from '@/core/practice/rhythm/scoreRhythm';
 import type { ChordResult } from '@/core/practice/take/judgeTake';
+import { isTraded } from '@/core/practice/take/plan';
 import { missOf, needsAnotherGo, type Review, type Showing, showingOf } from '@/core/practice/take/review';
-import { isRight } from '@/core/practice/take/score';
+import { isClean, isRight } from '@/core/practice/take/score';
+import type { ChartPlace } from '@/core/tunes/band/passage';
 import type { BarMarks, ChordMark } from '@/ui/notation/ChartMark';
 
+import { rhythmScoreOf } from './rhythm/words';
 import { keyName } from './status';
 
 export const MARKS: Readonly<Record<Showing, ChordMark>> = {
@@ -16,6 +20,9 @@ export const MARKS: Readonly<Record<Showing, ChordMark>> = {
   late: { words: 'late', icon: 'right', color: 'brassInk', wash: 'brassWash' },
   behind: { words: 'too late', icon: 'farRight', color: 'wrong', wash: 'wrongWash' },
 };
+
+const IN_RHYTHM: ChordMark = { ...MARKS.right, words: 'in rhythm' };
+const OUT_OF_RHYTHM: ChordMark = { words: 'rhythm', icon: 'changes', color: 'wrong', wash: 'wrongWash' };
 
 const COUNTED = ['wrong', 'missed', 'behind', 'early', 'late', 'usable', 'rest'] as const;
 
@@ -38,18 +45,25 @@ export function remarkOn(result: ChordResult, acceptsAny: boolean): string {
 }
 
 /** A rest is neither right nor wrong, so it is left out. */
-export function scoreOf({ results, plan }: Review): string {
-  const judged = results.filter(({ verdict }) => verdict !== 'rest');
-  return `${judged.filter(isRight).length} of ${judged.length} right at ${plan.piece.setup.bpm} bpm`;
+export function scoreOf(review: Review): string {
+  const judged = review.results.filter(({ verdict }) => verdict !== 'rest');
+  const score = review.isTapped
+    ? rhythmScoreOf(review)
+    : `${judged.filter(isRight).length} of ${judged.length} right`;
+  return `${score} at ${review.plan.piece.setup.bpm} bpm`;
 }
 
-/** By bar. */
-export function marksOnChart({ marks }: Review): Map<number, BarMarks> {
+/** By bar. Its rhythm is marked on its first beat, unless the chord there has a worse fault of its own. */
+export function marksOnChart({ marks, bars: timed, isTapped }: Review): Map<number, BarMarks> {
   const bars = new Map<number, BarMarks>();
-  for (const result of marks) {
-    const { bar, beat } = result.change.place;
-    bars.set(bar, new Map(bars.get(bar)).set(beat, MARKS[showingOf(result)]));
-  }
+  const mark = ({ bar, beat }: ChartPlace, sign: ChordMark): unknown =>
+    bars.set(bar, new Map(bars.get(bar)).set(beat, sign));
+  const markChord = (result: ChordResult): unknown => mark(result.change.place, MARKS[showingOf(result)]);
+  const topOf = ({ bar }: BarResult): ChartPlace => ({ bar: bar.index, beat: 0 });
+  marks.filter(isClean).forEach(markChord);
+  if (isTapped) timed.forEach((result) => mark(topOf(result), IN_RHYTHM));
+  timed.filter((result) => !isInRhythm(result)).forEach((result) => mark(topOf(result), OUT_OF_RHYTHM));
+  marks.filter((result) => !isClean(result)).forEach(markChord);
   return bars;
 }
 
@@ -61,6 +75,7 @@ function praiseFor({ plan, cleanChoruses }: Review): string | undefined {
 
 function nextAfter(review: Review, { form, setup }: Piece): string | undefined {
   const { rung, plan } = review;
+  if (plan.purpose === 'take' && plan.piece.task && review.cleanChoruses > 0) return 'Step passed';
   if (rung) return `Next: ${setup.bpm} bpm in ${keyName(form, setup.key)}`;
   return plan.purpose === 'detour' && !needsAnotherGo(review) ? 'Next: back to the tune' : undefined;
 }
@@ -73,6 +88,8 @@ export function summaryOf(review: Review, next: Piece): string {
     return count > 0 ? `${count} ${MARKS[showing].words}${plural}` : [];
   });
   const parts = [
+    review.isTapped && 'Rhythm only',
+    isTraded(review.plan.piece) && 'Your bars only',
     praiseFor(review),
     review.isCutShort && 'Stopped part way',
     ...counts,

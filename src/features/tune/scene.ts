@@ -73,8 +73,9 @@ function sceneOfBand(piece: Piece, { now, next, bar, isSounding }: TakeView): Sc
 
 function sceneOfReview(review: Review): Scene {
   const { piece } = review.plan;
-  const { firstMistake, marks } = review;
-  const place = (firstMistake ?? marks[0])?.change.place;
+  const { firstMistake, firstSlip, marks } = review;
+  const slip = firstSlip && { bar: firstSlip.bar.index, beat: 0 };
+  const place = firstMistake?.change.place ?? slip ?? marks[0]?.change.place;
   const miss = firstMistake && missOf(firstMistake, piece.acceptsAny);
   const slips = marks.filter((mark) => !isClean(mark)).map(({ change }) => change.index);
   const now = firstMistake?.change;

@@ -5,7 +5,7 @@ import type { Instrument } from '@/core/learner/instrument';
 
 import { Measured, Row } from '../controls/Boxes';
 import { Button } from '../controls/Button';
-import { useLayout } from '../theme/tokens';
+import { type Layout, useLayout } from '../theme/tokens';
 import { WHITE_KEYS, windowFor } from './geometry';
 import type { Marks } from './Keys';
 import { PlayablePiano } from './PlayablePiano';
@@ -23,9 +23,15 @@ export interface ScreenPianoProps {
 
 const WHITES_IN_OCTAVE = 7;
 
+export function pianoHeightIn({ width, height, isShort }: Layout, isLow?: boolean): number {
+  const share = (isShort ? 0.28 : 0.21) * (isLow ? 0.8 : 1);
+  return Math.round(Math.min(width * 0.42, height * share));
+}
+
 export function ScreenPiano(props: ScreenPianoProps & { beside: ReactNode }): ReactElement {
   const { input, latched, onTap, around, moment, marks, isLow, beside } = props;
-  const { width, height, isWide, isShort } = useLayout();
+  const layout = useLayout();
+  const { isWide } = layout;
   const [moved, setMoved] = useState<{ moment: string; first: number }>();
   const window = useMemo(() => {
     const usual = windowFor(around);
@@ -37,8 +43,7 @@ export function ScreenPiano(props: ScreenPianoProps & { beside: ReactNode }): Re
       first: Math.max(0, Math.min(WHITE_KEYS - window.whites, window.first + octaves * WHITES_IN_OCTAVE)),
     });
 
-  const share = (isShort ? 0.28 : 0.21) * (isLow ? 0.8 : 1);
-  const pianoHeight = Math.round(Math.min(width * 0.42, height * share));
+  const pianoHeight = pianoHeightIn(layout, isLow);
   return (
     <Row style={{ gap: 0 }}>
       {beside}

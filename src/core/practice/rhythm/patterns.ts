@@ -38,12 +38,17 @@ export function figureOf(pattern: PatternId, isSecondBar: boolean): Figure {
 export const beatsNeededBy = (rhythm: Rhythm): number | undefined =>
   rhythm === 'free' || rhythm === 'mix' ? undefined : PATTERNS[rhythm].beats;
 
+export function hasOffBeats(rhythm: Rhythm): boolean {
+  if (rhythm === 'free' || rhythm === 'mix') return true;
+  return PATTERNS[rhythm].figures.flat().some(([beat]) => isOffBeat(beat));
+}
+
 /** Where beats divide in three, as in 12/8, there is no "and" to strike. */
 export function fits(rhythm: Rhythm, meter: Meter): boolean {
   if (rhythm === 'free') return true;
   if (rhythm === 'mix') return PATTERN_IDS.filter((pattern) => fits(pattern, meter)).length > 1;
-  const { beats = meter.beats, figures } = PATTERNS[rhythm];
-  return beats === meter.beats && !(meter.isCompound && figures.flat().some(([beat]) => isOffBeat(beat)));
+  const { beats = meter.beats } = PATTERNS[rhythm];
+  return beats === meter.beats && !(meter.isCompound && hasOffBeats(rhythm));
 }
 
 /** What a mix draws on. The bossa pattern stays in its own feel, and four to the bar stays out of it. */

@@ -137,6 +137,12 @@ export function marksToShow({ marks }: Review, bar: number): ChordResult[] {
   return inBar.some(isRemarkable) ? inBar.filter(isRemarkable) : inBar;
 }
 
+/** The first time that a bar was out of rhythm, or else the first time that it came. Free comping has none. */
+export function timingToShow({ bars }: Review, bar: number): BarResult | undefined {
+  const passes = bars.filter((result) => result.pattern && result.bar.index === bar);
+  return passes.find((result) => !isInRhythm(result)) ?? passes[0];
+}
+
 /** Going again repeats a detour until it is clean, and then returns to the tune. */
 export function needsAnotherGo(review: Review): boolean {
   return review.plan.purpose === 'detour' && (review.isCutShort || !isFlawless(review));

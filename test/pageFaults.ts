@@ -20,12 +20,12 @@ const roomOf = (width: number, height: number, isTablet: boolean, isAlone: boole
 export const ROOMS = {
   '320×568, chart only': roomOf(286, 409, false, true),
   '390×844, chart only': roomOf(356, 678, false, true),
-  '844×390, chart only': roomOf(810, 312, false, true),
-  '1024×1366, chart only': roomOf(926, 1162, true, true),
-  '320×568': roomOf(286, 108, false, false),
+  '844×390, chart only': roomOf(810, 311, false, true),
+  '1024×1366, chart only': roomOf(926, 1170, true, true),
+  '320×568': roomOf(286, 107, false, false),
   '390×844': roomOf(356, 244, false, false),
-  '844×390': roomOf(401, 200, false, false),
-  '1024×1366': roomOf(926, 530, true, false),
+  '844×390': roomOf(401, 229, false, false),
+  '1024×1366': roomOf(926, 532, true, false),
 };
 
 export function settingOf(page: Page, room: Room, lettering: Lettering = { style: 'letters' }): Setting {

@@ -1,7 +1,7 @@
 import { memo, type ReactElement } from 'react';
 
 import type { BarTint } from '@/core/tunes/page/cover';
-import { awayLines, barLines, lineWeight, twoFiveBrackets, underline } from '@/core/tunes/page/lines';
+import { awayLines, barLines, beatSlashes, lineWeight, twoFiveBrackets, underline } from '@/core/tunes/page/lines';
 import type { SetBar, SetChord } from '@/core/tunes/page/setBar';
 import type { Lanes } from '@/core/tunes/page/types';
 
@@ -29,10 +29,7 @@ interface Props {
   readonly onPress?: (bar: number) => void;
 }
 
-const TINTS = {
-  weak: { wash: 'wrongWash', line: 'wrong' },
-  known: { wash: 'rightWash', line: 'right' },
-} as const;
+const TINT_INKS = { weak: 'wrong', known: 'right' } as const;
 const UNMARKED: BarMarks = new Map();
 
 function inkOf({ isUnread, isHeld }: SetChord, isDimmed: boolean | undefined): keyof Palette {
@@ -64,7 +61,7 @@ export const ChartBar = memo(function ChartBar(props: Props): ReactElement {
   const marksOn = ({ beat }: SetChord): ChordMark[] =>
     byPass?.flatMap((marked) => marked.get(beat) ?? []) ?? [];
   const current = currentBeat === undefined ? undefined : chords.findLast(({ beat }) => beat <= currentBeat);
-  const wash = isDimmed ? 'well' : tint && TINTS[tint].wash;
+  const wash = isDimmed ? 'well' : tint === 'weak' && 'wrongWash';
   const lines = barLines(set, lanes);
   const rule = 1 + lineWeight(lanes);
   const underNumerals = lanes.staff + lanes.brackets + lanes.numerals;
@@ -84,7 +81,7 @@ export const ChartBar = memo(function ChartBar(props: Props): ReactElement {
             const slot = { x: chord.slot.left, width: chord.slot.width };
             return fill && <Rect key={chord.beat} {...slot} height={lanes.staff} fill={palette[fill]} />;
           })}
-          {tint && <Stroke path={underline(set, lanes, tint === 'weak')} color={palette[TINTS[tint].line]} />}
+          {tint && <Stroke path={underline(set, lanes, tint === 'weak')} color={palette[TINT_INKS[tint]]} />}
           {current && (
             <Rect
               x={current.slot.left}
@@ -98,6 +95,7 @@ export const ChartBar = memo(function ChartBar(props: Props): ReactElement {
           {lines.strong !== '' && <Path d={lines.strong} fill={palette.ink} />}
           {props.showsKeyAreas && <Stroke path={awayLines(chords)} color={palette.brassInk} dashes="1.5 3" />}
           {lanes.brackets > 0 && <Stroke path={twoFiveBrackets(chords, lanes)} color={palette.brassInk} />}
+          <Stroke path={beatSlashes(set, lanes)} color={palette.outline} />
           {set.meter.map((figure) => (
             <ChartWord key={figure.y} set={figure} color={palette.ink} />
           ))}

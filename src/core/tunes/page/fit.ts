@@ -10,6 +10,8 @@ export interface Sizes {
   /** About what it then has. */
   readonly turning: number;
   readonly most: number;
+  /** To be whole, it may begin a section in the middle of a row. */
+  readonly mayRunOn: boolean;
 }
 
 export interface Room {
@@ -21,13 +23,14 @@ export interface Room {
 }
 
 /** How much a reader prefers each way of breaking rows, against the size of the type. */
-const LIKING: Readonly<Record<Breaking, number>> = { sections: 1, tight: 0.9, runOn: 0.68 };
-const LIKING_FOR_BARS: Readonly<Record<number, number>> = { 2: 0.8, 4: 1, 6: 0.62, 8: 0.85 };
+const LIKING: Readonly<Record<Breaking, number>> = { sections: 1, tight: 0.9, runOn: 0.6 };
+const LIKING_FOR_BARS: Readonly<Record<number, number>> = { 2: 0.8, 4: 1, 6: 0.55, 8: 0.85 };
 /** For the share of the rows that are halved. */
 const COST_OF_HALVING = 0.5;
 /** In ems. A narrower bar could not hold an ordinary symbol. */
 const USUAL_BAR = 2.15;
-const SMALLEST_BAR = 52;
+/** In ems of the floor. With more than four to a row, a bar is no narrower. */
+const SMALLEST_BAR = 3;
 const ROW_GAP = 2;
 const LOOSEST_ROW = 1.25;
 
@@ -35,9 +38,9 @@ export function lanesFor(size: number, under: Room['under']): Lanes {
   return {
     size,
     head: clamp(0.5 * size, 12, 26),
-    staff: 1.32 * size,
+    staff: 1.24 * size,
     brackets: under.brackets ? clamp(0.22 * size, 5, 10) : 0,
-    numerals: under.numerals ? Math.max(14, 0.66 * size) : 0,
+    numerals: under.numerals ? Math.max(17, 0.66 * size) : 0,
     marks: under.marks ? clamp(0.6 * size, 13, 26) : 0,
   };
 }
@@ -47,8 +50,9 @@ export const heightOf = ({ head, staff, brackets, numerals, marks }: Lanes): num
 
 /** The largest size whose row is no taller than this, to a quarter of a point. */
 function sizeFor(rowHeight: number, most: number, under: Room['under']): number {
-  let size = Math.floor(4 * Math.min(most, rowHeight)) / 4;
-  while (size > 1 && heightOf(lanesFor(size, under)) > rowHeight) size -= 0.25;
+  let size = 1;
+  for (let step = 64; step >= 0.25; step /= 2)
+    if (size + step <= most && heightOf(lanesFor(size + step, under)) <= rowHeight) size += step;
   return size;
 }
 
@@ -82,16 +86,17 @@ function eased({ rows, width }: PageLayout, needs: readonly BarNeed[], least: nu
   return rows.flatMap((row) => (rowFit(row, needs, width, least) < NARROWEST ? halved(row) : row));
 }
 
-const barsThatFit = (width: number): number[] =>
-  [4, 8, 2, 6].filter((count) => count <= 4 || width / count >= SMALLEST_BAR);
+const barsThatFit = ({ width, sizes }: Room): number[] =>
+  [4, 8, 2, 6].filter((count) => count <= 4 || width / count >= SMALLEST_BAR * sizes.floor);
 
 function wholePage(bars: readonly PageBar[], needs: readonly BarNeed[], room: Room): PageLayout | undefined {
-  const { sizes, under, height, width } = room;
+  const { sizes, under, height } = room;
+  const breakings = Object.entries(LIKING).filter(([breaking]) => sizes.mayRunOn || breaking !== 'runOn');
   const mostRows = height / heightOf(lanesFor(sizes.floor, under));
-  const choices = barsThatFit(width)
+  const choices = barsThatFit(room)
     .filter((count) => bars.length <= 1.25 * count * mostRows)
     .flatMap((count) =>
-      Object.entries(LIKING).flatMap(([breaking, forBreaking]) => {
+      breakings.flatMap(([breaking, forBreaking]) => {
         const rows = rowsOf(bars, count, breaking as Breaking);
         const plain = layoutOf(rows, rows.length, count, room);
         const split = eased(plain, needs, 0.8 * plain.lanes.size);

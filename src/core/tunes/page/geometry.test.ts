@@ -7,6 +7,7 @@ import { REPERTOIRE } from '../repertoire/repertoire';
 import { writingByBar } from './cover';
 import { setHead } from './head';
 import { leadSheet } from './leadSheet';
+import { beatSlashes } from './lines';
 import { readingsOf } from './reading';
 import { topRowFor } from './turning';
 
@@ -89,6 +90,13 @@ test('a blank bar has no %, and names no key', () => {
   const setting = covered('| Dm7 | % | G7 | % |', ['blank', 'blank']);
   expect(chordsOf(setting).map(({ shown }) => shown)).toEqual(Array(4).fill(undefined));
   expect(headOf(setting, barsOf(setting)).filter(({ kind }) => kind === 'key')).toEqual([]);
+});
+
+test('a blank bar’s slashes do not show how many chords it has', () => {
+  const setting = covered('| C6 | Dm7 G7 | A7 | C6 |', Array(5).fill('blank'));
+  const [, two, one] = rowSet(setting, { first: 0, count: 4, room: 4, indent: 0 });
+  const slashes = (bar) => beatSlashes(bar, setting.layout.lanes).split('M').length - 1;
+  expect([slashes(two), slashes(one)]).toEqual([4, 4]);
 });
 
 test('numerals have their key over them wherever it changes', () => {

@@ -46,11 +46,17 @@ const LETTER_EMS: readonly (readonly [RegExp, number])[] = [
   [/\d/, 0.62],
   [/[ -~♭♯]/, 0.72],
 ];
-export const SIGN_EMS = 0.85;
-export const SECTION_PADDING = 0.25;
+const SIGN_EMS = 0.85;
+const SECTION_PADDING = 0.25;
 
-const letterEms = (letter: string): number =>
+const measured = new Map<string, number>();
+
+function letterEms(letter: string): number {
+  const ems = measured.get(letter) ??
   LETTER_EMS.find(([letters]) => letters.test(letter))?.[1] ?? 1.1;
+  measured.set(letter, ems);
+  return ems;
+}
 
 function emsOf({ kind, text }: Wanted): number {
   if (kind === 'sign') return SIGN_EMS * [...text].length;

@@ -1,3 +1,4 @@
+import { marginsOf } from './measure';
 import type { SetBar, SetChord } from './setBar';
 import type { Lanes } from './types';
 
@@ -31,6 +32,20 @@ export function barLines({ bar, width, opensRow }: SetBar, lanes: Lanes): { plai
   const opening = bar.opensRepeat ? line(0, thick) + line(thick + space) + dots(toDots) : '';
   const plain = (opensRow && !opening ? line(0) : '') + (bar.closing === 'plain' ? line(width - thin) : '');
   return { plain, strong: opening + closings[bar.closing] };
+}
+
+/** Stroked. Where chords are blank, each beat has a slash, evenly, so that they do not show where the chords change. */
+export function beatSlashes({ bar, width, beats, chords }: SetBar, { size, staff }: Lanes): string {
+  const blanks = chords.filter(({ writing }) => writing === 'blank').map(({ slot }) => slot);
+  if (blanks.length === 0) return '';
+  const { before, after } = marginsOf(bar);
+  const step = (width - (before + after) * size) / beats;
+  const lean = Math.min(0.2 * size, 0.6 * step);
+  const isBlank = (x: number): boolean => blanks.some((slot) => x >= slot.left && x <= slot.left + slot.width);
+  return Array.from({ length: beats }, (_, beat) => before * size + (beat + 0.5) * step - lean / 2)
+    .filter((x) => isBlank(x) && isBlank(x + lean))
+    .map((x) => `M${x} ${0.68 * staff}l${lean} ${-0.36 * staff}`)
+    .join('');
 }
 
 /** Stroked, under the staff. Each bar draws its own part, so a bracket runs on over bar lines and row ends. */

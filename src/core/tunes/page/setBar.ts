@@ -37,13 +37,14 @@ export interface SetBar extends Span {
   /** The played bar that it shows. */
   readonly pass: number;
   readonly opensRow: boolean;
+  readonly beats: number;
   readonly meter: readonly SetWord[];
   readonly chords: readonly SetChord[];
 }
 
 const BAR_REPEAT = '%';
 /** The share of a lane's height that a word's frame may fill. */
-const FILL = 0.92;
+const FILL = 0.96;
 
 /** At most `widest` points to the em across and `size` down, and in the middle of its lane's height. */
 export function setWord(word: Engraved, within: Box, size: number, widest = size): SetWord {
@@ -134,13 +135,15 @@ export function setBar(page: Page, lettering: Lettering, lanes: Lanes, place: Ba
     const isAnnotated =
       numeral && lanes.numerals > 0 && (reading?.isNew || (beside === undefined && at === 0));
     return {
-      ...chord,
-      ...{ writing, slot, ink, isHeld, reading },
+      symbol: chord.symbol,
+      beat: chord.beat,
+      isUnread: chord.isUnread,
+      writing, slot, ink, isHeld, reading,
       shown: writing === 'blank' ? undefined : shown,
       numeral: isAnnotated ? setWord(numeral, under, size) : undefined,
     };
   }
 
   const meter = bar.meter ? setMeter(bar.meter, from, lanes) : [];
-  return { bar, pass, left, width, opensRow: beside === undefined, meter, chords: chords.map(setChord) };
+  return { bar, pass, left, width, opensRow: beside === undefined, beats, meter, chords: chords.map(setChord) };
 }

@@ -1,7 +1,17 @@
 import type { Sizes } from './fit';
 
-/** A chart that shares the screen with the staff and the keys, or has it to itself. Sharing, a bar is never under 44 points tall. */
+/** Beside the staff and the keys, the floor keeps a bar 44 points tall. */
+const SIZES = {
+  phone: {
+    sharing: { floor: 24.5, turning: 26, most: 36, mayRunOn: false },
+    alone: { floor: 17, turning: 21, most: 56, mayRunOn: true },
+  },
+  tablet: {
+    sharing: { floor: 24.5, turning: 34, most: 52, mayRunOn: true },
+    alone: { floor: 24.5, turning: 38, most: 84, mayRunOn: true },
+  },
+} as const;
+
 export function sizesFor(isTablet: boolean, isAlone: boolean): Sizes {
-  if (isTablet) return isAlone ? { floor: 24, turning: 36, most: 84 } : { floor: 23, turning: 32, most: 52 };
-  return isAlone ? { floor: 16, turning: 20, most: 56 } : { floor: 23, turning: 25, most: 36 };
+  return SIZES[isTablet ? 'tablet' : 'phone'][isAlone ? 'alone' : 'sharing'];
 }

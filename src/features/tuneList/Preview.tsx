@@ -62,7 +62,7 @@ export function Preview({ form, isFile }: { form: Form; isFile: boolean }): Reac
         </Text>
       ))}
       {bars.length > 0 ? (
-        <PreviewSheet bars={sheet.bars} />
+        <PreviewSheet form={form} />
       ) : (
         <Text color="softInk">{isFile ? FOR_FILE : HOW_TO_TYPE}</Text>
       )}

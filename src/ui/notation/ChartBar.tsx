@@ -1,7 +1,14 @@
 import { memo, type ReactElement } from 'react';
 
 import type { BarTint } from '@/core/tunes/page/cover';
-import { awayLines, barLines, beatSlashes, lineWeight, twoFiveBrackets, underline } from '@/core/tunes/page/lines';
+import {
+  awayLines,
+  barLines,
+  beatSlashes,
+  lineWeight,
+  twoFiveBrackets,
+  underline,
+} from '@/core/tunes/page/lines';
 import type { SetBar, SetChord } from '@/core/tunes/page/setBar';
 import type { Lanes } from '@/core/tunes/page/types';
 

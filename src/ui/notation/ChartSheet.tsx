@@ -3,8 +3,6 @@ import type { ViewProps } from 'react-native';
 
 import type { ChartPlace } from '@/core/tunes/band/passage';
 import { fitPage, heightOf, lanesFor, type Room } from '@/core/tunes/page/fit';
-import { writtenOut } from '@/core/tunes/page/leadSheet';
-import type { PlayedBar } from '@/core/tunes/types';
 import { needsOf } from '@/core/tunes/page/measure';
 import { runStart } from '@/core/tunes/page/passes';
 import { rowsOf } from '@/core/tunes/page/rows';
@@ -38,16 +36,7 @@ interface Props extends Overlay, Omit<Lettering, 'style'> {
   readonly mostHeight?: `${number}%`;
 }
 
-/** Played bars alone are written out and numbered. */
-export function ChartSheet(
-  props: Props | { bars: readonly PlayedBar[]; isNumbered: true; style: ViewProps['style'] },
-): ReactElement {
-  const bars = 'bars' in props ? props.bars : undefined;
-  const page = useMemo(() => writtenOut({ bars: bars ?? [], fork: undefined }), [bars]);
-  return <Sheet {...('bars' in props ? { page, numbersEveryBar: true, style: props.style } : props)} />;
-}
-
-function Sheet({ style, mostHeight, isAlone = false, ...props }: Props): ReactElement {
+export function ChartSheet({ style, mostHeight, isAlone = false, ...props }: Props): ReactElement {
   const { page, annotations, marks } = props;
   const { isTablet, height: screenHeight } = useLayout();
   const brackets = Boolean(annotations?.twoFives);

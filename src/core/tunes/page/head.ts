@@ -52,8 +52,7 @@ const SECTION_PADDING = 0.25;
 const measured = new Map<string, number>();
 
 function letterEms(letter: string): number {
-  const ems = measured.get(letter) ??
-  LETTER_EMS.find(([letters]) => letters.test(letter))?.[1] ?? 1.1;
+  const ems = measured.get(letter) ?? LETTER_EMS.find(([letters]) => letters.test(letter))?.[1] ?? 1.1;
   measured.set(letter, ems);
   return ems;
 }

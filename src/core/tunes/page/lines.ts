@@ -41,7 +41,8 @@ export function beatSlashes({ bar, width, beats, chords }: SetBar, { size, staff
   const { before, after } = marginsOf(bar);
   const step = (width - (before + after) * size) / beats;
   const lean = Math.min(0.2 * size, 0.6 * step);
-  const isBlank = (x: number): boolean => blanks.some((slot) => x >= slot.left && x <= slot.left + slot.width);
+  const isBlank = (x: number): boolean =>
+    blanks.some((slot) => x >= slot.left && x <= slot.left + slot.width);
   return Array.from({ length: beats }, (_, beat) => before * size + (beat + 0.5) * step - lean / 2)
     .filter((x) => isBlank(x) && isBlank(x + lean))
     .map((x) => `M${x} ${0.68 * staff}l${lean} ${-0.36 * staff}`)

@@ -138,12 +138,25 @@ export function setBar(page: Page, lettering: Lettering, lanes: Lanes, place: Ba
       symbol: chord.symbol,
       beat: chord.beat,
       isUnread: chord.isUnread,
-      writing, slot, ink, isHeld, reading,
+      writing,
+      slot,
+      ink,
+      isHeld,
+      reading,
       shown: writing === 'blank' ? undefined : shown,
       numeral: isAnnotated ? setWord(numeral, under, size) : undefined,
     };
   }
 
   const meter = bar.meter ? setMeter(bar.meter, from, lanes) : [];
-  return { bar, pass, left, width, opensRow: beside === undefined, beats, meter, chords: chords.map(setChord) };
+  return {
+    bar,
+    pass,
+    left,
+    width,
+    opensRow: beside === undefined,
+    beats,
+    meter,
+    chords: chords.map(setChord),
+  };
 }

@@ -41,6 +41,8 @@ test('one press takes a short tune to memory and a new key, and leaves its setup
   await expect(page.getByTestId('now:1')).toBeVisible(A_TAKE);
   expect(await everythingSaid(page)).not.toMatch(A_CHORD);
   await expect(score(page)).toHaveText(/^4 of 4/, A_TAKE);
+  await button(page, 'Go on').click();
+  await expect(page.getByTestId('learnt')).toContainText('Your tempo from memory is 240 bpm.');
   await button(page, 'Done').click();
   await expect(page.getByLabel(/^Bar 1: D minor 7/)).toBeVisible();
   await openMap(page);

@@ -75,8 +75,8 @@ function ResetDialog({ onReset, onClose }: { onReset: () => void; onClose: () =>
       ) : (
         <>
           <Text>
-            Every card returns to new. Sessions, streak, level and best tempos are cleared. Presets, tunes and
-            settings are kept.
+            Every card returns to new. Sessions, streak, level, best tempos and tunes learnt are cleared.
+            Presets, tunes and settings are kept.
           </Text>
           <Button kind="danger" label="Continue" onPress={() => setIsSecondAsking(true)} />
         </>

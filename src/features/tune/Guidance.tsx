@@ -37,13 +37,13 @@ export function Guidance({ running, scene, prompt, isBrief }: Props): ReactEleme
       : (statusOfLesson(learning, steps, scene.piece) ?? statusOfSteps(steps, scene.piece));
   const advice = prompt ? undefined : adviceIn(scene);
   const words = { explanation: advice, status: advice ? '' : (prompt ?? status) };
-  if (isBrief) return <Remarks lines={isWide ? 1 : 2} {...words} />;
+  const canShow = scene.kind === 'steps' && hidesNotes(scene.piece.task);
+  const remarks = <Remarks lines={isBrief ? (isWide ? 1 : 2) : isTablet ? 2 : 3} {...words} />;
+  if (isBrief && !canShow) return remarks;
   return (
     <Row>
-      <View style={styles.fill}>
-        <Remarks lines={isTablet ? 2 : 3} {...words} />
-      </View>
-      {scene.kind === 'steps' && hidesNotes(scene.piece.task) ? (
+      <View style={styles.fill}>{remarks}</View>
+      {canShow ? (
         <ShowMe steps={running.steps} isCovered={scene.isCovered} />
       ) : (
         <View style={styles.pin}>

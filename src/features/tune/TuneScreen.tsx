@@ -3,6 +3,7 @@ import { type ReactElement, useCallback, useEffect, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { isOnScreen } from '@/core/learner/instrument';
+import { hidesNotes } from '@/core/practice/learning/uncovering';
 import type { Form } from '@/core/tunes/form/formOf';
 import type { Tune } from '@/core/tunes/tune';
 import { useStore } from '@/state/stores/createStore';
@@ -48,6 +49,7 @@ interface Props {
 const WITHOUT_KEYS = 'Play along with the band, or turn off Chart only for the keys.';
 /** The piano opens in the same place for every covered chord. */
 const NO_KEYS: readonly number[] = [];
+const ROOM_FOR_STRIP = 700;
 
 export function TuneScreen({ tune, form, isStored, bpm }: Props): ReactElement {
   const { width, height, isShort, isTablet } = useLayout();
@@ -66,7 +68,10 @@ export function TuneScreen({ tune, form, isStored, bpm }: Props): ReactElement {
   const pad = usePad(running.take, input);
   const cover = useChartCover(running.learning, scene);
   const isLearnt = useStore(running.learning.view).lesson?.phase === 'finished' && !hasBand;
-  const isChartOnly = useStore(user).settings.chartOnly && !piece.task;
+  // A lesson needs the staff to show its notes, and the keys if they are played on screen.
+  const canHideKeys = !piece.task || (hidesNotes(scene.piece.task) && !isOnScreen(input) && !isLearnt);
+  const isChartOnly = useStore(user).settings.chartOnly && canHideKeys;
+  const hasStripInBar = height < ROOM_FOR_STRIP;
   const isUnderChart = isChartOnly && !review;
   const needsKeys = isChartOnly && isStepping && isOnScreen(input);
   useEffect(prepareSound, []);
@@ -83,8 +88,22 @@ export function TuneScreen({ tune, form, isStored, bpm }: Props): ReactElement {
       )}
     </Row>
   );
+  const strip = piece.task && (
+    <LearningStrip
+      running={running}
+      isInTopBar={hasStripInBar}
+      isLocked={hasBand}
+      onMap={() => setDialog('learning')}
+    />
+  );
   const topBar = (
-    <TopBar scene={scene} loop={loop} onMenu={() => setDialog('menu')}>
+    <TopBar
+      scene={scene}
+      loop={loop}
+      canHideKeys={canHideKeys}
+      mode={hasStripInBar ? strip : undefined}
+      onMenu={() => setDialog('menu')}
+    >
       {isShort && transport}
     </TopBar>
   );
@@ -96,7 +115,7 @@ export function TuneScreen({ tune, form, isStored, bpm }: Props): ReactElement {
         {isStepping && <Flash view={running.steps.view} />}
         <TuneChart running={running} scene={scene} loop={loop} isAlone={isChartOnly} {...cover} />
         <View style={!isUnderChart && (review && height >= width ? styles.underChart : styles.fill)}>
-          <LearningStrip learning={running.learning} isLocked={hasBand} onMap={() => setDialog('learning')} />
+          {!hasStripInBar && strip}
           {review ? (
             <TakeReview review={review} running={running} />
           ) : isLearnt ? (
@@ -105,7 +124,7 @@ export function TuneScreen({ tune, form, isStored, bpm }: Props): ReactElement {
             <>
               <RhythmStrip running={running} scene={scene} />
               {shapes && !isChartOnly && <NowAndNext shapes={shapes} testID={scene.testID} />}
-              {scene.isCovered && <CoveredHand scene={scene} />}
+              {scene.isCovered && !isChartOnly && <CoveredHand scene={scene} />}
               <Guidance
                 running={running}
                 scene={{ ...scene, miss: shapes?.miss }}

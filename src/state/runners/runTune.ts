@@ -1,6 +1,6 @@
 import { acceptsAnyVoicing } from '@/core/learner/settings';
 import type { Unsubscribe } from '@/core/ports/notes';
-import { lessonPiece } from '@/core/practice/learning/lessonPiece';
+import { lessonPiece, overridesStep } from '@/core/practice/learning/lessonPiece';
 import type { LearningCommand } from '@/core/practice/learning/types';
 import { type Piece, pieceOf, withChoice } from '@/core/practice/piece/piece';
 import { newIn, setupFor } from '@/core/practice/piece/setup';
@@ -73,8 +73,7 @@ export function runTune(tune: Pick<Piece, 'tuneId' | 'title' | 'form'>, pace: Pa
   /** A review stays up until the pianist chooses other notes or bars. */
   function choose(choice: TuneChoice): void {
     const before = view.now.piece;
-    // A step has bars of its own, in one key.
-    if (choice.loop !== undefined || choice.inAllKeys) learn({ type: 'left' });
+    if (overridesStep(choice, view.now.piece.task)) learn({ type: 'left' });
     adopt(choice);
     const { changes, setup } = view.now.piece;
     if (changes !== before.changes || setup.loop !== before.setup.loop) take.send({ type: 'reviewClosed' });

@@ -1,7 +1,9 @@
 import { pitchClassOf } from '@/core/music/theory/notes';
 import type { Writing } from '@/core/tunes/page/cover';
 import { type Piece, withChoice } from '../piece/piece';
+import type { TuneChoice } from '../tuneSetup';
 import type { Path, Step } from './path';
+import type { Task } from './task';
 import type { Lesson } from './types';
 
 /** The keys that tunes are called in: C, F, B♭, E♭, A♭ and G, or C, D, F, G and A minor. */
@@ -13,6 +15,12 @@ export function newKeyFor({ form, setup }: Piece): number {
   const called = CALLED_KEYS[form.isMinor ? 'minor' : 'major'];
   const keys = SHIFTS.map((shift) => pitchClassOf(setup.key + shift));
   return keys.find((key) => key !== form.key && called.includes(key)) ?? (keys[0] as number);
+}
+
+/** A step has bars of its own, in one key. Whoever chooses others has left the lesson. */
+export function overridesStep({ loop, inAllKeys, key }: TuneChoice, task: Task | undefined): boolean {
+  if (!task) return false;
+  return loop !== undefined || inAllKeys === true || (key !== undefined && task.stage === 'newKey');
 }
 
 function writingAt(bar: number, { stage, part }: Step, { origins }: Path): Writing {

@@ -60,11 +60,14 @@ test('a slip or Show me uncovers that chord alone, until the next go', () => {
   expect(world.bookmark.slips).toEqual([]);
 });
 
-test('a bare octave is no slip, and a bar cannot be jumped to', () => {
+test('a bare octave and a chord struck twice are no slips, and a bar cannot be jumped to', () => {
   const pianist = at('0-7 memory');
   pianist.steps.play(notes('C2 C3'));
   pianist.steps.tell('barChosen', { bar: 7 });
   expect(pianist.steps.symbol()).toBe('Cmaj7');
+  pianist.steps.play(notes('C3 E3 B3 D4'));
+  pianist.steps.play(notes('C3 E3 B3 D4'));
+  expect(pianist.steps.symbol()).toBe('Am7');
   pianist.go();
   expect(pianist.where()).toBe('14-16 notes');
 });

@@ -62,7 +62,7 @@ export function step(path: Path, lesson: Lesson | undefined, event: LearningEven
 
 /** A rusty tune is checked first. Otherwise it is the step that was left, or the first that is owed. */
 function begin(path: Path, lesson: Lesson | undefined, learnt: Learnt): Lesson {
-  if (lesson?.phase === 'playing') return lesson;
+  if (lesson && lesson.phase !== 'left') return lesson;
   if (learnt.isRusty && learnt.passed.includes(BY_HEART))
     return lessonAt(BY_HEART, lesson, { kind: 'checking' });
   const owed = stepsOwed(path, learnt);

@@ -2,6 +2,7 @@ import type { LocalDate } from '@/core/basics/localDate';
 import { isOctave } from '@/core/input/capture/octave';
 import { isVoicingSize } from '@/core/music/voicer/size';
 import type { PassageChange } from '@/core/tunes/band/passage';
+import { hidesNotes } from '../learning/uncovering';
 import { barsJudged } from '../piece/barsJudged';
 import { addEffort, NO_CREDIT, REST_MS } from '../piece/credit';
 import { isInCoda, passageIn, type Piece, runOf } from '../piece/piece';
@@ -182,8 +183,7 @@ function answer(state: StepsState, event: SessionEvent & StepsEvent): StepsTrans
   if (!judged || !change) return heard;
 
   const played = (judged.isRight ? session.round.lastRight : session.round.lastAttempt)?.notes ?? [];
-  // It presses a button, and is no attempt at the chord.
-  if (isOctave(played))
+  if (!judged.isRight && isNoAttempt(state, played))
     return {
       ...heard,
       state: { ...state, session: { ...session, round: state.session.round, verdict: undefined } },
@@ -198,6 +198,12 @@ function answer(state: StepsState, event: SessionEvent & StepsEvent): StepsTrans
   const tried = wrongAttempts + hints === 0 ? attempted(heard.state, change, slip) : heard.state;
   const tallied = chain(heard, () => awaitRest(judged.isRight ? withRight(tried, turn) : tried));
   return session.round.phase === 'finished' ? chain(tallied, (next) => comeRound(next, event)) : tallied;
+}
+
+/** A bare octave presses a button. And with nothing to read, the last chord struck again is a pianist thinking. */
+function isNoAttempt({ piece, session }: StepsState, played: readonly number[]): boolean {
+  const isStruckAgain = String(played) === String(session.round.lastRight?.notes);
+  return isOctave(played) || (isStruckAgain && hidesNotes(piece.task));
 }
 
 function attempted(

@@ -66,7 +66,7 @@ const styles = StyleSheet.create({
     gap: SPACE.l,
     paddingHorizontal: SPACE.xs,
   },
-  now: { flex: 3, height: '100%', maxHeight: 170, maxWidth: 320 },
+  now: { flex: 3, height: '100%', maxHeight: 150, maxWidth: 320 },
   largeNow: { maxHeight: 280, maxWidth: 520 },
   next: { flex: 2, height: '85%', maxHeight: 116 },
   largeNext: { maxHeight: 190, maxWidth: 300 },

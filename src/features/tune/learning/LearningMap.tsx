@@ -21,6 +21,7 @@ interface Props {
 }
 
 const MOST_LOOPS = 2;
+const INVITATION = 'Tap any step to start there.';
 
 export function LearningRow({
   running,
@@ -43,8 +44,8 @@ export function LearningMap({ running: { view, learning, choose }, onClose }: Pr
     learning.send({ type: 'stepChosen', stepId });
   };
   const standingWords = {
-    new: 'Tap any step to start there.',
-    learning: `${Math.round(100 * known.progress)}% learnt. Tap any step to go there.`,
+    new: INVITATION,
+    learning: known.progress > 0 ? `${Math.round(100 * known.progress)}% learnt. Tap any step.` : INVITATION,
     ready: `Ready to play. ${keepingWords(known, today)}`,
     rusty: 'Rusty. Play it whole from memory to make it ready again.',
   };

@@ -6,7 +6,7 @@ import { STANDING_NAMES } from '@/ui/words/standingWords';
 
 export function knownInBrief({ standing, known }: Pick<LearningView, 'standing' | 'known'>): string {
   const tempo = tempoOf(known);
-  const progress = standing === 'learning' && `${Math.round(100 * known.progress)}%`;
+  const progress = standing === 'learning' && known.progress > 0 && `${Math.round(100 * known.progress)}%`;
   return [STANDING_NAMES[standing], progress, tempo && `${tempo} bpm`].filter(Boolean).join(', ');
 }
 

@@ -9,7 +9,7 @@ export interface LearningAction {
 
 function invitation({ standing, known }: LearningView): string {
   if (standing === 'rusty') return 'Brush up';
-  if (standing === 'ready' && known.passed.includes(IN_NEW_KEY)) return 'From memory';
+  if (standing === 'ready' && known.passed.includes(IN_NEW_KEY)) return 'Test me';
   return known.passed.length > 0 ? 'Go on' : 'Learn it';
 }
 
@@ -17,7 +17,7 @@ function invitation({ standing, known }: LearningView): string {
 export function learningAction(view: LearningView, hasReview: boolean): LearningAction {
   const { lesson } = view;
   if (!lesson) return { label: invitation(view), command: { type: 'begun' } };
-  if (lesson.phase === 'finished') return { label: 'Done', command: { type: 'left' } };
   if (hasReview) return { label: 'Go on', command: { type: 'begun' } };
+  if (lesson.phase === 'finished') return { label: 'Done', command: { type: 'left' } };
   return { label: 'Skip', command: { type: 'skipped' } };
 }

@@ -31,18 +31,20 @@ export function partName({ kind, bars, mark }: Part): string {
 export const stepName = ({ part, stage }: Step): string => `${partName(part)}, ${STAGE_NAMES[stage].how}`;
 
 /** What is asked, and what passes. */
-function briefFor({ stage }: Step, key: string): string {
+function briefFor({ stage, part }: Step, key: string): string {
   switch (stage) {
     case 'notes':
-      return 'Play each chord as shown.';
+      return part.kind === 'ending'
+        ? 'It opens like a section that you have played. Only this ending is new.'
+        : 'Play each chord as shown.';
     case 'symbols':
-      return 'Any good voicing will do. To pass, play each chord right first time.';
+      return 'Any good voicing will do. Get each chord right first time.';
     case 'numerals':
-      return 'Think of each chord by its place in the key, and play it right first time.';
+      return 'Find each chord from its place in the key, right first time.';
     case 'gaps':
       return 'Fill in the blank bars, right first time.';
     case 'memory':
-      return 'Play each chord from memory, right first time.';
+      return 'No chart now. Get each chord right first time.';
     case 'newKey':
       return `Play it from memory in ${key}. Think in numerals.`;
   }
@@ -68,9 +70,9 @@ export function briefing(lesson: Lesson, step: Step, key: string): string {
     case 'passed':
       return `${news.isProof ? 'You know it by heart.' : 'Passed.'} ${brief}`;
     case 'checking':
-      return 'See what is still there. Play it from memory, and only the weak parts will be gone over.';
+      return 'Play it from memory. Only the parts that slip will be gone over.';
     case 'lapsed':
-      return `${slipsIn(news.slips)}, so go over the weak parts. ${brief}`;
+      return `${slipsIn(news.slips)}. Go over the weak parts, and then try it whole again.`;
     case 'again':
       return `${slipsIn(news.slips)}. Once more, from the top.`;
     case 'mended':

@@ -24,7 +24,7 @@ test.each([
   ['Dm7 G7 Cmaj7', 'twohand', 'A', 'D3 F3 + C4 E4 A4 | G2 F3 + B3 E4 A4 | C3 E3 + B3 D4 G4'],
   ['Dm7b5 G7b9b13 Cm6', 'twohand', 'A', 'D3 F3 + C4 F4 Ab4 | G2 F3 + B3 Eb4 Ab4 | C3 Eb3 + A3 D4 G4'],
   ['Dm7', 'fourths', undefined, 'D3 G3 + C4 F4 A4'],
-  ['Cm7 F7 Bbmaj7', 'fourths', undefined, 'Bb3 Eb4 + G4 C5 F5 | A3 Eb4 + G4 C5 F5 | A3 D4 + G4 C5 F5'],
+  ['Cm7 F7 Bbmaj7', 'fourths', undefined, 'F3 Bb3 + Eb4 G4 C5 | Eb3 A3 + D4 G4 B4 | F3 A3 + D4 G4 C5'],
 ])('%s, %s from %s', (text, style, startOn, expected) => {
   expect(voice(text, style, { startOn }).map(spelled).join(' | ')).toBe(expected);
 });
@@ -73,6 +73,11 @@ test.each([
 ])('%s in %s from %s opens on %s', (text, style, startOn, expected) => {
   const [{ name }] = voice(text, style, { startOn });
   expect(`${name.symbol}, ${name.shape}`).toBe(expected);
+});
+
+test('in Fourths a plain V may take upper structure II, and the tonic of a blues never does', () => {
+  expect(degreesOn('G7', 'Dm7 G7 Cmaj7', 'fourths')).toEqual(expect.arrayContaining(['9', '#11', '13']));
+  expect(degreesOn('F7', '| F7 | Bb7 | F7 | % |', 'fourths')).not.toContain('#11');
 });
 
 const QUALITIES =

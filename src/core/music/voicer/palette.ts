@@ -7,7 +7,7 @@ import { distinct, holds } from './stacking';
 
 export interface ChordInRole {
   readonly chord: Chord;
-  readonly role: Pick<Role, 'scale' | 'tensions'>;
+  readonly role: Pick<Role, 'function' | 'scale' | 'tensions'>;
 }
 
 export interface Palette {

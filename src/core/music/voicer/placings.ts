@@ -80,7 +80,7 @@ export function shapesOf(placed: ChordInRole, { style, reach }: Manner): Shape[]
     case 'twohand':
       return twoHandShapes(palette);
     case 'fourths':
-      return fourthsShapes(palette, placed.role.scale);
+      return fourthsShapes(palette, placed.role);
   }
 }
 
@@ -134,7 +134,7 @@ function place(placed: ChordInRole, shapes: readonly Shape[], manner: Manner): P
 /** Never empty. The same facts give the same array. */
 export function placingsOf(placed: ChordInRole, manner: Manner): readonly Placing[] {
   const { chord, role } = placed;
-  const setting = `${manner.style} ${manner.reach} ${role.tensions} ${role.scale}`;
+  const setting = `${manner.style} ${manner.reach} ${role.function} ${role.tensions} ${role.scale}`;
   return remembered(knownPlacings, `${chord.symbol} ${setting}`, () => {
     // Shapes are the same on every root.
     const bass = chord.bass && pitchClassOf(chromaOf(chord.bass) - chromaOf(chord.root));

@@ -1,5 +1,5 @@
 // Five notes, two in the left hand: stacks of fourths, and triads over a dominant's tritone.
-import { isDominant, type Palette } from '../palette';
+import { type ChordInRole, isDominant, type Palette } from '../palette';
 import type { ShapeId } from '../shapeNames';
 import type { Shape } from '../shapes';
 import { clashesIn, distinct, gapsIn, holds, inversionsOf, rise, stacked } from '../stacking';
@@ -23,7 +23,7 @@ const COST_OF_LEAVING_THE_STYLE = 12;
 
 /** Each with its triad, and its cost beside a stack of fourths. */
 const UPPER_STRUCTURES: readonly (readonly [ShapeId, string, number])[] = [
-  ['us2', '9 #11 13', -4],
+  ['us2', '9 #11 13', -7],
   ['usb6', 'b13 1 #9', -4],
   ['us6', '13 b9 3', -4],
   ['usb5', '#11 b7 b9', -3],
@@ -87,9 +87,19 @@ function stackShape(palette: Palette, degrees: readonly string[]): Shape {
   return { id, degrees, heights, inLeft: IN_LEFT, form: formOf(palette, degrees), cost };
 }
 
-function upperStructures(palette: Palette): Shape[] {
-  const spelled = (degree: string): string | undefined =>
-    palette.allowed.find((each) => holds([each], degree));
+/** A V with a natural 9 and 13 bears a ♯11 too, inside a triad, unless the chart asks for its 11. */
+function colouringOf({ allowed }: Palette, role: ChordInRole['role']): readonly string[] {
+  return role.function === 'dominant' &&
+    !allowed.includes('11') &&
+    allowed.includes('13') &&
+    allowed.includes('9')
+    ? [...allowed, '#11']
+    : allowed;
+}
+
+function upperStructures(palette: Palette, role: ChordInRole['role']): Shape[] {
+  const colours = colouringOf(palette, role);
+  const spelled = (degree: string): string | undefined => colours.find((each) => holds([each], degree));
   return UPPER_STRUCTURES.flatMap(([id, notes, cost]) => {
     const triad = distinct(notes.split(' ').map(spelled));
     if (triad.length < 3) return [];
@@ -109,18 +119,18 @@ function isBlurred({ degrees }: Shape): boolean {
   return degrees.includes('5') && degrees.includes('b13');
 }
 
-/** `scale` gives a minor triad its 7th. A chord with no stack in it is voiced as in Two hands. */
-export function fourthsShapes(palette: Palette, scale: readonly string[]): Shape[] {
+/** The scale gives a minor triad its 7th. A chord with no stack in it is voiced as in Two hands. */
+export function fourthsShapes(palette: Palette, role: ChordInRole['role']): Shape[] {
   const { third, seventh, bass, needed } = palette;
   const takesSeventh =
-    third === 'b3' && !seventh && !bass && scale.includes('b7') && !palette.allowed.includes('6');
+    third === 'b3' && !seventh && !bass && role.scale.includes('b7') && !palette.allowed.includes('6');
   const allowed = takesSeventh ? [...palette.allowed, 'b7'] : palette.allowed;
   const wanted = bass ? [...needed, '1'] : needed;
   const stacks = (bass ? [bass] : allowed).flatMap((bottom) => stacksFrom([bottom], allowed, 0));
   const isComplete = (degrees: readonly string[]): boolean => wanted.every((each) => holds(degrees, each));
   const shapes = [
     ...stacks.filter(isComplete).map((degrees) => stackShape(palette, degrees)),
-    ...(isDominant(palette) && !bass ? upperStructures(palette) : []),
+    ...(isDominant(palette) && !bass ? upperStructures(palette, role) : []),
   ].filter(
     (shape) =>
       isComplete(shape.degrees) && !isBlurred(shape) && clashesIn(shape.degrees, shape.heights) === 0,

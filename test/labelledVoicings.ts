@@ -13,7 +13,7 @@ export const LABELLED_VOICINGS = [
   [
     'Fm7 | Bb7 | *Ebmaj7 | %',
     'G3 Bb3 D4 F4, G3 Bb3 C4 F4, D3 Eb3 G3 Bb3, Eb2 Bb2 G3 D4, Eb3 D4, Eb3 C4, G3 C4 F4, D3 G3 C4 F4 Bb4, G3 A3 D4 F4, Eb2 Bb2 F3 G3 D4 A4, Eb3 G3 Bb3, C4 Eb4 G4 Bb4, Eb3 Bb3 D4 F4, G3 D4 Eb5, G3 Bb3 F4',
-    'G3 Bb3 Db4 F4, Gb3 Bb3 D4 F4, G3 Ab3 D4, C3 G3, F3 A3 C4 Eb4 G4, Eb1 G1 Bb1 D2, D2 Eb2 G3 Bb3, Ab3 C4 Eb4 G4, Eb3 Bb3, Eb4 F4 G4 Bb4 C5 D5, E3 G3 Bb3 D4',
+    'G3 Bb3 Db4 F4, Gb3 Bb3 D4 F4, G3 Ab3 D4, C3 G3, F3 A3 C4 Eb4 G4, Eb1 G1 Bb1 D2, D2 Eb2 G3 Bb3, D3 Eb3 C4 G4, Ab3 C4 Eb4 G4, Eb3 Bb3, Eb4 F4 G4 Bb4 C5 D5, E3 G3 Bb3 D4',
   ],
   [
     '*Bm7b5 | E7b9 | Am7 | %',
@@ -27,8 +27,8 @@ export const LABELLED_VOICINGS = [
   ],
   [
     'Bm7b5 | E7b9 | *Am7 | %',
-    'C4 E4 F#4 B4, G3 B3 C4 E4, F#3 B3 C4 E4, C3 E3 G#3 B3, A2 E3 C4, A2 G3 C4 D4, A3 C4 E4',
-    'C#3 E3 G3 B3, C3 Eb3 G3 B3, A2 C#4, F3 A3 C4 E4',
+    'C4 E4 F#4 B4, G3 B3 C4 E4, F#3 B3 C4 E4, A2 E3 C4, A2 G3 C4 D4, A3 C4 E4',
+    'C3 E3 G#3 B3, A2 G#3, C#3 E3 G3 B3, C3 Eb3 G3 B3, A2 C#4, F3 A3 C4 E4',
   ],
   [
     'Cmaj7 | *Em7 | A7 | Dm7 | G7',

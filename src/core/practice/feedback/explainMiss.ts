@@ -52,9 +52,11 @@ function degreeOf(voicing: Voicing, note: number): string {
 
 function spokenDegree(voicing: Voicing, note: number): string {
   const degree = degreeOf(voicing, note);
-  return degree === '7' && hasDegree(voicing, 'b7')
-    ? 'major 7th'
-    : (ORDINALS[degree] ?? withMusicSigns(degree));
+  const spoken = ORDINALS[degree] ?? withMusicSigns(degree);
+  // "The 3rd" of a minor chord would be its own.
+  const { third, seventh } = voicing.chord.quality;
+  const isRaised = (degree === '3' && third === 'b3') || (degree === '7' && seventh === 'b7');
+  return isRaised ? `major ${spoken}` : spoken;
 }
 
 /** "A♭, the ♭9" */

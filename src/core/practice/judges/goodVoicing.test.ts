@@ -53,6 +53,8 @@ test.each([
   ['Dm7 | *G7 | Cmaj7', 'F3 A3 C4 E4', 'wrong', 'C cannot stand in for the 3rd here. It needs B, the 3rd.'],
   ['Cmaj7 | *A7 | Dm7 | G7', 'G3 B3 C4 E4', 'wrong', 'C makes it a minor chord. It needs C♯, the 3rd.'],
   ['Dm7 | *G7 | Cmaj7', 'F3 B3 C4', 'wrong', 'C, the 11, clashes with the 3rd below it.'],
+  ['*Cm7 | F7', 'E3 G3 Bb3 D4', 'wrong', 'E, the major 3rd, does not fit this chord.'],
+  ['G7 | *Cm7', 'Eb3 G3 B3 D4', 'wrong', 'B, the major 7th, does not fit this chord.'],
   ['*Cmaj7', 'E3 G3 Bb3', 'wrong', 'B♭, the ♭7, does not fit this chord. It needs B, the 7th.'],
   ['*Cmaj7', 'C2 E2 G2 B2', 'wrong', 'C and E are too close together this low'],
   ['*Cmaj7', 'D3 F#3 A3 C4 E4', 'wrong', 'With D at the bottom, that sounds like a chord on D.'],

@@ -111,8 +111,8 @@ function coloursOf(change: ChordChange, kind: Kind, scale: readonly number[]): C
 function standInsFor({ chord, role, start, end }: ChordChange, kind: Kind): number[] {
   if (kind === 'maj7' || kind === 'm6') return [sixth, seventh];
   if (kind !== 'm7' || chord.bass) return [];
-  if (end - start >= VAMP_BEATS) return role.function === 'two' ? [] : [sixth];
-  return role.function === 'tonic' ? [sixth, seventh] : [];
+  const isAtRest = end - start >= VAMP_BEATS ? role.function !== 'two' : role.function === 'tonic';
+  return isAtRest ? [sixth] : [];
 }
 
 function modeOf({ start, end }: ChordChange, kind: Kind, scale: readonly number[]): number[] {

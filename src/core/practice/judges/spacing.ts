@@ -21,6 +21,8 @@ function depthFindings(keys: readonly number[]): Finding[] {
   return keys.slice(1).flatMap((upper, at): Finding[] => {
     const lower = keys[at] as number;
     const depth = depthOfMud([lower, upper]);
+    const isExposed = at === 0 && upper - lower === 1 && (keys[2] ?? upper) - upper > STEP.fifth;
+    if (isExposed && depth > 0) return [{ kind: 'mud', keys: [lower, upper] }];
     if (depth <= UNREMARKED_DEPTH) return [];
     return [{ kind: depth >= muddyDepth(upper - lower) ? 'mud' : 'low', keys: [lower, upper] }];
   });

@@ -1,5 +1,6 @@
 import type { Passage, PassageChange } from '@/core/tunes/band/passage';
 import { gradeOf } from '../judges/goodVoicing';
+import { creditBrokenChords } from './brokenChords';
 import { type Pulse, timed, type TimedStrike, toleranceAt } from './grid';
 import { readStrikes } from './readings';
 import { beatsOf, credit, EIGHTH, type PlacedStrike, placeStrikes, type Slot, slotsFor } from './slots';
@@ -76,13 +77,13 @@ function rulingOn(slot: Slot, held: PlacedStrike | undefined, terms: Terms): Rul
   const isRight = (keys: readonly number[]): boolean => judge.accepts(keys);
   const [slip] = slips;
   if (slip) return { verdict: 'wrong', played: slip.chord };
-  const chords = [...answers, ...(held ? [held] : [])].flatMap(({ strike }) =>
-    strike.readings.filter(isRight),
-  );
+  const pushed = held && wasMeantFor(slot, held) ? held.strike : undefined;
+  const own = answers.filter(({ isBorrowed }) => !pushed || !isBorrowed);
+  const chords = [...own, ...(held ? [held] : [])].flatMap(({ strike }) => strike.readings.filter(isRight));
   if (chords.length > 0) return bestOf(slot, chords, terms);
   const scrap = scraps.at(-1);
   if (scrap) return { verdict: 'wrong', played: scrap.chord };
-  if (held && wasMeantFor(slot, held)) return { verdict: 'wrong', played: held.strike.chord };
+  if (pushed) return { verdict: 'wrong', played: pushed.chord };
   return { verdict: 'missed', played: clashes(slot, held) ? held.strike.chord : [] };
 }
 
@@ -112,7 +113,10 @@ export function judgeTake(played: readonly PlayedNote[], passage: Passage, terms
   const { bpm, acceptsAny } = terms;
   const slots = slotsFor(passage.changes, acceptsAny);
   const placed = placeStrikes(readStrikes(findStrikes(played), 60 / bpm), slots, bpm);
-  sortStrays(placed, new Set(placed.filter(credit)), slots, terms);
+  const right = new Set(placed.filter(credit));
+  const broken = new Set(creditBrokenChords(placed, right));
+  const whole = placed.filter((each) => !broken.has(each));
+  sortStrays(whole, right, slots, terms);
   const heldOver = chordsHeldOver(placed, slots);
 
   let bar = 0;

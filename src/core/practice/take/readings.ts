@@ -15,7 +15,7 @@ export interface ReadStrike extends Strike {
 }
 
 /** From C5 up is the right hand's ground, and under E3 the bass's. */
-const LOWEST_MELODY = 72;
+export const LOWEST_MELODY = 72;
 const HIGHEST_BASS = 51;
 const OCTAVE = 12;
 const WIDEST_STEP = 7;
@@ -29,7 +29,7 @@ const HELD_THROUGH = 0.3;
 /** Keys this many seconds apart do not go down, or come up, together. */
 const SEPARATE = 0.08;
 
-const isInBass = (key: number): boolean => key <= HIGHEST_BASS;
+export const isInBass = (key: number): boolean => key <= HIGHEST_BASS;
 
 /** As the keys of one hand's chord do. */
 const endsWith = (key: PlayedNote, other: PlayedNote): boolean =>
@@ -90,9 +90,10 @@ function linesOver({ struck }: Strike, nearby: readonly Strike[]): number {
   return Number(!isUnderLine && lineKeys.some((key) => key > second && Math.abs(key - top) <= WIDEST_STEP));
 }
 
-function hasBassUnder({ struck }: Strike, nearby: readonly Strike[]): boolean {
+function hasBassUnder({ struck, held }: Strike, nearby: readonly Strike[]): boolean {
   const [bottom, second, ...rest] = struck;
   if (!bottom || !second || rest.length === 0 || !isInBass(bottom.note)) return false;
+  if (held.some(({ note }) => note < bottom.note)) return false;
   if ([second, ...rest].every(({ down }) => down - bottom.down > SEPARATE)) return true;
   const walks = nearby.some((other) => isOfALine(other) && keysIn(other.struck).every(isInBass));
   return second.note - bottom.note >= APART && walks;
@@ -107,13 +108,24 @@ function partsOf(strike: Strike, nearby: readonly Strike[]): (readonly PlayedNot
   return [struck, underLine, underLine.slice(Number(hasBass))];
 }
 
+/** A melody more than an octave above is heard apart, and cannot supply what the chord lacks. */
+function underFarMelody(keys: number[]): number[] {
+  const from = keys.findLastIndex((key, at) => key >= LOWEST_MELODY && key - (keys[at - 1] ?? key) > OCTAVE);
+  const above = keys.length - from;
+  const isMelody = from > 0 && (above === 1 || (above === 2 && from > 2));
+  return isMelody ? keys.slice(0, from) : keys;
+}
+
 /** Each set of keys is within the one before it, so those of one size are the same. */
 function readingsOf(
   held: readonly (readonly PlayedNote[])[],
   struck: readonly (readonly PlayedNote[])[],
 ): number[][] {
   const ways = struck.filter(isSmaller);
-  return held.filter(isSmaller).flatMap((kept) => ways.map((own) => keysIn(byPitch([...kept, ...own]))));
+  return held
+    .filter(isSmaller)
+    .flatMap((kept) => ways.map((own) => keysIn(byPitch([...kept, ...own]))))
+    .map(underFarMelody);
 }
 
 function isSmaller(

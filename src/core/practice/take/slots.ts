@@ -8,6 +8,8 @@ import type { ReadStrike } from './readings';
 export interface Answer {
   readonly strike: ReadStrike;
   readonly keys: readonly number[];
+  /** It was the next chord, pushed, and only happens to suit this one. */
+  readonly isBorrowed?: boolean;
 }
 
 /** A change, and what has been found to be played for it. */
@@ -117,6 +119,7 @@ export function credit(placed: PlacedStrike): boolean {
   const isPush = early && (!now || isTiedInto(next, placed) || next.change.start - beat < 1.5 * EIGHTH);
   if (isPush) next.answers.push(early);
   // A push that suits the old chord too counts for it only if nothing else does.
-  if (now && (!isPush || (own.answers.length === 0 && own.slips.length === 0))) own.answers.push(now);
+  if (now && (!isPush || (own.answers.length === 0 && own.slips.length === 0)))
+    own.answers.push({ ...now, isBorrowed: Boolean(isPush) });
   return Boolean(now ?? early);
 }

@@ -3,16 +3,8 @@ import { notAmong } from '../feedback/correction';
 import { isPartOf } from '../judges/goodVoicing';
 import { differsByOneNote, isSuspension, leadsTo, slidesTo } from './approaches';
 import type { ReadStrike } from './readings';
-import {
-  type Answer,
-  answerTo,
-  beatsOf,
-  EIGHTH,
-  isTiedInto,
-  type PlacedStrike,
-  reachFrom,
-  type Slot,
-} from './slots';
+import { answerTo, beatsOf, EIGHTH, isTiedInto, type PlacedStrike, reachFrom, type Slot } from './slots';
+import { keysIn } from './strikes';
 
 /** Where a run of approach chords is going. */
 interface Goal {
@@ -65,11 +57,13 @@ function passes({ strike, beat, until, own }: PlacedStrike): boolean {
   return isAfterChord && strike.struck.length === 1 && until - beat < LONGEST_APPROACH;
 }
 
-/** Thirds or sixths in the right hand. */
-function isOverChord({ strike, own }: PlacedStrike): boolean {
-  const lowest = strike.struck[0]?.note ?? 0;
-  const isUnder = ({ keys }: Answer): boolean => keys.every((key) => key < lowest);
-  return strike.struck.length === 2 && (own?.answers.some(isUnder) ?? false);
+/** A melody over a chord that the left hand holds, or thirds or sixths over one that it has played. */
+function isOverChord({ strike: { struck, held }, own }: PlacedStrike): boolean {
+  const isUnder = (keys: readonly number[]): boolean => keys.every((key) => key < (struck[0]?.note ?? 0));
+  if (!own || struck.length > 2) return false;
+  const kept = keysIn(held);
+  if (kept.length > 2 && isUnder(kept) && own.judge.accepts(kept) && isAnswered(own)) return true;
+  return struck.length === 2 && own.answers.some(({ keys }) => isUnder(keys));
 }
 
 function withoutApproaches(

@@ -65,9 +65,10 @@ test('a bare octave and a chord struck twice are no slips, and a bar cannot be j
   pianist.steps.play(notes('C2 C3'));
   pianist.steps.tell('barChosen', { bar: 7 });
   expect(pianist.steps.symbol()).toBe('Cmaj7');
-  pianist.steps.play(notes('C3 E3 B3 D4'));
-  pianist.steps.play(notes('C3 E3 B3 D4'));
-  expect(pianist.steps.symbol()).toBe('Am7');
+  pianist.steps.answer(2);
+  pianist.steps.play(notes('D3 F3 C4'));
+  pianist.steps.play(notes('D3 F3 C4'));
+  expect(pianist.steps.symbol()).toBe('G7');
   pianist.go();
   expect(pianist.where()).toBe('14-16 notes');
 });

@@ -1,19 +1,17 @@
 import type { LocalDate } from '@/core/basics/localDate';
-import { isOctave } from '@/core/input/capture/octave';
 import { isVoicingSize } from '@/core/music/voicer/size';
 import type { PassageChange } from '@/core/tunes/band/passage';
-import { hidesNotes } from '../learning/uncovering';
 import { barsJudged } from '../piece/barsJudged';
 import { addEffort, NO_CREDIT, REST_MS } from '../piece/credit';
 import { isInCoda, passageIn, type Piece, runOf } from '../piece/piece';
 import { pinAt } from '../piece/pins';
-import type { Fault } from '../run';
 import { beginSession, step as stepSession, withQueue } from '../session/machine';
 import type { SessionEvent } from '../session/types';
 import { chain, only } from '../transition';
-import { isEmpty, NOTHING, withFirstAttempt } from './tally';
+import { attempted, isNoAttempt, lapOf, shown, withRight } from './attempts';
+import { isEmpty, NOTHING } from './tally';
 import { keysToPin, turnsOf } from './turns';
-import type { Bookmark, Lap, StepsEvent, StepsState, StepsTransition } from './types';
+import type { Bookmark, StepsEvent, StepsState, StepsTransition } from './types';
 
 const AT_THE_TOP = { turn: 0, passed: [], slips: [], unrecorded: NOTHING };
 
@@ -200,35 +198,6 @@ function answer(state: StepsState, event: SessionEvent & StepsEvent): StepsTrans
   return session.round.phase === 'finished' ? chain(tallied, (next) => comeRound(next, event)) : tallied;
 }
 
-/** A bare octave presses a button. And with nothing to read, the last chord struck again is a pianist thinking. */
-function isNoAttempt({ piece, session }: StepsState, played: readonly number[]): boolean {
-  const isStruckAgain = String(played) === String(session.round.lastRight?.notes);
-  return isOctave(played) || (isStruckAgain && hidesNotes(piece.task));
-}
-
-function attempted(
-  state: StepsState,
-  change: PassageChange,
-  slip?: Pick<Fault, 'kind' | 'played'>,
-): StepsState {
-  const slips = slip ? [...new Set([...state.slips, change.index])] : state.slips;
-  return { ...state, slips, unrecorded: withFirstAttempt(state.unrecorded, change, slip) };
-}
-
-function withRight(state: StepsState, turn: number): StepsState {
-  const unrecorded = { ...state.unrecorded, right: state.unrecorded.right + 1 };
-  return { ...state, unrecorded, passed: [...new Set([...state.passed, turn])] };
-}
-
-/** Asking to see a chord is a slip with no guess. */
-function shown(state: StepsState): StepsState {
-  const { round } = state.session;
-  const change = state.changes[round.index];
-  if (!change || round.wrongAttempts + round.hints > 0) return state;
-  const session = { ...state.session, round: { ...round, hints: change.notes.length } };
-  return attempted({ ...state, session }, change, { kind: 'missed', played: [] });
-}
-
 function awaitRest(state: StepsState): StepsTransition {
   // The session's timers reach the same runner, so its count of ids serves both.
   const id = state.session.lastId + 1;
@@ -255,14 +224,6 @@ function comeRound(state: StepsState, { timestamp, today }: StepsEvent): StepsTr
     state: next,
     effects: isWholeLap ? [{ type: 'lapped', lap: lapOf(state) }] : [],
   }));
-}
-
-function lapOf({ piece, changes, slips, takesCoda }: StepsState): Lap {
-  return {
-    chords: changes.length,
-    slips: changes.filter(({ index }) => slips.includes(index)).map(({ place }) => place.bar),
-    route: passageIn(piece, 1, takesCoda).bars.map(({ index }) => index),
-  };
 }
 
 function record(state: StepsState, today: LocalDate, isWholeForm = false): StepsTransition {

@@ -38,13 +38,13 @@ function briefFor({ stage, part }: Step, key: string): string {
         ? 'It opens like a section that you have played. Only this ending is new.'
         : 'Play each chord as shown.';
     case 'symbols':
-      return 'Any good voicing will do. Get each chord right first time.';
+      return 'Play any good voicing, right first time.';
     case 'numerals':
-      return 'Find each chord from its place in the key, right first time.';
+      return 'Play the numerals, right first time.';
     case 'gaps':
       return 'Fill in the blank bars, right first time.';
     case 'memory':
-      return 'No chart now. Get each chord right first time.';
+      return 'Play it with no chart, right first time.';
     case 'newKey':
       return `Play it from memory in ${key}. Think in numerals.`;
   }

@@ -10,8 +10,8 @@ export interface Sizes {
   /** About what it then has. */
   readonly turning: number;
   readonly most: number;
-  /** To be whole, it may begin a section in the middle of a row. */
-  readonly mayRunOn: boolean;
+  /** To be whole, it may begin a section in the middle of a row, and cramp a crowded one. */
+  readonly mayCram: boolean;
 }
 
 export interface Room {
@@ -31,6 +31,8 @@ const COST_OF_HALVING = 0.5;
 const USUAL_BAR = 2.15;
 /** In ems of the floor. With more than four to a row, a bar is no narrower. */
 const SMALLEST_BAR = 3;
+/** A row whose symbols would shrink below this share of the page's size is better halved. */
+const CRAMPED = 0.78;
 const ROW_GAP = 2;
 const LOOSEST_ROW = 1.25;
 
@@ -81,9 +83,11 @@ function legibility(layout: PageLayout, needs: readonly BarNeed[]): number {
   return Math.sqrt((sum(sizes) / sizes.length) * Math.min(...sizes));
 }
 
-/** Halves the rows whose symbols would be smaller than `least`. */
-function eased({ rows, width }: PageLayout, needs: readonly BarNeed[], least: number): RowPlan[] {
-  return rows.flatMap((row) => (rowFit(row, needs, width, least) < NARROWEST ? halved(row) : row));
+const isCramped = (row: RowPlan, needs: readonly BarNeed[], { width, lanes }: PageLayout): boolean =>
+  rowFit(row, needs, width, CRAMPED * lanes.size) < NARROWEST;
+
+function eased(layout: PageLayout, needs: readonly BarNeed[]): RowPlan[] {
+  return layout.rows.flatMap((row) => (isCramped(row, needs, layout) ? halved(row) : row));
 }
 
 const barsThatFit = ({ width, sizes }: Room): number[] =>
@@ -91,7 +95,7 @@ const barsThatFit = ({ width, sizes }: Room): number[] =>
 
 function wholePage(bars: readonly PageBar[], needs: readonly BarNeed[], room: Room): PageLayout | undefined {
   const { sizes, under, height } = room;
-  const breakings = Object.entries(LIKING).filter(([breaking]) => sizes.mayRunOn || breaking !== 'runOn');
+  const breakings = Object.entries(LIKING).filter(([breaking]) => sizes.mayCram || breaking !== 'runOn');
   const mostRows = height / heightOf(lanesFor(sizes.floor, under));
   const choices = barsThatFit(room)
     .filter((count) => bars.length <= 1.25 * count * mostRows)
@@ -99,7 +103,7 @@ function wholePage(bars: readonly PageBar[], needs: readonly BarNeed[], room: Ro
       breakings.flatMap(([breaking, forBreaking]) => {
         const rows = rowsOf(bars, count, breaking as Breaking);
         const plain = layoutOf(rows, rows.length, count, room);
-        const split = eased(plain, needs, 0.8 * plain.lanes.size);
+        const split = eased(plain, needs);
         const liking = forBreaking * (bars.length <= 4 ? 1 : (LIKING_FOR_BARS[count] as number));
         return [
           { layout: plain, liking },
@@ -111,6 +115,7 @@ function wholePage(bars: readonly PageBar[], needs: readonly BarNeed[], room: Ro
       }),
     )
     .filter(({ layout }) => layout.lanes.size >= sizes.floor)
+    .filter(({ layout }) => sizes.mayCram || !layout.rows.some((row) => isCramped(row, needs, layout)))
     .map(({ layout, liking }) => ({ layout, worth: liking * legibility(layout, needs) }));
   return choices.sort((a, b) => b.worth - a.worth)[0]?.layout;
 }
@@ -122,7 +127,7 @@ function turningPage(bars: readonly PageBar[], needs: readonly BarNeed[], room: 
   const rowsAt = (size: number): number => height / heightOf(lanesFor(size, under));
   const shown = Math.max(1, Math.round(rowsAt(sizes.turning)), rowsAt(0.7 * sizes.floor) >= 2 ? 2 : 1);
   const plain = layoutOf(rowsOf(bars, count, 'sections'), shown, count, room);
-  const rows = eased(plain, needs, 0.75 * plain.lanes.size);
+  const rows = eased(plain, needs);
   return { ...plain, rows, rowsShown: Math.min(shown, rows.length) };
 }
 

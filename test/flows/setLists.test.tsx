@@ -1,6 +1,5 @@
 import { randomUUID } from 'node:crypto';
 
-import { router } from 'expo-router';
 import { act, screen } from 'expo-router/testing-library';
 import { Share } from 'react-native';
 
@@ -21,8 +20,8 @@ const listsHere = () => user.now.setLists.map(({ name, tunes }) => [name, ...tun
 async function share(how) {
   await newPhone('/changes');
   await act(async () => commit({ type: 'listCreated', id: 'gig', name: 'Friday', tunes: TUNES }));
-  await act(async () => router.push('/list?id=gig'));
   await settle();
+  await tap(/^Friday/);
   for (const name of ['Move or remove Jazz blues', 'Move down', 'Done', 'Share', how]) await tap(name);
   screen.unmount();
 }
@@ -37,10 +36,10 @@ async function expectToAccept() {
 test.each(['https://jazz.example/', 'jazzpiano://'])(
   'a list leaves by the share sheet, and opens from %s',
   async (origin) => {
+    const listen = jest.spyOn(jest.requireMock('expo-linking'), 'addEventListener');
     const sheet = jest.spyOn(Share, 'share').mockResolvedValue({ action: 'sharedAction' });
     await share('Share a link');
     const [path] = /shared#\w+$/.exec(sheet.mock.lastCall[0].message);
-    const listen = jest.spyOn(jest.requireMock('expo-linking'), 'addEventListener');
     await newPhone('/');
     await act(async () => listen.mock.lastCall[1]({ url: origin + path }));
     await settle();

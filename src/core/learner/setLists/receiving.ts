@@ -19,6 +19,11 @@ export interface Receipt {
   readonly list?: SetList & { readonly isNew: boolean };
 }
 
+interface Here {
+  readonly present: readonly Tune[];
+  readonly lists: readonly SetList[];
+}
+
 /** One with the same title and changes, or else the one that has been edited from it. */
 function twinOf(tune: Tune, present: readonly Tune[]): Tune | undefined {
   const isSame = (own: Tune): boolean =>
@@ -43,13 +48,17 @@ function listOf(
   shared: Shared,
   name: string,
   arrivals: readonly Arrival[],
-  lists: readonly SetList[],
+  { present, lists }: Here,
 ): Receipt['list'] {
   const sent = shared.tunes.map(({ tune, rendition }) => [tune.id, rendition]);
   const id = `${fingerprint(name)}-${fingerprint(JSON.stringify(sent))}`;
   const tunes = arrivals.map(({ tune, asSent }) => ({ id: tune.id, title: tune.title, asSent }));
+  const canBeSent = (listed: ListedTune): boolean =>
+    isBuiltIn(listed.id) || present.some((own) => own.id === listed.id);
   const isSendersOwn = (list: SetList): boolean =>
-    list.name === name && idsOf(list.tunes) === idsOf(tunes) && list.tunes.every(({ asSent }) => !asSent);
+    list.name === name &&
+    idsOf(list.tunes.filter(canBeSent)) === idsOf(tunes) &&
+    list.tunes.every(({ asSent }) => !asSent);
   const known = shownLists(lists).find((list) => list.id === id || isSendersOwn(list));
   return known ? { ...known, isNew: false } : { id, name: freeListName(name, lists), tunes, isNew: true };
 }
@@ -58,6 +67,6 @@ export function receiptFor(shared: Shared, present: readonly Tune[], lists: read
   const arrivals = arrivalsOf(shared, present);
   return {
     arrivals,
-    list: shared.name === undefined ? undefined : listOf(shared, shared.name, arrivals, lists),
+    list: shared.name === undefined ? undefined : listOf(shared, shared.name, arrivals, { present, lists }),
   };
 }

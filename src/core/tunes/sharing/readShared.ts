@@ -95,8 +95,8 @@ function linesIn(text: string): string[] {
   const [first = '', ...lines] = text
     .slice(text.search(SHARED_TEXT))
     .split(/\r\n?|\n/)
-    .map((line) => line.trim());
-  if (Number(/\d+/.exec(first)) > FORMAT) throw new Refusal(FROM_LATER_VERSION);
+    .map((line) => line.replace(/\s+/g, ' ').trim());
+  if (Number(/format (\d+)/.exec(first)?.[1]) > FORMAT) throw new Refusal(FROM_LATER_VERSION);
   const end = lines.findIndex((line) => line.toLowerCase() === 'end');
   if (end < 0) throw new Refusal('it was cut short: its last line should be “End”. Ask for it again');
   return lines.slice(0, end);

@@ -122,6 +122,13 @@ test.each([
   expect(read(mangle(linkOf(FRIDAY))).shares.map(musicOf)).toEqual([musicOf(FRIDAY)]);
 });
 
+test('a file opens after mail has indented it, hardened its spaces and put words around it', () => {
+  const mailed = `Dear Jo,\n${writeShared(FRIDAY)}Love, Al`
+    .replaceAll(' ', '\u00A0')
+    .replaceAll('\n', '\r\n  ');
+  expect(read(mailed).shares.map(musicOf)).toEqual([musicOf(FRIDAY)]);
+});
+
 test('a link or a file that is cut anywhere says so, and a changed link is refused', () => {
   const [link, file] = [linkOf(FRIDAY), writeShared(FRIDAY).trimEnd()];
   const refusal = (why) => ({ tunes: [], notes: [], problems: [expect.stringMatching(why)] });

@@ -5,6 +5,6 @@ export const FORMAT = 1;
 
 /** Some apps write a link's # as %23, and some put a query of their own before it. */
 export const SHARED_LINK = /\/shared\/?(?:\?[^\s#]*)?(?:#|%23)/;
-export const SHARED_TEXT = new RegExp(`^[ \\t]*${FIRST_LINE}`, 'im');
+export const SHARED_TEXT = new RegExp(FIRST_LINE.replaceAll(' ', '\\s'), 'i');
 
 export const isShared = (text: string): boolean => SHARED_TEXT.test(text) || SHARED_LINK.test(text);

@@ -78,6 +78,19 @@ export const LABELLED_TAKES = [
     [...comp(['G2', 'C2', 'F2', 'D2'], [0], 3.7), ...comp([II, 'Eb3 Ab3 Bb3 Db4', I, VI], [1], 2.7)],
     'rwrr',
   ],
+  [
+    'a line through the middle of the piano, while the left hand rests',
+    MAJOR,
+    120,
+    [
+      hit(0, 2, II),
+      ...eighths(4, 'G4 E4 C4 Eb4 G4 Bb4 A4 G4'),
+      ...eighths(8, 'A4 C5'),
+      hit(8, 2, I),
+      hit(12, 2, VI),
+    ],
+    'r-rr',
+  ],
   ['a walking bass alone', MAJOR, 120, WALK.split(' ').map((name, at) => hit(at, 0.9, name)), 'mmmm'],
   ['a line alone', MAJOR, 120, eighths(0, BEBOP), 'mmmm'],
   [

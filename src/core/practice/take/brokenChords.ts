@@ -1,6 +1,6 @@
 // Chords that are played a part at a time. The pedal that holds them together sends nothing that the app hears.
 import { chromaOf, pitchClassOfDegree } from '@/core/music/theory/chordSymbol';
-import { ascending, pitchClassOf } from '@/core/music/theory/notes';
+import { ascending, MIDDLE_C, pitchClassOf } from '@/core/music/theory/notes';
 import { gradeOf } from '../judges/goodVoicing';
 import { isInBass, LOWEST_MELODY, type ReadStrike } from './readings';
 import type { PlacedStrike, Slot } from './slots';
@@ -65,6 +65,13 @@ function liesLikeAChord(keys: readonly number[], { change }: Slot): boolean {
   return isFull && bottom <= HIGHEST_BOTTOM && !isBassLine;
 }
 
+/** It starts below middle C and is all that was played on its chord, so it is no stretch of a line. */
+function isLeftHandArpeggio(parts: Parts, strikes: Parts): boolean {
+  const isLow = parts.flatMap(keysOf).some((key) => key < MIDDLE_C);
+  if (parts.length < 3 || !isLow || !parts.every(isSingle)) return false;
+  return strikes.every((other) => other.own !== parts[0]?.own || parts.includes(other));
+}
+
 /** It would be right, if one key moved a half step to the 3rd or 7th that it lacks. */
 function missesAGuideTone(keys: readonly number[], { judge, change: { chord } }: Slot): boolean {
   const { third, seventh } = chord.quality;
@@ -89,11 +96,7 @@ export function creditBrokenChords(strikes: Parts, right: ReadonlySet<PlacedStri
       if (slot.answers.length === 0) slot.answers.push({ strike, keys });
       return parts.filter((part) => !right.has(part));
     }
-    const isAllThatWasPlayed = slot.answers.every((answer) =>
-      parts.some((part) => part.strike === answer.strike),
-    );
-    const isArpeggio = parts.length > 2 && parts.every(isSingle);
-    if (!isAllThatWasPlayed || !isArpeggio || !missesAGuideTone(strike.chord, slot)) return [];
+    if (!isLeftHandArpeggio(parts, strikes) || !missesAGuideTone(strike.chord, slot)) return [];
     slot.slips.push(strike);
     return [...parts];
   });

@@ -27,7 +27,9 @@ const RHYTHM_GLYPHS = {
   eighthRest: 0xe4e6,
 };
 const MUSIC_FONT = '@vexflow-fonts/petaluma/petaluma.otf';
-const SYMBOL_LETTERS = 'ABCDEFGIMNVadgijlmnostuv0123456789/♭♯()+ø°Δ−.%?𝄋𝄌';
+const SYMBOL_LETTERS = 'ABCDEFGMadgijlmnostu0123456789/♭♯()+ø°Δ−';
+/** Apart from those, which the first screen loads. */
+const CHART_LETTERS = 'INVv.%?𝄋𝄌';
 /** The font keeps these two elsewhere. */
 const STAND_INS: Readonly<Record<string, string>> = { Δ: '\uE18A', '−': '-' };
 
@@ -56,16 +58,19 @@ function outlinesOf(
   return Object.fromEntries(entries);
 }
 
+function handwritten(letters: string): Record<string, Outline> {
+  const codePoints = [...letters].map((letter) => [letter, (STAND_INS[letter] ?? letter).codePointAt(0)]);
+  return outlinesOf('@vexflow-fonts/musejazztext/musejazztext.otf', Object.fromEntries(codePoints), 1);
+}
+
 export function buildOutlines(): Record<
-  'staffOutlines' | 'rhythmOutlines' | 'symbolOutlines',
+  'staffOutlines' | 'rhythmOutlines' | 'symbolOutlines' | 'chartOutlines',
   Record<string, Outline>
 > {
-  const letters = Object.fromEntries(
-    [...SYMBOL_LETTERS].map((letter) => [letter, (STAND_INS[letter] ?? letter).codePointAt(0) as number]),
-  );
   return {
     staffOutlines: outlinesOf(MUSIC_FONT, STAFF_GLYPHS, 4),
     rhythmOutlines: outlinesOf(MUSIC_FONT, RHYTHM_GLYPHS, 4),
-    symbolOutlines: outlinesOf('@vexflow-fonts/musejazztext/musejazztext.otf', letters, 1),
+    symbolOutlines: handwritten(SYMBOL_LETTERS),
+    chartOutlines: handwritten(CHART_LETTERS),
   };
 }

@@ -1,7 +1,10 @@
+import chartOutlines from '@/core/generated/chartOutlines.json';
+import symbolOutlines from '@/core/generated/symbolOutlines.json';
 import { withMusicSigns } from '../theory/notes';
 import { partsOf, styledSymbol, type SymbolParts, type SymbolStyle } from '../theory/symbolStyle';
 import { type Engraved, engraveParts, spokenSymbol } from './symbol';
 
+const LETTERS = { ...symbolOutlines, ...chartOutlines };
 const NUMERAL = /^([b#]*)([IViv]+)(.*?)(\/[b#]*[1-7])?$/;
 const ROMAN = ['i', 'ii', 'iii', 'iv', 'v', 'vi', 'vii'];
 const NUMBERS = ['one', 'two', 'three', 'four', 'five', 'six', 'seven'];
@@ -18,7 +21,7 @@ function once(name: string, engrave: () => Engraved): Engraved {
 
 export function chartSymbol(symbol: string, style: SymbolStyle, isBassBelow = false): Engraved {
   const parts = (): SymbolParts => partsOf(styledSymbol(symbol, style));
-  return once(`${symbol} ${style} ${isBassBelow}`, () => engraveParts(parts(), isBassBelow));
+  return once(`${symbol} ${style} ${isBassBelow}`, () => engraveParts(parts(), LETTERS, isBassBelow));
 }
 
 export function chartNumeral(numeral: string, style: SymbolStyle, isBassBelow = false): Engraved {
@@ -26,18 +29,18 @@ export function chartNumeral(numeral: string, style: SymbolStyle, isBassBelow = 
     const [, sign = '', roman = '', quality = '', bass = ''] = NUMERAL.exec(numeral) ?? [];
     const letter = withMusicSigns(sign) + roman;
     const parts = { ...partsOf(styledSymbol(`C${quality}`, style)), letter, bass: withMusicSigns(bass) };
-    return engraveParts(parts, isBassBelow);
+    return engraveParts(parts, LETTERS, isBassBelow);
   });
 }
 
 /** Figures or signs, at the size of a root. */
 export function chartSign(letter: string): Engraved {
-  return once(letter, () => engraveParts({ ...NOTHING, letter }));
+  return once(letter, () => engraveParts({ ...NOTHING, letter }, LETTERS));
 }
 
 /** At the size of a chord's quality. */
 export function chartAside(quality: string): Engraved {
-  return once(`aside ${quality}`, () => engraveParts({ ...NOTHING, quality }));
+  return once(`aside ${quality}`, () => engraveParts({ ...NOTHING, quality }, LETTERS));
 }
 
 /** "flat two 7", "six minor". */

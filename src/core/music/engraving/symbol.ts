@@ -2,8 +2,7 @@ import outlines from '@/core/generated/symbolOutlines.json';
 import { partsOf, styledSymbol, type SymbolParts, type SymbolStyle } from '../theory/symbolStyle';
 import { boundsOf, type Box, type Glyph, type Outline, place } from './glyphs';
 
-const LETTERS: Readonly<Record<string, Outline>> = outlines;
-export const CAP_HEIGHT = -outlines.E.box.top;
+const CAP_HEIGHT = -outlines.E.box.top;
 const LETTER_GAP = 0.045;
 /** The tail of a j reaches back under the letter before it. */
 const J_TAIL = 0.1;
@@ -27,11 +26,15 @@ export interface Engraved {
 export function engraveSymbol(symbol: string, style: SymbolStyle = 'letters'): Engraved {
   const parts = partsOf(styledSymbol(symbol, style));
   if (!parts.letter) throw new Error(`"${symbol}" is not a chord symbol`);
-  return engraveParts(parts);
+  return engraveParts(parts, outlines);
 }
 
 /** A big root, its quality beside it, raised extensions, and alterations stacked when there are two. */
-export function engraveParts(parts: SymbolParts, isBassBelow = false): Engraved {
+export function engraveParts(
+  parts: SymbolParts,
+  letters: Readonly<Record<string, Outline>>,
+  isBassBelow = false,
+): Engraved {
   const { letter: root, accidental, quality, extension, alterations, bass } = parts;
   const glyphs: Glyph[] = [];
 
@@ -39,7 +42,7 @@ export function engraveParts(parts: SymbolParts, isBassBelow = false): Engraved 
   function write(text: string, left: number, scale: number, rise: number): number {
     let x = left;
     for (const letter of text) {
-      const outline = LETTERS[letter];
+      const outline = letters[letter];
       if (!outline) throw new Error(`The chord font lacks "${letter}"`);
       const { top, bottom } = outline.box;
       const isSign = letter === '♭' || letter === '♯';

@@ -82,6 +82,19 @@ test('a shell can be offered on screen, though four keys are waited for', () => 
   expect(steps.symbol()).toBe('G7');
 });
 
+test('by microphone, a chord that is not caught uncovers nothing, and one that is wrong does', () => {
+  const { steps, world } = at('whole memory', 'Dm7 | G7 | Cmaj7');
+  const hear = (names) => {
+    steps.tell('chordHeard', { evidence: notes(names).map((note) => ({ note, odds: 9 })), startedAt: 0 });
+    return [steps.symbol(), world.bookmark.slips];
+  };
+  expect(['D3 F3 C4', 'G3', 'G3 Bb3 F#4'].map(hear)).toEqual([
+    ['G7', []],
+    ['G7', []],
+    ['G7', [1]],
+  ]);
+});
+
 test('a slip is gone over with the bars around it until it is clean, and then the step is passed', () => {
   const pianist = at('0-7 numerals');
   const goes = [[4], [4], []].map((slips) => (pianist.go(...slips), pianist.where()));

@@ -13,5 +13,6 @@ export function statusOfLesson(
 ): string | undefined {
   if (!lesson || !step || round.isUnclear) return undefined;
   if (round.hints > 0) return 'Play it now. It will come round again.';
-  return round.index === 0 ? briefing(lesson, step, keyName(piece.form, piece.setup.key)) : '';
+  const isSaid = round.index === 0 || lesson.mending.length > 0;
+  return isSaid ? briefing(lesson, step, keyName(piece.form, piece.setup.key)) : '';
 }

@@ -32,6 +32,8 @@ interface Props extends Pick<BarProps, 'hasSymbols'> {
 
 export const TEXT_SIZE = 1.9;
 const LINE = 0.12;
+/** The font's slashes are too fine to read from the bench. In the outline's own units. */
+const HEAD_WEIGHT = 26;
 const BARLINE_REACH = 1.5;
 
 export const topOfStaff = (hasSymbols?: boolean): number =>
@@ -60,7 +62,10 @@ export function RhythmBar({ bar, width, hasSymbols, isQuiet }: BarProps): ReactE
       <Path d={lines.map(rectangle).join('')} fill={palette.outline} />
       <Path d={[...stems, ...beams].map(rectangle).join('')} fill={palette[color]} />
       {ties.length > 0 && <Path d={ties.map(crescent).join('')} fill={palette[color]} />}
-      {[...heads, ...rests, ...dots, ...flags].map(({ path, transform }) => (
+      {heads.map(({ path, transform }) => (
+<Path key={transform} d={path} transform={transform} fill={palette[color]} stroke={palette[color]} strokeWidth={HEAD_WEIGHT} strokeLinejoin="round" />
+))}
+      {[...rests, ...dots, ...flags].map(({ path, transform }) => (
         <Path key={transform} d={path} transform={transform} fill={palette[color]} />
       ))}
       {counts.map(({ x, text, isStruck }) => (

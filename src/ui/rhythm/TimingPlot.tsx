@@ -28,7 +28,7 @@ export function TimingPlot({ bars, height }: { bars: readonly BarResult[]; heigh
         const barWidth = (width - LABELS_WIDTH) / bars.length;
         const marks = bars.flatMap(({ bar, strikes }, at) =>
           strikes.map(({ due, offset = 0, fault }) => ({
-            x: LABELS_WIDTH + barWidth * (at + (due + 0.5) / (bar.beats + 0.5)),
+            x: LABELS_WIDTH + barWidth * (at + (due + 0.5) / (bar.beats + 1)),
             y: yAt(offset),
             fault,
           })),

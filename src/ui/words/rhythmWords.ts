@@ -17,10 +17,10 @@ export const RHYTHM_NAMES: Readonly<Record<Rhythm, string>> = {
 };
 
 export const RHYTHM_TIPS: Readonly<Record<Rhythm, string>> = {
-  free: 'Any rhythm you like. Only the notes are scored.',
-  whole: 'Strike each chord as it comes, and hold it.',
+  free: 'Any rhythm. Only notes are scored.',
+  whole: 'Strike each chord, and hold it.',
   charleston: 'Long on 1, short on the and of 2.',
-  'reverse-charleston': 'Let the bass have 1, then answer it.',
+  'reverse-charleston': 'Let the bass have 1, then reply.',
   ands: 'The and of 4 takes the next bar’s chord.',
   four: 'Short and even, like a rhythm guitar.',
   bossa: 'Straight eighths, with the drummer’s rim.',
@@ -67,12 +67,13 @@ export function faultsInWords({ bar, strikes }: BarResult): string {
 }
 
 export function tendencyInWords({ kind, ms }: Tendency): string {
+  const time = `${ms}\u00a0ms`;
   return {
     steady: 'Steady, and on the beat.',
-    uneven: `Uneven, by about ${ms} ms either way.`,
-    rushing: `You rush, by about ${ms} ms.`,
-    dragging: `You drag, by about ${ms} ms.`,
-    delayed: `You drag, by a constant ${ms} ms. On Bluetooth? Try Calibrate, under Band.`,
+    uneven: `Uneven, by about ${time} either way.`,
+    rushing: `You rush, by about ${time}.`,
+    dragging: `You drag, by about ${time}.`,
+    delayed: `You drag, by a constant ${time}. On Bluetooth? Tap to calibrate.`,
   }[kind];
 }
 

@@ -84,7 +84,7 @@ export function RhythmStrip({ running, scene: { piece } }: Props): ReactElement 
       </Row>
       <RhythmStaff
         bars={[writtenBarAt(part, place), writtenBarAt(part, place + 1)]}
-        space={isTablet ? 10 : height < 700 ? 5.4 : 6.2}
+        space={isTablet ? 12 : height < 700 ? 5.6 : 7}
         hasSymbols={height >= 700 && !piece.task}
         current={plan && 0}
       />
@@ -99,7 +99,7 @@ const styles = StyleSheet.create({
     borderRadius: RADIUS.control,
     borderWidth: 1,
   },
-  roomy: { padding: SPACE.m, gap: SPACE.xs, marginBottom: SPACE.s },
+  roomy: { padding: SPACE.m, gap: SPACE.xs, marginVertical: SPACE.s },
   caption: { gap: SPACE.xs + 2 },
   turn: { paddingHorizontal: SPACE.s, borderRadius: RADIUS.control },
   small: { fontSize: 13, lineHeight: 18 },

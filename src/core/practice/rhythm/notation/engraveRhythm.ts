@@ -30,7 +30,7 @@ export interface EngravedBar {
   readonly flags: readonly Glyph[];
   readonly stems: readonly Box[];
   readonly beams: readonly Box[];
-  /** One that crosses a barline is drawn up to it, and goes on in the next bar. */
+  /** One that crosses a barline reaches the next bar's first slash, and both bars have it. */
   readonly ties: readonly Tie[];
   readonly counts: readonly (Label & { readonly isStruck: boolean })[];
   readonly symbols: readonly Label[];
@@ -95,7 +95,9 @@ export function engraveBar(bar: WrittenBar, width: number): EngravedBar {
     Boolean(one && next && isFlagged(one) && isFlagged(next) && beatOf(one) === beatOf(next));
   const slashes = signs.filter(({ kind }) => kind !== 'rest');
   const [first] = signs;
-  const tieIn = first?.kind === 'tied' ? [{ left: 0, right: first.glyph.box.left }] : [];
+  const lastEighth = xAt(eighthsInBar(bar) - 1, bar, width) - HALF_HEAD;
+  const nextBar = width + MARGIN - HALF_HEAD;
+  const tieIn = first?.kind === 'tied' ? [{ left: lastEighth - width + TIE_GAP, right: first.glyph.box.left }] : [];
   return {
     heads: slashes.map(({ glyph }) => glyph),
     rests: signs.filter(({ kind }) => kind === 'rest').map(({ glyph }) => glyph),
@@ -117,7 +119,7 @@ export function engraveBar(bar: WrittenBar, width: number): EngravedBar {
     ties: [
       ...tieIn,
       ...signs.flatMap(({ glyph, isTiedOn }, at) =>
-        isTiedOn ? { left: glyph.box.left + TIE_GAP, right: signs[at + 1]?.glyph.box.left ?? width } : [],
+        isTiedOn ? { left: glyph.box.left + TIE_GAP, right: signs[at + 1]?.glyph.box.left ?? nextBar } : [],
       ),
     ],
     counts: countsOf(bar, values, width),

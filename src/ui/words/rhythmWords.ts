@@ -23,7 +23,7 @@ export const RHYTHM_TIPS: Readonly<Record<Rhythm, string>> = {
   'reverse-charleston': 'Let the bass have 1, then reply.',
   ands: 'The and of 4 takes the next bar’s chord.',
   four: 'Short and even, like a rhythm guitar.',
-  bossa: 'Straight eighths, with the drummer’s rim.',
+  bossa: 'The band plays bossa. Follow its rim.',
   waltz: 'Two even strikes across three beats.',
   mix: 'A new pattern every few bars, shown a bar ahead.',
 };

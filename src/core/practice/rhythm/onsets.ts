@@ -1,5 +1,5 @@
 // When chords were struck, whatever their notes.
-import { readStrikes } from '../take/readings';
+import { type ReadStrike, readStrikes } from '../take/readings';
 import { findStrikes } from '../take/strikes';
 import type { PlayedNote } from '../take/tape';
 
@@ -8,12 +8,15 @@ export interface Onset {
   readonly first: number;
   readonly middle: number;
   readonly last: number;
-  /** One finger moved within a held chord. That can be the strike that is wanted, but is never one too many. */
+  /** It is barely a chord, as when one finger moves in a held one. That can be the strike that is wanted, but is never one too many. */
   readonly isSlight: boolean;
 }
 
 /** No hand strikes two different chords this close together, so they are two hands, or the halves of a roll. */
 const ONE_GESTURE = 0.09;
+/** Keys that are still held may be followed this much later. */
+const GAP_IN_A_ROLL = 0.2;
+const HANDFUL = 3;
 
 export const onsetAt = (seconds: number): Onset => ({
   first: seconds,
@@ -28,10 +31,20 @@ function onsetOf(keys: readonly PlayedNote[], isSlight: boolean): Onset {
   return { first, middle: downs[Math.floor((downs.length - 1) / 2)] as number, last, isSlight };
 }
 
-function continues(gesture: readonly PlayedNote[], keys: readonly PlayedNote[]): boolean {
-  const latest = Math.max(...gesture.map(({ down }) => down));
+const firstDown = (keys: readonly PlayedNote[]): number => Math.min(...keys.map(({ down }) => down));
+
+function continues(gesture: readonly PlayedNote[], keys: readonly PlayedNote[], { held }: ReadStrike): boolean {
+  const gap = firstDown(keys) - Math.max(...gesture.map(({ down }) => down));
   const isRestruck = keys.some(({ note }) => gesture.some((key) => key.note === note));
-  return !isRestruck && keys.every(({ down }) => down - latest < ONE_GESTURE);
+  return !isRestruck && gap < (gesture.every((key) => held.includes(key)) ? GAP_IN_A_ROLL : ONE_GESTURE);
+}
+
+/** The chord's new keys. The first of a roll may have been taken for a line, if a note of one came between. */
+function keysOf({ struck, held, chord }: ReadStrike, gesture: readonly PlayedNote[]): PlayedNote[] {
+  const own = struck.filter(({ note }) => chord.includes(note));
+  const isJustBefore = (key: PlayedNote): boolean => firstDown(own) - key.down < GAP_IN_A_ROLL;
+  const earlier = held.filter((key) => chord.includes(key.note) && isJustBefore(key) && !gesture.includes(key));
+  return [...earlier, ...own];
 }
 
 /** Lines and bass notes are left out, unless the whole rhythm was played on single keys. */
@@ -40,13 +53,18 @@ export function onsetsIn(played: readonly PlayedNote[], bpm: number): Onset[] {
   const chords = strikes.filter(({ isLone }) => !isLone);
   if (chords.length === 0) return strikes.map(({ struck }) => onsetOf(struck, false));
   const gestures: PlayedNote[][] = [];
-  for (const { struck, chord } of chords) {
-    const keys = struck.filter(({ note }) => chord.includes(note));
+  for (const strike of chords) {
     const gesture = gestures.at(-1);
-    if (gesture && continues(gesture, keys)) gesture.push(...keys);
+    const keys = keysOf(strike, gesture ?? []);
+    if (gesture && continues(gesture, keys, strike)) gesture.push(...keys);
     else if (keys.length > 0) gestures.push(keys);
   }
-  return gestures.map((keys) => onsetOf(keys, keys.length === 1));
+  // A bass note, a chord's middle and a melody note may come down together.
+  const handfuls = strikes.filter(({ isLone, struck }) => isLone && struck.length >= HANDFUL);
+  return [
+    ...gestures.map((keys) => onsetOf(keys, keys.length === 1)),
+    ...handfuls.map(({ struck }) => onsetOf(struck, true)),
+  ].sort((a, b) => a.middle - b.middle);
 }
 
 /** An attack that is spread wider than this is a roll. */

@@ -1,4 +1,4 @@
-import { type ReactElement, useEffect } from 'react';
+import { type ReactElement, useEffect, useState } from 'react';
 import { Pressable, StyleSheet, View } from 'react-native';
 
 import { withChoice } from '@/core/practice/piece/piece';
@@ -40,8 +40,10 @@ export function RhythmOptions({ running: { view, take, choose, request }, onClos
   const { bars, setup } = useStore(view).piece;
   const { plan } = useStore(take.view);
   const heard = plan?.purpose === 'listening' ? plan.piece.setup.rhythm : undefined;
+  // Trying the bossa and going back leaves the band as it was.
+  const [ownFeel] = useState(setup.feel);
   const meter = meterOf(bars);
-  const choiceOf = (rhythm: Rhythm): TuneChoice => ({ rhythm, feel: feelFor(rhythm, setup.feel) });
+  const choiceOf = (rhythm: Rhythm): TuneChoice => ({ rhythm, feel: feelFor(rhythm, ownFeel) });
   const stop = (): void => take.send({ type: 'stopped' });
   function hear(rhythm: Rhythm): void {
     const asked = request();
@@ -69,7 +71,7 @@ export function RhythmOptions({ running: { view, take, choose, request }, onClos
       <View role="radiogroup" aria-label="Rhythm" style={styles.list}>
         {RHYTHMS.filter((rhythm) => fits(rhythm, meter)).map((rhythm) => {
           const isChosen = rhythm === setup.rhythm;
-          const feel = feelFor(rhythm, setup.feel);
+          const feel = feelFor(rhythm, ownFeel);
           const pick = (): void => choose(choiceOf(rhythm));
           const look = isChosen ? { borderColor: brass, backgroundColor: brassWash } : { borderColor: rule };
           return (

@@ -54,7 +54,7 @@ export function RhythmStrip({ running, scene: { piece } }: Props): ReactElement 
 
   const turn = plan?.purpose === 'take' && isTraded(piece) ? now.player : undefined;
   const isYours = turn === 'pianist';
-  const coming = whatComes(now, next);
+  const coming = !plan && isTraded(piece) ? 'Trading twos' : whatComes(now, next);
   const size = isTablet && styles.large;
   const look = { borderColor: isYours ? brass : rule, backgroundColor: isYours ? brassWash : undefined };
   return (

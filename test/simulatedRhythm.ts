@@ -52,7 +52,10 @@ function solo(passage, timeOf, random) {
   let note = floor + 7;
   const beats = upTo(passage.beats, 0.5).filter((beat) => beat % 8 < 6.5);
   return beats.map((beat) => {
-    note = pickOne([-3, -2, -1, 1, 2, 4].map((step) => note + step).filter((key) => key >= floor && key <= floor + 17), random);
+    note = pickOne(
+      [-3, -2, -1, 1, 2, 4].map((step) => note + step).filter((key) => key >= floor && key <= floor + 17),
+      random,
+    );
     const down = timeOf(beat) + 0.04 * (random() - 0.5);
     const up = down + (timeOf(beat + 0.5) - timeOf(beat)) * (0.6 + 0.55 * random());
     return { note, velocity: Math.round(50 + 60 * random()), down, up };
@@ -71,7 +74,9 @@ function perform(beats, passage, { bpm, feel, scatter, hasLine }, random) {
   const ownSwing = offBeatOf(feel, bpm) + between(-0.05, 0.05);
   const offBeat = feel !== 'bossa' && random() < 0.3 ? 0.66 : ownSwing;
   const timeOf = (beat) => (60 / bpm) * (Math.floor(beat) + (beat % 1 ? offBeat : 0)) + lag;
-  const times = beats.map((beat) => ({ beat, time: timeOf(beat) + sigma * bell() })).sort((a, b) => a.time - b.time);
+  const times = beats
+    .map((beat) => ({ beat, time: timeOf(beat) + sigma * bell() }))
+    .sort((a, b) => a.time - b.time);
   const played = [];
   let sounding = [];
   times.forEach(({ beat, time }, at) => {
@@ -120,5 +125,6 @@ export function simulateRhythm(
   return results.map((result, place) => ({
     bpm,
     isRight: patterns[place] === asked,
-    passes: isInRhythm(result) }));
+    passes: isInRhythm(result),
+  }));
 }

@@ -17,7 +17,8 @@ export function PadSurface({ label, onDown, onUp, children }: PadSurfaceProps): 
     onDown(String(identifier), timestamp);
   const lift = (event: GestureResponderEvent): void => {
     REPEATABLE.onTouchEnd?.(event);
-    onUp(String(event.nativeEvent.identifier), event.nativeEvent.timestamp);
+    for (const { identifier, timestamp } of event.nativeEvent.changedTouches)
+      onUp(String(identifier), timestamp);
   };
   const activate = (): void => {
     onDown('action', performance.now());

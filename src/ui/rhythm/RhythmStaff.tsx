@@ -63,8 +63,16 @@ export function RhythmBar({ bar, width, hasSymbols, isQuiet }: BarProps): ReactE
       <Path d={[...stems, ...beams].map(rectangle).join('')} fill={palette[color]} />
       {ties.length > 0 && <Path d={ties.map(crescent).join('')} fill={palette[color]} />}
       {heads.map(({ path, transform }) => (
-<Path key={transform} d={path} transform={transform} fill={palette[color]} stroke={palette[color]} strokeWidth={HEAD_WEIGHT} strokeLinejoin="round" />
-))}
+        <Path
+          key={transform}
+          d={path}
+          transform={transform}
+          fill={palette[color]}
+          stroke={palette[color]}
+          strokeWidth={HEAD_WEIGHT}
+          strokeLinejoin="round"
+        />
+      ))}
       {[...rests, ...dots, ...flags].map(({ path, transform }) => (
         <Path key={transform} d={path} transform={transform} fill={palette[color]} />
       ))}

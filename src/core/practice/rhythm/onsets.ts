@@ -33,7 +33,11 @@ function onsetOf(keys: readonly PlayedNote[], isSlight: boolean): Onset {
 
 const firstDown = (keys: readonly PlayedNote[]): number => Math.min(...keys.map(({ down }) => down));
 
-function continues(gesture: readonly PlayedNote[], keys: readonly PlayedNote[], { held }: ReadStrike): boolean {
+function continues(
+  gesture: readonly PlayedNote[],
+  keys: readonly PlayedNote[],
+  { held }: ReadStrike,
+): boolean {
   const gap = firstDown(keys) - Math.max(...gesture.map(({ down }) => down));
   const isRestruck = keys.some(({ note }) => gesture.some((key) => key.note === note));
   return !isRestruck && gap < (gesture.every((key) => held.includes(key)) ? GAP_IN_A_ROLL : ONE_GESTURE);
@@ -43,7 +47,9 @@ function continues(gesture: readonly PlayedNote[], keys: readonly PlayedNote[], 
 function keysOf({ struck, held, chord }: ReadStrike, gesture: readonly PlayedNote[]): PlayedNote[] {
   const own = struck.filter(({ note }) => chord.includes(note));
   const isJustBefore = (key: PlayedNote): boolean => firstDown(own) - key.down < GAP_IN_A_ROLL;
-  const earlier = held.filter((key) => chord.includes(key.note) && isJustBefore(key) && !gesture.includes(key));
+  const earlier = held.filter(
+    (key) => chord.includes(key.note) && isJustBefore(key) && !gesture.includes(key),
+  );
   return [...earlier, ...own];
 }
 

@@ -15,15 +15,19 @@ const layOut = () =>
       view.props.onLayout({ nativeEvent: { layout: { x: 0, y: 0, width: 360, height: 240 } }, persist() {} });
   });
 
-const touch = (name, identifier, msAgo = 0) =>
-  fireEvent(screen.getByTestId('tap-pad'), name, { nativeEvent: { identifier, timestamp: Date.now() - msAgo } });
+function touch(name, identifier, msAgo = 0) {
+  const finger = { identifier, timestamp: Date.now() - msAgo };
+  fireEvent(screen.getByTestId('tap-pad'), name, { nativeEvent: { ...finger, changedTouches: [finger] } });
+}
 
 async function startTapping() {
   const Tune = () => {
     if (!user.now.setups['major-251']) keepTuneSetup('major-251', { rhythm: 'whole', feel: 'click' });
     return <TuneRoute />;
   };
-  const { platform } = await launchApp(Tune, '/tune?id=major-251&bpm=120', { settings: { inputMode: 'screen' } });
+  const { platform } = await launchApp(Tune, '/tune?id=major-251&bpm=120', {
+    settings: { inputMode: 'screen' },
+  });
   platform.sound.band.perform.mockImplementation(async (cues) => {
     const origin = Date.now() / 1000 - cues[0].at;
     return { stop() {}, secondsAt: (ms) => ms / 1000 - origin };

@@ -97,7 +97,8 @@ export function engraveBar(bar: WrittenBar, width: number): EngravedBar {
   const [first] = signs;
   const lastEighth = xAt(eighthsInBar(bar) - 1, bar, width) - HALF_HEAD;
   const nextBar = width + MARGIN - HALF_HEAD;
-  const tieIn = first?.kind === 'tied' ? [{ left: lastEighth - width + TIE_GAP, right: first.glyph.box.left }] : [];
+  const tieIn =
+    first?.kind === 'tied' ? [{ left: lastEighth - width + TIE_GAP, right: first.glyph.box.left }] : [];
   return {
     heads: slashes.map(({ glyph }) => glyph),
     rests: signs.filter(({ kind }) => kind === 'rest').map(({ glyph }) => glyph),

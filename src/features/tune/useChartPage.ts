@@ -11,7 +11,10 @@ import { user } from '@/state/stores/user';
 type ChartPage = Omit<Lettering, 'style'> & { readonly page: Page };
 
 /** The piece's page, as the pianist has chosen to read it. Annotations would give away a chord that is covered. */
-export function useChartPage({ form, bars, fork, changes }: Piece, covers?: readonly Writing[]): ChartPage {
+export function useChartPage(
+  { form, bars, fork, changes, task }: Piece,
+  covers?: readonly Writing[],
+): ChartPage {
   const { writeOutRepeats, showNumerals, showKeyAreas, showTwoFives } = useStore(user).settings;
   const page = useMemo(
     () => (writeOutRepeats ? writtenOut({ bars, fork }) : leadSheet(form, { bars, fork })),
@@ -23,7 +26,9 @@ export function useChartPage({ form, bars, fork, changes }: Piece, covers?: read
       isAnnotated ? { numerals: showNumerals, keyAreas: showKeyAreas, twoFives: showTwoFives } : undefined,
     [isAnnotated, showNumerals, showKeyAreas, showTwoFives],
   );
-  const isRead = isAnnotated || Boolean(covers);
+  // As the task set it, so that uncovering its last numeral moves nothing.
+  const hasNumerals = (task?.writing ?? covers)?.includes('numeral');
+  const isRead = isAnnotated || Boolean(covers && hasNumerals);
   const readings = useMemo(() => (isRead ? readingsOf({ bars, fork }) : undefined), [isRead, bars, fork]);
   const writing = useMemo(() => covers && writingByBar(bars, changes, covers), [bars, changes, covers]);
   return { page, readings, writing, annotations };

@@ -80,7 +80,6 @@ function Rows(props: RowsProps): ReactElement {
     [page, needs, layout, style, readings, writing, annotations],
   );
   const rows = useMemo(() => rowsOfPlayed(page, layout), [page, layout]);
-  const hasNumerals = useMemo(() => writing?.some((bar) => bar.includes('numeral')), [writing]);
   const start = runStart(page, follows ?? 0);
   const currentRow = current && rows[current.bar];
   return (
@@ -94,7 +93,7 @@ function Rows(props: RowsProps): ReactElement {
         <ChartRow
           key={index}
           {...{ ...overlay, setting, index, start }}
-          namesKeys={Boolean(hasNumerals || annotations?.numerals || annotations?.keyAreas)}
+          namesKeys={Boolean((writing && readings) || annotations?.numerals || annotations?.keyAreas)}
           {...(index === currentRow && {
             currentBar: current?.bar,
             currentBeat: current?.beat,

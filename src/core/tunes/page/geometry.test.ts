@@ -106,6 +106,17 @@ test('numerals have their key over them wherever it changes', () => {
   expect(keys.map(({ text }) => text)).toEqual(['B♭ major', 'G minor']);
 });
 
+test('keys are named briefly where they would push an ending’s number out of its bracket', () => {
+  const text =
+    'Key: Db\n|: Ebm7 | Ab7 | Dbmaj7 |1. Bb7 :|2. Db6 Em7 A7 | Dmaj7 | Dmaj7 | Em7 A7 | Dmaj7 | Ab7 |';
+  const { page, readings } = opened(formOf(text));
+  const setting = settingOf(page, ROOMS['320×568, chart only'], { style: 'letters', readings });
+  const bars = rowSet(setting, { first: 4, count: 1, room: 4, indent: 3 });
+  const labels = setHead(bars, setting.layout, { namesKeys: true });
+  expect(labels.filter(({ kind }) => kind === 'key').map((label) => label.text)).toEqual(['D♭:', 'D:']);
+  expect(labels[0].left).toBeGreaterThan(bars[0].left);
+});
+
 test('a chord stands over its beat', () => {
   const [{ width, chords }] = barsOf(settingOf(opened(formOf('| C / / F |')).page, PHONE));
   const [first, last] = chords.map(({ shown }) => inkOf(shown).left / width);

@@ -1,4 +1,4 @@
-import { keyInWords } from '@/core/music/harmony/keys';
+import { keyInWords, keySymbol } from '@/core/music/harmony/keys';
 import { withMusicSigns } from '@/core/music/theory/notes';
 
 import type { SetBar } from './setBar';
@@ -23,6 +23,9 @@ export interface HeadChoice {
 }
 
 type Wanted = Pick<Label, 'kind' | 'text' | 'left'> & { readonly isAtEnd?: boolean };
+
+/** Where they would push other labels out of place, keys are named as "Gm:", and then take the place of numbers. */
+type Brevity = 'full' | 'briefKeys' | 'fewNumbers';
 
 const LONGEST_SECTION = 22;
 const MOST_PASSES_NAMED = 3;
@@ -76,25 +79,28 @@ const countsOn = ({ passes }: PageBar, before: PageBar | undefined): boolean =>
   passes.every((pass) => before?.passes.includes(pass - 1));
 
 /** A key is named where it changes, and again at the start of each row. */
-function keysIn(bars: readonly SetBar[]): Wanted[][] {
+function keysIn(bars: readonly SetBar[], isBrief: boolean): Wanted[][] {
   let last = '';
   return bars.map(({ left, chords }) =>
     chords.flatMap(({ reading, ink, writing }): Wanted[] => {
       const key = reading?.role.key;
       if (!key || writing === 'blank' || keyInWords(key) === last) return [];
       last = keyInWords(key);
-      const text = `${withMusicSigns(key.tonic)} ${key.isMinor ? 'minor' : 'major'}`;
+      const mode = key.isMinor ? 'minor' : 'major';
+      const text = withMusicSigns(isBrief ? `${keySymbol(key)}:` : key.tonic) + (isBrief ? '' : ` ${mode}`);
       return [{ kind: 'key', text, left: left + ink.left }];
     }),
   );
 }
 
-function wantedOver(bars: readonly SetBar[], { numbersEveryBar, namesKeys, time = 1 }: HeadChoice): Wanted[] {
-  const keys = namesKeys ? keysIn(bars) : [];
+function wantedOver(bars: readonly SetBar[], choice: HeadChoice, brevity: Brevity): Wanted[] {
+  const { numbersEveryBar, namesKeys, time = 1 } = choice;
+  const keys = namesKeys ? keysIn(bars, brevity !== 'full') : [];
   return bars.flatMap(({ bar, left, width }, at) => {
     const label = (kind: Label['kind'], text: string | false | undefined, x: number): Wanted[] =>
       text ? [{ kind, text, left: x, isAtEnd: x === left + width }] : [];
-    const isNumbered = numbersEveryBar || !countsOn(bar, bars[at - 1]?.bar);
+    const makesWay = brevity === 'fewNumbers' && Boolean(keys[at]?.length);
+    const isNumbered = !makesWay && (numbersEveryBar || !countsOn(bar, bars[at - 1]?.bar));
     return [
       ...label('section', bar.section && shortened(bar.section), left),
       ...label('ending', bar.ending?.label, left + GAP + 1),
@@ -121,9 +127,8 @@ function setBack(labels: readonly (Wanted & Span)[]): Span[] {
   });
 }
 
-/** The labels over a row, none on top of another. If they are too many, they are all made smaller. */
-export function setHead(bars: readonly SetBar[], { width, lanes }: PageLayout, choice: HeadChoice): Label[] {
-  const wanted = wantedOver(bars, choice);
+/** If they are too many, they are all made smaller. */
+function placed(wanted: readonly Wanted[], { width, lanes }: PageLayout): Label[] {
   const natural = sum(wanted.map((label) => emsOf(label) * TYPE[label.kind]));
   const height = Math.max(1, Math.min(lanes.head, (width - GAP * wanted.length) / natural));
   const labels = wanted.map((label) => {
@@ -132,4 +137,24 @@ export function setHead(bars: readonly SetBar[], { width, lanes }: PageLayout, c
   });
   const lefts = spread(setBack(labels), 0, width, GAP);
   return labels.map((label, at) => ({ ...label, left: lefts[at] as number }));
+}
+
+/** An ending's number must stay inside its bracket, and a change of key near its chord. */
+function isAstray({ kind, left }: Label, wanted: Wanted, isFirstKey: boolean, size: number): boolean {
+  if (kind === 'key') return !isFirstKey && Math.abs(left - wanted.left) > size;
+  return (kind === 'ending' || kind === 'section') && left < wanted.left - 1;
+}
+
+/** The labels over a row, none on top of another. */
+export function setHead(bars: readonly SetBar[], layout: PageLayout, choice: HeadChoice): Label[] {
+  function attempt(brevity: Brevity): Label[] | undefined {
+    const wanted = wantedOver(bars, choice, brevity);
+    const labels = placed(wanted, layout);
+    const firstKey = labels.findIndex(({ kind }) => kind === 'key');
+    const strays = labels.some((label, at) =>
+      isAstray(label, wanted[at] as Wanted, at === firstKey, layout.lanes.size),
+    );
+    return strays && firstKey >= 0 ? undefined : labels;
+  }
+  return attempt('full') ?? attempt('briefKeys') ?? placed(wantedOver(bars, choice, 'fewNumbers'), layout);
 }

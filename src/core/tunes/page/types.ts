@@ -49,7 +49,7 @@ export interface Annotations {
 /** How a page's chords are written. Lists go by played bar, then by chord. */
 export interface Lettering {
   readonly style: SymbolStyle;
-  /** Needed for numerals and annotations. */
+  /** For annotations. With `writing` too, the chords may be written as numerals. */
   readonly readings?: readonly (readonly (ChordReading | undefined)[])[];
   readonly writing?: readonly (readonly Writing[])[];
   readonly annotations?: Partial<Annotations>;

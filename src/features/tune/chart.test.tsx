@@ -1,0 +1,22 @@
+import { act, fireEvent, screen } from 'expo-router/testing-library';
+
+import { launchApp } from '../../../test/launchApp';
+import { TuneRoute } from './TuneRoute';
+
+const layOut = () =>
+  act(async () => {
+    for (const view of screen.UNSAFE_root.findAll((node) => node.type === 'View' && node.props.onLayout))
+      view.props.onLayout({ nativeEvent: { layout: { x: 0, y: 0, width: 356, height: 678 } }, persist() {} });
+  });
+
+test('an annotated lead sheet draws alone on a phone, and a second tap goes to the second time through', async () => {
+  const settings = { chartOnly: true, showNumerals: true, showKeyAreas: true, showTwoFives: true };
+  await launchApp(TuneRoute, '/tune?id=body-and-soul', { settings });
+  await layOut();
+  expect(screen.getByLabelText(/^Bar 17: D major 7 \(one major 7 in D major\)/)).toBeTruthy();
+  for (const _ of [1, 2])
+    await act(async () => fireEvent.press(screen.getByLabelText(/^Bar 2: .* Also bar 10$/)));
+  expect(screen.getByTestId(/^step:/).props.accessibilityLabel).toMatch(
+    /^Bar 10: E flat minor 7 .* Also bar 2$/,
+  );
+});

@@ -14,8 +14,9 @@ test('an annotated lead sheet draws alone on a phone, and a second tap goes to t
   await launchApp(TuneRoute, '/tune?id=body-and-soul', { settings });
   await layOut();
   expect(screen.getByLabelText(/^Bar 17: D major 7 \(one major 7 in D major\)/)).toBeTruthy();
-  for (const _ of [1, 2])
-    await act(async () => fireEvent.press(screen.getByLabelText(/^Bar 2: .* Also bar 10$/)));
+  const tap = () => act(async () => fireEvent.press(screen.getByLabelText(/^Bar 2: .* Also bar 10$/)));
+  await tap();
+  await tap();
   expect(screen.getByTestId(/^step:/).props.accessibilityLabel).toMatch(
     /^Bar 10: E flat minor 7 .* Also bar 2$/,
   );

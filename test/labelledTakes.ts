@@ -84,7 +84,7 @@ export const LABELLED_TAKES = [
     120,
     [
       hit(0, 2, II),
-      ...eighths(4, 'G4 E4 C4 Eb4 G4 Bb4 A4 G4'),
+      ...eighths(4, 'F4 D4 C4 Eb4 G4 Bb4 A4 G4'),
       ...eighths(8, 'A4 C5'),
       hit(8, 2, I),
       hit(12, 2, VI),

@@ -1,4 +1,4 @@
-import type { TuneChoice } from '@/core/practice/tuneSetup';
+import type { TuneSetup } from '@/core/practice/tuneSetup';
 
 /** Shown whole, to be copied; asked with its intervals; asked by its symbol and name alone. */
 export type Help = 'shown' | 'stack' | 'name';
@@ -35,7 +35,7 @@ export interface TunePractice {
   readonly kind: 'tune';
   readonly tuneId: string;
   /** For this activity alone, over the tune's own set-up. */
-  readonly setup: TuneChoice;
+  readonly setup: Partial<TuneSetup>;
   readonly pace: 'step' | 'band' | 'byHeart';
 }
 

@@ -62,7 +62,7 @@ describe('the site', () => {
     expect(files['apple-app-site-association'].applinks.details).toEqual([
       {
         appIDs: [`TEAM123456.${app.expo.ios.bundleIdentifier}`],
-        components: [{ '/': '/session' }, { '/': '/changes' }],
+        components: [{ '/': '/session' }, { '/': '/changes' }, { '/': '/shared' }],
       },
     ]);
     expect(files['assetlinks.json'][0].target).toMatchObject({
@@ -133,6 +133,7 @@ describe('prebuild', () => {
       .join();
     expect(found(verified, /android:(?:scheme|host|path)="(.*?)"/g)).toEqual([
       '/changes',
+      '/shared',
       '/session',
       'https',
       'jazz.example',

@@ -91,7 +91,8 @@ function tuneIn(part: Part, found: string[]): Tune {
 }
 
 function linesIn(text: string): string[] {
-  if (text.length > LONGEST_TEXT) throw new Refusal('it is larger than 2 MB, the limit for a set list');
+  if (text.length > LONGEST_TEXT)
+    throw new Refusal('it is longer than 2 million characters, the limit for a set list');
   const [first = '', ...lines] = text
     .slice(text.search(SHARED_TEXT))
     .split(/\r\n?|\n/)

@@ -146,7 +146,7 @@ test.each([
   [/“Play in: H” cannot be read/, (text) => text.replace('Play in: D', 'Play in: H')],
   [/in “Évening”, it has no bars/, (text) => text.replace(/\|: Cm7.*/, '')],
   [/more than 100 tunes/, (text) => text.replace('\nEnd', 'Title: x\n| C |\n'.repeat(99) + 'End')],
-  [/larger than 2 MB/, (text) => text + ' '.repeat(2e6)],
+  [/longer than 2 million/, (text) => text + ' '.repeat(2e6)],
   [/2,000 bars/, (text) => text.replace('|: Cm7 | Fm7 :|', '|: Cm7 | Fm7 :|x9\n'.repeat(200))],
 ])('a bad file is refused whole: %s', (why, spoil) => {
   expect(read(spoil(writeShared(FRIDAY)))).toEqual({

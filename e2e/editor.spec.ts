@@ -67,7 +67,7 @@ test('a saved tune is in sight on going back to a long list, with its composer',
   await button(page, 'Save').click();
   await expect(page).toHaveURL(/\/tune/);
   await button(page, 'Back').click();
-  await expect(button(page, 'Zebra Walk, Bo Writer')).toBeInViewport();
+  await expect(button(page, /^Zebra Walk, .*Bo Writer/)).toBeInViewport();
 });
 
 test('an import says how it was read, names a namesake, and refuses what is no chart', async ({ page }) => {

@@ -124,7 +124,7 @@ test('deleting a tune can be undone at once, or another day', async ({ page }) =
   for (const name of [/^Late Set/, ...deleting]) await button(page, name).click();
   await expect(button(page, 'Undo')).toBeVisible();
   await page.reload();
-  await page.getByRole('radio', { name: 'Deleted' }).click();
+  for (const name of ['My tunes', 'Deleted']) await page.getByRole('radio', { name }).click();
   for (const name of [/^Late Set/, 'Bring back']) await button(page, name).click();
   await expect(page.getByTestId('play-in-time')).toBeVisible();
 });

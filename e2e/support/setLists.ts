@@ -10,7 +10,7 @@ import { seedRecords } from './app';
 export const rows = (page: Page) => page.getByRole('listitem').getByText(/^\d+\. /);
 
 /** `learned` gives, by built-in tune, how many days ago it was played and whether from memory. */
-export async function seedLists(page: Page, { lists = {}, tunes = [], learned = {} }) {
+export async function seedLists(page: Page, { lists = {}, tunes = [], learned = {}, ...device }) {
   const records = new Map();
   const byAge = Object.entries(learned).sort(([, a], [, b]) => b[0] - a[0]);
   for (const [tuneId, [daysAgo, byHeart]] of byAge) {
@@ -32,7 +32,7 @@ export async function seedLists(page: Page, { lists = {}, tunes = [], learned = 
     const listed = ids.map((id) => ({ id, title: titleOf(id) }));
     stored.commit({ type: 'listCreated', id: `list${place}`, name, tunes: listed });
   });
-  stored.log.device.note({ welcomed: true });
+  stored.log.device.note({ welcomed: true, ...device });
   await stored.settled();
   await seedRecords(page, records);
 }

@@ -10,6 +10,7 @@ import { GRADE_NAMES } from '@/core/tunes/repertoire/repertoire';
 import { GRADES } from '@/core/tunes/repertoire/types';
 import { searchTunes, shelved } from '@/core/tunes/search';
 import { plainWords } from '@/core/tunes/titleWords';
+import { whenQuiet } from '@/state/quiet';
 import { useStore } from '@/state/stores/createStore';
 import { loadOpenings, openings } from '@/state/stores/openings';
 import { loadTunes, tunes } from '@/state/stores/tunes';
@@ -51,7 +52,7 @@ function once<T>(make: () => T): () => T {
 
 const builtInShelf = once(() => shelved(BUILT_IN_LISTINGS));
 
-/** All that the tab can show. The pianist's own tunes are sorted only when they are first listed or searched. */
+/** All that the tab can show. The pianist's own tunes are sorted in a quiet moment, or when first listed or searched. */
 export function useShelves(): Shelves {
   // Reading them would hold up the tap that opened the tab.
   const isPainted = useUnfolding(0, 1) > 0;
@@ -65,6 +66,7 @@ export function useShelves(): Shelves {
     const all = tunesIn(library);
     return { count: all.length, shelf: once(() => shelved(all)), deleted: deletedTunesIn(library) };
   }, [library]);
+  useEffect(() => whenQuiet(own.shelf), [own]);
 
   return useMemo(() => {
     const lists = shownLists(setLists);

@@ -5,6 +5,7 @@ import type { Levels } from '@/core/ports/band';
 import type { RememberedDevice } from '@/core/ports/midi';
 import type { SymbolStyle } from '@/core/music/theory/symbolStyle';
 import type { VoicingStyle } from '@/core/music/voicer/shapes';
+import type { LessonMinutes } from './today/activity';
 
 export const INPUT_MODES = ['midi', 'screen', 'microphone'] as const;
 /** What a clean chorus brings: nothing, a faster tempo, or that and the next key. */
@@ -49,6 +50,7 @@ export interface Preferences {
   readonly levels: Levels;
   readonly demoPiano: boolean;
   readonly ladder: (typeof LADDERS)[number];
+  readonly lessonMinutes: LessonMinutes;
 }
 
 export type Settings = DeviceSettings & Preferences;
@@ -83,6 +85,7 @@ export const DEFAULT_SETTINGS: Settings = {
   levels: { bass: 0.8, drums: 0.8, click: 0.8, piano: 0.8 },
   demoPiano: false,
   ladder: 'off',
+  lessonMinutes: 10,
 };
 
 /** A voicing that is not shown cannot be asked for. */

@@ -41,7 +41,7 @@ export function runCards(open: OpenSession, onAbandoned: () => void): RunningCar
         if (outcome.isRight) soundCard(outcome.exercise);
         return;
       case 'answered': {
-        const answer = { ...outcome, sessionId: plan.id, playedOn: inputInUse() };
+        const answer = { ...outcome, sessionId: plan.id, ask: plan.ask, playedOn: inputInUse() };
         played = openAfter([played], { ...answer, at: clock.now() }, user.now.history)[0] ?? played;
         commit(answer);
       }

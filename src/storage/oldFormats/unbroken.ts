@@ -23,5 +23,7 @@ export function unbroken(before: Balance, resetAt: number, after: Balance): Bala
   const days = [...earlier.days];
   for (const day of later.days) putDay(days, day, sumOfDays);
   const cards = earlier.cards.map((card, position) => sumOfCards(card, later.cards[position] ?? UNSEEN));
-  return balanceOf({ ...earlier, cards, days });
+  const sum = balanceOf({ ...earlier, cards, days });
+  // With no schedule of its own, it is scheduled from the summed cards.
+  return { cards: sum.cards, days: sum.days, level: sum.level, tempos: sum.tempos };
 }

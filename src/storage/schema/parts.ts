@@ -5,6 +5,7 @@ import { type } from 'arktype';
 import { ASK_MODES, LENGTH, ORDERINGS } from '@/core/learner/drills/drill';
 import { nameProblem } from '@/core/learner/drills/presets';
 import { INPUT_MODES, LADDERS } from '@/core/learner/settings';
+import { LESSON_MINUTES } from '@/core/learner/today/activity';
 import { VOICING_FORMS } from '@/core/music/catalogue/forms';
 import { type Reach, REACHES } from '@/core/music/hands/reach';
 import { SYMBOL_STYLES } from '@/core/music/theory/symbolStyle';
@@ -25,7 +26,7 @@ export const groove = type.enumerated(...GROOVES);
 export const bpm = count.atLeast(TEMPO.min).atMost(TEMPO.max);
 export const pitchClass = count.atMost(11);
 const share = type('0 <= number <= 1');
-const ask = type.enumerated(...ASK_MODES);
+export const ask = type.enumerated(...ASK_MODES);
 
 const drill = type({
   chordTypes: 'string[] > 0',
@@ -87,6 +88,7 @@ export const preferences = type({
   levels: { bass: share, drums: share, click: share, piano: share },
   demoPiano: 'boolean',
   ladder: type.enumerated(...LADDERS),
+  lessonMinutes: type.enumerated(...LESSON_MINUTES),
 }).partial();
 
 export const deviceSettings = type({
@@ -118,12 +120,23 @@ const knownTune = headway.merge({
   grace: count,
 });
 
+const memories = type(['string', 'number >= 0.01', '1 <= number <= 10', 'number.integer', count]).array();
+const slowness = type('0 <= number <= 100');
+
+const schedule = type({
+  items: memories,
+  bars: memories,
+  slowness: { 'midi?': slowness, 'screen?': slowness, 'microphone?': slowness },
+  course: { passed: 'string[]', 'chosen?': { unitId: 'string', at: time }, 'lastLessonOn?': date },
+});
+
 export const balance = type({
   cards: { '[string]': ['0 | 1 | 2', count, count, count, time, '0 | 1', count, 'string[]'] },
   days: type([date, count, count, count]).array(),
   level: '1 | 2 | 3 | 4',
   'tempos?': bestTempo.array(),
   'tunes?': knownTune.array(),
+  'schedule?': schedule,
 });
 
 /** Checks a value as the shape that its `type` names. arktype is slow to build a union of many shapes. */

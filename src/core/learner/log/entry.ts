@@ -9,6 +9,7 @@ import type { Preset } from '../drills/presets';
 import type { OpenSession } from '../openSession';
 import type { Balance } from '../progress/balance';
 import type { Answer } from '../progress/history';
+import type { LessonEvent } from '../schedule/schedule';
 import type { SetListEvent } from '../setLists/setList';
 import type { Preferences } from '../settings';
 
@@ -23,6 +24,7 @@ export type PracticeEvent =
   | ({ readonly type: 'answered' } & Answer)
   | { readonly type: 'tunePlayed'; readonly run: Run }
   | { readonly type: 'tuneLearned'; readonly gain: Gain }
+  | LessonEvent
   | {
       readonly type: 'balanceCarried';
       readonly balance: Balance;
@@ -108,7 +110,17 @@ function ofTypes<Event extends LogEvent>(
   return (entry): entry is Entry<Event> => wanted.has(entry.event.type);
 }
 
-export const isPractice = ofTypes<PracticeEvent>('answered', 'tunePlayed', 'tuneLearned', 'balanceCarried');
+export const isPractice = ofTypes<PracticeEvent>(
+  'answered',
+  'tunePlayed',
+  'tuneLearned',
+  'itemCopied',
+  'progressionPlayed',
+  'stagePassed',
+  'unitChosen',
+  'lessonFinished',
+  'balanceCarried',
+);
 export const isReset = ofTypes<Reset['event']>('progressReset');
 export const isAboutReset = ofTypes<ResetEvent>('progressReset', 'broughtBack');
 export const isAboutTune = ofTypes<TuneEvent>('tuneSaved', 'tuneDeleted', 'tuneUndeleted');

@@ -1,5 +1,6 @@
 import { CARD_IDS } from '@/core/music/catalogue/templates';
 import type { CurriculumLevel } from '@/core/music/catalogue/types';
+import { type CarriedSchedule, carriedOf } from '../schedule/carried';
 import { progressOf } from './cardTable';
 import type { History } from './history';
 import type { KnownTunes } from './knownTunes';
@@ -25,6 +26,7 @@ export interface Balance {
   readonly level: CurriculumLevel;
   readonly tempos?: readonly BestTempo[];
   readonly tunes?: KnownTunes;
+  readonly schedule?: CarriedSchedule;
 }
 
 function rowOf(card: CardProgress): CardRow {
@@ -54,7 +56,7 @@ export function cardFrom(row: CardRow): CardProgress {
   };
 }
 
-export function balanceOf({ cards, otherCards, days, level, tempos, tunes }: History): Balance {
+export function balanceOf({ cards, otherCards, days, level, tempos, tunes, schedule }: History): Balance {
   const all = [...CARD_IDS.map((id) => [id, progressOf(cards, id)] as const), ...otherCards];
   const seen = all.filter(([, card]) => card.attempts > 0);
   return {
@@ -63,5 +65,6 @@ export function balanceOf({ cards, otherCards, days, level, tempos, tunes }: His
     level,
     tempos,
     ...(tunes.length > 0 && { tunes }),
+    schedule: carriedOf(schedule),
   };
 }

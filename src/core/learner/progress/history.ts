@@ -1,6 +1,7 @@
 import type { CurriculumLevel } from '@/core/music/catalogue/types';
 import type { Result } from '@/core/practice/session/types';
-import type { InputMode } from '../settings';
+import type { Asking } from '../schedule/grade';
+import { NO_SCHEDULE, type Schedule } from '../schedule/schedule';
 import { ALL_UNSEEN, type CardTable } from './cardTable';
 import type { Days } from './days';
 import type { KnownTunes } from './knownTunes';
@@ -16,15 +17,15 @@ export interface History {
   readonly level: CurriculumLevel;
   readonly tempos: readonly BestTempo[];
   readonly tunes: KnownTunes;
+  readonly schedule: Schedule;
 }
 
-export interface Answer {
+export interface Answer extends Asking {
   readonly sessionId: string;
   readonly turn: number;
   readonly result: Result;
   /** The last answer completes its session, so that both are saved or neither is. */
   readonly isLast: boolean;
-  readonly playedOn?: InputMode;
 }
 
 export const NO_HISTORY: History = {
@@ -34,4 +35,5 @@ export const NO_HISTORY: History = {
   level: 1,
   tempos: [],
   tunes: [],
+  schedule: NO_SCHEDULE,
 };

@@ -62,8 +62,12 @@ function barsFromFaults({ key, faults, loop, chords, setsTempo }: Run, weak: rea
   return { slipped: misses.map(({ bar }) => bar), right: setsTempo ? weak : weak.filter(isLooped) };
 }
 
+export function barsJudgedIn(run: Run, { weak }: KnownTune): BarsJudged {
+  return run.bars ?? barsFromFaults(run, Object.keys(weak).map(Number));
+}
+
 export function afterRun(known: KnownTune, run: Run, playedAt: number): KnownTune {
-  const { right, slipped } = run.bars ?? barsFromFaults(run, Object.keys(known.weak).map(Number));
+  const { right, slipped } = barsJudgedIn(run, known);
   const weak = { ...known.weak };
   for (const bar of right) {
     const left = (weak[bar] ?? 0) - 1;

@@ -3,12 +3,23 @@ import type { CurriculumLevel } from '@/core/music/catalogue/types';
 import type { Run } from '@/core/practice/run';
 import { isFirstTry } from '@/core/practice/session/results';
 import type { Entry, PracticeEvent } from '../log/entry';
+import { joinSchedule, memoryOfCard, scheduleFrom } from '../schedule/carried';
+import { dayOf } from '../schedule/memory';
+import {
+  NO_SCHEDULE,
+  type Schedule,
+  scheduleAnswer,
+  scheduleEvent,
+  type ScheduleTally,
+  scheduleTallyOf,
+} from '../schedule/schedule';
+import { countBars } from '../schedule/weakBars';
 import { type Balance, cardFrom } from './balance';
 import { positionOf } from './cardTable';
 import { levelEarned } from './curriculum';
 import { type DayStat, putDay, sumOfDays, fullerDay } from './days';
 import { type Answer, type History, NO_HISTORY } from './history';
-import { afterGain, afterRun, type KnownTunes, withKnown } from './knownTunes';
+import { afterGain, afterRun, barsJudgedIn, knownIn, type KnownTunes, withKnown } from './knownTunes';
 import { afterAnswer, type CardProgress, UNSEEN } from './mastery';
 import { type BestTempo, withTempo } from './tempos';
 
@@ -20,12 +31,21 @@ export interface Tally extends History {
   level: CurriculumLevel;
   tempos: readonly BestTempo[];
   tunes: KnownTunes;
+  readonly schedule: ScheduleTally;
 }
 
 export type Practice = Pick<Entry<PracticeEvent>, 'at' | 'date' | 'event'>;
 
-export function tallyOf({ cards, otherCards, days, level, tempos, tunes }: History): Tally {
-  return { cards: cards.slice(), otherCards: new Map(otherCards), days: days.slice(), level, tempos, tunes };
+export function tallyOf({ cards, otherCards, days, level, tempos, tunes, schedule }: History): Tally {
+  return {
+    cards: cards.slice(),
+    otherCards: new Map(otherCards),
+    days: days.slice(),
+    level,
+    tempos,
+    tunes,
+    schedule: scheduleTallyOf(schedule),
+  };
 }
 
 function cardIn({ cards, otherCards }: Tally, id: string): CardProgress {
@@ -39,7 +59,9 @@ function putCard({ cards, otherCards }: Tally, id: string, card: CardProgress): 
   else cards[position] = card;
 }
 
-function countAnswer(tally: Tally, { sessionId, result, isLast }: Answer, at: number, date: LocalDate): void {
+function countAnswer(tally: Tally, answer: Answer, at: number, date: LocalDate): void {
+  const { sessionId, result, isLast } = answer;
+  scheduleAnswer(tally.schedule, result, answer, date);
   const before = cardIn(tally, result.cardId);
   const after = afterAnswer(before, result, sessionId, at);
   putCard(tally, result.cardId, after);
@@ -48,10 +70,15 @@ function countAnswer(tally: Tally, { sessionId, result, isLast }: Answer, at: nu
   if (before.level === 'new' && after.level !== 'new') tally.level = levelEarned(tally.cards, tally.level);
 }
 
+function countSession({ days }: Tally, date: LocalDate): void {
+  putDay(days, { date, sessions: 1, attempts: 0, correct: 0 }, sumOfDays);
+}
+
 function countRun(tally: Tally, run: Run, at: number, date: LocalDate): void {
   const { tuneId, title, changesId, key, pace } = run;
+  countBars(tally.schedule.bars, run, barsJudgedIn(run, knownIn(tally.tunes, run)), dayOf(date));
   tally.tunes = withKnown(tally.tunes, run, (known) => afterRun(known, run, at));
-  if (run.isSession) putDay(tally.days, { date, sessions: 1, attempts: 0, correct: 0 }, sumOfDays);
+  if (run.isSession) countSession(tally, date);
   if (run.setsTempo && pace)
     tally.tempos = withTempo(tally.tempos, { tuneId, title, changesId, key, bpm: pace.bpm });
 }
@@ -61,8 +88,16 @@ function fullerCard(a: CardProgress, b: CardProgress): CardProgress {
   return lead > 0 ? a : b;
 }
 
+function scheduleIn({ schedule, cards }: Balance): Schedule {
+  if (schedule) return scheduleFrom(schedule);
+  const items = Object.entries(cards).map(([id, row]) => [id, memoryOfCard(cardFrom(row))] as const);
+  return { ...NO_SCHEDULE, items: new Map(items) };
+}
+
 /** A balance may share a past with what is counted already, so the fuller record stands, and nothing is summed. */
-function countBalance(tally: Tally, { cards, days, level, tempos = [], tunes = [] }: Balance): void {
+function countBalance(tally: Tally, balance: Balance): void {
+  const { cards, days, level, tempos = [], tunes = [] } = balance;
+  joinSchedule(tally.schedule, scheduleIn(balance));
   for (const [id, row] of Object.entries(cards))
     putCard(tally, id, fullerCard(cardIn(tally, id), cardFrom(row)));
   for (const [date, sessions, attempts, correct] of days)
@@ -86,6 +121,9 @@ export function count(tally: Tally, { event, at, date }: Practice): void {
       return;
     case 'balanceCarried':
       return countBalance(tally, event.balance);
+    default:
+      if (event.type === 'lessonFinished') countSession(tally, date);
+      return scheduleEvent(tally.schedule, event, at, date);
   }
 }
 
@@ -95,9 +133,10 @@ export function withPractice(history: History, practice: readonly Practice[]): H
   return tally;
 }
 
-export function historyFrom({ cards, days, level, tempos = [], tunes = [] }: Balance): History {
+export function historyFrom(balance: Balance): History {
+  const { cards, days, level, tempos = [], tunes = [] } = balance;
   const tally = tallyOf(NO_HISTORY);
   for (const [id, row] of Object.entries(cards)) putCard(tally, id, cardFrom(row));
   const stats = days.map(([date, sessions, attempts, correct]) => ({ date, sessions, attempts, correct }));
-  return { ...tally, days: stats, level, tempos, tunes };
+  return { ...tally, days: stats, level, tempos, tunes, schedule: scheduleIn(balance) };
 }

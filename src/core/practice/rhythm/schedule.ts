@@ -26,7 +26,7 @@ export interface ScheduledBar {
   readonly hasLanded: boolean;
 }
 
-export const BARS_IN_A_TURN = 2;
+const BARS_IN_A_TURN = 2;
 /** A turn each, so that the pianist answers with what the piano played. */
 export const BARS_IN_A_TRADE = 2 * BARS_IN_A_TURN;
 

@@ -7,8 +7,7 @@ import { hasPush, isScored, type Part, type PartBar } from './part';
 import { type Seat, seatOf } from './ruler';
 import { withSwingJudged } from './swingFault';
 
-export const RHYTHM_FAULTS = ['missed', 'extra', 'early', 'late', 'straight', 'swung'] as const;
-export type RhythmFault = (typeof RHYTHM_FAULTS)[number];
+export type RhythmFault = 'missed' | 'extra' | 'early' | 'late' | 'straight' | 'swung';
 
 /** A strike that was wanted, played or both. Beats are counted from the top of its bar. */
 export interface StrikeResult {

@@ -99,7 +99,7 @@ const styles = StyleSheet.create({
     borderRadius: RADIUS.control,
     borderWidth: 1,
   },
-  roomy: { padding: SPACE.m, gap: SPACE.xs, marginVertical: SPACE.s },
+  roomy: { paddingHorizontal: SPACE.m, paddingVertical: SPACE.s, gap: SPACE.xs, marginVertical: SPACE.s },
   caption: { gap: SPACE.xs + 2 },
   turn: { paddingHorizontal: SPACE.s, borderRadius: RADIUS.control },
   small: { fontSize: 13, lineHeight: 18 },

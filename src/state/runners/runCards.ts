@@ -1,8 +1,9 @@
 import { cardSession } from '@/core/learner/drills/cardSession';
 import { isAbandoned, openAfter, type OpenSession } from '@/core/learner/openSession';
 import type { InputMode } from '@/core/learner/settings';
+import { subjectOf } from '@/core/practice/subject';
 
-import { playEarPrompt, soundCard } from '../actions/cardSound';
+import { playEarPrompt, soundVerdict } from '../actions/cardSound';
 import { cardsInHand } from '../actions/ownedDrafts';
 import { keyboard } from '../stores/keyboard';
 import { microphone } from '../stores/microphone';
@@ -16,7 +17,7 @@ export interface RunningCards extends RunningSession {
   played(): OpenSession;
 }
 
-function inputInUse(): InputMode {
+export function inputInUse(): InputMode {
   if (keyboard.now.connection.status === 'connected') return 'midi';
   return microphone.now.status === 'listening' ? 'microphone' : 'screen';
 }
@@ -24,7 +25,7 @@ function inputInUse(): InputMode {
 /** Runs a stored session of cards: it sounds them, saves each answer, and notes where and when it was left. */
 export function runCards(open: OpenSession, onAbandoned: () => void): RunningCards {
   const { plan, results } = open;
-  const { clock, feel, sound, onForegroundChange } = platform();
+  const { clock, sound, onForegroundChange } = platform();
   const { waitForMe, tutorialSeen } = user.now.settings;
   let played = open;
   let leftAt: number | undefined;
@@ -35,11 +36,7 @@ export function runCards(open: OpenSession, onAbandoned: () => void): RunningCar
         if (plan.ask === 'ear') playEarPrompt(outcome.exercise);
         return;
       case 'judged':
-        // The piano has just sounded the chord itself, and the microphone would hear a buzz or an echo of it.
-        if (microphone.now.status === 'listening') return;
-        feel(outcome.isRight);
-        if (outcome.isRight) soundCard(outcome.exercise);
-        return;
+        return soundVerdict(outcome.isRight, subjectOf(outcome.exercise.id));
       case 'answered': {
         const answer = { ...outcome, sessionId: plan.id, ask: plan.ask, playedOn: inputInUse() };
         played = openAfter([played], { ...answer, at: clock.now() }, user.now.history)[0] ?? played;

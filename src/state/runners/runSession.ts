@@ -16,7 +16,7 @@ import { heardSounds } from '../stores/microphone';
 import { platform } from '../platform';
 import { runMachine } from './runMachine';
 
-type Untimed<T> = T extends unknown ? Omit<T, 'timestamp'> : never;
+export type Untimed<T> = T extends unknown ? Omit<T, 'timestamp'> : never;
 export type SessionCommand = Untimed<SessionEvent>;
 export type SessionOutcome = Exclude<SessionEffect, { type: 'startTimer' }>;
 

@@ -6,7 +6,7 @@ import type { Exercise } from '@/core/practice/session/types';
 import { subjectOf } from '@/core/practice/subject';
 
 export const MAX_ATTEMPTS = 3;
-const ADVANCE_MS = 800;
+export const ADVANCE_MS = 800;
 
 function exerciseOf(cardId: string): Exercise {
   const target = subjectOf(cardId).notes;

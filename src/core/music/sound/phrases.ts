@@ -7,6 +7,7 @@ const BASS_VELOCITY = 72;
 
 const RING_SECONDS = 1.8;
 const ARPEGGIO_STEP_SECONDS = 0.28;
+const BETWEEN_PHRASES_SECONDS = 0.9;
 const LONE_ROOT_SECONDS = 0.9;
 
 /** A double bass's lowest string, and the top of a plain bass line. */
@@ -39,6 +40,16 @@ export function voicingPhrase(notes: readonly number[], options: VoicingOptions 
   const step = arpeggio ? ARPEGGIO_STEP_SECONDS : 0;
   const end = (keys.length - 1) * step + RING_SECONDS;
   return keys.map((key, index) => ({ ...key, at: index * step, hold: end - index * step }));
+}
+
+/** Each is damped as the next begins. */
+export function oneAfterAnother([first = [], ...rest]: readonly (readonly PhraseNote[])[]): PhraseNote[] {
+  if (rest.length === 0) return [...first];
+  const end = Math.max(...first.map(({ at }) => at)) + BETWEEN_PHRASES_SECONDS;
+  return [
+    ...first.map((strike) => ({ ...strike, hold: end - strike.at })),
+    ...oneAfterAnother(rest).map((strike) => ({ ...strike, at: strike.at + end })),
+  ];
 }
 
 /** The root alone, then the voicing over it. */

@@ -1,21 +1,19 @@
-import type { ReactElement } from 'react';
-
 import { MAX_ATTEMPTS } from '@/core/learner/drills/cardSession';
 import type { Round } from '@/core/practice/session/types';
 import type { CardFace } from '@/core/practice/feedback/cardFace';
 import { registerAdvice } from '@/core/practice/feedback/cardFeedback';
-import { counted } from '@/ui/words/format';
-import { HOW_TO_ROLL } from '@/ui/words/handWords';
-import { NOT_CAUGHT } from '@/ui/words/microphoneWords';
-import { Remarks } from '@/ui/feedback/Remarks';
+import type { Subject } from '@/core/practice/subject';
 
-interface Props {
-  readonly face: CardFace;
-  readonly round: Round;
-  readonly isRolled: boolean;
+import { counted } from '../words/format';
+import { HOW_TO_ROLL } from '../words/handWords';
+import { NOT_CAUGHT } from '../words/microphoneWords';
+
+export function shapeName({ name }: Subject, isRolled: boolean): string {
+  return isRolled ? `${name.shape}, rolled` : name.shape;
 }
 
-function statusOf({ face: { hint, showsSymbol }, round, isRolled }: Props): string {
+/** The line under a card: how the last attempt went, or what to do next. */
+export function cardStatus({ hint, showsSymbol }: CardFace, round: Round, isRolled: boolean): string {
   const { phase, wrongAttempts, lastRight, index, isUnclear } = round;
   const register = lastRight && registerAdvice(lastRight.target, lastRight.notes);
   if (phase === 'correct') return register ? `Correct, but ${register}.` : 'Correct';
@@ -28,16 +26,4 @@ function statusOf({ face: { hint, showsSymbol }, round, isRolled }: Props): stri
   return status === '' && register && lastRight.index === index - 1
     ? `That last one was ${register}.`
     : status;
-}
-
-export function Feedback(props: Props): ReactElement {
-  const { face, round } = props;
-  return (
-    <Remarks
-      explanation={face.advice}
-      status={statusOf(props)}
-      isGood={round.phase === 'correct'}
-      lines={3}
-    />
-  );
 }

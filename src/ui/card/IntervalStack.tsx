@@ -5,11 +5,11 @@ import { spokenSymbol } from '@/core/music/engraving/symbol';
 import { withMusicSigns } from '@/core/music/theory/notes';
 import type { Voice } from '@/core/music/theory/voicing';
 import type { CardFace } from '@/core/practice/feedback/cardFace';
-import { Text } from '@/ui/controls/Text';
-import { FingerBadge } from '@/ui/piano/FingerBadge';
-import { useLayout } from '@/ui/theme/tokens';
-import { usePalette } from '@/ui/theme/usePalette';
-import { HAND_NAMES, spokenFingering } from '@/ui/words/handWords';
+import { Text } from '../controls/Text';
+import { FingerBadge } from '../piano/FingerBadge';
+import { useLayout } from '../theme/tokens';
+import { usePalette } from '../theme/usePalette';
+import { HAND_NAMES, spokenFingering } from '../words/handWords';
 
 interface Props {
   readonly voices: readonly Voice[];

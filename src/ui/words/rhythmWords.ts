@@ -1,3 +1,4 @@
+import { listed } from '@/core/basics/listed';
 import type { Rhythm } from '@/core/practice/rhythm/ids';
 import { countAt, eighthAt, type WrittenBar } from '@/core/practice/rhythm/notation/values';
 import type { Meter } from '@/core/practice/rhythm/patterns';
@@ -33,10 +34,6 @@ function countInWords(place: number, meter: Meter): string {
   const count = countAt(eighthAt(place, meter), meter);
   const beat = Math.floor(place) + 1;
   return Number(count) ? `beat ${count}` : `the ${count === '&' ? 'and' : count} of ${beat}`;
-}
-
-function listed(items: readonly string[]): string {
-  return items.length > 1 ? `${items.slice(0, -1).join(', ')} and ${items.at(-1)}` : items.join('');
 }
 
 export function spokenBar(bar: WrittenBar): string {

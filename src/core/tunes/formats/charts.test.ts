@@ -317,6 +317,7 @@ test('a tune knows whether it is in a minor key, and a composer is named first n
   expect(PROGRESSIONS.filter((tune) => formOfTune(tune).isMinor).map(({ id }) => id)).toEqual([
     'minor-251',
     'minor-blues',
+    'three-chords-minor',
   ]);
   expect(imported(irealLink([['Été', '[CXyQZ']])).tunes[0].composer).toBe('Some Writer');
 });

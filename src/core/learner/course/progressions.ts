@@ -1,0 +1,80 @@
+// A progression in a key is one item, with an id such as `rootless-251-a@5`.
+import { isCardId, templateOf } from '@/core/music/catalogue/templates';
+import { type Reach, USUAL_REACH } from '@/core/music/hands/reach';
+import { countInLeft, withinReach } from '@/core/music/hands/share';
+import { chordOf, chromaOf, pitchClassOfDegree } from '@/core/music/theory/chordSymbol';
+import { KEY_NAMES, type NoteName, withMusicSigns } from '@/core/music/theory/notes';
+import { rootNamesFor, spellDegree } from '@/core/music/theory/spelling';
+import { stackVoicing } from '@/core/music/theory/voicing';
+import { type Subject, subjectOf } from '@/core/practice/subject';
+import type { Help, Progression } from '../today/activity';
+import { led } from './leading';
+import { PROGRESSION_KINDS, type ProgressionKind } from './progressionTable';
+import { shapeOnRoot } from './shapes';
+
+interface InKey {
+  readonly kind: ProgressionKind;
+  readonly key: number;
+}
+
+/** A chart writes B7 and not C♭7, whatever the key. */
+const ODD_ROOTS = ['Cb', 'Fb', 'B#', 'E#'];
+
+export const progressionId = (kindId: string, key: number): string => `${kindId}@${key}`;
+
+const BY_ID = new Map<string, InKey>(
+  Object.entries(PROGRESSION_KINDS).flatMap(([kindId, kind]) =>
+    KEY_NAMES.map((_, key) => [progressionId(kindId, key), { kind, key }] as const),
+  ),
+);
+
+export const keyOfProgression = (itemId: string): number | undefined => BY_ID.get(itemId)?.key;
+
+const tonicOf = ({ kind, key }: InKey): NoteName => rootNamesFor(kind.isMinor ? 'm' : '')[key] ?? '';
+
+function chordsOf(inKey: InKey): { root: NoteName; subjectId: string }[] {
+  const { chords, otherwise } = inKey.kind;
+  const tonic = tonicOf(inKey);
+  const takesOther = otherwise?.keys.split(' ').map(chromaOf).includes(inKey.key);
+  return (otherwise && takesOther ? otherwise.chords : chords).map((chord) => {
+    const [degree = '', shape = ''] = chord.split(' ');
+    const subjectId = shapeOnRoot(shape, pitchClassOfDegree({ root: tonic }, degree));
+    return { root: spellDegree(tonic, degree), subjectId };
+  });
+}
+
+export function progressionOf(itemId: string, help: Help): Progression | undefined {
+  const inKey = BY_ID.get(itemId);
+  if (!inKey) return undefined;
+  const title = `${inKey.kind.name} in ${withMusicSigns(tonicOf(inKey))}${inKey.kind.isMinor ? ' minor' : ''}`;
+  const subjectIds = chordsOf(inKey).map(({ subjectId }) => subjectId);
+  return { kind: 'progression', itemId, title, subjectIds, help };
+}
+
+const suitsEitherHand = ({ id }: Subject): boolean => isCardId(id) && templateOf(id).inLeft === undefined;
+
+function movedTo(subject: Subject, root: NoteName, notes: readonly number[], inLeft: number): Subject {
+  const chord = ODD_ROOTS.includes(root) ? subject.chord : chordOf(root, subject.chord.quality);
+  const symbol = chord.root + subject.name.symbol.slice(subject.chord.root.length);
+  const degrees = subject.voices.map(({ degree }) => degree);
+  const voicing = stackVoicing(chord, degrees, notes[0] ?? 0, inLeft);
+  return { ...subject, ...voicing, notes, name: { ...subject.name, symbol } };
+}
+
+/** A progression's chords as they are drawn and played: voice-led, and spelled in its key. */
+export function subjectsOf(itemId: string, reach: Reach = USUAL_REACH): Subject[] {
+  const inKey = BY_ID.get(itemId);
+  if (!inKey) return [];
+  const chords = chordsOf(inKey).map(({ root, subjectId }) => ({
+    root,
+    subject: subjectOf(subjectId, reach),
+  }));
+  const notes = led(chords.map(({ subject }) => subject.notes));
+  // A chord for either hand stays in the hand that began.
+  const startsInRight = chords[0]?.subject.voices[0]?.hand === 'R';
+  return chords.map(({ root, subject }, at) => {
+    const inOneHand = startsInRight ? 0 : subject.notes.length;
+    const inLeft = suitsEitherHand(subject) ? inOneHand : countInLeft(subject);
+    return withinReach(movedTo(subject, root, notes[at] ?? [], inLeft), reach);
+  });
+}

@@ -133,8 +133,8 @@ describe('prebuild', () => {
       .join();
     expect(found(verified, /android:(?:scheme|host|path)="(.*?)"/g)).toEqual([
       '/changes',
-      '/shared',
       '/session',
+      '/shared',
       'https',
       'jazz.example',
     ]);

@@ -39,7 +39,7 @@ export function Guidance({ running, scene, prompt, isBrief }: Props): ReactEleme
   const words = { explanation: advice, status: advice ? '' : (prompt ?? status) };
   const canShow = scene.kind === 'steps' && hidesNotes(scene.piece.task);
   const remarks = <Remarks lines={isBrief ? (isWide ? 1 : 2) : isTablet ? 2 : 3} {...words} />;
-  if (isBrief && !canShow) return remarks;
+  if ((isBrief || scene.piece.isAssigned) && !canShow) return remarks;
   return (
     <Row>
       <View style={styles.fill}>{remarks}</View>

@@ -26,7 +26,7 @@ export function ShapeLine({ shapes: { now, shape, move } }: { shapes: Shapes }):
   const { name, voices } = shape;
   const isPinned = now.isPinned && !move;
   const spoken = [
-    `${isPinned ? 'Pinned: ' : ''}${spokenSymbol(name.symbol)}, ${name.shape}.`,
+    `${isPinned ? 'Pinned: ' : ''}${[spokenSymbol(name.symbol), name.shape].filter(Boolean).join(', ')}.`,
     `From the bottom: ${voices.map(({ degree }) => spokenSymbol(degree)).join(', ')}.`,
     spokenFingering(fingered(shape)),
   ];

@@ -1,31 +1,31 @@
 import type { ReactElement } from 'react';
 
-import type { OctaveSide } from '@/core/input/capture/octave';
 import { useNextInList } from '@/state/hooks/useNextInList';
 import { useOctave } from '@/state/hooks/useOctave';
+import { useOctaveHint } from '@/state/hooks/useOctaveHint';
 import type { RunningTune } from '@/state/runners/runTune';
 import { useStore } from '@/state/stores/createStore';
-import { keyboard } from '@/state/stores/keyboard';
 import { Button } from '@/ui/controls/Button';
 import { useIsCovered } from '@/ui/overlays/useIsCovered';
 
 import { learningAction } from './learning/learningAction';
 import { nextMoves } from './nextMoves';
+import { PauseButton } from './PauseButton';
 
 interface Props {
   readonly running: RunningTune;
   readonly onBand: () => void;
 }
 
-/** With a keyboard, a button says which octave presses it. */
-function useOctaveHint(): (side: OctaveSide | 'any') => string | undefined {
-  const hasKeyboard = useStore(keyboard).connection.status === 'connected';
-  return (side) => (hasKeyboard ? `${side} octave` : undefined);
-}
-
 export function Transport(props: Props): ReactElement {
-  const { phase } = useStore(props.running.take.view);
-  return phase ? <UnderWay {...props} /> : <AtRest {...props} />;
+  const { take } = props.running;
+  if (!useStore(take.view).phase) return <AtRest {...props} />;
+  return (
+    <>
+      <Button icon="stop" label="Stop" onPress={() => take.send({ type: 'stopped' })} />
+      <PauseButton take={take} />
+    </>
+  );
 }
 
 function AtRest({ running: { view, take, learning, request }, onBand }: Props): ReactElement {
@@ -66,31 +66,6 @@ function AtRest({ running: { view, take, learning, request }, onBand }: Props): 
         hint={playsOn === 'any' ? undefined : hintFor('high')}
         {...onward}
       />
-    </>
-  );
-}
-
-function UnderWay({ running: { take } }: Props): ReactElement {
-  const { phase } = useStore(take.view);
-  const hintFor = useOctaveHint();
-  const isPaused = phase === 'paused' || phase === 'disconnected';
-  const tell = (type: 'stopped' | 'paused' | 'resumed') => () => take.send({ type });
-  useOctave(tell('resumed'), useIsCovered() || !isPaused);
-  return (
-    <>
-      <Button icon="stop" label="Stop" onPress={tell('stopped')} />
-      {isPaused ? (
-        <Button
-          grow
-          kind="primary"
-          icon="play"
-          label="Resume"
-          hint={hintFor('any')}
-          onPress={tell('resumed')}
-        />
-      ) : (
-        <Button grow icon="pause" label="Pause" onPress={tell('paused')} />
-      )}
     </>
   );
 }

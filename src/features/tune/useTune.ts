@@ -1,6 +1,7 @@
 import { useIsFocused, useNavigation } from 'expo-router';
 import { useEffect, useLayoutEffect, useMemo } from 'react';
 
+import type { TuneSetup } from '@/core/practice/tuneSetup';
 import type { Form } from '@/core/tunes/form/formOf';
 import { paceOf } from '@/core/tunes/pace/paceOf';
 import type { Tune } from '@/core/tunes/tune';
@@ -9,7 +10,7 @@ import { useStore, watch } from '@/state/stores/createStore';
 import { useIsCovered } from '@/ui/overlays/useIsCovered';
 
 /** Once the tempo has moved on, the address stops asking for one, or a reload would bring it back. */
-function useLinkTempo({ view, borrowTempo }: RunningTune, bpm: number | undefined): void {
+export function useLinkTempo({ view, borrowTempo }: RunningTune, bpm: number | undefined): void {
   const { setParams } = useNavigation<{ setParams(params: { bpm: undefined }): void }>();
   useLayoutEffect(() => {
     if (bpm === undefined) return undefined;
@@ -19,16 +20,15 @@ function useLinkTempo({ view, borrowTempo }: RunningTune, bpm: number | undefine
 }
 
 /** Runs a tune for as long as its screen lasts, and tells its machines what is in front of the pianist. */
-export function useTune(tune: Tune, form: Form, linkBpm: number | undefined): RunningTune {
+export function useTune(tune: Tune, form: Form, assigned?: Partial<TuneSetup>): RunningTune {
   const { id, title } = tune;
   const { bpm, feel } = useMemo(() => paceOf(tune), [tune]);
   const running = useMemo(
-    () => runTune({ tuneId: id, title, form }, { bpm, feel }),
-    [id, title, form, bpm, feel],
+    () => runTune({ tuneId: id, title, form }, { bpm, feel }, assigned),
+    [id, title, form, bpm, feel, assigned],
   );
   const { steps, take, learning } = running;
   useEffect(() => running.attend(), [running]);
-  useLinkTempo(running, linkBpm);
 
   const isCovered = useIsCovered();
   const isInFront = useIsFocused() && !isCovered;

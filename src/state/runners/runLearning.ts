@@ -32,11 +32,11 @@ export interface RunningLearning {
 }
 
 /** `onLesson` is told whenever there is something else to play. */
-export function runLearning({ tuneId, form }: Piece, onLesson: () => void): RunningLearning {
+export function runLearning({ tuneId, form, isAssigned }: Piece, onLesson: () => void): RunningLearning {
   const path = pathOf(form);
   const version = { tuneId, changesId: form.changesId };
   const today = (): string => localDateAt(platform().clock.now());
-  const kept = lessonIn(version, today());
+  const kept = isAssigned ? undefined : lessonIn(version, today());
   const view = createStore<LearningView>({ ...knowledge(), ...inHand(kept) });
 
   function knowledge(): Pick<LearningView, 'known' | 'standing'> {
@@ -63,7 +63,7 @@ export function runLearning({ tuneId, form }: Piece, onLesson: () => void): Runn
       if (lesson === before) return;
       view.set(inHand(lesson));
       onLesson();
-      keepLesson(version, today(), lesson);
+      if (!isAssigned) keepLesson(version, today(), lesson);
     },
     carryOut: ({ gain }) => commit({ type: 'tuneLearned', gain: { ...version, ...gain } }),
   });

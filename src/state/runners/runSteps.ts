@@ -62,7 +62,8 @@ function viewOf({ piece, session, changes, laps, slips, takesCoda, isPinning }: 
 
 export function runSteps(piece: Piece, onPin: (pin: Pin) => void, onLap: (lap: Lap) => void): RunningSteps {
   const { clock } = platform();
-  const first = beginSteps(piece, user.now.settings.waitForMe, bookmarkIn(piece.tuneId), clock.elapsed());
+  const bookmark = piece.isAssigned ? undefined : bookmarkIn(piece.tuneId);
+  const first = beginSteps(piece, user.now.settings.waitForMe, bookmark, clock.elapsed());
   const view = createStore(viewOf(first));
   const latched = createKeyLights();
   const { send, clearTimers } = runMachine<StepsState, StepsCommand | SessionCommand, StepsOutcome>({
@@ -77,7 +78,7 @@ export function runSteps(piece: Piece, onPin: (pin: Pin) => void, onLap: (lap: L
       if (outcome.type === 'record') recordRun(outcome.run);
       else if (outcome.type === 'pin') onPin(outcome.pin);
       else if (outcome.type === 'lapped') onLap(outcome.lap);
-      else keepBookmark(piece.tuneId, outcome.bookmark);
+      else if (!piece.isAssigned) keepBookmark(piece.tuneId, outcome.bookmark);
     },
   });
 

@@ -6,7 +6,7 @@ import { type Piece, pieceOf, withChoice } from '@/core/practice/piece/piece';
 import { newIn, setupFor } from '@/core/practice/piece/setup';
 import { type Pin, withPins } from '@/core/practice/pin';
 import type { TakeRequest } from '@/core/practice/take/plan';
-import type { TuneChoice } from '@/core/practice/tuneSetup';
+import type { TuneChoice, TuneSetup } from '@/core/practice/tuneSetup';
 import type { Pace } from '@/core/tunes/pace/paceOf';
 
 import { keepPins, keepTuneSetup, tuneSetupOf } from '../actions/runs';
@@ -34,12 +34,17 @@ export interface RunningTune {
   attend(): Unsubscribe;
 }
 
-/** A tune as it was last set up, with its step-through and its takes. */
-export function runTune(tune: Pick<Piece, 'tuneId' | 'title' | 'form'>, pace: Pace): RunningTune {
+/** A tune as it was last set up, with its step-through and its takes. What a lesson has `assigned` is laid over that, and is not kept. */
+export function runTune(
+  tune: Pick<Piece, 'tuneId' | 'title' | 'form'>,
+  pace: Pace,
+  assigned?: Partial<TuneSetup>,
+): RunningTune {
   const { voicingStyle, groove, reach } = user.now.settings;
   const usual = { style: voicingStyle, feel: pace.feel ?? groove, bpm: pace.bpm };
-  const setup = setupFor(tune.form, usual, tuneSetupOf(tune.tuneId));
-  let own = pieceOf({ ...tune, setup, reach, acceptsAny: acceptsAnyVoicing(user.now.settings) });
+  const setup = setupFor(tune.form, usual, { ...tuneSetupOf(tune.tuneId), ...assigned });
+  const isAssigned = assigned !== undefined;
+  let own = pieceOf({ ...tune, setup, reach, isAssigned, acceptsAny: acceptsAnyVoicing(user.now.settings) });
   const learning = runLearning(own, () => become(own));
   const view = createStore({ piece: asked(own) });
   const steps = runSteps(
@@ -67,7 +72,7 @@ export function runTune(tune: Pick<Piece, 'tuneId' | 'title' | 'form'>, pace: Pa
     const fresh = newIn(choice, own.setup);
     if (!fresh) return;
     become(withChoice(own, fresh));
-    keepTuneSetup(tune.tuneId, fresh);
+    if (!isAssigned) keepTuneSetup(tune.tuneId, fresh);
   }
 
   /** A review stays up until the pianist chooses other notes or bars. */
@@ -114,7 +119,10 @@ export function runTune(tune: Pick<Piece, 'tuneId' | 'title' | 'form'>, pace: Pa
     const inHand = asked(view.now.piece, true);
     const piece = { ...inHand, acceptsAny: inHand.acceptsAny || !exactInTime };
     const hasKeyboard = keyboard.now.connection.status === 'connected';
-    const help = piece.task ? ({ ladder: 'off', hasPiano: false } as const) : { ladder, hasPiano: demoPiano };
+    const help =
+      piece.task || isAssigned
+        ? ({ ladder: 'off', hasPiano: false } as const)
+        : { ladder, hasPiano: demoPiano };
     return { piece, ...help, hasKeyboard, seed: platform().newSeed() };
   }
 

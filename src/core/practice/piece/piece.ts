@@ -21,9 +21,17 @@ export interface Piece extends Sheet {
   readonly changes: readonly VoicedChange[];
   /** Set while the tune is being learnt. */
   readonly task?: Task;
+  /** It is a step of a lesson, which keeps the pianist's place and counts for the streak itself. */
+  readonly isAssigned?: boolean;
 }
 
 const DECIDE_THE_NOTES = ['key', 'inAllKeys', 'style', 'startOn', 'pins'] as const;
+
+/** A lesson sets its voicings with pins, which are not the pianist's own. */
+function asTaught(change: VoicedChange): VoicedChange {
+  const { name } = change;
+  return { ...change, isPinned: false, name: name.shapeId === 'own' ? { ...name, shape: '' } : name };
+}
 
 export function pieceOf(tune: Omit<Piece, keyof Sheet | 'changes'>): Piece {
   const { key, inAllKeys, style, startOn } = tune.setup;
@@ -35,7 +43,7 @@ export function pieceOf(tune: Omit<Piece, keyof Sheet | 'changes'>): Piece {
     reach: tune.reach,
     pins,
   });
-  return { ...tune, ...sheet, changes };
+  return { ...tune, ...sheet, changes: tune.isAssigned ? changes.map(asTaught) : changes };
 }
 
 export function withChoice(piece: Piece, choice: Partial<TuneSetup>): Piece {
@@ -69,10 +77,20 @@ export function passageIn(piece: Piece, choruses: number, endsTune = true): Pass
 }
 
 export function runOf(
-  { tuneId, title, form, setup }: Piece,
+  { tuneId, title, form, setup, isAssigned }: Piece,
   outcome: Pick<Run, 'pace' | 'chords' | 'faults' | 'bars' | 'rhythm' | 'isSession' | 'setsTempo'>,
 ): Run {
   const { style, loop } = setup;
   const key = setup.inAllKeys ? ALL_TWELVE : setup.key;
-  return { tuneId, title, changesId: form.changesId, key, style, ...(loop && { loop }), ...outcome };
+  const isSession = outcome.isSession && !isAssigned;
+  return {
+    tuneId,
+    title,
+    changesId: form.changesId,
+    key,
+    style,
+    ...(loop && { loop }),
+    ...outcome,
+    isSession,
+  };
 }

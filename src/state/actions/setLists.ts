@@ -1,3 +1,4 @@
+import type { LocalDate } from '@/core/basics/localDate';
 import { tidyName } from '@/core/learner/drills/presets';
 import {
   holdsTune,
@@ -30,6 +31,10 @@ export function createList(name: string, tunes: readonly ListedTune[] = []): str
 
 export function renameList({ id }: SetList, name: string): void {
   commit({ type: 'listRenamed', id, name: tidyName(name) });
+}
+
+export function dateList({ id }: SetList, date: LocalDate | null): void {
+  commit({ type: 'listDated', id, date });
 }
 
 export function undeleteList({ id }: SetList): void {

@@ -112,6 +112,7 @@ export const logEvent = part.oneOf<LogEvent>({
   presetUndeleted: named,
   listCreated: named.merge({ name: 'string', tunes: listedTunes }),
   listRenamed: named.merge({ name: 'string' }),
+  listDated: named.merge({ date: part.date.or('null') }),
   listDeleted: named,
   listUndeleted: named,
   listTunesPlaced: named.merge({ tunes: listedTunes, 'before?': 'string | undefined' }),

@@ -128,6 +128,7 @@ export const isAboutPreset = ofTypes<PresetEvent>('presetSaved', 'presetDeleted'
 export const isAboutList = ofTypes<SetListEvent>(
   'listCreated',
   'listRenamed',
+  'listDated',
   'listDeleted',
   'listUndeleted',
   'listTunesPlaced',

@@ -25,7 +25,7 @@ export interface News {
   readonly bestTempos: number;
   readonly presets: number;
   readonly tunes: number;
-  /** New ones, and those whose name, tunes or order it changes. */
+  /** New ones, and those whose name, date, tunes or order it changes. */
   readonly setLists: number;
   /** Tunes that a later edit takes the place of. */
   readonly editedTunes: number;
@@ -114,7 +114,7 @@ function gainsOf(before: Side, after: Side): Omit<News, 'editedTunes' | 'tuneVer
     presets: arrivals(({ presets }) => presets.map(({ id, updatedAt }) => [id, updatedAt])),
     tunes: gain(({ library }) => tunesIn(library).length),
     setLists: arrivals(({ setLists }) =>
-      shownLists(setLists).map(({ id, name, tunes }) => [id, name, tunes]),
+      shownLists(setLists).map(({ id, name, date, tunes }) => [id, name, date, tunes]),
     ),
     preferences: arrivals(({ preferences, setups }) => [preferences, setups].flatMap(Object.entries)),
   };

@@ -1,3 +1,4 @@
+import type { LocalDate } from '@/core/basics/localDate';
 import type { Rendition } from '@/core/tunes/sharing/types';
 
 export interface ListedTune {
@@ -12,6 +13,8 @@ export interface SetList {
   readonly id: string;
   readonly name: string;
   readonly tunes: readonly ListedTune[];
+  /** When it is to be played. Lessons work toward it. */
+  readonly date?: LocalDate;
   readonly isDeleted?: boolean;
 }
 
@@ -19,6 +22,7 @@ export interface SetList {
 export type SetListEvent = { readonly id: string } & (
   | { readonly type: 'listCreated'; readonly name: string; readonly tunes: readonly ListedTune[] }
   | { readonly type: 'listRenamed'; readonly name: string }
+  | { readonly type: 'listDated'; readonly date: LocalDate | null }
   | { readonly type: 'listDeleted' }
   | { readonly type: 'listUndeleted' }
   /** Adds or moves them. They go last if the list has no tune `before`. */
@@ -40,6 +44,8 @@ function edited(list: SetList, event: SetListEvent): SetList {
       return list.isDeleted ? { id: list.id, name: event.name, tunes: event.tunes } : list;
     case 'listRenamed':
       return { ...list, name: event.name };
+    case 'listDated':
+      return { ...list, date: event.date ?? undefined };
     case 'listDeleted':
     case 'listUndeleted':
       return { ...list, isDeleted: event.type === 'listDeleted' };

@@ -15,8 +15,9 @@ import { NameDialog } from '@/ui/overlays/NameDialog';
 import { ShareDialog } from '@/ui/overlays/ShareDialog';
 
 import { AddTunes } from './AddTunes';
+import { DateDialog } from './ListDate';
 
-export type ListDialog = 'options' | 'rename' | 'share' | 'add';
+export type ListDialog = 'options' | 'rename' | 'date' | 'share' | 'add';
 
 interface Props {
   readonly dialog: ListDialog;
@@ -38,6 +39,8 @@ export function ListDialogs({ dialog, list, onShow }: Props): ReactElement {
   switch (dialog) {
     case 'add':
       return <AddTunes list={list} onClose={close} />;
+    case 'date':
+      return <DateDialog list={list} onClose={close} />;
     case 'share':
       return <ShareList list={list} onClose={close} />;
     case 'rename':

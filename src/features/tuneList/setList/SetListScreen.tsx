@@ -69,7 +69,12 @@ function SetListScreen({ list }: { list: SetList }): ReactElement {
           {problem}
         </Text>
       )}
-      <Summary list={list} members={members} onAdd={() => setDialog('add')} />
+      <Summary
+        list={list}
+        members={members}
+        onAdd={() => setDialog('add')}
+        onDate={() => setDialog('date')}
+      />
     </>
   );
   return (

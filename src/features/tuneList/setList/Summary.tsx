@@ -9,6 +9,7 @@ import { Text } from '@/ui/controls/Text';
 import { SPACE } from '@/ui/theme/tokens';
 
 import { ReadinessBar, ReadinessCounts } from '../rows/Standing';
+import { DateRow } from './ListDate';
 import { type Member, openFromList } from './useMembers';
 
 const LONGEST_TITLE = 34;
@@ -27,10 +28,11 @@ interface Props {
   readonly list: SetList;
   readonly members: readonly Member[];
   readonly onAdd: () => void;
+  readonly onDate: () => void;
 }
 
 /** How the set stands, and the one thing to do next. */
-export function Summary({ list, members, onAdd }: Props): ReactElement {
+export function Summary({ list, members, onAdd, onDate }: Props): ReactElement {
   const present = members.flatMap((member) => (member.facts ? { ...member.facts, member } : []));
   const [first] = present;
   if (!first) {
@@ -56,6 +58,7 @@ export function Summary({ list, members, onAdd }: Props): ReactElement {
         <ReadinessBar readiness={readiness} />
         <ReadinessCounts readiness={readiness} />
       </View>
+      <DateRow list={list} onPress={onDate} />
       <View style={styles.group}>
         {needy && (
           <Button

@@ -22,8 +22,7 @@ const LAST_DAYS = 3;
 
 /** Those whose date is today or to come, the soonest first. */
 function listsAhead({ setLists }: Learner, today: LocalDate): (SetList & { date: LocalDate })[] {
-  const lists: (SetList & { date?: LocalDate })[] = shownLists(setLists);
-  return lists
+  return shownLists(setLists)
     .flatMap(({ date, ...list }) => (date !== undefined && date >= today ? { ...list, date } : []))
     .sort((a, b) => daysBetween(b.date, a.date));
 }

@@ -2,6 +2,8 @@
 import * as storageUpkeep from '@/storage/upkeep';
 
 export { BuilderSheet } from '@/features/builder/BuilderSheet';
+export { CourseScreen } from '@/features/course/CourseScreen';
+export { UnitScreen } from '@/features/course/UnitScreen';
 export { TuneListRoute } from '@/features/tuneList/TuneListScreen';
 export { ImportRoute, SharedRoute } from '@/features/tuneList/ImportScreen';
 export { SetListRoute } from '@/features/tuneList/setList/SetListScreen';

@@ -5,14 +5,13 @@ import type { KeyLights } from '@/core/input/capture/keyLights';
 import { describeHeld, type Held } from '@/core/music/naming/describeHeld';
 import { linesAbout } from '@/core/music/naming/lines';
 import { ascending } from '@/core/music/theory/notes';
+import { VoiceRow } from '@/ui/card/VoiceRow';
 import { Paper } from '@/ui/controls/Stage';
 import { Text } from '@/ui/controls/Text';
 import { ChordSymbol } from '@/ui/notation/ChordSymbol';
 import { GrandStaff } from '@/ui/notation/GrandStaff';
 import { useSymbolWriter } from '@/ui/notation/symbolStyle';
 import { SPACE, useLayout } from '@/ui/theme/tokens';
-
-import { VoiceRow } from './VoiceRow';
 
 const SHORT_SCREEN = 700;
 

@@ -1,15 +1,11 @@
 import { Redirect, router, useLocalSearchParams } from 'expo-router';
 import { type ReactElement, useEffect } from 'react';
 
-import { createKeyLights } from '@/core/input/capture/keyLights';
 import { cardById } from '@/core/music/catalogue/cards';
 import { cardIdOf, cardInKey, isCardId, templateOf } from '@/core/music/catalogue/templates';
 import { usageOf } from '@/core/music/catalogue/usage';
 import { voicingBar } from '@/core/music/engraving/voicingBar';
-import { fingered } from '@/core/music/hands/fingering';
-import { mustBeRolled } from '@/core/music/hands/share';
-import { placeInFifths, withMusicSigns } from '@/core/music/theory/notes';
-import { withoutOctave } from '@/core/music/theory/spelling';
+import { placeInFifths } from '@/core/music/theory/notes';
 import { subjectOf } from '@/core/practice/subject';
 import { playCard } from '@/state/actions/cardSound';
 import { goBack } from '@/state/actions/navigation';
@@ -17,20 +13,14 @@ import { prepareSound } from '@/state/actions/sound';
 import { practise } from '@/state/actions/startSession';
 import { useStore } from '@/state/stores/createStore';
 import { user } from '@/state/stores/user';
+import { ShapeOnKeys } from '@/ui/card/ShapeOnKeys';
 import { Columns, Panel, Row, Screen } from '@/ui/controls/Boxes';
 import { Button } from '@/ui/controls/Button';
 import { KeyChoice } from '@/ui/controls/KeyChoice';
 import { Text } from '@/ui/controls/Text';
 import { ChordSymbol } from '@/ui/notation/ChordSymbol';
 import { GrandStaff } from '@/ui/notation/GrandStaff';
-import { windowFor } from '@/ui/piano/geometry';
-import { HeldKeys } from '@/ui/piano/HeldKeys';
 import { useLayout } from '@/ui/theme/tokens';
-import { HOW_TO_ROLL } from '@/ui/words/handWords';
-
-import { HandRows } from './HandRows';
-
-const shownKeys = createKeyLights();
 
 export function VoicingScreen(): ReactElement {
   const id = String(useLocalSearchParams<{ card?: string }>().card);
@@ -42,13 +32,10 @@ function Voicing({ cardId }: { cardId: string }): ReactElement {
   const { isTablet } = useLayout();
   const { reach } = useStore(user).settings;
   const voicing = subjectOf(cardId, reach);
-  const fingers = fingered(voicing);
   useEffect(prepareSound, []);
-  useEffect(() => shownKeys.setAll(card.targetNotes), [card]);
   const cardIds = [...template.keys]
     .sort((a, b) => placeInFifths(a - card.key) - placeInFifths(b - card.key))
     .map((key) => cardIdOf(template.id, key));
-  const notes = withMusicSigns(card.spelling.map(withoutOctave).join(' '));
 
   const picture = (
     <Panel grow={!isTablet}>
@@ -56,16 +43,7 @@ function Voicing({ cardId }: { cardId: string }): ReactElement {
         <ChordSymbol symbol={card.symbol} style={{ flex: 1, height: isTablet ? 200 : 80 }} />
         <GrandStaff bars={[voicingBar(voicing, '')]} style={{ flex: 1, height: '100%' }} />
       </Row>
-      <HeldKeys
-        lights={shownKeys}
-        marks={{ needed: voicing.notes, fingers }}
-        window={windowFor(card.targetNotes)}
-        label={`Keys: ${notes}`}
-      />
-      <HandRows voices={fingers} />
-      {mustBeRolled(voicing, reach) && (
-        <Text color="softInk" centred>{`Wider than your reach. ${HOW_TO_ROLL}`}</Text>
-      )}
+      <ShapeOnKeys voicing={voicing} reach={reach} />
       <Row wrap>
         <Button grow icon="listen" label="Listen" onPress={() => playCard(card)} />
         <Button grow label="Arpeggio" onPress={() => playCard(card, true)} />

@@ -12,10 +12,12 @@ import { MasteryBar } from '@/ui/feedback/MasteryBar';
 
 import { AccuracyLine } from './AccuracyLine';
 import { BestTempos } from './BestTempos';
+import { Fluency } from './Fluency';
 import { HeatGrid } from './HeatGrid';
 
 export function ProgressScreen(): ReactElement {
-  const { cards, days, tempos } = useInView(user, 'history');
+  const history = useInView(user, 'history');
+  const { cards, days, tempos } = history;
   const { today } = useStore(time);
   const totals = (
     <Panel grow title="Mastery">
@@ -34,6 +36,7 @@ export function ProgressScreen(): ReactElement {
   return (
     <Screen title="Progress">
       <Columns first={totals} second={accuracy} />
+      <Fluency history={history} />
       <BestTempos tempos={tempos} />
       <HeatGrid cards={cards} />
     </Screen>

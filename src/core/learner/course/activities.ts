@@ -89,3 +89,7 @@ export function activitiesOf(stage: Stage): Activity[] {
   const completes = { unitId: stage.unitId, stageId: stage.id };
   return steps.map((step, at) => ({ ...step, reason: 'new', ...(at === steps.length - 1 && { completes }) }));
 }
+
+export function minutesFor(stage: Stage): number {
+  return Math.max(1, Math.round(activitiesOf(stage).reduce((sum, { seconds }) => sum + seconds, 0) / 60));
+}

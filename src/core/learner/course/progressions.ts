@@ -12,7 +12,8 @@ import { led } from './leading';
 import { PROGRESSION_KINDS, type ProgressionKind } from './progressionTable';
 import { shapeOnRoot } from './shapes';
 
-interface InKey {
+export interface InKey {
+  readonly kindId: string;
   readonly kind: ProgressionKind;
   readonly key: number;
 }
@@ -24,10 +25,11 @@ export const progressionId = (kindId: string, key: number): string => `${kindId}
 
 const BY_ID = new Map<string, InKey>(
   Object.entries(PROGRESSION_KINDS).flatMap(([kindId, kind]) =>
-    KEY_NAMES.map((_, key) => [progressionId(kindId, key), { kind, key }] as const),
+    KEY_NAMES.map((_, key) => [progressionId(kindId, key), { kindId, kind, key }] as const),
   ),
 );
 
+export const progressionInKey = (itemId: string): InKey | undefined => BY_ID.get(itemId);
 export const keyOfProgression = (itemId: string): number | undefined => BY_ID.get(itemId)?.key;
 
 const tonicOf = ({ kind, key }: InKey): NoteName => rootNamesFor(kind.isMinor ? 'm' : '')[key] ?? '';

@@ -22,6 +22,8 @@ export interface Stage {
   readonly isMain: boolean;
   /** Read first, a paragraph at a time. */
   readonly words: readonly string[];
+  /** For a stage that is one shape on several roots. */
+  readonly shape?: { readonly id: string; readonly name: string };
   readonly shapeIds: readonly string[];
   readonly progressionIds: readonly string[];
   readonly tune?: CourseTune;

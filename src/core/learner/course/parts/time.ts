@@ -1,6 +1,6 @@
 import { shapeOn } from '../shapes';
 import type { Part } from '../types';
-import { inKeys, later, tune, unit } from './writing';
+import { later, tune, unit } from './writing';
 
 const FROM_A = { style: 'ab', startOn: 'A' } as const;
 
@@ -116,8 +116,6 @@ const BOSSA_AND_WALTZ = unit(
           words: [
             'A jazz waltz swings in three. Strike on 1 and the and of 2, which is the Charleston in a shorter bar. These bars are a ii-V-I in A♭, and then its vi.',
           ],
-          shapeIds: [shapeOn('rootless-m9-a', 'F')],
-          progressionIds: inKeys('rootless-251-b', 'Ab'),
         },
       ),
     ),

@@ -21,7 +21,8 @@ const idFor = (what: string, keys: string): string =>
 
 export function shapes(name: string, shape: string, roots: string, ...words: string[]): Draft {
   const shapeIds = roots.split(' ').map((root) => shapeOn(shape, root));
-  return { ...PLAIN, id: idFor(shape, roots), name: `${name} on ${inWords(roots)}`, words, shapeIds };
+  const id = idFor(shape, roots);
+  return { ...PLAIN, id, name: `${name} on ${inWords(roots)}`, words, shape: { id: shape, name }, shapeIds };
 }
 
 export const inKeys = (kindId: ProgressionKindId, keys: string): string[] =>

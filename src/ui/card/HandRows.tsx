@@ -2,10 +2,10 @@ import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import type { FingeredVoice } from '@/core/music/hands/fingering';
-import { Text } from '@/ui/controls/Text';
-import { FingerBadge } from '@/ui/piano/FingerBadge';
-import { SPACE, useLayout } from '@/ui/theme/tokens';
-import { HAND_NAMES } from '@/ui/words/handWords';
+import { Text } from '../controls/Text';
+import { FingerBadge } from '../piano/FingerBadge';
+import { SPACE, useLayout } from '../theme/tokens';
+import { HAND_NAMES } from '../words/handWords';
 
 import { VoiceRow } from './VoiceRow';
 

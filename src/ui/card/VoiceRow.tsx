@@ -4,9 +4,9 @@ import { StyleSheet, View } from 'react-native';
 import { spokenSymbol } from '@/core/music/engraving/symbol';
 import { type NoteName, withMusicSigns } from '@/core/music/theory/notes';
 import { withoutOctave } from '@/core/music/theory/spelling';
-import { Text } from '@/ui/controls/Text';
-import { SPACE, useLayout } from '@/ui/theme/tokens';
-import { usePalette } from '@/ui/theme/usePalette';
+import { Text } from '../controls/Text';
+import { SPACE, useLayout } from '../theme/tokens';
+import { usePalette } from '../theme/usePalette';
 
 interface Props {
   /** With octaves, lowest first. */

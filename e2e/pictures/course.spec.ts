@@ -1,0 +1,32 @@
+import { test } from '@playwright/test';
+
+import { seedCourse } from '../support/course';
+
+const UNITS = ['major-triads', 'rootless-a', 'rootless-both', 'off-the-beat', 'upper-structures'];
+const PATHS = {
+  map: '/course',
+  progress: '/progress',
+  ...Object.fromEntries(UNITS.map((id) => [id, `/unit?id=${id}`])),
+};
+
+for (const [width, height] of [
+  [320, 568],
+  [390, 844],
+  [844, 390],
+  [1024, 1366],
+]) {
+  for (const colorScheme of ['light', 'dark'] as const) {
+    test(`the course at ${width}x${height}, ${colorScheme}`, async ({ page }) => {
+      // A phone's page is drawn taller, to show what it scrolls to.
+      await page.setViewportSize({ width, height: width < 700 ? 1700 : height });
+      await page.emulateMedia({ colorScheme });
+      await seedCourse(page, 20);
+      for (const [name, path] of Object.entries(PATHS)) {
+        await page.goto(path);
+        await page.getByRole('heading').first().waitFor();
+        await page.waitForTimeout(300);
+        await page.screenshot({ path: `out/course/${width}-${colorScheme}-${name}.png` });
+      }
+    });
+  }
+}

@@ -1,0 +1,65 @@
+import { router } from 'expo-router';
+import type { ReactElement } from 'react';
+import { Pressable, StyleSheet, View } from 'react-native';
+
+import { countFluent } from '@/core/learner/course/fluency';
+import { overviewOf, type UnitProgress } from '@/core/learner/course/overview';
+import { UNITS } from '@/core/learner/course/units';
+import type { History } from '@/core/learner/progress/history';
+import { Panel, Row } from '@/ui/controls/Boxes';
+import { Button } from '@/ui/controls/Button';
+import { Text } from '@/ui/controls/Text';
+import { FluencyLegend, FluentKeys, spokenFluency } from '@/ui/feedback/FluentKeys';
+import { useUnfolding } from '@/ui/primitives/useUnfolding';
+import { SPACE, TARGET, useLayout } from '@/ui/theme/tokens';
+import { WHAT_FLUENT_MEANS } from '@/ui/words/courseWords';
+
+/** So many are drawn in each frame, since few are in view when the tab opens. */
+const ROWS_AT_ONCE = 4;
+
+const isBegun = ({ isCurrent, keys }: UnitProgress): boolean =>
+  keys.some(({ fluency }) => isCurrent || fluency !== 'unmet');
+
+export function Fluency({ history }: { history: History }): ReactElement {
+  const begun = UNITS.map(overviewOf(history).progressIn).filter(isBegun);
+  const drawn = ROWS_AT_ONCE * useUnfolding(1, Math.ceil(begun.length / ROWS_AT_ONCE));
+  return (
+    <Panel title="Fluency by unit and key">
+      <Text kind="small">{WHAT_FLUENT_MEANS}</Text>
+      <FluencyLegend />
+      {begun.slice(0, drawn).map((progress) => (
+        <UnitRow key={progress.unit.id} progress={progress} />
+      ))}
+      <Button label="See the whole course" onPress={() => router.push('/course')} />
+    </Panel>
+  );
+}
+
+function UnitRow({ progress: { unit, keys } }: { progress: UnitProgress }): ReactElement {
+  const { isWide } = useLayout();
+  return (
+    <Pressable
+      role="button"
+      aria-label={`${unit.title}. ${spokenFluency(keys)}`}
+      onPress={() => router.push(`/unit?id=${unit.id}`)}
+      style={({ pressed }) => [styles.row, isWide && styles.across, pressed && styles.pressed]}
+    >
+      <Row spread style={isWide && styles.name}>
+        <Text kind="strong">{unit.title}</Text>
+        <Text kind="small" style={styles.count}>{`${countFluent(keys)} of ${keys.length}`}</Text>
+      </Row>
+      <View style={isWide && styles.keys}>
+        <FluentKeys keys={keys} />
+      </View>
+    </Pressable>
+  );
+}
+
+const styles = StyleSheet.create({
+  row: { minHeight: TARGET, gap: SPACE.xs },
+  across: { flexDirection: 'row', alignItems: 'center', gap: SPACE.l },
+  name: { width: 260 },
+  count: { flexShrink: 0 },
+  keys: { flex: 1 },
+  pressed: { opacity: 0.6 },
+});

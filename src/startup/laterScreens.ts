@@ -19,6 +19,7 @@ export { PrivacyScreen } from '@/features/settings/PrivacyScreen';
 export { SettingsScreen } from '@/features/settings/SettingsScreen';
 export { EvictionAdvice } from '@/features/shell/EvictionAdvice';
 export { TuneRoute } from '@/features/tune/TuneRoute';
+export { LessonRoute } from './LessonRoute';
 export { WARM_UPS } from './warmUp';
 
 /** In a file of its own, all that it shares with these screens would be moved to the first screen's script. */

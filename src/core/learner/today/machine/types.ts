@@ -9,9 +9,9 @@ import type {
 } from '@/core/practice/session/types';
 import type { Subject } from '@/core/practice/subject';
 import type { StartTimer, Transition } from '@/core/practice/transition';
+import type { Placed, ProbeAnswer } from '../../course/placement';
 import type { Activity, Help, Progression, Shape } from '../activity';
 
-export type ProbeAnswer = 'right' | 'wrong' | 'unknown';
 export type TuneOutcome = 'finished' | 'passedOver';
 
 /** `isReturn`: the lesson put it there, after a miss or a first showing. */
@@ -19,9 +19,7 @@ export type Planned = Activity & { readonly isReturn?: boolean };
 export type Playing = Extract<Planned, Shape | Progression>;
 
 export type Placing =
-  | { readonly kind: 'offer' }
-  | { readonly kind: 'probe'; readonly answers: readonly ProbeAnswer[] }
-  | { readonly kind: 'placed'; readonly unitId: string; readonly words: string };
+  { readonly kind: 'offer' } | { readonly kind: 'probe'; readonly answers: readonly ProbeAnswer[] } | Placed;
 
 export type LessonStep = Planned | Placing;
 

@@ -1,0 +1,41 @@
+import type { ReactElement } from 'react';
+import { StyleSheet, View } from 'react-native';
+
+import { pageOf } from '@/core/learner/today/machine/face';
+import type { Subject } from '@/core/practice/subject';
+import { ChordSymbol } from '@/ui/notation/ChordSymbol';
+import { RADIUS, SPACE, useLayout } from '@/ui/theme/tokens';
+import { usePalette } from '@/ui/theme/usePalette';
+
+/** A progression's symbols, with the one in hand picked out. */
+export function ChordRow({ chords, index }: { chords: readonly Subject[]; index: number }): ReactElement {
+  const { brass, brassWash } = usePalette();
+  const { isTablet } = useLayout();
+  return (
+    <View style={[styles.row, { maxHeight: isTablet ? 200 : 96 }]}>
+      {pageOf(chords, index).map((at) => (
+        <View
+          key={at}
+          aria-current={at === index}
+          style={[styles.chord, at === index && { backgroundColor: brassWash, borderColor: brass }]}
+        >
+          <ChordSymbol
+            symbol={chords[at]?.name.symbol ?? ''}
+            style={{ flex: 1, opacity: at < index ? 0.6 : 1 }}
+          />
+        </View>
+      ))}
+    </View>
+  );
+}
+
+const styles = StyleSheet.create({
+  row: { flex: 1, flexDirection: 'row', marginHorizontal: -SPACE.s, marginBottom: SPACE.xs },
+  chord: {
+    flex: 1,
+    padding: SPACE.xs,
+    borderRadius: RADIUS.control,
+    borderWidth: 2,
+    borderColor: 'transparent',
+  },
+});

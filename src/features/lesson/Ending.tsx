@@ -1,0 +1,53 @@
+import { router } from 'expo-router';
+import { type ReactElement, useMemo } from 'react';
+import { View } from 'react-native';
+
+import { streakOn } from '@/core/learner/progress/days';
+import type { Lesson } from '@/core/learner/today/machine/types';
+import type { RunningLesson } from '@/state/runners/runLesson';
+import { useStore } from '@/state/stores/createStore';
+import { time } from '@/state/stores/today';
+import { user } from '@/state/stores/user';
+import { Text } from '@/ui/controls/Text';
+import { useSymbolWriter } from '@/ui/notation/symbolStyle';
+import { counted } from '@/ui/words/format';
+
+import { Answers } from './Answers';
+import { Desk } from './Desk';
+import { endingNotes } from './endingWords';
+import { Page, Prose, useProse } from './Page';
+
+/** What was learned, by name, and what comes tomorrow. */
+export function Ending({ running, lesson }: { running: RunningLesson; lesson: Lesson }): ReactElement {
+  const { history } = useStore(user);
+  const { today } = useStore(time);
+  const write = useSymbolWriter();
+  const { fontSize, lineHeight } = useProse();
+  const notes = useMemo(() => endingNotes(lesson, history, today, write), [lesson, history, today, write]);
+  const streak = streakOn(history.days, today);
+  const buttons = (
+    <Answers
+      other={{ label: 'Another lesson', onPress: running.another }}
+      usual={{ label: 'Done', onPress: () => router.dismissTo('/') }}
+    />
+  );
+  return (
+    <Desk lesson={lesson} buttons={buttons}>
+      <Page testID="today-done" title={lesson.countsForStreak ? 'Well played' : 'That’s all for now'}>
+        {lesson.countsForStreak && streak > 0 && (
+          <Prose isAside>
+            {streak === 1 ? 'Your streak begins today.' : `${counted(streak, 'day')} in a row.`}
+          </Prose>
+        )}
+        {notes.map(({ label, words }) => (
+          <View key={label}>
+            <Text kind="strong" color="brassInk" style={{ fontSize: fontSize * 0.85, lineHeight }}>
+              {label}
+            </Text>
+            <Prose>{words}</Prose>
+          </View>
+        ))}
+      </Page>
+    </Desk>
+  );
+}

@@ -30,7 +30,6 @@ const BY_ID = new Map<string, InKey>(
 );
 
 export const progressionInKey = (itemId: string): InKey | undefined => BY_ID.get(itemId);
-export const keyOfProgression = (itemId: string): number | undefined => BY_ID.get(itemId)?.key;
 
 const tonicOf = ({ kind, key }: InKey): NoteName => rootNamesFor(kind.isMinor ? 'm' : '')[key] ?? '';
 

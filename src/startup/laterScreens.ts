@@ -17,6 +17,7 @@ export { SessionRoute } from '@/features/session/SessionRoute';
 export { InputScreen } from '@/features/settings/InputScreen';
 export { PrivacyScreen } from '@/features/settings/PrivacyScreen';
 export { SettingsScreen } from '@/features/settings/SettingsScreen';
+export { TodayOutline } from '@/features/home/TodayOutline';
 export { EvictionAdvice } from '@/features/shell/EvictionAdvice';
 export { TuneRoute } from '@/features/tune/TuneRoute';
 export { LessonRoute } from './LessonRoute';

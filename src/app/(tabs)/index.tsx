@@ -8,16 +8,18 @@ import { useStore } from '@/state/stores/createStore';
 import { user } from '@/state/stores/user';
 
 const EvictionAdvice = onceLoaded('EvictionAdvice');
+const TodayOutline = onceLoaded('TodayOutline');
 
-// Every move between screens renders the route again. A constant lets Home ignore that.
+// Every move between screens renders the route again. Constants let Home ignore that.
 const NOTICES = (
   <>
     <StorageNotice />
     <EvictionAdvice />
   </>
 );
+const OUTLINE = <TodayOutline />;
 
 export default function Index(): ReactElement {
-  const Page = useStore(user).settings.welcomed ? HomeScreen : Welcome;
-  return <Page notices={NOTICES} />;
+  const { welcomed } = useStore(user).settings;
+  return welcomed ? <HomeScreen notices={NOTICES} outline={OUTLINE} /> : <Welcome notices={NOTICES} />;
 }

@@ -20,9 +20,15 @@ import { counted } from '@/ui/words/format';
 import { MasteryBar } from '@/ui/feedback/MasteryBar';
 
 import { PresetList } from './PresetList';
+import { TodayPanel } from './TodayPanel';
 import { WaitingSessions } from './WaitingSessions';
 
-export const HomeScreen = memo(function HomeScreen({ notices }: { notices: ReactNode }): ReactElement {
+interface Props {
+  readonly notices: ReactNode;
+  readonly outline: ReactNode;
+}
+
+export const HomeScreen = memo(function HomeScreen({ notices, outline }: Props): ReactElement {
   const history = useInView(user, 'history');
   const today = useInView(time, 'today');
   useEffect(() => whenQuiet(prepareSound), []);
@@ -45,12 +51,12 @@ export const HomeScreen = memo(function HomeScreen({ notices }: { notices: React
           ? `Get ${counted(needed - known, 'more card')} to familiar to reach ${LEVEL_NAMES[next]}.`
           : `${known} of this level’s ${total} cards are familiar or better.`}
       </Text>
-      <Button kind="primary" label="Start" onPress={() => practise({ kind: 'curriculum' })} />
+      <Button label="Start" onPress={() => practise({ kind: 'curriculum' })} />
       <WaitingSessions />
     </Panel>
   );
   const mastery = (
-    <Panel grow title={`All ${counted(CARD_IDS.length, 'card')}`}>
+    <Panel title={`All ${counted(CARD_IDS.length, 'card')}`}>
       <MasteryBar counts={countMastery(cards)} />
       {weakSpots.length > 0 && (
         <Row wrap>
@@ -69,7 +75,8 @@ export const HomeScreen = memo(function HomeScreen({ notices }: { notices: React
   return (
     <Screen title="Practice">
       {notices}
-      <Columns first={curriculum} second={mastery} />
+      <Columns first={<TodayPanel outline={outline} />} second={curriculum} />
+      {mastery}
       <PresetList />
     </Screen>
   );

@@ -1,0 +1,70 @@
+import { useIsFocused } from 'expo-router';
+import { type ReactElement, useDeferredValue, useEffect, useMemo } from 'react';
+import { StyleSheet } from 'react-native';
+
+import { MINUTE_MS } from '@/core/basics/localDate';
+import { type Outline, outlineOf } from '@/core/learner/today/planOutline';
+import { isBuiltIn } from '@/core/tunes/repertoire/builtIn';
+import { waitingLesson } from '@/state/actions/keptLessons';
+import { useInView } from '@/state/hooks/useInView';
+import { whenQuiet } from '@/state/quiet';
+import { time } from '@/state/stores/today';
+import { loadTunes, tunes } from '@/state/stores/tunes';
+import { user } from '@/state/stores/user';
+import { Row } from '@/ui/controls/Boxes';
+import { Text } from '@/ui/controls/Text';
+import { pageTextScale } from '@/ui/theme/textScale';
+import { counted } from '@/ui/words/format';
+
+const LABEL_WIDTH = 40;
+
+function useOutline(): Outline {
+  // Planning never holds up the way back to Home.
+  const history = useDeferredValue(useInView(user, 'history'));
+  const setLists = useInView(user, 'setLists');
+  const setups = useInView(user, 'setups');
+  const library = useInView(tunes, 'library');
+  const { lessonMinutes: minutes, inputMode: input } = useInView(user, 'settings');
+  const today = useInView(time, 'today');
+  const hasOwnTunes = setLists.length > 0 || history.tunes.some(({ tuneId }) => !isBuiltIn(tuneId));
+  useEffect(() => void (hasOwnTunes && whenQuiet(loadTunes)), [hasOwnTunes]);
+  return useMemo(
+    () => outlineOf({ history, setLists, setups, library }, { today, minutes, input }),
+    [history, setLists, setups, library, today, minutes, input],
+  );
+}
+
+/** What a lesson begun now would hold, or how much is left of the one that is waiting. */
+export function TodayOutline(): ReactElement {
+  const { reviews, newThing, tune, setList } = useOutline();
+  const today = useInView(time, 'today');
+  const waiting = useIsFocused() && waitingLesson(today);
+  if (waiting) {
+    const minutes = Math.max(1, Math.round((waiting.lengthMs - waiting.spentMs) / MINUTE_MS));
+    return (
+      <Text color="softInk">{`Your place is kept, with up to ${counted(minutes, 'minute')} to go.`}</Text>
+    );
+  }
+  const lines = {
+    Due: reviews > 0 && `${reviews} to go over`,
+    New: newThing,
+    Tune: tune && (setList ? `${tune}, for ${setList}` : tune),
+  };
+  return (
+    <>
+      {Object.entries(lines).map(
+        ([label, words]) =>
+          words && (
+            <Row key={label} style={styles.line}>
+              <Text color="softInk" style={{ width: LABEL_WIDTH * pageTextScale(), flexShrink: 0 }}>
+                {label}
+              </Text>
+              <Text>{words}</Text>
+            </Row>
+          ),
+      )}
+    </>
+  );
+}
+
+const styles = StyleSheet.create({ line: { alignItems: 'flex-start' } });

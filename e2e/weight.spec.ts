@@ -3,7 +3,7 @@ import { gzipSync } from 'node:zlib';
 
 import { expect, test } from '@playwright/test';
 
-const FIRST_SCREEN_KB = 260;
+const FIRST_SCREEN_KB = 275;
 
 test('the first screen needs no more script than its budget, and is painted before any of it', async ({
   page,

@@ -216,3 +216,12 @@ test('the limits are told, and nothing past them is added', async ({ page }) => 
   await name(page, 'One more');
   await expect(page.getByRole('alert')).toHaveText(/holds up to 100 set lists/);
 });
+
+test('a date is chosen, kept over a restart, and removed', async ({ page }) => {
+  await openFriday(page);
+  await press(page, /^Date/, 'More Weeks', 'Less Days', 'Save');
+  await page.reload();
+  await expect(button(page, /^Date/)).toContainText('in 20 days');
+  await press(page, /^Date/, 'Remove the date');
+  await expect(button(page, /^Date/)).toContainText('None');
+});

@@ -65,6 +65,9 @@ for (const [width, height] of [
       for (const shelf of ['Recent', 'Repertoire', 'My tunes', 'Set lists'])
         await show(shelf, shelf.replace(' ', ''));
       await button(page, /^Friday/).click();
+      await button(page, /^Date/).click();
+      await shoot('date');
+      await button(page, 'Save').click();
       await shoot('list');
       await button(page, 'Move or remove Avalon').click();
       await shoot('move');

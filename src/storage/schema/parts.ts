@@ -4,6 +4,7 @@ import { type } from 'arktype';
 
 import { ASK_MODES, LENGTH, ORDERINGS } from '@/core/learner/drills/drill';
 import { nameProblem } from '@/core/learner/drills/presets';
+import { STRETCH } from '@/core/learner/schedule/stretch';
 import { INPUT_MODES, LADDERS } from '@/core/learner/settings';
 import { LESSON_MINUTES } from '@/core/learner/today/activity';
 import { VOICING_FORMS } from '@/core/music/catalogue/forms';
@@ -127,6 +128,7 @@ const schedule = type({
   items: memories,
   bars: memories,
   slowness: { 'midi?': slowness, 'screen?': slowness, 'microphone?': slowness },
+  stretch: type.number.atLeast(STRETCH.least).atMost(STRETCH.most),
   course: { passed: 'string[]', 'chosen?': { unitId: 'string', at: time }, 'lastLessonOn?': date },
 });
 

@@ -1,7 +1,8 @@
 import { DAY_MS } from '@/core/basics/localDate';
 import type { CardProgress, Mastery } from '../progress/mastery';
 import { firstMemory, type Memory } from './memory';
-import type { CourseRecord, Schedule, ScheduleTally, Slowness } from './schedule';
+import type { CourseRecord, Schedule, ScheduleTally } from './schedule';
+import { STRETCH } from './stretch';
 import { putBar } from './weakBars';
 
 /** Its place in this list is each flag's bit, so only add to the end. */
@@ -10,11 +11,9 @@ const FLAGS = ['wasMissed', 'isShown', 'isPrimed', 'isRecalled', 'isFluent'] as 
 type MemoryRow = readonly [id: string, stability: number, difficulty: number, day: number, flags: number];
 
 /** A schedule as a balance and the cache keep it. */
-export interface CarriedSchedule {
+export interface CarriedSchedule extends Omit<Schedule, 'items' | 'bars'> {
   readonly items: readonly MemoryRow[];
   readonly bars: readonly MemoryRow[];
-  readonly slowness: Slowness;
-  readonly course: CourseRecord;
 }
 
 function rowOf([id, memory]: readonly [string, Memory]): MemoryRow {
@@ -37,12 +36,12 @@ function memoryFrom([id, stability, difficulty, day, flags]: MemoryRow): [string
   return [id, memory];
 }
 
-export function carriedOf({ items, bars, slowness, course }: Schedule): CarriedSchedule {
-  return { items: [...items].map(rowOf), bars: [...bars].map(rowOf), slowness, course };
+export function carriedOf({ items, bars, ...rest }: Schedule): CarriedSchedule {
+  return { items: [...items].map(rowOf), bars: [...bars].map(rowOf), ...rest };
 }
 
-export function scheduleFrom({ items, bars, slowness, course }: CarriedSchedule): Schedule {
-  return { items: new Map(items.map(memoryFrom)), bars: new Map(bars.map(memoryFrom)), slowness, course };
+export function scheduleFrom({ items, bars, ...rest }: CarriedSchedule): Schedule {
+  return { items: new Map(items.map(memoryFrom)), bars: new Map(bars.map(memoryFrom)), ...rest };
 }
 
 const DAYS_KEPT_AT: Readonly<Record<Mastery, number>> = { new: 1, familiar: 3, mastered: 10 };
@@ -75,5 +74,6 @@ export function joinSchedule(tally: ScheduleTally, other: Schedule): void {
   for (const [key, memory] of other.bars)
     if (isLater(memory, tally.bars.get(key))) putBar(tally.bars, key, memory);
   tally.slowness = { ...tally.slowness, ...other.slowness };
+  if (other.stretch !== STRETCH.usual) tally.stretch = other.stretch;
   tally.course = joinedCourse(tally.course, other.course);
 }

@@ -93,10 +93,20 @@ export function afterGrade(memory: Memory | undefined, grade: Grade, today: Day)
   };
 }
 
-/** Stability is the number of days after which recall has fallen to 90%. */
-export function isDue(memory: Memory, today: Day): boolean {
-  const gap = memory.wasMissed ? 1 : Math.min(LONGEST_GAP_DAYS, Math.max(1, Math.round(memory.stability)));
-  return today >= memory.day + gap || isFromWrongClock(memory, today);
+/** Stability is the number of days after which FSRS expects recall to have fallen to 90%. */
+function gapAfter({ wasMissed, stability }: Memory, stretch: number): number {
+  return wasMissed ? 1 : Math.min(LONGEST_GAP_DAYS, Math.max(1, Math.round(stability * stretch)));
+}
+
+/** `stretch` is the pianist's own. */
+export function isDue(memory: Memory, today: Day, stretch = 1): boolean {
+  return today >= memory.day + gapAfter(memory, stretch) || isFromWrongClock(memory, today);
+}
+
+/** A review that comes about when it was due, and so tells whether the gap was too long. */
+export function isOnTime(memory: Memory, today: Day, stretch: number): boolean {
+  const [gap, elapsed] = [gapAfter(memory, stretch), today - memory.day];
+  return memory.isRecalled && !memory.isPrimed && !memory.wasMissed && elapsed >= gap && elapsed <= 2 * gap;
 }
 
 /** The chance that it would be right today. */

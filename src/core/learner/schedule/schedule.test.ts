@@ -1,6 +1,7 @@
 import fc from 'fast-check';
 
 import { addDays, DAY_MS } from '@/core/basics/localDate';
+import { CARD_IDS } from '@/core/music/catalogue/templates';
 import { logEvent } from '@/storage/schema/events';
 import { resetOf } from '../log/resets';
 import { union } from '../log/entry';
@@ -216,4 +217,14 @@ test('two devices agree whichever log comes first, and a reset clears it all unt
 test('a lesson counts for the streak', () => {
   const lessons = [0, 1].map((day) => [day, { type: 'lessonFinished', lessonId: `${day}` }]);
   expect(streakOn(historyOf(lessons).days, addDays(DAY_ONE, 1))).toBe(2);
+});
+
+test('gaps stretch for a pianist who is always right and shrink for one who is not, but a holiday proves nothing', () => {
+  const cards = CARD_IDS.slice(0, 30);
+  const stretchAfter = (day, result) =>
+    historyOf([...cards.map((id) => [0, answer(id)]), ...cards.map((id) => [day, answer(id, result)])])
+      .schedule.stretch;
+  expect(stretchAfter(3, {})).toBeGreaterThan(1.1);
+  expect(stretchAfter(2, { hinted: true })).toBeLessThan(0.8);
+  expect(stretchAfter(21, { hinted: true })).toBe(1);
 });

@@ -3,8 +3,9 @@ import type { AskMode } from '@/core/practice/session/askModes';
 import type { Result } from '@/core/practice/session/types';
 import { timeTaken } from '../progress/mastery';
 import type { InputMode } from '../settings';
-import { type Asking, fluentMs, gradeOf, gradeOfAll } from './grade';
-import { afterCopying, afterGrade, dayOf, type Memory } from './memory';
+import { type Asking, fluentMs, gradeOf, gradeOfAll, isWrong } from './grade';
+import { afterCopying, afterGrade, dayOf, isOnTime, type Memory } from './memory';
+import { STRETCH, stretchAfter } from './stretch';
 
 /** What only a lesson logs. An item is a card, another voicing, or a progression. */
 export type LessonEvent =
@@ -39,6 +40,8 @@ export interface Schedule {
   /** By `barKey`, the last to be played last. */
   readonly bars: ReadonlyMap<string, Memory>;
   readonly slowness: Slowness;
+  /** Multiplies the gaps between an item's reviews. */
+  readonly stretch: number;
   readonly course: CourseRecord;
 }
 
@@ -47,6 +50,7 @@ export interface ScheduleTally extends Schedule {
   readonly items: Map<string, Memory>;
   readonly bars: Map<string, Memory>;
   slowness: Slowness;
+  stretch: number;
   course: CourseRecord;
 }
 
@@ -54,6 +58,7 @@ export const NO_SCHEDULE: Schedule = {
   items: new Map(),
   bars: new Map(),
   slowness: {},
+  stretch: STRETCH.usual,
   course: { passed: [] },
 };
 
@@ -70,9 +75,12 @@ export function isFluent({ items }: Schedule, itemId: string): boolean {
 }
 
 export function scheduleAnswer(tally: ScheduleTally, result: Result, asking: Asking, date: LocalDate): void {
-  const { items, slowness } = tally;
+  const { items, slowness, stretch } = tally;
   const { cardId } = result;
-  items.set(cardId, afterGrade(items.get(cardId), gradeOf(result, asking), dayOf(date)));
+  const [memory, grade, today] = [items.get(cardId), gradeOf(result, asking), dayOf(date)];
+  if (memory && asking.ask === 'name' && isOnTime(memory, today, stretch))
+    tally.stretch = stretchAfter(stretch, !isWrong(grade));
+  items.set(cardId, afterGrade(memory, grade, today));
 
   const { playedOn = 'midi' } = asking;
   const before = slowness[playedOn] ?? 1;

@@ -11,7 +11,7 @@ import type { Learner, Occasion } from './planning/types';
 /** Shapes and progressions. One lesson may not have time for them all. */
 export function dueCount({ schedule }: History, date: LocalDate): number {
   const day = dayOf(date);
-  return [...schedule.items.values()].filter((memory) => isDue(memory, day)).length;
+  return [...schedule.items.values()].filter((memory) => isDue(memory, day, schedule.stretch)).length;
 }
 
 /** What a lesson begun now would hold. */

@@ -29,15 +29,15 @@ function playingOf(id: string, help: Help): Shape | Progression | undefined {
   return progressionOf(id, help) ?? (isSubjectId(id) ? { kind: 'shape', subjectId: id, help } : undefined);
 }
 
-function reasonFor(memory: Memory, isOfCourse: boolean, today: Day): keyof Backlog {
+function reasonFor(memory: Memory, isOfCourse: boolean, today: Day, stretch: number): keyof Backlog {
   if (memory.wasMissed && isOfCourse) return 'missed';
   if (memory.wasMissed && today - memory.day <= 1) return 'straysJustMissed';
-  if (isDue(memory, today)) return isOfCourse ? 'due' : 'straysDue';
+  if (isDue(memory, today, stretch)) return isOfCourse ? 'due' : 'straysDue';
   return isOfCourse && !memory.isFluent ? 'slow' : 'sound';
 }
 
 /** A progression goes before the shapes, since it reviews several of them at once. Then the faintest is first. */
-export function backlogOf({ items }: Schedule, taught: ReadonlySet<string>, today: Day): Backlog {
+export function backlogOf({ items, stretch }: Schedule, taught: ReadonlySet<string>, today: Day): Backlog {
   const needOf = (id: string, memory: Memory): number =>
     Number(taught.has(id) && !isSubjectId(id)) - recallOf(memory, today);
   const reviews = [...items]
@@ -51,7 +51,8 @@ export function backlogOf({ items }: Schedule, taught: ReadonlySet<string>, toda
     slow: [],
     sound: [],
   };
-  for (const review of reviews) backlog[reasonFor(review.memory, taught.has(review.id), today)].push(review);
+  for (const review of reviews)
+    backlog[reasonFor(review.memory, taught.has(review.id), today, stretch)].push(review);
   return backlog;
 }
 

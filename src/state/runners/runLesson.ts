@@ -54,7 +54,7 @@ const viewOf = ({ lesson, session: { round, verdict } }: LessonState): LessonVie
 });
 
 /** One lesson: it is sounded, logged as it happens, and kept after every move. */
-function sit(shelved: Shelved, draw: (state: LessonState) => void): Sitting {
+function sit(shelved: Shelved, draw: (state: LessonState, before: LessonState) => void): Sitting {
   const { clock, sound } = platform();
   const { id } = shelved.lesson;
   const first = beginLesson(shelved.lesson, user.now.settings, clock.elapsed());
@@ -78,8 +78,9 @@ function sit(shelved: Shelved, draw: (state: LessonState) => void): Sitting {
     first,
     step: (state, command) => stepLesson(state, { timestamp: clock.elapsed(), ...command }),
     show(state, before) {
+      if (state === before) return;
       latest = state;
-      draw(state);
+      draw(state, before);
       // A demonstration must not run on into the next step.
       const isNewStep = state.lesson.steps[0] !== before.lesson.steps[0];
       if (isNewStep && before.session.round.phase !== 'correct') sound.silence();
@@ -97,22 +98,21 @@ function sit(shelved: Shelved, draw: (state: LessonState) => void): Sitting {
 export function runLesson(request: LessonRequest, shownId: string | undefined): RunningLesson {
   const { storage, sound, onForegroundChange } = platform();
   const latched = createKeyLights();
-  let drawn: LessonState | undefined;
-  let view: Store<LessonView> | undefined;
-  function draw(state: LessonState): void {
-    if (state.session.hands.latched !== drawn?.session.hands.latched)
-      latched.setAll(state.session.hands.latched);
-    drawn = state;
-    view?.set(viewOf(state));
-  }
-
   prepareSound();
   let sitting = sit(keptLesson(shownId) ?? chooseLesson(request), draw);
-  view = createStore(viewOf(sitting.state()));
+  const view = createStore(viewOf(sitting.state()));
   const send = (command: Command): void => sitting.send(command);
+
+  function draw(state: LessonState, before?: LessonState): void {
+    const { hands } = state.session;
+    if (hands.latched !== before?.session.hands.latched) latched.setAll(hands.latched);
+    view.set(viewOf(state));
+  }
+
   function swapFor(shelved: Shelved): void {
     sitting.stop();
     sitting = sit(shelved, draw);
+    draw(sitting.state());
   }
 
   let isInFront = true;

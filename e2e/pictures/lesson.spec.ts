@@ -1,0 +1,61 @@
+import { test } from '@playwright/test';
+
+import { STAGES } from '@/core/learner/course/units';
+
+import { button, connectKeyboard } from '../support/app';
+import { CLUSTER, doStep, isAsked, playUntil, wanted } from '../support/lesson';
+
+const SIZES = [
+  [320, 568, 'light'],
+  [390, 844, 'light'],
+  [844, 390, 'dark'],
+  [1024, 1366, 'dark'],
+] as const;
+
+test('a lesson', async ({ page }) => {
+  await page.emulateMedia({ reducedMotion: 'reduce' });
+  const shoot = async (name) => {
+    for (const [width, height, colorScheme] of SIZES) {
+      await page.setViewportSize({ width, height });
+      await page.emulateMedia({ colorScheme });
+      await page.waitForTimeout(120);
+      await page.screenshot({ path: `out/screens/${width}-${colorScheme}-lesson-${name}.png` });
+    }
+  };
+  const { play } = await connectKeyboard(page);
+  await page.goto('/lesson');
+  await wanted(page);
+  await shoot('1-offer');
+  await button(page, 'Find my level').click();
+  await shoot('2-probe');
+  await playUntil(page, play, (now, taken) => taken.length === 2);
+  while ((await wanted(page)).notes) await button(page, 'I don’t know this one').click();
+  await shoot('3-placed');
+  await doStep(page, play);
+  await shoot('4-reading');
+  await playUntil(page, play, (now) => now.isTaught);
+  await shoot('5-shown');
+  await playUntil(page, play, isAsked);
+  await play(CLUSTER);
+  await shoot('6-missed');
+
+  await page.goto(
+    `/lesson?stage=${STAGES.find((stage) => stage.progressionIds[0]?.startsWith('rootless')).id}`,
+  );
+  await playUntil(page, play, (now) => now.isTaught);
+  await page.getByText(/^New/).waitFor();
+  while (!(await page.getByText(/· .*ii.V.I in/).isVisible())) await doStep(page, play);
+  await playUntil(page, play, (now, taken) => taken.length === 1);
+  await shoot('7-progression');
+  await playUntil(page, play, isAsked);
+  await doStep(page, play);
+  await button(page, 'Change input').click();
+  await page
+    .getByRole('dialog')
+    .getByRole('radio', { name: /screen/i })
+    .click();
+  await page.keyboard.press('Escape');
+  await shoot('8-asked-on-screen');
+  while (!(await wanted(page)).isDone) await button(page, 'Skip').click();
+  await shoot('9-end');
+});

@@ -43,8 +43,8 @@ test('a lesson', async ({ page }) => {
     `/lesson?stage=${STAGES.find((stage) => stage.progressionIds[0]?.startsWith('rootless')).id}`,
   );
   await playUntil(page, play, (now) => now.isTaught);
-  await page.getByText(/^New/).waitFor();
-  while (!(await page.getByText(/· .*ii.V.I in/).isVisible())) await doStep(page, play);
+
+  await playUntil(page, play, () => page.locator('[aria-current="true"]').isVisible());
   await playUntil(page, play, (now, taken) => taken.length === 1);
   await shoot('7-progression');
   await playUntil(page, play, isAsked);

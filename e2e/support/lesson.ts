@@ -6,8 +6,6 @@ type Play = (keys: readonly number[]) => Promise<void>;
 
 export const CLUSTER = [61, 62, 63];
 export const target = (page: Page) => page.locator('[data-testid^="target:"]');
-export const idOf = (page: Page, prefix: string) =>
-  page.locator(`[data-testid^="${prefix}"]`).getAttribute('data-testid');
 
 /** Waits until the lesson wants something, and says what, by its test ids alone. */
 export async function wanted(page: Page) {
@@ -47,7 +45,7 @@ export async function doStep(page: Page, play: Play = (keys) => tap(page, keys))
 /** Gives every step that it took. */
 export async function playUntil(page: Page, play: Play | undefined, isThere = (now, _taken) => now.isDone) {
   const taken = [];
-  while (!isThere(await wanted(page), taken)) {
+  while (!(await isThere(await wanted(page), taken))) {
     expect(taken.length).toBeLessThan(400);
     taken.push(await doStep(page, play));
   }

@@ -20,6 +20,7 @@ export function LessonKeys({ running: { latched, tap, send }, round, ...dock }: 
     <>
       <Dock
         {...dock}
+        isCloseUp
         latched={latched}
         onTap={tap}
         onChoosing={(isChoosing) =>

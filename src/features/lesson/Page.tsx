@@ -43,7 +43,7 @@ export function Page({ title, picture, testID, children }: Props): ReactElement 
         contentContainerStyle={[
           styles.page,
           { gap },
-          isTablet && !isAcross && styles.measure,
+          !isAcross && [styles.measure, { maxWidth: fontSize * (isTablet ? 27 : 38) }],
           isAcross && styles.across,
         ]}
       >
@@ -65,7 +65,7 @@ export function Page({ title, picture, testID, children }: Props): ReactElement 
 
 const styles = StyleSheet.create({
   page: { flexGrow: 1, justifyContent: 'center', padding: SPACE.s },
-  measure: { width: '100%', maxWidth: 760, alignSelf: 'center' },
+  measure: { width: '100%', alignSelf: 'center' },
   across: { flexDirection: 'row', alignItems: 'center' },
   words: { flex: 3 },
   whole: { flexShrink: 0 },

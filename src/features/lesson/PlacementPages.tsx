@@ -1,7 +1,9 @@
 import type { ReactElement } from 'react';
 
-import { unitById } from '@/core/learner/course/units';
+import { numberOfUnit } from '@/core/learner/course/units';
 import type { Lesson } from '@/core/learner/today/machine/types';
+import { useStore } from '@/state/stores/createStore';
+import { keyboard } from '@/state/stores/keyboard';
 
 import { Answers } from './Answers';
 import { Desk } from './Desk';
@@ -13,6 +15,7 @@ interface Props {
 }
 
 export function Offer({ lesson, onContinue, onAccept }: Props & { onAccept: () => void }): ReactElement {
+  const hasKeyboard = useStore(keyboard).connection.status === 'connected';
   const buttons = (
     <Answers
       other={{ label: 'Find my level', onPress: onAccept }}
@@ -29,6 +32,9 @@ export function Offer({ lesson, onContinue, onAccept }: Props & { onAccept: () =
           If you already play from chord symbols, play a few now and skip what you know. It takes under three
           minutes, and nothing is scored.
         </Prose>
+        {hasKeyboard && (
+          <Prose isAside>To press a button from the keys, play an octave: two Cs together, say.</Prose>
+        )}
       </Page>
     </Desk>
   );
@@ -39,7 +45,7 @@ export function Placed(props: Props & { unitId: string; words: string }): ReactE
   const buttons = <Answers usual={{ label: 'Start the lesson', testID: 'continue', onPress: onContinue }} />;
   return (
     <Desk lesson={lesson} buttons={buttons}>
-      <Page title={unitById(unitId)?.title ?? 'Your place'}>
+      <Page title={`You start at unit ${numberOfUnit(unitId)}`}>
         <Prose>{words}</Prose>
         <Prose isAside>No unit is locked. You can open any other from the course map.</Prose>
       </Page>

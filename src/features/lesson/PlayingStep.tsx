@@ -76,7 +76,8 @@ interface HelpsProps extends PlayedStepProps {
 }
 
 function Helps({ running: { send }, round, isShown, heard }: HelpsProps): ReactElement {
-  const octave = useOctaveHint()('any');
+  // Beside a chord, "any octave" would seem to say where to play it.
+  const octave = useOctaveHint()('any') && 'or play an octave';
   const listen = (): void => playOrOfferSound(() => demonstrate(heard));
   if (round.phase === 'revealed') {
     return (

@@ -37,7 +37,7 @@ export function ProbeStep({ lesson, answers, ...played }: Props): ReactElement |
     <Button
       grow
       label="I don’t know this one"
-      hint={hintFor('any')}
+      hint={hintFor('any') && 'or play an octave'}
       onPress={() => running.send({ type: 'skipped' })}
     />
   );

@@ -14,9 +14,11 @@ interface Props {
   readonly label?: string;
   /** Shows only this part of the keyboard. */
   readonly window?: KeyWindow;
+  /** Without it, the keys keep their proportions. */
+  readonly height?: number;
 }
 
-export function HeldKeys({ lights, marks = {}, label, window }: Props): ReactElement {
+export function HeldKeys({ lights, marks = {}, label, window, height }: Props): ReactElement {
   const { first, whites } = window ?? { first: 0, whites: WHITE_KEYS };
   const { isShort, width: screenWidth } = useLayout();
   const [width, setWidth] = useState(screenWidth);
@@ -29,7 +31,9 @@ export function HeldKeys({ lights, marks = {}, label, window }: Props): ReactEle
       onLayout={({ nativeEvent }) => setWidth(nativeEvent.layout.width)}
       style={{
         width: '100%',
-        aspectRatio: whites / (isShort ? 4.3 : whites < WHITE_KEYS ? 4.8 : 6.5),
+        ...(height
+          ? { height }
+          : { aspectRatio: whites / (isShort ? 4.3 : whites < WHITE_KEYS ? 4.8 : 6.5) }),
         overflow: 'hidden',
       }}
     >

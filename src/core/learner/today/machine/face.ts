@@ -2,6 +2,7 @@ import type { Bar } from '@/core/music/engraving/grandStaff';
 import { voicingBar } from '@/core/music/engraving/voicingBar';
 import { type CardFace, faceOf } from '@/core/practice/feedback/cardFace';
 import { missOf } from '@/core/practice/feedback/cardFeedback';
+import { noteNames } from '@/core/practice/feedback/explainMiss';
 import type { Round } from '@/core/practice/session/types';
 import { movingNotes } from '@/core/practice/shapesShown';
 import type { Subject } from '@/core/practice/subject';
@@ -20,7 +21,9 @@ export function pageOf(chords: readonly Subject[], index: number): number[] {
 /** All of the answer is out: the notes, the keys, the hands and the fingers. */
 function shownFace(chord: Subject, round: Round): CardFace {
   const lastAttempt = round.lastAttempt ?? { notes: chord.notes, isRight: true };
-  return faceOf(chord, 'stack', { ...round, phase: 'revealed', hints: 0, lastAttempt });
+  const face = faceOf(chord, 'stack', { ...round, phase: 'revealed', hints: 0, lastAttempt });
+  const caption = noteNames(chord, chord.notes);
+  return { ...face, bars: face.bars.map((bar, at) => (at === 0 ? { ...bar, caption } : bar)) };
 }
 
 /** A bar for each chord, written once it is shown or played, with the voices that moved marked. */

@@ -7,6 +7,8 @@ const LEEWAY = 1.1;
 const LAST_CALL = 1.25;
 /** A step that takes longer than twice its time and this was walked away from. */
 const PONDERING_MS = 60_000;
+/** A guess, since placement goes on for as long as the answers are right. */
+const PROBES_TO_COME = 3;
 
 export function expectedMs(steps: readonly LessonStep[]): number {
   return 1000 * secondsOf(steps.filter(isPlanned));
@@ -68,6 +70,8 @@ export function stepsThatFit(lesson: Lesson): readonly LessonStep[] {
 
 /** From 0 to 1, by the time that its steps were expected to take. */
 export function shareDone({ done, steps }: Lesson): number {
+  const [step] = steps;
+  if (step?.kind === 'probe') return step.answers.length / (step.answers.length + PROBES_TO_COME);
   const behind = expectedMs(done.map(({ activity }) => activity));
   return steps.length === 0 ? 1 : behind / Math.max(1, behind + expectedMs(steps));
 }

@@ -90,7 +90,7 @@ function sit(shelved: Shelved, draw: (state: LessonState, before: LessonState) =
     },
     carryOut,
   });
-  keep();
+  if (keptLesson(id)?.lesson.moves !== latest.lesson.moves) keep();
   return { state: () => latest, send: machine.send, stop: machine.clearTimers };
 }
 
@@ -117,13 +117,19 @@ export function runLesson(request: LessonRequest, shownId: string | undefined): 
 
   let isInFront = true;
   let resetId = latestReset();
+
+  function followOtherTab(): void {
+    const { id, moves } = sitting.state().lesson;
+    const kept = keptLesson(id);
+    if (isInFront && kept && kept.lesson.moves > moves) swapFor(kept);
+  }
+
   function catchUp(): void {
     if (!isInFront) return;
-    const { id, moves, steps } = sitting.state().lesson;
-    const kept = keptLesson(id);
     resetId = latestReset();
-    if (kept && kept.lesson.moves > moves) swapFor(kept);
-    else if (!kept && steps.length > 0) swapFor(chooseLesson(request));
+    const { id, steps } = sitting.state().lesson;
+    if (steps.length > 0 && !keptLesson(id)) swapFor(chooseLesson(request));
+    else followOtherTab();
   }
 
   const stops = [
@@ -132,7 +138,7 @@ export function runLesson(request: LessonRequest, shownId: string | undefined): 
       catchUp();
     }),
     listenForAnswers(send),
-    storage.onChangedElsewhere([DRAFTS], catchUp),
+    storage.onChangedElsewhere([DRAFTS], followOtherTab),
     watch(user, 'cleared', () => latestReset() !== resetId && catchUp()),
   ];
 

@@ -83,6 +83,17 @@ test('a bare octave costs no attempt: it asks for a hint, a demonstration or the
   expect(story.outcomes.filter(({ type }) => type === 'demonstrate')).toHaveLength(2);
 });
 
+test('a choice of input that a reading has closed does not leave the next shape deaf', () => {
+  const story = lessonStory([shape(C), READING, shape(D)]);
+  for (const note of story.target()) story.send({ type: 'noteOn', note, velocity: 80 });
+  story.wait(300);
+  story.send({ type: 'paused', reason: 'choosingInput' });
+  story.wait(900);
+  story.send({ type: 'continued' });
+  story.answer();
+  expect(story.logged('answered')).toHaveLength(2);
+});
+
 test('a second press meant for one reading does not pass the next', () => {
   const story = lessonStory([READING, READING]);
   const { moves } = story.lesson();

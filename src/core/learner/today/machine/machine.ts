@@ -175,11 +175,14 @@ function finishStep(state: LessonState, now: number, went?: Done['went']): Lesso
 
 /** Keys that are down stay down, unless their release may have gone unheard. */
 function showStep(state: LessonState, now: number): LessonMove {
-  const { lesson, pianist, pauses, session: before } = state;
+  const { lesson, pianist, session: before } = state;
+  // The dialogs that end the other pauses go away with the keys.
+  const hasKeys = exercisesOf(lesson.steps[0], pianist.reach).length > 0;
+  const pauses = state.pauses.filter((reason) => hasKeys || reason === 'background');
   const hands = waitsForNotes(state) ? { ...before.hands, latched: [] } : EMPTY_HANDS;
   const { lastId, settleTimer } = before;
   const session = { ...sessionFor(lesson, pianist, pauses, now), hands, lastId, settleTimer };
-  return present({ ...state, session, since: now, earlierMs: 0, fumbles: 0 });
+  return present({ ...state, session, pauses, since: now, earlierMs: 0, fumbles: 0 });
 }
 
 function present(state: LessonState): LessonMove {

@@ -1,3 +1,4 @@
+import { UNITS } from '@/core/learner/course/units';
 import { CARDS } from '@/core/music/catalogue/cards';
 import { formOf } from '@/core/tunes/form/formOf';
 import { engraveGrandStaff } from '@/core/music/engraving/grandStaff';
@@ -16,6 +17,7 @@ export const WARM_UPS: readonly (() => unknown)[] = [
   () => [CARDS, runCards, engraveGrandStaff([])],
   () => [Stage, Keys, VerdictFlash, ChartBar, Toggle],
   () => PROGRESSIONS,
+  () => UNITS,
   () => voiceChanges(formOf('| Dm7 G7 | C |').bars, { style: 'ab' }),
   warmUpSheets,
 ];

@@ -5,6 +5,8 @@ export interface Pin extends ChartPlace {
   /** The chord that it was played for, so that it can follow the tune into other keys. */
   readonly symbol: string;
   readonly notes: readonly number[];
+  /** For a pin that a lesson sets: the name and the hands that the shape was taught with. */
+  readonly taught?: { readonly shape: string; readonly inLeft: number };
 }
 
 export function withPins(pins: readonly Pin[], latest: readonly Pin[]): Pin[] {

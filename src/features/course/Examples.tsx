@@ -22,6 +22,10 @@ import { GrandStaff } from '@/ui/notation/GrandStaff';
 import { RADIUS, SPACE, TARGET, useLayout } from '@/ui/theme/tokens';
 import { usePalette } from '@/ui/theme/usePalette';
 
+/** More bars than this would be too small to read, so the staff shows one ii-V-I at a time. */
+const MOST_BARS = 4;
+const BARS_A_LINE = 3;
+
 const hear = (chords: readonly Subject[]): void => playOrOfferSound(() => demonstrate(chords));
 
 /** A unit's shapes and progressions, on the staff and the keys, in any key. */
@@ -50,8 +54,10 @@ function Shown({ example }: { example: Example }): ReactElement | null {
   const chord = chords[place];
   if (!chord) return null;
   const isAlone = chords.length === 1;
-  const bars = chords.map((each) => voicingBar(each, '', each === chord && !isAlone ? each.notes : []));
-  const staff = { height: isTablet ? 240 : 160 };
+  const lineStart = place - (place % BARS_A_LINE);
+  const inView = chords.length > MOST_BARS ? chords.slice(lineStart, lineStart + BARS_A_LINE) : chords;
+  const bars = inView.map((each) => voicingBar(each, '', each === chord && !isAlone ? each.notes : []));
+  const staff = { height: isTablet ? 240 : 175 };
   return (
     <>
       {isAlone ? (
@@ -94,7 +100,7 @@ function ChordChoice({ chords, chosen, onChange }: ChoiceProps): ReactElement {
           place === chosen
             ? { borderColor: brass, backgroundColor: brassWash, borderWidth: 2 }
             : { borderColor: rule };
-        const flexBasis = chords.length > 4 ? '30%' : '20%';
+        const flexBasis = chords.length > MOST_BARS ? '30%' : '20%';
         return (
           <Pressable
             key={place}

@@ -7,9 +7,9 @@ import { numberOfUnit } from '@/core/learner/course/units';
 import { Text } from '@/ui/controls/Text';
 import { FONTS, RADIUS, SPACE, TARGET } from '@/ui/theme/tokens';
 import { usePalette } from '@/ui/theme/usePalette';
-import { ChordSymbol } from '@/ui/notation/ChordSymbol';
 import { unitStatus } from '@/ui/words/courseWords';
 
+import { Emblem } from './Emblem';
 import { Marker } from './Marker';
 
 interface Props {
@@ -42,7 +42,7 @@ export function UnitStop({ progress, isAcross, isFirst, isLast }: Props): ReactE
         pressed && { opacity: 0.6 },
       ]}
     >
-      {isAcross && <ChordSymbol symbol={unit.emblem} style={layout.emblem} />}
+      {isAcross && <Emblem emblem={unit.emblem} style={layout.emblem} />}
       <View style={layout.road}>
         {stretch(isFirst)}
         <Marker number={number} isDone={isDone} isCurrent={isCurrent} />
@@ -52,16 +52,18 @@ export function UnitStop({ progress, isAcross, isFirst, isLast }: Props): ReactE
         <Text kind="strong" centred={isAcross}>
           {unit.title}
         </Text>
-        <Text kind="small" centred={isAcross}>
-          {unit.about}
-        </Text>
+        {(isAcross || !isDone) && (
+          <Text kind="small" centred={isAcross}>
+            {unit.about}
+          </Text>
+        )}
         {status !== '' && (
           <Text kind="small" color="brassInk" centred={isAcross} style={{ fontFamily: FONTS.strong }}>
             {status}
           </Text>
         )}
       </View>
-      {!isAcross && <ChordSymbol symbol={unit.emblem} style={layout.emblem} />}
+      {!isAcross && <Emblem emblem={unit.emblem} style={layout.emblem} />}
     </Pressable>
   );
 }
@@ -79,7 +81,7 @@ const down = StyleSheet.create({
   road: { alignItems: 'center' },
   stretch: { flex: 1, width: ROAD_WIDTH },
   words: { flex: 1, paddingVertical: SPACE.s + 2, justifyContent: 'center' },
-  emblem: { width: 64, height: 30, alignSelf: 'center' },
+  emblem: { width: 56, height: 30, alignSelf: 'center' },
 });
 
 const across = StyleSheet.create({

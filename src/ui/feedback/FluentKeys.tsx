@@ -16,12 +16,12 @@ import { usePalette } from '../theme/usePalette';
 const NAMES: Readonly<Record<Fluency, string>> = { fluent: 'Fluent', learning: 'Learning', unmet: 'Not yet' };
 const INKS = { fluent: 'onBrass', learning: 'ink', unmet: 'softInk' } as const;
 
-/** Filled, outlined or bare, so that they differ without their colours. */
-function lookOf(fluency: Fluency, { brass, outline, rule }: Palette): ViewStyle {
-  if (fluency === 'fluent') return { backgroundColor: brass, borderRadius: 5 };
-  if (fluency === 'learning')
-    return { borderStyle: 'solid', borderWidth: 1, borderColor: outline, borderRadius: 5 };
-  return { borderStyle: 'solid', borderWidth: 0, borderBottomWidth: 1, borderColor: rule };
+/** Bold and filled, outlined, or faint, so that they differ without their colours. */
+function lookOf(fluency: Fluency, { brass, brassInk, ink, well }: Palette): ViewStyle {
+  const outlined = { borderStyle: 'solid', borderWidth: 1, borderRadius: 5 } as const;
+  if (fluency === 'fluent') return { ...outlined, backgroundColor: brass, borderColor: brassInk };
+  if (fluency === 'learning') return { ...outlined, borderColor: ink };
+  return { backgroundColor: well, borderRadius: 5 };
 }
 
 export function spokenFluency(keys: readonly KeyFluency[]): string {

@@ -81,7 +81,7 @@ function tuneSteps({ tune }: Stage): Step[] {
   const withBand: Step = { ...stepped, pace: 'band', seconds: secondsWithBand };
   // A new rhythm is first heard and answered, and then played alone.
   const alone = setup.trades ? [{ ...withBand, setup: { ...setup, trades: false } }] : [];
-  return [stepped, withBand, ...alone];
+  return [...(tune.wasStepped ? [] : [stepped]), withBand, ...alone];
 }
 
 export function activitiesOf(stage: Stage): Activity[] {

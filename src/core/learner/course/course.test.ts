@@ -27,7 +27,8 @@ function changesIn(tune) {
   const form = formOfTune(builtInTune(tune.id));
   const { setup } = arrangementOf(tune);
   expect(setupFor(form, setup, setup)).toEqual(setup);
-  return passageIn(pieceOf({ tuneId: tune.id, form, setup, reach: USUAL_REACH }), 1, false).changes;
+  return passageIn(pieceOf({ tuneId: tune.id, form, setup, reach: USUAL_REACH, isAssigned: true }), 1, false)
+    .changes;
 }
 
 describe('progressions', () => {
@@ -98,7 +99,7 @@ describe('units', () => {
       if (seconds > 210) long.push([stage.id, seconds]);
       expect(activities.filter(({ completes }) => completes)).toEqual([activities.at(-1)]);
     }
-    expect(long).toEqual([['honeysuckle-whole', expect.any(Number)]]);
+    expect(long).toEqual([]);
   });
 
   test('any stage, taken by itself, shows a shape or a progression before it asks for it', () => {
@@ -139,8 +140,16 @@ describe('units', () => {
     ]);
   });
 
+  test('the first tune keeps its triads’ name, and the hand that learnt them', () => {
+    const changes = changesIn(stageById('three-chords').tune);
+    const seen = changes.map(
+      ({ name, voices }) => `${name.shape} ${voices.map(({ hand }) => hand).join('')}`,
+    );
+    expect(new Set(seen)).toEqual(new Set(['Root position RRR']));
+  });
+
   test('every chord that the words spell out is one that the unit plays, and a paragraph fits a small phone', () => {
-    const SPELT = /([A-G][^\s,]*) is ((?:[A-G][♭♯]? )+[A-G][♭♯]?)(?=[.,:])/g;
+    const SPELT = /([A-G][^\s,]*) is ((?:[A-G][♭♯]?\u00a0)+[A-G][♭♯]?)(?=[.,:])/g;
     let checked = 0;
     for (const { stages } of UNITS) {
       const played = stages.flatMap(({ shapeIds, progressionIds, tune }) => [
@@ -154,7 +163,7 @@ describe('units', () => {
       for (const paragraph of stages.flatMap(({ words }) => words)) {
         expect(paragraph.length).toBeLessThanOrEqual(240);
         for (const [, symbol, notes] of paragraph.matchAll(SPELT)) {
-          expect(facts).toContain(`${symbol} = ${notes}`);
+          expect(facts).toContain(`${symbol} = ${notes.replaceAll('\u00a0', ' ')}`);
           checked += 1;
         }
       }

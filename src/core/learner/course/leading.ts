@@ -1,6 +1,9 @@
-// A card has one octave of its own. Played in a row, cards are moved so that their voices lead.
+// A card has an octave and a hand of its own. Played in a row, cards are moved so that their voices lead.
+import { isCardId, templateOf } from '@/core/music/catalogue/templates';
+import { countInLeft } from '@/core/music/hands/share';
 import { depthOfMud } from '@/core/music/theory/register';
 import { cheapestLoop } from '@/core/music/voicer/cheapestLoop';
+import type { Subject } from '@/core/practice/subject';
 
 const SHIFTS = [0, -12, 12];
 /** In semitones of movement: what it costs to leave a shape's own octave. */
@@ -8,10 +11,17 @@ const COST_OF_SHIFT = 1;
 
 type Notes = readonly number[];
 
+export interface Led {
+  readonly subject: Subject;
+  readonly notes: Notes;
+  readonly inLeft: number;
+}
+
 const topOf = (notes: Notes): number => notes.at(-1) ?? 0;
+const suitsEitherHand = ({ id }: Subject): boolean => isCardId(id) && templateOf(id).inLeft === undefined;
 
 /** Each chord in the octave that moves the top voice least, round and round, and makes no mud. */
-export function led(chords: readonly Notes[]): Notes[] {
+function inNearestOctaves(chords: readonly Notes[]): Notes[] {
   const options = chords.map((notes) =>
     SHIFTS.map((shift) => ({ shift, notes: notes.map((note) => note + shift) })).filter(
       (option) => option.shift === 0 || depthOfMud(option.notes) === 0,
@@ -24,4 +34,15 @@ export function led(chords: readonly Notes[]): Notes[] {
     ),
   }));
   return cheapestLoop(stops).map((choice, at) => options[at]?.[choice]?.notes ?? []);
+}
+
+/** A chord for either hand stays in the hand that began. */
+export function led(subjects: readonly Subject[]): Led[] {
+  const notes = inNearestOctaves(subjects.map((subject) => subject.notes));
+  const startsInRight = subjects[0]?.voices[0]?.hand === 'R';
+  return subjects.map((subject, at) => {
+    const inOneHand = startsInRight ? 0 : subject.notes.length;
+    const inLeft = suitsEitherHand(subject) ? inOneHand : countInLeft(subject);
+    return { subject, notes: notes[at] ?? subject.notes, inLeft };
+  });
 }

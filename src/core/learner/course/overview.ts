@@ -6,7 +6,7 @@ import type { Stage, Unit } from './types';
 
 export interface UnitProgress {
   readonly unit: Unit;
-  /** The next new stage is one of its own. */
+  /** The main road has got as far as this. */
   readonly isCurrent: boolean;
   /** Its main stages are passed, though some keys may be left to fill in. */
   readonly isDone: boolean;
@@ -24,7 +24,9 @@ export interface Overview {
 
 export function overviewOf(history: History): Overview {
   const standing = standingOf(history);
-  const [next] = nextStages(standing);
+  const [next, after] = nextStages(standing);
+  // A stage that is being filled in does not take the pianist back to its unit.
+  const current = !next?.isMain && after?.isMain ? after : next;
   const isPassed = ({ id }: Stage): boolean => standing.passed.has(id);
 
   function progressIn(unit: Unit): UnitProgress {
@@ -32,7 +34,7 @@ export function overviewOf(history: History): Overview {
     const nextMain = left.find(({ isMain }) => isMain);
     return {
       unit,
-      isCurrent: next?.unitId === unit.id,
+      isCurrent: current?.unitId === unit.id,
       isDone: !nextMain,
       passed: unit.stages.filter(isPassed),
       next: nextMain ?? left[0],

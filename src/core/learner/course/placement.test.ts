@@ -72,5 +72,7 @@ test.each([
 
 test('whoever knows sevenths starts with a rootless ii-V-I', () => {
   for (const unitId of STARTS.slice(2))
-    expect(unitById(unitId).stages[0].progressionIds).toEqual([expect.stringMatching(/^(rootless|drop2)-251.*@0$/)]);
+    expect(unitById(unitId).stages[0].progressionIds).toEqual([
+      expect.stringMatching(/^(rootless|drop2)-251.*@0$/),
+    ]);
 });

@@ -50,10 +50,10 @@ export const PROGRESSION_KINDS = {
     chords: ['1 guide-dom7-3-7', '4 guide-dom7-7-3', '5 guide-dom7-7-3'],
     otherwise: fromFToA(['1 guide-dom7-7-3', '4 guide-dom7-3-7', '5 guide-dom7-3-7']),
   },
-  'rootless-251-a': { name: 'Rootless ii-V-I from the A form', chords: A_FORM },
-  'rootless-251-b': { name: 'Rootless ii-V-I from the B form', chords: B_FORM },
+  'rootless-251-a': { name: 'Rootless ii-V-I (A form)', chords: A_FORM },
+  'rootless-251-b': { name: 'Rootless ii-V-I (B form)', chords: B_FORM },
   'rootless-251-both': {
-    name: 'Rootless ii-V-Is to I and IV',
+    name: 'Two rootless ii-V-Is',
     chords: [...A_FORM, '5 rootless-m9-b', '1 rootless-13-a', '4 rootless-maj9-b'],
     otherwise: fromFToA([...B_FORM, '5 rootless-m9-a', '1 rootless-13-b', '4 rootless-maj9-a']),
   },

@@ -1,14 +1,13 @@
 // A progression in a key is one item, with an id such as `rootless-251-a@5`.
-import { isCardId, templateOf } from '@/core/music/catalogue/templates';
 import { type Reach, USUAL_REACH } from '@/core/music/hands/reach';
-import { countInLeft, withinReach } from '@/core/music/hands/share';
+import { withinReach } from '@/core/music/hands/share';
 import { chordOf, chromaOf, pitchClassOfDegree } from '@/core/music/theory/chordSymbol';
 import { KEY_NAMES, type NoteName, withMusicSigns } from '@/core/music/theory/notes';
 import { rootNamesFor, spellDegree } from '@/core/music/theory/spelling';
 import { stackVoicing } from '@/core/music/theory/voicing';
 import { type Subject, subjectOf } from '@/core/practice/subject';
 import type { Help, Progression } from '../today/activity';
-import { led } from './leading';
+import { type Led, led } from './leading';
 import { PROGRESSION_KINDS, type ProgressionKind } from './progressionTable';
 import { shapeOnRoot } from './shapes';
 
@@ -52,10 +51,8 @@ export function progressionOf(itemId: string, help: Help): Progression | undefin
   return { kind: 'progression', itemId, title, subjectIds, help };
 }
 
-const suitsEitherHand = ({ id }: Subject): boolean => isCardId(id) && templateOf(id).inLeft === undefined;
-
-function movedTo(subject: Subject, root: NoteName, notes: readonly number[], inLeft: number): Subject {
-  const chord = ODD_ROOTS.includes(root) ? subject.chord : chordOf(root, subject.chord.quality);
+function spelledOn(root: NoteName | undefined, { subject, notes, inLeft }: Led): Subject {
+  const chord = !root || ODD_ROOTS.includes(root) ? subject.chord : chordOf(root, subject.chord.quality);
   const symbol = chord.root + subject.name.symbol.slice(subject.chord.root.length);
   const degrees = subject.voices.map(({ degree }) => degree);
   const voicing = stackVoicing(chord, degrees, notes[0] ?? 0, inLeft);
@@ -65,17 +62,8 @@ function movedTo(subject: Subject, root: NoteName, notes: readonly number[], inL
 /** A progression's chords as they are drawn and played: voice-led, and spelled in its key. */
 export function subjectsOf(itemId: string, reach: Reach = USUAL_REACH): Subject[] {
   const inKey = BY_ID.get(itemId);
-  if (!inKey) return [];
-  const chords = chordsOf(inKey).map(({ root, subjectId }) => ({
-    root,
-    subject: subjectOf(subjectId, reach),
-  }));
-  const notes = led(chords.map(({ subject }) => subject.notes));
-  // A chord for either hand stays in the hand that began.
-  const startsInRight = chords[0]?.subject.voices[0]?.hand === 'R';
-  return chords.map(({ root, subject }, at) => {
-    const inOneHand = startsInRight ? 0 : subject.notes.length;
-    const inLeft = suitsEitherHand(subject) ? inOneHand : countInLeft(subject);
-    return withinReach(movedTo(subject, root, notes[at] ?? [], inLeft), reach);
-  });
+  const chords = inKey ? chordsOf(inKey) : [];
+  return led(chords.map(({ subjectId }) => subjectOf(subjectId, reach))).map((chord, at) =>
+    withinReach(spelledOn(chords[at]?.root, chord), reach),
+  );
 }

@@ -8,7 +8,8 @@ import { overviewOf } from './overview';
 import { nextStages } from './standing';
 import { STAGES, unitById, UNITS } from './units';
 
-const knowing = (pattern) => CARD_IDS.map((id) => (pattern.test(id) ? { ...UNSEEN, level: 'familiar' } : UNSEEN));
+const knowing = (pattern) =>
+  CARD_IDS.map((id) => (pattern.test(id) ? { ...UNSEEN, level: 'familiar' } : UNSEEN));
 const SEVENTHS = knowing(/^(m7|dom7|maj7)-root:/);
 const road = ({ passed = [], cards = NO_HISTORY.cards, startUnitId }) =>
   nextStages({ passed: new Set(passed), cards, startUnitId });
@@ -73,7 +74,11 @@ test('a unit is done when its main stages are, and the next is then current', ()
 
 test('a key is fluent only when all that the unit teaches in it is', () => {
   const fluent = { ...firstMemory(0), isFluent: true };
-  const items = new Map([['maj7-root:0', fluent], ['m7-root:0', fluent], ['maj7-root:5', fluent]]);
+  const items = new Map([
+    ['maj7-root:0', fluent],
+    ['m7-root:0', fluent],
+    ['maj7-root:5', fluent],
+  ]);
   const keys = fluencyIn(unitById('major-and-minor-sevenths'), { ...NO_HISTORY.schedule, items });
   expect(keys.slice(0, 3).map(({ key, fluency }) => `${KEY_NAMES[key]} ${fluency}`)).toEqual([
     'C fluent',

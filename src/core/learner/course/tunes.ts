@@ -28,15 +28,17 @@ function formOfCourseTune({ id }: CourseTune): Form {
   return formOfTune(tune);
 }
 
+/** A chord has the same keys wherever it comes. */
 function pinsIn(bars: readonly PlayedBar[], firstBar: number, shapes: CourseTune['shapes'] = {}): Pin[] {
-  const pins = chordsIn(bars).flatMap(({ chord: { symbol }, bar, start }) => {
-    const subjectId = shapes[symbol];
-    if (!subjectId) return [];
+  const symbols = Object.keys(shapes);
+  const voicings = led(Object.values(shapes).map((id) => subjectOf(id)));
+  return chordsIn(bars).flatMap(({ chord: { symbol }, bar, start }) => {
+    const voicing = voicings[symbols.indexOf(symbol)];
+    if (!voicing) return [];
+    const { subject, notes, inLeft } = voicing;
     const beat = start - lengthOf(bars.slice(0, bar));
-    return { bar: firstBar + bar, beat, symbol, notes: subjectOf(subjectId).notes };
+    return { bar: firstBar + bar, beat, symbol, notes, taught: { shape: subject.name.shape, inLeft } };
   });
-  const notes = led(pins.map((pin) => pin.notes));
-  return pins.map((pin, at) => ({ ...pin, notes: notes[at] ?? pin.notes }));
 }
 
 /** Every choice is made, so that the pianist's own set-up for the tune cannot change what is asked. */

@@ -7,7 +7,9 @@ export interface CourseTune {
   readonly setup: TuneChoice & Required<Pick<TuneChoice, 'style' | 'bpm'>>;
   /** Counted from 1, as a pianist does. Without them, the whole form. */
   readonly bars?: readonly [first: number, last: number];
-  /** Where the style would choose shapes that were not taught: one for each chord symbol. */
+  /** Earlier stages have stepped through all of it, so it goes straight to the band. */
+  readonly wasStepped?: boolean;
+  /** Where the style would choose shapes that were not taught: one for each symbol, in the tune's order. */
   readonly shapes?: Readonly<Record<string, string>>;
 }
 
@@ -35,7 +37,7 @@ export interface Unit {
   readonly title: string;
   /** One line, for the map. */
   readonly about: string;
-  /** A chord symbol that stands for it on the map. */
+  /** A chord symbol, or a rhythm's counts, that stands for it on the map. */
   readonly emblem: string;
   /** What the sound is and where it is used. Its first stage opens with them. */
   readonly words: readonly string[];

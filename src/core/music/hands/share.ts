@@ -1,4 +1,4 @@
-import { keysOf, type Voicing } from '../theory/voicing';
+import { keysOf, type Voice, type Voicing } from '../theory/voicing';
 import { type Reach, REACHES } from './reach';
 
 const FINGERS = 5;
@@ -51,15 +51,16 @@ export function countInLeft({ voices }: Pick<Voicing, 'voices'>): number {
   return voices.filter(({ hand }) => hand === 'L').length;
 }
 
+export function withHands(voices: readonly Voice[], inLeft: number): Voice[] {
+  return voices.map((voice, index) => ({ ...voice, hand: index < inLeft ? 'L' : 'R' }));
+}
+
 /** The same notes, with as few passed to the other hand as keep both within reach. */
 export function withinReach<Shared extends Pick<Voicing, 'voices'>>(voicing: Shared, reach: Reach): Shared {
   const wanted = countInLeft(voicing);
   const inLeft = shareKeys(keysOf(voicing), reach, wanted);
   if (inLeft === wanted) return voicing;
-  return {
-    ...voicing,
-    voices: voicing.voices.map((voice, index) => ({ ...voice, hand: index < inLeft ? 'L' : 'R' })),
-  };
+  return { ...voicing, voices: withHands(voicing.voices, inLeft) };
 }
 
 /** No sharing brings it within reach, so it is rolled from the bottom with the pedal down. */

@@ -1,4 +1,5 @@
 import type { Reach } from '@/core/music/hands/reach';
+import { withHands, withinReach } from '@/core/music/hands/share';
 import { type BarRange, type Passage, passageThrough } from '@/core/tunes/band/passage';
 import type { VoicedChange } from '@/core/tunes/voicedChanges';
 import { voiceSheet } from '@/core/tunes/voiceSheet';
@@ -28,9 +29,13 @@ export interface Piece extends Sheet {
 const DECIDE_THE_NOTES = ['key', 'inAllKeys', 'style', 'startOn', 'pins'] as const;
 
 /** A lesson sets its voicings with pins, which are not the pianist's own. */
-function asTaught(change: VoicedChange): VoicedChange {
-  const { name } = change;
-  return { ...change, isPinned: false, name: name.shapeId === 'own' ? { ...name, shape: '' } : name };
+function asTaught(change: VoicedChange, { setup, reach }: Pick<Piece, 'setup' | 'reach'>): VoicedChange {
+  const { name, chord, isPinned } = change;
+  const taught = isPinned && setup.pins.find(({ symbol }) => symbol === chord.symbol)?.taught;
+  if (!taught)
+    return { ...change, isPinned: false, name: name.shapeId === 'own' ? { ...name, shape: '' } : name };
+  const voices = withHands(change.voices, taught.inLeft);
+  return withinReach({ ...change, voices, isPinned: false, name: { ...name, shape: taught.shape } }, reach);
 }
 
 export function pieceOf(tune: Omit<Piece, keyof Sheet | 'changes'>): Piece {
@@ -43,7 +48,11 @@ export function pieceOf(tune: Omit<Piece, keyof Sheet | 'changes'>): Piece {
     reach: tune.reach,
     pins,
   });
-  return { ...tune, ...sheet, changes: tune.isAssigned ? changes.map(asTaught) : changes };
+  return {
+    ...tune,
+    ...sheet,
+    changes: tune.isAssigned ? changes.map((change) => asTaught(change, tune)) : changes,
+  };
 }
 
 export function withChoice(piece: Piece, choice: Partial<TuneSetup>): Piece {

@@ -2,7 +2,7 @@ import { shapeOn } from '../shapes';
 import type { Part } from '../types';
 import {
   chordByChord,
-  inKeys,
+  OTHER_DOMINANTS,
   OTHER_MINOR_KEYS,
   progression,
   progressionsLater,
@@ -132,7 +132,7 @@ const UPPER_STRUCTURES = unit(
     about: 'A plain triad over a tritone',
     emblem: 'C13#11',
     words: [
-      'Play a dominant’s guide tones in your left hand, and a plain triad from another key in your right. The triad supplies three colours at once, and is named by its distance from the root.',
+      'Play a dominant’s guide tones in your left hand, and a plain triad on another root in your right. The triad supplies the colour, and is named by its distance from the root.',
       'Upper structure II is the major triad a tone up: D major, over the guide tones of C7. So C13♯11 is E B♭ D F♯ A. It suits dominants that do not resolve down a 5th.',
     ],
   },
@@ -144,12 +144,16 @@ const UPPER_STRUCTURES = unit(
       'C F Bb',
       'The major triad on the ♭6 makes an altered dominant. With A♭ major on top, C7♯9♭13 is E B♭ D♯ A♭ C. The ♯9 is written D♯, but your hand knows it as E♭.',
     ),
+    progression(
+      'upper-251',
+      'C',
+      'Between two chords in 4ths, the V takes upper structure ♭VI. With E♭ major on top, G7♯9♭13 is B F A♯ E♭ G.',
+    ),
     tune(
       'minor-blues-upper',
       'A minor blues, with upper structures',
       {
         id: 'minor-blues',
-        bars: [1, 11],
         setup: { style: 'fourths', bpm: 100 },
         shapes: {
           Cm7: shapeOn('quartal-m11-5', 'C'),
@@ -157,18 +161,18 @@ const UPPER_STRUCTURES = unit(
           Fm7: soWhat('F'),
           Ab7: shapeOn('upper-2', 'Ab'),
           G7alt: shapeOn('upper-b6', 'G'),
+          Dm7b5: shapeOn('drop2-m7b5-a', 'D'),
         },
       },
       {
         words: [
           'The minor chords are in 4ths. A♭7 takes upper structure II, and each altered chord takes ♭VI.',
         ],
-        shapeIds: [shapeOn('upper-2', 'Ab')],
-        progressionIds: inKeys('upper-251', 'C'),
+        shapeIds: [shapeOn('upper-2', 'Ab'), shapeOn('drop2-m7b5-a', 'D')],
       },
     ),
     ...progressionsLater('upper-251', ['F Bb', 'G D A', 'Eb Ab Db', 'E B Gb']),
-    ...shapesLater('Upper structure II', 'upper-2', ['G D A', 'Eb Ab Db', 'E B F#']),
+    ...shapesLater('Upper structure II', 'upper-2', OTHER_DOMINANTS),
   ],
 );
 
@@ -179,7 +183,7 @@ const STANDARD = unit(
     about: 'All 32 bars of Honeysuckle Rose',
     emblem: 'F6/9',
     words: [
-      'Like many standards, Honeysuckle Rose is AABA: eight bars, the same again, a contrasting bridge, and the first eight once more. So there are really just sixteen bars to learn.',
+      'Like many standards, Honeysuckle Rose is AABA: eight bars, much the same again, a contrasting bridge, and the first eight once more. So there are really just sixteen bars to learn.',
       'Read it in phrases. The A section is one ii-V four times, then a turnaround home to F, and a ii-V that leads back to Gm7.',
     ],
   },
@@ -208,7 +212,7 @@ const STANDARD = unit(
     tune(
       'honeysuckle-whole',
       'Honeysuckle Rose, from top to bottom',
-      { id: 'honeysuckle-rose', setup: { style: 'ab', startOn: 'A', bpm: 112 } },
+      { id: 'honeysuckle-rose', wasStepped: true, setup: { style: 'ab', startOn: 'A', bpm: 112 } },
       {
         words: [
           'Choose your own rhythms, and leave some space. If you lose your place, listen to the bass and come back in at the next section. Any tune under Changes can be learnt this way.',

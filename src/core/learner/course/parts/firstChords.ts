@@ -2,6 +2,8 @@ import { shapeOn } from '../shapes';
 import type { Part } from '../types';
 import {
   inKeys,
+  later,
+  OTHER_DOMINANTS,
   OTHER_MINOR_KEYS,
   progression,
   progressionsLater,
@@ -14,7 +16,6 @@ import {
 const major = (root: string): string => shapeOn('major-triad-root', root);
 const minor = (root: string): string => shapeOn('minor-triad-root', root);
 const dominant = (root: string): string => shapeOn('dom7-root', root);
-const SHARP_SIDE = ['G D A', 'Eb Ab Db', 'E B F#'];
 
 const MAJOR_TRIADS = unit(
   {
@@ -24,8 +25,8 @@ const MAJOR_TRIADS = unit(
     emblem: 'C',
     words: [
       'A chord is several notes played together. Jazz names each one with a chord symbol, whose letter is the note that it is built on: its root. A letter by itself means a major triad, a bright chord of three notes.',
-      'Find C, the white key just left of two black keys. Count up the white keys from it and play numbers 1, 3 and 5: the root, the 3rd and the 5th. So the chord C is C E G.',
-      'On any root, the 3rd is four keys up and the 5th three more, counting black keys too. F is F A C. The sign ♭, “flat”, means one key lower, so B♭ is B♭ D F. You will see each one before you are asked for it.',
+      'Find C, the white key just left of two black keys. From there the white keys run C, D, E, F, G, A, B. Play numbers 1, 3 and 5: the root, the 3rd and the 5th. So the chord C is C E G.',
+      'On any root, the 3rd is four keys up and the 5th three more, counting black keys too. The chord F is F A C. The sign ♭, “flat”, means one key lower, and the chord B♭ is B♭ D F. You will be shown each one first.',
     ],
   },
   [
@@ -46,7 +47,15 @@ const MAJOR_TRIADS = unit(
         progressionIds: inKeys('triads-145', 'F'),
       },
     ),
-    ...shapesLater('Major triads', 'major-triad-root'),
+    later(
+      shapes(
+        'Major triads',
+        'major-triad-root',
+        'G D A',
+        'The sign ♯, “sharp”, means one key higher. The chord D is D F♯ A, and the chord A is A C♯ E.',
+      ),
+    ),
+    ...shapesLater('Major triads', 'major-triad-root', ['Eb Ab Db', 'E B Gb']),
   ],
 );
 
@@ -110,7 +119,7 @@ const DOMINANT_SEVENTHS = unit(
         progressionIds: inKeys('sevenths-blues', 'F'),
       },
     ),
-    ...shapesLater('Dominant sevenths', 'dom7-root', SHARP_SIDE),
+    ...shapesLater('Dominant sevenths', 'dom7-root', OTHER_DOMINANTS),
   ],
 );
 

@@ -1,15 +1,6 @@
 import { shapeOn } from '../shapes';
 import type { Part } from '../types';
-import {
-  chordByChord,
-  inKeys,
-  OTHER_KEYS,
-  progression,
-  progressionsLater,
-  shapes,
-  tune,
-  unit,
-} from './writing';
+import { chordByChord, inKeys, progression, progressionsLater, shapes, tune, unit } from './writing';
 
 const A_FORM = unit(
   {
@@ -18,8 +9,9 @@ const A_FORM = unit(
     about: 'The left hand of modern jazz piano',
     emblem: 'Dm9',
     words: [
-      'Leave the root to the bassist, and your left hand has room for colour: the 9th, a tone above the root, and on a dominant the 13th, a tone above the 5th. This is the sound of Bill Evans and Wynton Kelly.',
-      'An A form has the 3rd at the bottom, and a B form the 7th. A ii-V-I goes A, B, A. Dm9 is F A C E. Lower one note, and G13 is F A B E. Then Cmaj9 is E G B D.',
+      'Leave the root to the bassist, and your left hand has room for colour: the 9th, two semitones above the root, and on a dominant the 13th, two above the 5th. This is the sound of Bill Evans and Wynton Kelly.',
+      'An A form has the 3rd at the bottom, and a B form the 7th. The ii-V-I, which in the key of C means Dm7, G7, Cmaj7, takes the forms in turn: A, B, A.',
+      'With its 9th, Dm7 becomes Dm9. Without its root, Dm9 is F A C E. Lower one note, and G13 is F A B E. Then Cmaj9 is E G B D.',
     ],
   },
   [
@@ -39,7 +31,13 @@ const A_FORM = unit(
         ],
       },
     ),
-    ...OTHER_KEYS.map((keys) => progression('rootless-251-a', keys)),
+    progression(
+      'rootless-251-a',
+      'G D A',
+      'These keys have sharps: ♯ means one key higher. In any key, think of the ii chord’s root, and put your little finger three semitones above it. The rest follows from there.',
+    ),
+    progression('rootless-251-a', 'Eb Ab Db'),
+    progression('rootless-251-a', 'E B Gb'),
   ],
 );
 
@@ -58,13 +56,14 @@ const B_FORM = unit(
     chordByChord('rootless-251-b', 'F'),
     progression('rootless-251-b', 'C Bb'),
     tune(
-      'blackbird-b',
-      'Bye Bye Blackbird’s ii-Vs, from the B form',
+      'spiral-stair',
+      'Spiral Stair’s opening, rootless',
       {
-        id: 'bye-bye-blackbird',
-        bars: [11, 15],
+        id: 'spiral-stair',
+        bars: [1, 4],
         setup: { style: 'ab', bpm: 96 },
         shapes: {
+          Dm7: shapeOn('rootless-m9-a', 'D'),
           Gm7: shapeOn('rootless-m9-b', 'G'),
           C7: shapeOn('rootless-13-a', 'C'),
           Fmaj7: shapeOn('rootless-maj9-b', 'F'),
@@ -72,7 +71,7 @@ const B_FORM = unit(
       },
       {
         words: [
-          'Standards often repeat a ii-V before they let it resolve. This one, in F, goes round twice.',
+          'Each root here is a 5th below the last. Play Dm7 in its A form, and the ii-V-I in F lies right under your hand.',
         ],
       },
     ),
@@ -89,7 +88,7 @@ const BOTH_FORMS = unit(
     about: 'Change key without moving your hand',
     emblem: 'C13',
     words: [
-      'In a tune, take whichever rootless form is nearer: A, from the 3rd, or B, from the 7th. When the root falls a 5th, change form. When it stays or moves by step, keep the same one.',
+      'In a tune, take whichever rootless form is nearer: A, from the 3rd, or B, from the 7th. When the root moves by a 4th or a 5th, change form. When it stays or moves by step, keep the same one.',
       'Many standards go from their home key to the key of IV. Play the ii-V-I in C from the A form, and the one in F from the B form. Cmaj9 is E G B D, and Gm9 is F A B♭ D, right under your hand.',
     ],
   },
@@ -113,7 +112,7 @@ const SIX_NINE = unit(
     about: 'The home chord of the swing era',
     emblem: 'C6/9',
     words: [
-      'Older standards come home to a sixth chord, such as C6. Take the rootless major ninth and lower its 7th a tone, to the 6th: C6/9 is E G A D.',
+      'Older standards come home to a sixth chord, such as C6. Take the rootless major ninth and lower its 7th two semitones, to the 6th: C6/9 is E G A D.',
       'It is more settled than a major seventh, and does not rub when the melody is on the root, as it is at the end of most tunes.',
     ],
   },

@@ -12,7 +12,8 @@ type Draft = Omit<Stage, 'unitId'>;
 const PLAIN = { isMain: true, words: [], shapeIds: [], progressionIds: [] } as const;
 
 /** The keys after C, F and B♭, a stage's worth at a time. */
-export const OTHER_KEYS = ['G D A', 'Eb Ab Db', 'E B Gb'] as const;
+const OTHER_KEYS = ['G D A', 'Eb Ab Db', 'E B Gb'] as const;
+export const OTHER_DOMINANTS = ['G D A', 'Eb Ab Db', 'E B F#'] as const;
 export const OTHER_MINOR_KEYS = ['G D A', 'Eb Ab C#', 'E B F#'] as const;
 
 const inWords = (keys: string): string => listed(keys.split(' ').map(withMusicSigns));
@@ -60,11 +61,16 @@ export const progressionsLater = (
   groups: readonly string[] = OTHER_KEYS,
 ): Draft[] => groups.map((keys) => later(progression(kindId, keys)));
 
+/** A chord's notes, such as "F A C E", are kept on one line. */
+const withNotesTied = (paragraph: string): string =>
+  paragraph.replace(/\b[A-G][♭♯]?( [A-G][♭♯]?(?!\w))+/g, (notes) => notes.replaceAll(' ', '\u00a0'));
+
 export function unit(about: Omit<Unit, 'stages'>, drafts: readonly Draft[]): Unit {
+  const words = about.words.map(withNotesTied);
   const stages = drafts.map((draft, at) => ({
     ...draft,
     unitId: about.id,
-    words: at === 0 ? [...about.words, ...draft.words] : draft.words,
+    words: [...(at === 0 ? words : []), ...draft.words.map(withNotesTied)],
   }));
-  return { ...about, stages };
+  return { ...about, words, stages };
 }

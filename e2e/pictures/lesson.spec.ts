@@ -16,8 +16,9 @@ test('a lesson', async ({ page }) => {
   await page.emulateMedia({ reducedMotion: 'reduce' });
   const shoot = async (name) => {
     for (const [width, height, colorScheme] of SIZES) {
-      await page.setViewportSize({ width, height });
       await page.emulateMedia({ colorScheme });
+      await page.waitForTimeout(120);
+      await page.setViewportSize({ width, height });
       await page.waitForTimeout(120);
       await page.screenshot({ path: `out/screens/${width}-${colorScheme}-lesson-${name}.png` });
     }

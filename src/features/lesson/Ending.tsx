@@ -1,6 +1,6 @@
 import { router } from 'expo-router';
 import { type ReactElement, useMemo } from 'react';
-import { View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { streakOn } from '@/core/learner/progress/days';
 import type { Lesson } from '@/core/learner/today/machine/types';
@@ -10,6 +10,7 @@ import { time } from '@/state/stores/today';
 import { user } from '@/state/stores/user';
 import { Text } from '@/ui/controls/Text';
 import { useSymbolWriter } from '@/ui/notation/symbolStyle';
+import { useLayout } from '@/ui/theme/tokens';
 import { counted } from '@/ui/words/format';
 
 import { Answers } from './Answers';
@@ -24,6 +25,7 @@ export function Ending({ running, lesson }: { running: RunningLesson; lesson: Le
   const write = useSymbolWriter();
   const { fontSize, lineHeight } = useProse();
   const notes = useMemo(() => endingNotes(lesson, history, today, write), [lesson, history, today, write]);
+  const { isShort } = useLayout();
   const streak = streakOn(history.days, today);
   const buttons = (
     <Answers
@@ -39,15 +41,22 @@ export function Ending({ running, lesson }: { running: RunningLesson; lesson: Le
             {streak === 1 ? 'Your streak begins today.' : `${counted(streak, 'day')} in a row.`}
           </Prose>
         )}
-        {notes.map(({ label, words }) => (
-          <View key={label}>
-            <Text kind="strong" color="brassInk" style={{ fontSize: fontSize * 0.85, lineHeight }}>
-              {label}
-            </Text>
-            <Prose>{words}</Prose>
-          </View>
-        ))}
+        <View style={[{ gap: fontSize * 0.7 }, isShort && styles.columns]}>
+          {notes.map(({ label, words }) => (
+            <View key={label} style={isShort && styles.column}>
+              <Text kind="strong" color="brassInk" style={{ fontSize: fontSize * 0.85, lineHeight }}>
+                {label}
+              </Text>
+              <Prose>{words}</Prose>
+            </View>
+          ))}
+        </View>
       </Page>
     </Desk>
   );
 }
+
+const styles = StyleSheet.create({
+  columns: { flexDirection: 'row', flexWrap: 'wrap' },
+  column: { width: '48%' },
+});

@@ -1,6 +1,5 @@
 import { addDays, type LocalDate } from '@/core/basics/localDate';
 import { nextStages, standingOf } from '@/core/learner/course/standing';
-import { stageById } from '@/core/learner/course/units';
 import type { History } from '@/core/learner/progress/history';
 import { type LessonSummary, summariseLesson } from '@/core/learner/today/machine/summary';
 import type { Lesson, Playing } from '@/core/learner/today/machine/types';
@@ -25,27 +24,24 @@ function named(activities: readonly Playing[], write: Write): string {
   return names.slice(0, MOST_NAMED).join(', ') + (more > 0 ? ` and ${more} more` : '');
 }
 
-/** A stage is only said to be learned if some of it was played unaided. */
-function whatWasNew({ stageIds, learned, shaky }: LessonSummary, write: Write): Note {
-  const stages = stageIds.flatMap((id) => stageById(id)?.name ?? []).join('. ');
-  const isOnlyMet = learned.length === 0 && shaky.some(({ reason }) => reason === 'new');
-  const words = stages || named(learned, write);
-  return { label: isOnlyMet ? 'You met' : 'You learned', words: words && `${words}.` };
+function whatWasLearned({ stages, learned }: LessonSummary, write: Write): string {
+  const names = [...stages.map(({ name }) => name), named(learned, write)].filter(Boolean);
+  return names.map((name) => `${name}.`).join('\n');
 }
 
 function tomorrow(history: History, today: LocalDate): string {
   const [next] = nextStages(standingOf(history));
   const due = dueCount(history, addDays(today, 1));
-  const review = due > 0 ? `${counted(due, 'thing')} to review.` : '';
+  const review = due > 0 ? `${counted(due, 'review')}.` : '';
   if (!next) return review || 'A tune, to keep it all in the hands.';
-  return `${next.name}. ${review}`.trim();
+  return `${next.name}.\n${review}`.trim();
 }
 
 export function endingNotes(lesson: Lesson, history: History, today: LocalDate, write: Write): Note[] {
   const summary = summariseLesson(lesson);
   const { remembered, reviewed, shaky } = summary;
   const notes = [
-    whatWasNew(summary, write),
+    { label: 'You learned', words: whatWasLearned(summary, write) },
     {
       label: 'You remembered',
       words: remembered > 0 ? `${remembered} of ${reviewed}, at the first try.` : '',

@@ -44,6 +44,22 @@ describe('a new shape', () => {
   });
 });
 
+test('a stage is said to be learned only if nothing in it was left shaky', () => {
+  const [stage] = STAGES;
+  const summaryWithout = (missedId) => {
+    const story = lessonStory(activitiesOf(stage));
+    story.send({ type: 'continued' });
+    while (story.step()) story.play(story.step().subjectId === missedId ? WRONG : story.target());
+    return summariseLesson(story.lesson());
+  };
+  expect(summaryWithout(undefined)).toMatchObject({ stages: [stage], learned: [], shaky: [] });
+  expect(summaryWithout(F)).toMatchObject({
+    stages: [],
+    learned: [{ subjectId: C }, {}],
+    shaky: [{ subjectId: F }],
+  });
+});
+
 describe('a miss', () => {
   test('returns once, three steps later', () => {
     const story = lessonStory([C, D, E, F, G].map((id) => shape(id)));

@@ -1,11 +1,14 @@
+import { itemsOf } from '../../course/activities';
+import type { Stage } from '../../course/types';
+import { stageById } from '../../course/units';
 import { itemOf } from '../planning/activities';
 import { isPlaying } from './steps';
 import type { Done, Lesson, Playing } from './types';
 
 export interface LessonSummary {
-  /** The stages that were passed. */
-  readonly stageIds: readonly string[];
-  /** New today, and played unaided when it was last asked. */
+  /** Passed today, with nothing in them left shaky. */
+  readonly stages: readonly Stage[];
+  /** Whatever else is new today, and was played unaided when it was last asked. */
   readonly learned: readonly Playing[];
   /** How many reviews were right first time. */
   readonly remembered: number;
@@ -14,22 +17,34 @@ export interface LessonSummary {
   readonly shaky: readonly Playing[];
 }
 
+type Asked = Done & { readonly activity: Playing };
+
+const wasAsked = (done: Done): done is Asked => isPlaying(done.activity) && done.activity.help !== 'shown';
+const isClean = ({ went }: Done): boolean => went === 'clean';
+
+/** The last asking of each item. */
+function lastOfEach(asked: readonly Asked[]): Asked[] {
+  return [...new Map(asked.map((each) => [itemOf(each.activity), each])).values()];
+}
+
 export function summariseLesson({ done }: Lesson): LessonSummary {
-  const first = new Map<string, Done>();
-  const last = new Map<string, { activity: Playing; went: Done['went'] }>();
-  for (const { activity, went } of done) {
-    if (!isPlaying(activity) || activity.help === 'shown') continue;
-    if (!first.has(itemOf(activity))) first.set(itemOf(activity), { activity, went });
-    last.set(itemOf(activity), { activity, went });
-  }
-  const reviews = [...first.values()].filter(({ activity }) => activity.reason === 'due');
-  const ended = (isClean: boolean): Playing[] =>
-    [...last.values()].filter(({ went }) => (went === 'clean') === isClean).map(({ activity }) => activity);
+  const asked = done.filter(wasAsked);
+  const last = lastOfEach(asked);
+  const reviews = lastOfEach([...asked].reverse()).filter(({ activity }) => activity.reason === 'due');
+  const shaky = last.filter((each) => !isClean(each)).map(({ activity }) => activity);
+  const stages = done
+    .filter((each) => each.activity.kind !== 'tune' || isClean(each))
+    .flatMap(({ activity }) => stageById(activity.completes?.stageId ?? '') ?? [])
+    .filter((stage) => !shaky.some((activity) => itemsOf(stage).includes(itemOf(activity))));
+  const inStages = stages.flatMap(itemsOf);
   return {
-    stageIds: done.flatMap(({ activity }) => activity.completes?.stageId ?? []),
-    learned: ended(true).filter(({ reason }) => reason === 'new'),
-    remembered: reviews.filter(({ went }) => went === 'clean').length,
+    stages,
+    learned: last
+      .filter(isClean)
+      .map(({ activity }) => activity)
+      .filter((activity) => activity.reason === 'new' && !inStages.includes(itemOf(activity))),
+    remembered: reviews.filter(isClean).length,
     reviewed: reviews.length,
-    shaky: ended(false),
+    shaky,
   };
 }

@@ -14,9 +14,11 @@ export function expectedMs(steps: readonly LessonStep[]): number {
   return 1000 * secondsOf(steps.filter(isPlanned));
 }
 
+export const longestMs = (step: LessonStep): number => 2 * expectedMs([step]) + PONDERING_MS;
+
 /** Placement comes on top of the lesson, and so does a trip to the kitchen. */
 export function timeCharged(step: LessonStep, tookMs: number): number {
-  return isPlanned(step) ? Math.min(tookMs, 2 * expectedMs([step]) + PONDERING_MS) : 0;
+  return isPlanned(step) ? Math.min(tookMs, longestMs(step)) : 0;
 }
 
 const isReview = (step: LessonStep): boolean => isPlanned(step) && step.reason === 'due' && !step.isReturn;

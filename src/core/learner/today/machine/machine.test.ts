@@ -166,6 +166,15 @@ describe('the clock', () => {
     expect(left(story)).toEqual([C]);
   });
 
+  test('moves on from a tune that is played at without end, but not because of a break', () => {
+    const story = lessonStory([{ ...TUNE, pace: 'byHeart' }, READING]);
+    story.wait(3_600_000);
+    story.play(WRONG);
+    expect(left(story)).toEqual(['tune', 'reading']);
+    for (let chord = 0; chord < 150; chord += 1) story.play(WRONG);
+    expect(left(story)).toEqual(['reading']);
+  });
+
   test('stands still while the app is away', () => {
     const story = lessonStory(plan, 110);
     story.send({ type: 'paused', reason: 'background' });

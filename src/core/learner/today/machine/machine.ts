@@ -5,6 +5,7 @@ import { queueOf } from '@/core/practice/session/queue';
 import type { PauseReason, SessionEffect, SessionEvent, SessionState } from '@/core/practice/session/types';
 import { chain, only } from '@/core/practice/transition';
 import { ADVANCE_MS, MAX_ATTEMPTS } from '../../drills/cardSession';
+import { longestMs } from './length';
 import { afterChord, afterStep, FIRST_PROBE, withSteps } from './progress';
 import { chordsOf, exercisesOf, isPlaying, isShown } from './steps';
 import type { Done, Lesson, LessonInput, LessonMove, LessonState, Pianist } from './types';
@@ -13,6 +14,8 @@ import type { Done, Lesson, LessonInput, LessonMove, LessonState, Pianist } from
 const MOST_FUMBLES = 5;
 /** A probe that is met with this much silence is not known. */
 export const PROBE_SILENCE_MS = 15_000;
+/** A longer gap between two chords of a tune is a break. */
+const LONGEST_THOUGHT_MS = 15_000;
 
 function sessionFor(
   lesson: Lesson,
@@ -76,9 +79,20 @@ export function stepLesson(state: LessonState, event: LessonInput): LessonMove {
     case 'keyTapped':
     case 'chordHeard':
       return chain(play(state, event), awaitProbe);
+    case 'noteOff':
+      return kind === 'tune' ? timeTune(state, now) : play(state, event);
     default:
       return play(state, event);
   }
+}
+
+/** A tune without the band waits for every chord, so the lesson moves on once it has been played at for long enough. */
+function timeTune(state: LessonState, now: number): LessonMove {
+  const [step] = state.lesson.steps;
+  if (step?.kind !== 'tune' || step.pace === 'band') return only(state);
+  const earlierMs = Math.min(timeOnStep(state, now), state.earlierMs + LONGEST_THOUGHT_MS);
+  const timed = { ...state, earlierMs, since: now };
+  return earlierMs < longestMs(step) ? only(timed) : finishStep(timed, now, 'helped');
 }
 
 function timeOnStep({ earlierMs, since, pauses }: LessonState, now: number): number {

@@ -43,7 +43,7 @@ export function withSteps(lesson: Lesson, steps: readonly LessonStep[]): Lesson 
 
 function counted(lesson: Lesson, effects: readonly LessonOutcome[]): Progress {
   const { chordsPlayed, steps, done, countsForStreak } = lesson;
-  const playedTune = done.some(({ activity, went }) => activity.kind === 'tune' && went === 'clean');
+  const playedTune = done.some(({ activity, went }) => activity.kind === 'tune' && went !== 'missed');
   const isEnough = playedTune || chordsPlayed >= (steps.length === 0 ? 1 : REAL_WORK);
   if (countsForStreak || !isEnough) return { state: lesson, effects };
   return { state: { ...lesson, countsForStreak: true }, effects: [...effects, { type: 'countedForStreak' }] };

@@ -25,7 +25,7 @@ export type LessonStep = Planned | Placing;
 
 export interface Done {
   readonly activity: Planned;
-  /** `clean` is every chord right at the first try. A reading or a tune is clean unless it was passed over. */
+  /** `clean` is every chord right at the first try. A tune is `helped` if its time ran out, and `missed` if it was skipped. */
   readonly went: 'clean' | 'helped' | 'missed';
 }
 

@@ -63,6 +63,8 @@ for (const colorScheme of ['light', 'dark'] as const) {
     for (const [path, landmark] of [
       ['/library', 'Root position'],
       ['/voicing?card=m7-root:2', 'Listen'],
+      ['/course', 'Up next'],
+      ['/unit?id=rootless-a', 'Rootless A'],
       ['/play', 'Hold some notes'],
       ['/changes', 'Major ii-V-I'],
       ['/edit?chart=Dm7|Gx', '2 bars as played'],

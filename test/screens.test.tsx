@@ -5,6 +5,8 @@ import { SettingsScreen } from '@/features/settings/SettingsScreen';
 import { HomeScreen } from '@/features/home/HomeScreen';
 
 import { launchApp, pass } from './launchApp';
+import { CourseScreen } from '@/features/course/CourseScreen';
+import { UnitScreen } from '@/features/course/UnitScreen';
 import { FreePlayScreen } from '@/features/library/FreePlayScreen';
 import { LibraryScreen } from '@/features/library/LibraryScreen';
 import { VoicingScreen } from '@/features/library/VoicingScreen';
@@ -13,6 +15,9 @@ test.each([
   ['/home', HomeScreen, 'Start'],
   ['/progress', ProgressScreen, 'Speed'],
   ['/settings', SettingsScreen, 'Export backup'],
+  ['/course', CourseScreen, 'Find my level'],
+  ['/unit?id=two-hands', UnitScreen, 'Start this unit'],
+  ['/unit?id=charleston', UnitScreen, 'Start this unit'],
   ['/voicing?card=so-what-m11:2', VoicingScreen, 'Practise in 12 keys'],
 ])('%s draws on a phone', async (url, Screen, label) => {
   await launchApp(Screen, url);

@@ -20,7 +20,7 @@ for (const [width, height] of [
       // A phone's page is drawn taller, to show what it scrolls to.
       await page.setViewportSize({ width, height: width < 700 ? 1700 : height });
       await page.emulateMedia({ colorScheme });
-      await seedCourse(page, 20);
+      await seedCourse(page, 21);
       for (const [name, path] of Object.entries(PATHS)) {
         await page.goto(path);
         await page.getByRole('heading').first().waitFor();

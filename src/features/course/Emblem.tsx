@@ -13,13 +13,16 @@ interface Props {
 
 /** A chord symbol or, for a unit about rhythm, its counts. */
 export function Emblem({ emblem, style }: Props): ReactElement {
-  if (readChord(emblem)) return <ChordSymbol symbol={emblem} style={style} />;
   const writing = { fontFamily: FONTS.hand, fontSize: style.height * 0.6, lineHeight: style.height };
   return (
-    <View style={style}>
-      <Text centred numberOfLines={1} maxFontSizeMultiplier={1} style={writing}>
-        {emblem}
-      </Text>
+    <View aria-hidden style={style}>
+      {readChord(emblem) ? (
+        <ChordSymbol symbol={emblem} style={{ flex: 1 }} />
+      ) : (
+        <Text centred numberOfLines={1} maxFontSizeMultiplier={1} style={writing}>
+          {emblem}
+        </Text>
+      )}
     </View>
   );
 }

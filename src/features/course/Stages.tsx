@@ -49,7 +49,6 @@ function StageRow({ stage, number, progress }: RowProps): ReactElement {
   return (
     <Pressable
       role="button"
-      aria-label={`${stage.name}. ${detail.join(', ')}`}
       onPress={() => takeStage(stage)}
       style={({ pressed }) => [styles.row, pressed && styles.pressed]}
     >

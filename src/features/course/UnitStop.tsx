@@ -33,7 +33,6 @@ export function UnitStop({ progress, isAcross, isFirst, isLast }: Props): ReactE
   return (
     <Pressable
       role="button"
-      aria-label={[`Unit ${number}, ${unit.title}`, unit.about, status].filter(Boolean).join('. ')}
       aria-current={isCurrent ? 'step' : undefined}
       onPress={() => router.push(`/unit?id=${unit.id}`)}
       style={({ pressed }) => [

@@ -9,7 +9,7 @@ import type { History } from '@/core/learner/progress/history';
 import { Panel, Row } from '@/ui/controls/Boxes';
 import { Button } from '@/ui/controls/Button';
 import { Text } from '@/ui/controls/Text';
-import { FluencyLegend, FluentKeys, spokenFluency } from '@/ui/feedback/FluentKeys';
+import { FluencyLegend, FluentKeys } from '@/ui/feedback/FluentKeys';
 import { useUnfolding } from '@/ui/primitives/useUnfolding';
 import { SPACE, TARGET, useLayout } from '@/ui/theme/tokens';
 import { WHAT_FLUENT_MEANS } from '@/ui/words/courseWords';
@@ -40,7 +40,6 @@ function UnitRow({ progress: { unit, keys } }: { progress: UnitProgress }): Reac
   return (
     <Pressable
       role="button"
-      aria-label={`${unit.title}. ${spokenFluency(keys)}`}
       onPress={() => router.push(`/unit?id=${unit.id}`)}
       style={({ pressed }) => [styles.row, isWide && styles.across, pressed && styles.pressed]}
     >

@@ -24,7 +24,7 @@ function lookOf(fluency: Fluency, { brass, brassInk, ink, well }: Palette): View
   return { backgroundColor: well, borderRadius: 5 };
 }
 
-export function spokenFluency(keys: readonly KeyFluency[]): string {
+function spokenFluency(keys: readonly KeyFluency[]): string {
   const sentences = (['fluent', 'learning'] as const).flatMap((wanted) => {
     const names = keys
       .filter(({ fluency }) => fluency === wanted)

@@ -1,6 +1,8 @@
 // A stage as a lesson takes it: read, copy, recall with less and less help, and play in a tune.
+import type { Reach } from '@/core/music/hands/reach';
+import { type Subject, subjectOf } from '@/core/practice/subject';
 import type { Activity, Help, Progression, Reading, Shape, TunePractice } from '../today/activity';
-import { progressionOf } from './progressions';
+import { progressionOf, subjectsOf } from './progressions';
 import { arrangementOf } from './tunes';
 import type { Stage } from './types';
 import { stageById, unitById } from './units';
@@ -28,8 +30,14 @@ export function readingOf(stageId: string): StageReading {
   return {
     title: unit?.stages[0] === stage ? unit.title : stage.name,
     paragraphs: stage.words,
-    subjectIds: inProgression ?? stage.shapeIds.slice(0, 1),
+    subjectIds: inProgression ?? stage.shapeIds,
   };
+}
+
+/** What a stage's words are about, to be drawn and played with them. */
+export function chordsReadOf(stageId: string, reach: Reach): Subject[] {
+  const { progressionIds: [first] = [], shapeIds = [] } = stageById(stageId) ?? {};
+  return first ? subjectsOf(first, reach) : shapeIds.map((id) => subjectOf(id, reach));
 }
 
 /** What is scheduled once the stage has been taken. */

@@ -26,7 +26,8 @@ const MAJOR_TRIADS = unit(
     words: [
       'A chord is several notes played together. Jazz names each one with a chord symbol, whose letter is the note that it is built on: its root. A letter by itself means a major triad, a bright chord of three notes.',
       'Find C, the white key just left of two black keys. From there the white keys run C, D, E, F, G, A, B. Play numbers 1, 3 and 5: the root, the 3rd and the 5th. So the chord C is C E G.',
-      'On any root, the 3rd is four keys up and the 5th three more, counting black keys too. The chord F is F A C. The sign ♭, “flat”, means one key lower, and the chord B♭ is B♭ D F. You will be shown each one first.',
+      'On any root, the 3rd is four keys up and the 5th three more, counting black keys too. The chord F is F A C. The sign ♭, “flat”, means one key lower, and the chord B♭ is B♭ D F.',
+      'Each chord will be shown on the keys first, for you to copy. The numbers on the keys are fingers: 1 is your thumb, and 5 your little finger.',
     ],
   },
   [
@@ -100,6 +101,7 @@ const DOMINANT_SEVENTHS = unit(
     words: [
       'Most jazz chords have a fourth note, the 7th. A plain 7 after the letter adds the ♭7 to a major triad: the note two semitones below the next root up. C7 is C E G B♭.',
       'This is the dominant seventh. It sounds restless, and usually leads to the chord a 5th lower, as C7 does to F. F7 is F A C E♭, and B♭7 is B♭ D F A♭.',
+      'Chords that lie low are fingered for the left hand, and higher ones for the right. Either hand and any octave will do, so long as the notes are in the same order.',
     ],
   },
   [

@@ -153,14 +153,28 @@ test('a weak bar returns next day with the way in and out, in the voicings that 
   const { id: stageId, tune } = STAGES.find((stage) => stage.tune);
   const history = historyOf([
     [0, { type: 'stagePassed', stageId }],
-    [0, runOf(tune.id, [], [1])],
+    [0, runOf(tune.id, [], [2])],
   ]);
   const weakOn = (day) => withReason(tunesIn(planOn(day, history)), 'due');
   expect(weakOn(0)).toEqual([]);
   expect(weakOn(1)).toMatchObject([
-    { tuneId: tune.id, pace: 'step', setup: { loop: { first: 0, last: 2 } } },
+    { tuneId: tune.id, pace: 'step', setup: { loop: { first: 1, last: 3 } } },
   ]);
   expect(weakOn(1)[0].setup.pins.length).toBeGreaterThan(0);
+});
+
+test('shapes that are fluent already are asked by name in their stage, and not copied again', () => {
+  const plan = planOn(0, historyOf(itemsOf(STAGES[0]).map((id) => [0, answer(id)])));
+  const stage = plan.slice(0, plan.findIndex(({ completes }) => completes) + 1);
+  expect([...new Set(stage.map(({ kind, help }) => help ?? kind))]).toEqual(['reading', 'name']);
+});
+
+test('a tune that was being learnt is gone on with, until it has been left for a month', () => {
+  const gain = { ...versionOf('avalon'), passed: [], lapsed: [], progress: 0.2 };
+  const history = historyOf([[0, { type: 'tuneLearned', gain }]]);
+  const tuneOn = (day) => planOn(day, history, { minutes: 5, input: 'screen' }).at(-1).tuneId;
+  expect(tuneOn(21)).toBe('avalon');
+  expect(tuneOn(40)).not.toBe('avalon');
 });
 
 test('ids from a later version, and tunes that are gone, are passed over', () => {

@@ -20,6 +20,11 @@ function withShowings(activities: readonly Activity[], isShown: (id: string) => 
   });
 }
 
+function isNeedlessHelp(activity: Activity, { items }: Schedule): boolean {
+  if (!isPlaying(activity) || activity.help === 'name' || activity.completes) return false;
+  return items.get(itemOf(activity))?.isFluent ?? false;
+}
+
 /** A stage as this pianist needs it. `earlier` is what the lesson has before it. */
 export function wholeStage(
   stage: Stage,
@@ -29,7 +34,8 @@ export function wholeStage(
 ): Activity[] {
   const played = new Set(itemsIn(earlier));
   const isShown = (id: string): boolean => played.has(id) || (schedule.items.get(id)?.isShown ?? false);
-  return withShowings(activitiesOf(stage), isShown).map((activity) => timed(activity, pace));
+  const needed = activitiesOf(stage).filter((activity) => !isNeedlessHelp(activity, schedule));
+  return withShowings(needed, isShown).map((activity) => timed(activity, pace));
 }
 
 /** An item is behind the pianist once it has been asked with as little help as the stage ever gives. */

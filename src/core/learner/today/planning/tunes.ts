@@ -1,31 +1,22 @@
-import type { LocalDate } from '@/core/basics/localDate';
-import { passagesAround } from '@/core/practice/learning/passages';
-import { formOfTune } from '@/core/tunes/form/formOf';
-import { builtInTune } from '@/core/tunes/repertoire/builtIn';
+import { DAY_MS, type LocalDate } from '@/core/basics/localDate';
 import { GRADES } from '@/core/tunes/repertoire/types';
 import { listingOf, listingsOfGrade } from '../../browsing/listings';
 import { activitiesOf } from '../../course/activities';
 import type { Stage } from '../../course/types';
 import { stageById } from '../../course/units';
-import { tuneIn } from '../../log/library';
 import { knownTuneOf, recentTuneIds, standingOf } from '../../repertoire/standing';
-import { dayOf, isDue } from '../../schedule/memory';
-import { weakBarsIn } from '../../schedule/weakBars';
 import type { TuneActivity } from './activities';
-import type { Pace } from './pace';
 import type { SetListWork } from './setListWork';
 import type { Learner } from './types';
 
 /** Less is not worth opening a tune for. */
 const SHORTEST_GO_SECONDS = 60;
-const MOST_BARS_IN_LOOP = 8;
-const MOST_PASSAGES = 2;
-const SECONDS_TO_OPEN = 5;
-const SECONDS_A_CHORD = 4;
 /** The course's tunes take turns among the last few that were reached. */
 const TUNES_IN_TURN = 3;
 /** Only the tunes played last are kept up unasked, so that years of them are no debt. */
 const TUNES_KEPT_UP = 30;
+/** A tune that is left this long beyond its grace has been put aside. */
+const DAYS_TO_LET_GO = 30;
 
 function byHeart(tuneId: string, seconds: number): TuneActivity {
   return { kind: 'tune', tuneId, setup: {}, pace: 'byHeart', reason: 'tune', seconds: Math.floor(seconds) };
@@ -41,37 +32,24 @@ function tunesOf(stage: Stage | undefined): TuneActivity[] {
   return tunes.map(({ completes, ...tune }) => ({ ...tune, reason: 'tune' }));
 }
 
-/** Each tune as the course last had it played, latest first. */
-function courseTunes({ history }: Learner): TuneActivity[] {
-  const tunes = history.schedule.course.passed.flatMap((id) => tunesOf(stageById(id))).reverse();
+/** For each tune, the stage that had it last. Latest first. */
+function stagesWithTunes({ history }: Learner): { tuneId: string; stage: Stage }[] {
+  const stages = history.schedule.course.passed.flatMap((id) => stageById(id) ?? []).reverse();
+  const tunes = stages.flatMap((stage) => (stage.tune ? { tuneId: stage.tune.id, stage } : []));
   return tunes.filter(({ tuneId }, at) => tunes.findIndex((tune) => tune.tuneId === tuneId) === at);
 }
 
-/** The weak bars that are due in one tune, each with the way in and out. A course's tune keeps the voicings it taught. */
-export function weakPassagesDue(learner: Learner, today: LocalDate, pace: Pace): TuneActivity[] {
-  const { history, library, setups } = learner;
-  const due = weakBarsIn(history.schedule.bars)
-    .filter(({ memory }) => isDue(memory, dayOf(today)))
-    .filter(({ tuneId }) => listingOf(tuneId, library))
-    .filter(({ tuneId, changesId }) => knownTuneOf(tuneId, history.tunes, library).changesId === changesId);
-  const tuneId = (due.findLast(({ memory }) => memory.wasMissed) ?? due.at(-1))?.tuneId;
-  const tune = tuneId === undefined ? undefined : (builtInTune(tuneId) ?? tuneIn(library, tuneId));
-  if (!tune) return [];
+const comingTune = (ahead: readonly Stage[]): Stage | undefined => ahead.find(({ tune }) => tune);
 
-  const { bars } = formOfTune(tune);
-  const weak = due.filter((each) => each.tuneId === tune.id).map(({ bar }) => bar);
-  const taught = setups[tune.id]?.style
-    ? undefined
-    : courseTunes(learner).find((each) => each.tuneId === tune.id);
-  return passagesAround(weak, [...bars.keys()])
-    .slice(0, MOST_PASSAGES)
-    .map(({ first, last }) => {
-      const loop = { first, last: Math.min(last, first + MOST_BARS_IN_LOOP - 1) };
-      const chords = bars.slice(first, loop.last + 1).flatMap((bar) => bar.chords).length;
-      const setup = { ...taught?.setup, inAllKeys: false, loop };
-      const seconds = pace.toStep(SECONDS_TO_OPEN + chords * SECONDS_A_CHORD);
-      return { kind: 'tune', tuneId: tune.id, setup, pace: 'step', reason: 'due', seconds };
-    });
+/** How the course has this tune played, unless the pianist has chosen voicings for it. */
+export function setupTaught(
+  tuneId: string,
+  learner: Learner,
+  ahead: readonly Stage[],
+): TuneActivity['setup'] | undefined {
+  if (learner.setups[tuneId]?.style) return undefined;
+  const stages = [...stagesWithTunes(learner).map(({ stage }) => stage), comingTune(ahead)];
+  return tunesOf(stages.find((stage) => stage?.tune?.id === tuneId))[0]?.setup;
 }
 
 /** One that has gone rusty, or else one that was being learnt by heart. */
@@ -79,7 +57,8 @@ function tuneInHand({ history, library }: Learner, today: LocalDate): string | u
   const tunes = recentTuneIds(history.tunes)
     .slice(0, TUNES_KEPT_UP)
     .filter((id) => listingOf(id, library))
-    .map((id) => knownTuneOf(id, history.tunes, library));
+    .map((id) => knownTuneOf(id, history.tunes, library))
+    .filter(({ playedAt, grace }) => (Date.parse(today) - playedAt) / DAY_MS <= grace + DAYS_TO_LET_GO);
   const rusty = tunes.findLast((known) => standingOf(known, today) === 'rusty');
   return (rusty ?? tunes.find(({ provedOn, progress }) => !provedOn && progress > 0))?.tuneId;
 }
@@ -108,7 +87,7 @@ export function usualTune(
 ): TuneActivity | undefined {
   const toLearn = tuneInHand(learner, today) ?? (ahead.length === 0 ? nextOfRepertoire(learner) : undefined);
   if (toLearn !== undefined) return byHeart(toLearn, seconds);
-  const reached = leftLongest(courseTunes(learner).slice(0, TUNES_IN_TURN), learner);
-  // A tune that lies ahead is stepped through, with its notes shown.
-  return reached ?? tunesOf(ahead.find((stage) => tunesOf(stage).length > 0))[0];
+  const reached = leftLongest(stagesWithTunes(learner).slice(0, TUNES_IN_TURN), learner);
+  // A stage ends with the band, and begins by stepping through with the notes shown.
+  return reached ? tunesOf(reached.stage).at(-1) : tunesOf(comingTune(ahead))[0];
 }

@@ -44,6 +44,14 @@ test('once the notes are hidden, any good voicing is right', () => {
   expect([shown.symbol(), hidden.symbol()]).toEqual(['Dm7', 'G7']);
 });
 
+test.each(['symbols', 'numerals', 'gaps', 'memory'])('a lone note is no slip at the %s stage', (stage) => {
+  const { steps, world } = at(`whole ${stage}`, 'Dm7 | G7 | Cmaj7');
+  steps.answer(1);
+  for (const note of ['G2', 'C#4']) steps.play(notes(note));
+  steps.answer(1);
+  expect([steps.symbol(), world.bookmark.slips]).toEqual(['Cmaj7', []]);
+});
+
 test('a slip or Show me uncovers that chord alone, until the next go', () => {
   const pianist = at('whole memory', 'Dm7 | G7 | Cmaj7 | Dm7');
   const { steps, world } = pianist;

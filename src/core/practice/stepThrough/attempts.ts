@@ -6,10 +6,11 @@ import type { Fault } from '../run';
 import { withFirstAttempt } from './tally';
 import type { Lap, StepsState } from './types';
 
-/** A bare octave presses a button. And with nothing to read, the last chord struck again is a pianist thinking. */
+/** A bare octave presses a button. And with nothing to read, one note or the last chord again is a pianist thinking. */
 export function isNoAttempt({ piece, session }: StepsState, played: readonly number[]): boolean {
   const isStruckAgain = String(played) === String(session.round.lastRight?.notes);
-  return isOctave(played) || (isStruckAgain && hidesNotes(piece.task));
+  const isThinking = played.length === 1 || isStruckAgain;
+  return isOctave(played) || (isThinking && hidesNotes(piece.task));
 }
 
 export function attempted(

@@ -18,6 +18,17 @@ test('a lap is recorded with the first slip on each chord, and going round again
   expect(steps.laps()).toBe(2);
 });
 
+test('a good voicing that is not the one shown leaves its bar sound, and a wrong chord does not', () => {
+  const steps = story(pieceFrom(TWO_FIVE_ONE));
+  steps.play(notes('D3 F3 C4'));
+  steps.answer(1);
+  steps.play(notes(G13_WITH_B_FLAT));
+  steps.answer(2);
+  expect(steps.world.runs).toMatchObject([
+    { faults: [{ bar: 0 }, { bar: 1 }], bars: { right: [0, 2], slipped: [1] } },
+  ]);
+});
+
 test('common tones may be held as a loop comes round', () => {
   const steps = story(pieceFrom(TWO_FIVE_ONE, { loop: { first: 0, last: 1 } }));
   steps.keys('noteOn', notes('F3 A3 E4'));

@@ -105,3 +105,26 @@ test('the chooser offers what fits the meter, and plays it until it is closed', 
   await expect(page.getByTestId('play-in-time')).toBeVisible({ timeout: 2000 });
   await expect(page.getByTestId('rhythm-strip')).toBeHidden();
 });
+
+test('beside a rhythm the next chord can be read at any size, and so can a staff if it is shown', async ({
+  page,
+}) => {
+  await welcome(page);
+  await page.goto('/tune?id=honeysuckle-rose');
+  await chooseRhythm(page, 'Charleston');
+  const staff = page.getByRole('img', { name: /^Now: / });
+  const heightOf = async (part) => (await part.boundingBox()).height;
+  for (const [width, height, hasStaff] of [
+    [320, 568, false],
+    [390, 844, true],
+    [844, 390, false],
+    [1024, 1366, true],
+  ]) {
+    await page.setViewportSize({ width, height });
+    await expect(staff).toHaveCount(Number(hasStaff));
+    await expect
+      .poll(() => heightOf(page.getByRole('img', { name: 'C 7', exact: true })))
+      .toBeGreaterThan(24);
+    if (hasStaff) await expect.poll(() => heightOf(staff)).toBeGreaterThan(100);
+  }
+});

@@ -32,16 +32,25 @@ interface Props {
   readonly testID?: string;
 }
 
-export const NowAndNext = memo(function NowAndNext({ shapes, testID }: Props): ReactElement {
+/** In less height than this, the notes on the staff cannot be told apart. */
+const ROOM_FOR_STAFF = 125;
+
+/** Beside a rhythm, a staff with no room makes way for the symbols. The degrees and the keys still give the notes. */
+export const NowAndNext = memo(function NowAndNext({
+  shapes,
+  testID,
+  hasRhythm,
+}: Props & { readonly hasRhythm: boolean }): ReactElement {
   const staff = <GrandStaff bars={barsOf(shapes)} style={styles.staff} />;
   return (
     <Measured style={styles.fill}>
-      {(width, height) =>
-        height > 0.8 * width ? (
+      {(width, height) => {
+        const hasStaff = !hasRhythm || height >= ROOM_FOR_STAFF;
+        return height > 0.8 * width || !hasStaff ? (
           <View style={[styles.whole, styles.spaced]}>
             <Symbols shapes={shapes} testID={testID} isAcross />
             <ShapeLine shapes={shapes} />
-            {staff}
+            {hasStaff && staff}
           </View>
         ) : (
           <View style={styles.whole}>
@@ -51,8 +60,8 @@ export const NowAndNext = memo(function NowAndNext({ shapes, testID }: Props): R
             </View>
             <ShapeLine shapes={shapes} />
           </View>
-        )
-      }
+        );
+      }}
     </Measured>
   );
 });
@@ -92,7 +101,7 @@ const styles = StyleSheet.create({
   now: { width: '100%', height: '56%', zIndex: 1 },
   next: { width: '60%', height: '40%' },
   wideNow: { flex: 3, height: '90%' },
-  wideNext: { flex: 2, height: '62%' },
+  wideNext: { flex: 2, height: '62%', minHeight: 48 },
   then: { flexShrink: 0 },
   largeThen: { fontSize: 22, lineHeight: 28 },
   staff: { flex: 6 },

@@ -28,11 +28,14 @@ interface Props {
   readonly tints?: ReadonlyMap<number, BarTint>;
 }
 
+/** What the chart keeps of its share when a rhythm's strip stands with the chord in hand. */
+const BESIDE_RHYTHM = 0.7;
+
 /** The chart's share against the chord in hand, which has 1. On a small phone that leaves it two rows. */
-function shareOf({ width, height, isTablet }: Layout): number {
+function shareOf({ width, height, isTablet }: Layout, hasRhythm: boolean): number {
   if (width > height) return 1;
-  if (isTablet) return 1.35;
-  return height < 700 ? 0.55 : 0.85;
+  if (!isTablet && height < 700) return 0.55;
+  return (isTablet ? 1.35 : 0.85) * (hasRhythm ? BESIDE_RHYTHM : 1);
 }
 
 /** A tap on the bar that one is already at goes to its next time through. */
@@ -84,7 +87,7 @@ export function TuneChart({ running, scene, loop, isAlone, writing, tints }: Pro
         inPlay={pick ? begun : inPlay}
         numbersEveryBar={Boolean(review ?? pick)}
         isLocked={kind === 'band' || (kind === 'steps' && Boolean(piece.task))}
-        style={fills ? { flex: isAlone ? 1 : shareOf(layout) } : undefined}
+        style={fills ? { flex: isAlone ? 1 : shareOf(layout, piece.setup.rhythm !== 'free') } : undefined}
         mostHeight={review ? '100%' : '50%'}
       />
       {review && opened !== undefined && (

@@ -13,6 +13,7 @@ import { Text } from '@/ui/controls/Text';
 import { VerdictFlash } from '@/ui/feedback/VerdictFlash';
 import { DisconnectedDialog } from '@/ui/overlays/DisconnectedDialog';
 import { Dock } from '@/ui/piano/Dock';
+import { TEXT_LIMITS, TextLimit } from '@/ui/theme/textScale';
 import { SPACE, useLayout } from '@/ui/theme/tokens';
 
 import { Guidance } from './Guidance';
@@ -46,6 +47,8 @@ interface Props {
 }
 
 const WITHOUT_KEYS = 'Play along with the band, or turn off Chart only for the keys.';
+/** In less width, enlarged words break up the transport's three buttons. */
+const ROOM_FOR_LARGE_BUTTONS = 380;
 /** The piano opens in the same place for every covered chord. */
 const NO_KEYS: readonly number[] = [];
 
@@ -63,6 +66,7 @@ export function TuneStage(props: Props): ReactElement {
   const cover = useChartCover(running.learning, scene);
   const isLearnt = useStore(running.learning.view).lesson?.phase === 'finished' && kind !== 'band';
   const isUnderChart = isChartOnly && !review;
+  const hasRhythm = piece.setup.rhythm !== 'free' && (!piece.task || kind === 'band');
   const needsKeys = isChartOnly && isStepping && isOnScreen(input);
   useEffect(prepareSound, []);
 
@@ -70,7 +74,7 @@ export function TuneStage(props: Props): ReactElement {
   const onTap = useCallback((note: number) => listener.send({ type: 'keyTapped', note }), [listener]);
   const transport = (
     <Row style={!isShort && [styles.transport, isChartOnly && styles.last, isTablet && styles.roomy]}>
-      {props.transport}
+      <TextLimit value={width < ROOM_FOR_LARGE_BUTTONS ? 1 : TEXT_LIMITS.stage}>{props.transport}</TextLimit>
     </Row>
   );
   return (
@@ -90,7 +94,9 @@ export function TuneStage(props: Props): ReactElement {
           ) : (
             <>
               <RhythmStrip running={running} scene={scene} />
-              {shapes && !isChartOnly && <NowAndNext shapes={shapes} testID={scene.testID} />}
+              {shapes && !isChartOnly && (
+                <NowAndNext shapes={shapes} testID={scene.testID} hasRhythm={hasRhythm} />
+              )}
               {scene.isCovered && !isChartOnly && <CoveredHand scene={scene} />}
               <Guidance
                 running={running}

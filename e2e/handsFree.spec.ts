@@ -30,3 +30,38 @@ test('a set is started, repeated and moved through with no touch', async ({ page
   await expect(page.getByTestId('learning-step')).toBeVisible();
   await expect(page.getByTestId('explanation')).toBeHidden();
 });
+
+test('a tune of a set can be passed over with no take', async ({ page }) => {
+  await seedLists(page, { lists: { Friday: ['avalon', 'indiana', 'whispering'] } });
+  await page.goto('/list?id=list0');
+  await button(page, 'Play the set').click();
+  await button(page, 'Next tune: Indiana').click();
+  await expect(button(page, 'Next tune: Whispering')).toBeVisible();
+
+  await page.goto('/tune?id=avalon&list=list0');
+  await expect(button(page, 'Learn it')).toBeVisible();
+  await button(page, 'Options').click();
+  await button(page, /^Skip to/).click();
+  await expect(page.getByRole('heading', { name: 'Indiana' })).toBeVisible();
+});
+
+test('a keyboard can be chosen without leaving Chart only', async ({ page }) => {
+  await plugInKeyboard(page);
+  await seedLists(page, {});
+  await page.goto('/tune?id=avalon');
+  for (const name of ['Chart only', 'Options', /^Input/]) await button(page, name).click();
+  await page.getByRole('radio', { name: 'MIDI keyboard' }).click();
+  await expect(page.getByRole('dialog')).toBeHidden();
+  await expect(page.getByTestId('play-in-time')).toContainText('low octave');
+});
+
+test('with large text on a small phone, the transport keeps its words on one line', async ({ page }) => {
+  const browser = await page.context().newCDPSession(page);
+  await browser.send('Page.setFontSizes', { fontSizes: { standard: 28 } });
+  await page.setViewportSize({ width: 320, height: 568 });
+  await seedLists(page, {});
+  await page.goto('/tune?id=avalon');
+  await button(page, 'Learn it').click();
+  for (const label of ['Play in time', 'Skip'])
+    expect((await page.getByText(label, { exact: true }).boundingBox()).height).toBeLessThan(32);
+});

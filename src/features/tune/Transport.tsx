@@ -34,12 +34,7 @@ function AtRest({ running: { view, take, learning, request }, onBand }: Props): 
   const learnt = useStore(learning.view);
   const nextTune = useNextInList(tuneId);
   const hintFor = useOctaveHint();
-  const { wayOn, stressed, playsOn } = nextMoves({
-    setup,
-    learning: learnt,
-    hasReview,
-    hasNextTune: Boolean(nextTune),
-  });
+  const { wayOn, stressed, playsOn } = nextMoves({ setup, learning: learnt, hasReview, nextTune });
   const { label, command } = learningAction(learnt, hasReview);
   const onward =
     wayOn === 'nextTune' && nextTune

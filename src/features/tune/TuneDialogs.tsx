@@ -1,7 +1,9 @@
 import type { ReactElement } from 'react';
 
+import type { Instrument } from '@/core/learner/instrument';
 import type { Tune } from '@/core/tunes/tune';
 import type { RunningTune } from '@/state/runners/runTune';
+import { InputDialog } from '@/ui/piano/InputDialog';
 
 import { BandOptions } from './BandOptions';
 import { ChartOptions } from './ChartOptions';
@@ -12,13 +14,16 @@ import { RhythmOptions } from './rhythm/RhythmOptions';
 import { TuneMenu } from './TuneMenu';
 import { VoicingOptions } from './VoicingOptions';
 
-export type TuneDialog = 'menu' | 'learning' | 'voicing' | 'band' | 'rhythm' | 'lists' | 'share' | 'chart';
+export type TuneDialog =
+  'menu' | 'learning' | 'voicing' | 'band' | 'rhythm' | 'lists' | 'share' | 'chart' | 'input';
 
 interface Props {
   readonly dialog: TuneDialog;
   readonly tune: Tune;
   readonly isStored: boolean;
   readonly running: RunningTune;
+  readonly input: Instrument;
+  readonly isChartOnly: boolean;
   readonly onLoop: () => void;
   readonly onShow: (dialog: TuneDialog | undefined) => void;
 }
@@ -37,6 +42,8 @@ export function TuneDialogs({ dialog, ...props }: Props): ReactElement {
       return <RhythmOptions running={running} onClose={close} />;
     case 'chart':
       return <ChartOptions onClose={close} />;
+    case 'input':
+      return <InputDialog input={props.input} onClose={close} />;
     case 'lists':
       return <ListsDialog tune={props.tune} isStored={props.isStored} onClose={close} />;
     case 'share':

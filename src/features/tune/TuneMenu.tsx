@@ -2,8 +2,10 @@ import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { idsToDrill } from '@/core/learner/drills/tuneDrill';
+import type { Instrument } from '@/core/learner/instrument';
 import type { Tune } from '@/core/tunes/tune';
 import { practise } from '@/state/actions/startSession';
+import { useNextInList } from '@/state/hooks/useNextInList';
 import type { RunningTune } from '@/state/runners/runTune';
 import { useStore } from '@/state/stores/createStore';
 import { Row } from '@/ui/controls/Boxes';
@@ -11,6 +13,7 @@ import { Button } from '@/ui/controls/Button';
 import { LinkRow } from '@/ui/controls/LinkRow';
 import { Dialog } from '@/ui/overlays/Dialog';
 import { SPACE } from '@/ui/theme/tokens';
+import { instrumentInBrief } from '@/ui/words/instrumentWords';
 import { GROOVE_NAMES, STYLE_NAMES } from '@/ui/words/tuneWords';
 
 import { ChartOptionsRow } from './ChartOptions';
@@ -24,12 +27,17 @@ interface Props {
   readonly tune: Tune;
   readonly isStored: boolean;
   readonly running: RunningTune;
+  readonly input: Instrument;
+  /** The keys are hidden, and with them the usual way to another input. */
+  readonly isChartOnly: boolean;
   readonly onLoop: () => void;
   readonly onShow: (dialog: TuneDialog | undefined) => void;
 }
 
 /** All that waits behind the screen's next action: how the tune is set up, other ways to practise it, and its upkeep. */
-export function TuneMenu({ tune, isStored, running, onLoop, onShow }: Props): ReactElement {
+export function TuneMenu(props: Props): ReactElement {
+  const { tune, isStored, running, input, isChartOnly, onLoop, onShow } = props;
+  const nextTune = useNextInList(tune.id);
   const { piece } = useStore(running.view);
   const { key, style, feel, bpm, choruses } = piece.setup;
   const close = (): void => onShow(undefined);
@@ -43,6 +51,7 @@ export function TuneMenu({ tune, isStored, running, onLoop, onShow }: Props): Re
   return (
     <Dialog title="Options" hasCloseButton onClose={close}>
       <View>
+        {nextTune && <LinkRow title="Skip to" value={nextTune.title} onPress={closeAnd(nextTune.open)} />}
         <LearningRow running={running} onPress={() => onShow('learning')} />
         <LinkRow
           title="Key and voicing"
@@ -56,6 +65,9 @@ export function TuneMenu({ tune, isStored, running, onLoop, onShow }: Props): Re
         />
         <RhythmRow running={running} onPress={() => onShow('rhythm')} />
         <ChartOptionsRow onPress={() => onShow('chart')} />
+        {isChartOnly && (
+          <LinkRow title="Input" value={instrumentInBrief(input)} onPress={() => onShow('input')} />
+        )}
       </View>
       <View style={styles.group}>
         <Row wrap>

@@ -77,7 +77,11 @@ export function TuneScreen({ tune, form, isStored, bpm }: Props): ReactElement {
       }
     >
       {dialog && (
-        <TuneDialogs {...{ dialog, tune, isStored, running }} onLoop={loop.begin} onShow={setDialog} />
+        <TuneDialogs
+          {...{ dialog, tune, isStored, running, input, isChartOnly }}
+          onLoop={loop.begin}
+          onShow={setDialog}
+        />
       )}
     </TuneStage>
   );

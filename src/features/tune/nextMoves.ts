@@ -1,12 +1,13 @@
 import type { OctaveSide } from '@/core/input/capture/octave';
 import type { TuneSetup } from '@/core/practice/tuneSetup';
+import type { NextInList } from '@/state/hooks/useNextInList';
 import type { LearningView } from '@/state/runners/runLearning';
 
 interface Moment {
   readonly setup: TuneSetup;
   readonly learning: LearningView;
   readonly hasReview: boolean;
-  readonly hasNextTune: boolean;
+  readonly nextTune?: NextInList;
 }
 
 /** The transport's two buttons while the band is silent: Play in time on the left, and the way on. */
@@ -18,11 +19,11 @@ export interface NextMoves {
   readonly playsOn: OctaveSide | 'any';
 }
 
-export function nextMoves({ setup, learning, hasReview, hasNextTune }: Moment): NextMoves {
+export function nextMoves({ setup, learning, hasReview, nextTune }: Moment): NextMoves {
   const { lesson, standing } = learning;
   if (lesson?.phase === 'playing')
     return { wayOn: 'learning', stressed: hasReview ? 'wayOn' : undefined, playsOn: 'low' };
-  if (hasNextTune && (hasReview || lesson))
+  if (nextTune && (nextTune.isPlayingSet || hasReview || lesson))
     return { wayOn: 'nextTune', stressed: hasReview ? 'wayOn' : 'play', playsOn: 'low' };
   if (hasReview) return { wayOn: 'learning', stressed: 'play', playsOn: 'any' };
   const isSetUpToPlay = setup.loop !== null || setup.rhythm !== 'free';

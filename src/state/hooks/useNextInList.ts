@@ -10,13 +10,15 @@ import { user } from '../stores/user';
 
 export interface NextInList {
   readonly title: string;
+  /** The list is being played through, not practised a tune at a time. */
+  readonly isPlayingSet: boolean;
   /** It takes this tune's place, so Back still leads to the list. */
   open(): void;
 }
 
 /** The next tune that can be played in the set list that this one was opened from. Nothing after the last. */
 export function useNextInList(tuneId: string): NextInList | undefined {
-  const { list: listId } = useLocalSearchParams<{ list?: string }>();
+  const { list: listId, play } = useLocalSearchParams<{ list?: string; play?: string }>();
   useEffect(() => void (listId && loadTunes()), [listId]);
   const list = listIn(useStore(user).setLists, listId);
   const { library, isLoaded } = useStore(tunes);
@@ -24,7 +26,8 @@ export function useNextInList(tuneId: string): NextInList | undefined {
     if (!list || !isLoaded) return undefined;
     const [next] = tunesAfter(list, tuneId).flatMap(({ id }) => listingOf(id, library) ?? []);
     if (!next) return undefined;
-    const open = (): void => router.replace({ pathname: '/tune', params: { id: next.id, list: list.id } });
-    return { title: next.title, open };
-  }, [list, tuneId, library, isLoaded]);
+    const params = { id: next.id, list: list.id, ...(play && { play }) };
+    const open = (): void => router.replace({ pathname: '/tune', params });
+    return { title: next.title, isPlayingSet: play === 'set', open };
+  }, [list, play, tuneId, library, isLoaded]);
 }

@@ -71,7 +71,7 @@ export function Summary({ list, members, onAdd, onDate }: Props): ReactElement {
           kind={needy ? 'plain' : 'primary'}
           icon="play"
           label="Play the set"
-          onPress={() => openFromList(list, first.member)}
+          onPress={() => openFromList(list, first.member, 'set')}
         />
       </View>
     </Panel>

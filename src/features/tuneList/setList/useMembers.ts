@@ -18,8 +18,8 @@ export interface Member {
   readonly isDeleted: boolean;
 }
 
-export function openFromList(list: SetList, { listed }: Member): void {
-  router.push({ pathname: '/tune', params: { id: listed.id, list: list.id } });
+export function openFromList(list: SetList, { listed }: Member, play?: 'set'): void {
+  router.push({ pathname: '/tune', params: { id: listed.id, list: list.id, ...(play && { play }) } });
 }
 
 export function useMembers(list: SetList): readonly Member[] {

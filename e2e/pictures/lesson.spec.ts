@@ -12,33 +12,33 @@ const SIZES = [
   [1024, 1366, 'dark'],
 ] as const;
 
-test('a lesson', async ({ page }) => {
-  await page.emulateMedia({ reducedMotion: 'reduce' });
-  const shoot = async (name) => {
-    for (const [width, height, colorScheme] of SIZES) {
-      await page.emulateMedia({ colorScheme });
-      await page.waitForTimeout(120);
-      await page.setViewportSize({ width, height });
-      await page.waitForTimeout(120);
-      await page.screenshot({ path: `out/screens/${width}-${colorScheme}-lesson-${name}.png` });
-    }
-  };
+async function shoot(page, name) {
+  for (const [width, height, colorScheme] of SIZES) {
+    await page.emulateMedia({ colorScheme });
+    await page.waitForTimeout(120);
+    await page.setViewportSize({ width, height });
+    await page.waitForTimeout(120);
+    await page.screenshot({ path: `out/screens/${width}-${colorScheme}-lesson-${name}.png` });
+  }
+}
+
+test('a lesson after placement', async ({ page }) => {
   const { play } = await connectKeyboard(page);
   await page.goto('/lesson');
   await wanted(page);
-  await shoot('1-offer');
+  await shoot(page, '1-offer');
   await button(page, 'Find my level').click();
-  await shoot('2-probe');
+  await shoot(page, '2-probe');
   await playUntil(page, play, (now, taken) => taken.length === 2);
   while ((await wanted(page)).notes) await button(page, 'I don’t know this one').click();
-  await shoot('3-placed');
+  await shoot(page, '3-placed');
   await doStep(page, play);
-  await shoot('4-reading');
+  await shoot(page, '4-reading');
   await playUntil(page, play, (now) => now.isTaught);
-  await shoot('5-shown');
+  await shoot(page, '5-shown');
   await playUntil(page, play, isAsked);
   await play(CLUSTER);
-  await shoot('6-missed');
+  await shoot(page, '6-missed');
 
   await page.goto(
     `/lesson?stage=${STAGES.find((stage) => stage.progressionIds[0]?.startsWith('rootless')).id}`,
@@ -47,7 +47,7 @@ test('a lesson', async ({ page }) => {
 
   await playUntil(page, play, () => page.locator('[aria-current="true"]').isVisible());
   await playUntil(page, play, (now, taken) => taken.length === 1);
-  await shoot('7-progression');
+  await shoot(page, '7-progression');
   await playUntil(page, play, isAsked);
   await doStep(page, play);
   await button(page, 'Change input').click();
@@ -56,7 +56,23 @@ test('a lesson', async ({ page }) => {
     .getByRole('radio', { name: /screen/i })
     .click();
   await page.keyboard.press('Escape');
-  await shoot('8-asked-on-screen');
+  await shoot(page, '8-asked-on-screen');
   while (!(await wanted(page)).isDone) await button(page, 'Skip').click();
-  await shoot('9-end');
+  await shoot(page, '9-end');
+});
+
+test('a beginner’s first lesson', async ({ page }) => {
+  const { play } = await connectKeyboard(page);
+  await page.goto('/lesson');
+  await doStep(page, play);
+  await shoot(page, 'a-reading');
+  await playUntil(page, play, (now) => now.isTaught);
+  await play(CLUSTER);
+  await shoot(page, 'b-copying');
+  await playUntil(page, play, (now) => now.isDone || (now.notes && !now.cardId));
+  await shoot(page, 'c-tune');
+  await playUntil(page, play, (now) => !now.notes);
+  await shoot(page, 'd-band');
+  await playUntil(page, play);
+  await shoot(page, 'e-end');
 });

@@ -54,7 +54,7 @@ export function Page({ title, picture, testID, children }: Props): ReactElement 
           {children}
         </LiveRegion>
         {picture && (
-          <View style={[styles.picture, { maxHeight: fontSize * 17 }, isAcross && styles.beside]}>
+          <View style={[styles.picture, { maxHeight: fontSize * 22 }, isAcross && styles.beside]}>
             {picture}
           </View>
         )}

@@ -176,6 +176,25 @@ describe('when the archive is cleared', () => {
     expect(app.log.data().history).toEqual(historyAfter(301));
   });
 
+  test('set lists, their dates and pinned voicings are kept, and go into the next backup', async () => {
+    const before = await practise(0);
+    const pins = [{ bar: 0, beat: 0, symbol: 'Dm7', notes: [50, 60, 65] }];
+    const events = [
+      { type: 'listCreated', id: 'friday', name: 'Friday', tunes: [{ id: 'avalon', title: 'Avalon' }] },
+      { type: 'listDated', id: 'friday', date: '2027-02-05' },
+      { type: 'tuneSetUp', id: 'avalon', setup: { bpm: 132 } },
+      { type: 'voicingsPinned', id: 'avalon', pins },
+    ];
+    for (const event of [...events, ...answers.slice(0, 130)]) before.commit(event);
+    const { setLists, setups } = await before.settled();
+    erase(before.records, /^archive/);
+    const [backup] = await openStored(before.records).backup();
+    const elsewhere = await practise(0);
+    await elsewhere.restore(backup);
+    expect(setups.avalon).toEqual({ bpm: 132, pins });
+    expect(elsewhere.log.data()).toMatchObject({ setLists, setups });
+  });
+
   test('the totals that were kept hide neither another device’s practice nor its later edit of a preset', async () => {
     const preset = { ...BUILT_IN_PRESETS[1], builtIn: false, id: 'mine', name: 'Flats', updatedAt: TODAY };
     const phone = await practise(130);

@@ -81,6 +81,15 @@ test('Progress has a row, large enough to tap, for each unit that is begun', asy
   await expect(page).toHaveURL('/unit?id=minor-triads');
 });
 
+test('far into the course, Progress opens with the latest units', async ({ page }) => {
+  await seedCourse(page, 21);
+  await page.goto('/progress');
+  await expect(button(page, /^Rootless A 3 of 12/)).toBeVisible();
+  await expect(button(page, /^Major triads/)).toHaveCount(0);
+  await button(page, 'All 9 units').click();
+  await expect(button(page, /^Major triads/)).toBeVisible();
+});
+
 test('every unit opens on the smallest phone, and an unknown one leads to the map', async ({ page }) => {
   test.slow();
   await page.setViewportSize({ width: 320, height: 568 });

@@ -1,5 +1,5 @@
 import { router } from 'expo-router';
-import type { ReactElement } from 'react';
+import { type ReactElement, useState } from 'react';
 import { Pressable, StyleSheet, View } from 'react-native';
 
 import { countFluent } from '@/core/learner/course/fluency';
@@ -10,27 +10,35 @@ import { Panel, Row } from '@/ui/controls/Boxes';
 import { Button } from '@/ui/controls/Button';
 import { Text } from '@/ui/controls/Text';
 import { FluencyLegend, FluentKeys } from '@/ui/feedback/FluentKeys';
-import { useUnfolding } from '@/ui/primitives/useUnfolding';
 import { SPACE, TARGET, useLayout } from '@/ui/theme/tokens';
 import { WHAT_FLUENT_MEANS } from '@/ui/words/courseWords';
 
-/** So many are drawn in each frame, since few are in view when the tab opens. */
-const ROWS_AT_ONCE = 4;
+/** The rest wait behind a button, so that the tab opens quickly and the chord types stay near. */
+const ROWS_AT_FIRST = 4;
 
 const isBegun = ({ isCurrent, keys }: UnitProgress): boolean =>
   keys.some(({ fluency }) => isCurrent || fluency !== 'unmet');
 
 export function Fluency({ history }: { history: History }): ReactElement {
-  const begun = UNITS.map(overviewOf(history).progressIn).filter(isBegun);
-  const drawn = ROWS_AT_ONCE * useUnfolding(1, Math.ceil(begun.length / ROWS_AT_ONCE));
+  const [showsAll, setShowsAll] = useState(false);
+  const units = UNITS.map(overviewOf(history).progressIn);
+  const begun = units.filter(isBegun);
+  const reached = units.slice(0, units.findIndex(({ isCurrent }) => isCurrent) + 1).filter(isBegun);
+  const first = Math.max(0, reached.length - ROWS_AT_FIRST);
+  const rows = showsAll ? begun : begun.slice(first, first + ROWS_AT_FIRST);
   return (
     <Panel title="Fluency by unit and key">
       <Text kind="small">{WHAT_FLUENT_MEANS}</Text>
       <FluencyLegend />
-      {begun.slice(0, drawn).map((progress) => (
+      {rows.map((progress) => (
         <UnitRow key={progress.unit.id} progress={progress} />
       ))}
-      <Button label="See the whole course" onPress={() => router.push('/course')} />
+      <Row wrap>
+        {rows.length < begun.length && (
+          <Button grow label={`All ${begun.length} units`} onPress={() => setShowsAll(true)} />
+        )}
+        <Button grow label="The course" onPress={() => router.push('/course')} />
+      </Row>
     </Panel>
   );
 }

@@ -9,7 +9,7 @@ const CHARLESTON = unit(
     id: 'charleston',
     title: 'The Charleston',
     about: 'The first comping rhythm',
-    emblem: '1  2&',
+    emblem: '1, 2&',
     isForEveryone: true,
     words: [
       'Comping is accompanying with chords, and when you play matters as much as what. Count “1 and 2 and 3 and 4 and”. In swing, each “and” comes late, close to the next beat.',
@@ -37,7 +37,7 @@ const OFF_THE_BEAT = unit(
     id: 'off-the-beat',
     title: 'Off the beat',
     about: 'The reverse Charleston, and arriving early',
-    emblem: '2&  4&',
+    emblem: '1&, 3',
     isForEveryone: true,
     words: [
       'The bass already marks beat 1, so you need not. The reverse Charleston strikes on the and of 1, and on 3. It sounds like a reply, and leaves the start of the bar to the soloist.',
@@ -80,7 +80,7 @@ const BOSSA_AND_WALTZ = unit(
     id: 'bossa-and-waltz',
     title: 'Bossa and waltz',
     about: 'Even eighths, and three in a bar',
-    emblem: '1 2 3',
+    emblem: '3/4',
     words: [
       'Bossa nova came from Rio de Janeiro in the late 1950s. It does not swing: each “and” falls halfway between two beats.',
       'This pattern takes two bars. The first has 1, the and of 2, and 4. The second has 2, and the and of 3. The drummer plays it on the rim, so follow that.',

@@ -1,10 +1,13 @@
 import { UNITS } from '@/core/learner/course/units';
 import { CARDS } from '@/core/music/catalogue/cards';
+import { stepLesson } from '@/core/learner/today/machine/machine';
 import { formOf } from '@/core/tunes/form/formOf';
 import { engraveGrandStaff } from '@/core/music/engraving/grandStaff';
 import { PROGRESSIONS } from '@/core/tunes/progressions';
 import { voiceChanges } from '@/core/tunes/voicedChanges';
+import { LessonScreen } from '@/features/lesson/LessonScreen';
 import { runCards } from '@/state/runners/runCards';
+import { runLesson } from '@/state/runners/runLesson';
 import { warmUpSheets } from '@/ui/overlays/Sheet';
 import { Stage } from '@/ui/controls/Stage';
 import { Toggle } from '@/ui/controls/Toggle';
@@ -17,6 +20,7 @@ export const WARM_UPS: readonly (() => unknown)[] = [
   () => [CARDS, runCards, engraveGrandStaff([])],
   () => [Stage, Keys, VerdictFlash, ChartBar, Toggle],
   () => PROGRESSIONS,
+  () => [runLesson, stepLesson, LessonScreen],
   () => UNITS,
   () => voiceChanges(formOf('| Dm7 G7 | C |').bars, { style: 'ab' }),
   warmUpSheets,

@@ -5,6 +5,7 @@ import { fingered } from '@/core/music/hands/fingering';
 import type { Subject } from '@/core/practice/subject';
 import { heldKeys } from '@/state/stores/keyboard';
 import { Measured } from '@/ui/controls/Boxes';
+import { Text } from '@/ui/controls/Text';
 import { GrandStaff } from '@/ui/notation/GrandStaff';
 import { useSymbolWriter } from '@/ui/notation/symbolStyle';
 import { windowFor } from '@/ui/piano/geometry';
@@ -12,27 +13,33 @@ import { HeldKeys } from '@/ui/piano/HeldKeys';
 import { SPACE } from '@/ui/theme/tokens';
 
 /** In less height than these, the staff would be a smudge. */
-const LEAST_HEIGHT = { staff: 110, withKeys: 190 };
+const LEAST_HEIGHT = { staff: 110, withKeys: 200 };
 const SHARE_FOR_KEYS = 0.3;
 
-/** What a reading is about, on the staff. A lone chord is on the keys too, for someone who cannot yet read it. */
+/** What a reading is about, on the staff. The first chord is on the keys too, for someone who cannot yet read it. */
 export function Example({ chords }: { chords: readonly Subject[] }): ReactElement {
   const write = useSymbolWriter();
   const bars = chords.map((chord) => voicingBar(chord, write(chord.name.symbol)));
-  const lone = chords.length === 1 ? chords[0] : undefined;
+  const [first] = chords;
+  const caption = `${bars[0]?.caption} on the keys`;
   return (
     <Measured style={{ flex: 1, gap: SPACE.xs }}>
       {(_, height) => (
         <>
           {height >= LEAST_HEIGHT.staff && <GrandStaff bars={bars} style={{ flex: 1 }} />}
-          {lone && height >= LEAST_HEIGHT.withKeys && (
-            <HeldKeys
-              lights={heldKeys}
-              label="The chord on the keys"
-              marks={{ needed: lone.notes, fingers: fingered(lone) }}
-              window={windowFor(lone.notes)}
-              height={Math.round(height * SHARE_FOR_KEYS)}
-            />
+          {first && height >= LEAST_HEIGHT.withKeys && (
+            <>
+              <Text kind="small" centred aria-hidden style={{ flexShrink: 0 }}>
+                {caption}
+              </Text>
+              <HeldKeys
+                lights={heldKeys}
+                label={caption}
+                marks={{ needed: first.notes, fingers: fingered(first) }}
+                window={windowFor(first.notes)}
+                height={Math.round(height * SHARE_FOR_KEYS)}
+              />
+            </>
           )}
         </>
       )}

@@ -74,7 +74,7 @@ test('Progress has a row, large enough to tap, for each unit that is begun', asy
   await openTab(page, 'Progress');
   const row = button(page, /^Minor triads/);
   await expect(row.getByRole('img')).toHaveAccessibleName(/^Learning in C, F and B/);
-  await expect(button(page, /^Major triads 3 of 12/)).toBeVisible();
+  await expect(button(page, /^Major triads 3 fluent/)).toBeVisible();
   await expect(button(page, /^Dominant sevenths/)).toHaveCount(0);
   expect((await row.boundingBox()).height).toBeGreaterThanOrEqual(44);
   await row.click();
@@ -84,7 +84,7 @@ test('Progress has a row, large enough to tap, for each unit that is begun', asy
 test('far into the course, Progress opens with the latest units', async ({ page }) => {
   await seedCourse(page, 21);
   await page.goto('/progress');
-  await expect(button(page, /^Rootless A 3 of 12/)).toBeVisible();
+  await expect(button(page, /^Rootless A 3 fluent/)).toBeVisible();
   await expect(button(page, /^Major triads/)).toHaveCount(0);
   await button(page, 'All 9 units').click();
   await expect(button(page, /^Major triads/)).toBeVisible();

@@ -53,7 +53,7 @@ function UnitRow({ progress: { unit, keys } }: { progress: UnitProgress }): Reac
     >
       <Row spread style={isWide && styles.name}>
         <Text kind="strong">{unit.title}</Text>
-        <Text kind="small" style={styles.count}>{`${countFluent(keys)} of ${keys.length}`}</Text>
+        <Text kind="small" style={styles.count}>{`${countFluent(keys)} fluent`}</Text>
       </Row>
       <View style={isWide && styles.keys}>
         <FluentKeys keys={keys} />

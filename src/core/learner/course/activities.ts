@@ -18,19 +18,15 @@ const MOST_CHORDS_FOR_THREE_ROUNDS = 9;
 export interface StageReading {
   readonly title: string;
   readonly paragraphs: readonly string[];
-  /** What the words are about, to be played with them. */
-  readonly subjectIds: readonly string[];
 }
 
 export function readingOf(stageId: string): StageReading {
   const stage = stageById(stageId);
-  if (!stage) return { title: '', paragraphs: [], subjectIds: [] };
+  if (!stage) return { title: '', paragraphs: [] };
   const unit = unitById(stage.unitId);
-  const inProgression = progressionOf(stage.progressionIds[0] ?? '', 'shown')?.subjectIds;
   return {
     title: unit?.stages[0] === stage ? unit.title : stage.name,
     paragraphs: stage.words,
-    subjectIds: inProgression ?? stage.shapeIds,
   };
 }
 

@@ -9,7 +9,7 @@ export default defineConfig({
   projects: [
     { name: 'checks', testIgnore: ['pictures/**', 'bench/**', 'otherBrowsers/**'] },
     { name: 'bench', testMatch: 'bench/*.spec.ts', timeout: 0 },
-    { name: 'pictures', testMatch: 'pictures/**' },
+    { name: 'pictures', testMatch: 'pictures/*.spec.ts' },
     ...['webkit', 'firefox'].map((name) => ({
       name,
       testMatch: 'otherBrowsers/*.spec.ts',

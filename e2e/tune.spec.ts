@@ -20,6 +20,7 @@ test('each tune keeps its own key, style, feel, loop, choruses and typed tempo, 
   for (const number of [2, 3]) await bar(page, number).click();
 
   await button(page, 'Back').click();
+  await page.getByRole('textbox', { name: 'Search tunes' }).fill('tritone');
   await button(page, /^Tritone substitution/).click();
   await expect(button(page, '100 bpm')).toBeVisible();
   await expect(page.locator('[data-testid^="mark-"]')).toHaveCount(4);

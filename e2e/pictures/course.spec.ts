@@ -1,6 +1,7 @@
 import { test } from '@playwright/test';
 
 import { seedCourse } from '../support/course';
+import { SIZES } from './sizes';
 
 const UNITS = ['major-triads', 'rootless-a', 'rootless-both', 'off-the-beat', 'upper-structures'];
 const PATHS = {
@@ -9,12 +10,7 @@ const PATHS = {
   ...Object.fromEntries(UNITS.map((id) => [id, `/unit?id=${id}`])),
 };
 
-for (const [width, height] of [
-  [320, 568],
-  [390, 844],
-  [844, 390],
-  [1024, 1366],
-]) {
+for (const [width, height] of SIZES) {
   for (const colorScheme of ['light', 'dark'] as const) {
     test(`the course at ${width}x${height}, ${colorScheme}`, async ({ page }) => {
       // A phone's page is drawn taller, to show what it scrolls to.
@@ -25,7 +21,7 @@ for (const [width, height] of [
         await page.goto(path);
         await page.getByRole('heading').first().waitFor();
         await page.waitForTimeout(300);
-        await page.screenshot({ path: `out/course/${width}-${colorScheme}-${name}.png` });
+        await page.screenshot({ path: `out/screens/${width}-${colorScheme}-course-${name}.png` });
       }
     });
   }

@@ -4,15 +4,9 @@ import { AABA } from '../../test/learningStory';
 import { button } from '../support/app';
 import { follow } from '../support/band';
 import { chooseStep, learn, sitDown, strip, voicingsOf, WRONG } from '../support/learning';
+import { ONE_SCHEME_EACH } from './sizes';
 
-const SIZES = [
-  [320, 568, 'light'],
-  [390, 844, 'light'],
-  [844, 390, 'dark'],
-  [1024, 1366, 'dark'],
-] as const;
-
-for (const [width, height, colorScheme] of SIZES) {
+for (const [width, height, colorScheme] of ONE_SCHEME_EACH) {
   test(`learning at ${width}x${height}`, async ({ page }) => {
     await page.setViewportSize({ width, height });
     await page.emulateMedia({ colorScheme, reducedMotion: 'reduce' });

@@ -4,16 +4,10 @@ import { STAGES } from '@/core/learner/course/units';
 
 import { button, connectKeyboard } from '../support/app';
 import { CLUSTER, doStep, isAsked, playUntil, wanted } from '../support/lesson';
-
-const SIZES = [
-  [320, 568, 'light'],
-  [390, 844, 'light'],
-  [844, 390, 'dark'],
-  [1024, 1366, 'dark'],
-] as const;
+import { ONE_SCHEME_EACH } from './sizes';
 
 async function shoot(page, name) {
-  for (const [width, height, colorScheme] of SIZES) {
+  for (const [width, height, colorScheme] of ONE_SCHEME_EACH) {
     await page.emulateMedia({ colorScheme });
     await page.waitForTimeout(120);
     await page.setViewportSize({ width, height });

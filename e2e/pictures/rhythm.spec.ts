@@ -3,6 +3,7 @@ import { test } from '@playwright/test';
 import { button, connectKeyboard, notes, welcome } from '../support/app';
 import { A_TAKE, CMAJ9, DM9, G13, score } from '../support/band';
 import { chooseRhythm, inBars, strikeAt } from '../support/rhythm';
+import { SIZES } from './sizes';
 
 const BPM = 150;
 const CHART = '| Dm7 | G7 | Cmaj7 | Cmaj7 | Dm7 | G7 | Cmaj7 | A7 |';
@@ -10,12 +11,7 @@ const CHORDS = [DM9, notes('F3 A3 Bb3 E4'), CMAJ9, CMAJ9, DM9, G13, CMAJ9, notes
 const loosely = (strikes) =>
   strikes.map((strike, at) => ({ ...strike, beat: strike.beat + 0.06 * Math.sin(2 * at) - 0.12 }));
 
-for (const [width, height] of [
-  [320, 568],
-  [390, 844],
-  [844, 390],
-  [1024, 1366],
-]) {
+for (const [width, height] of SIZES) {
   for (const colorScheme of ['light', 'dark'] as const) {
     test(`rhythms at ${width}x${height}, ${colorScheme}`, async ({ page }) => {
       const shoot = (name: string) =>

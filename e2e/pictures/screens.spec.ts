@@ -1,13 +1,7 @@
 import { expect, test } from '@playwright/test';
 
 import { answer, button, notes, openCards, openTab, plugInKeyboard, seedHistory, tap } from '../support/app';
-
-const SIZES = [
-  [320, 568],
-  [390, 844],
-  [844, 390],
-  [1024, 1366],
-];
+import { SIZES } from './sizes';
 
 for (const [width, height] of SIZES) {
   for (const [colorScheme, answers] of [

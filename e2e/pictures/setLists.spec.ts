@@ -6,6 +6,7 @@ import { typedTune } from '@/core/tunes/tune';
 
 import { button } from '../support/app';
 import { seedLists } from '../support/setLists';
+import { SIZES } from './sizes';
 
 const LONG = typedTune(
   'Key: F#m\nStyle: Bossa\n| F#m7 | B7 |',
@@ -39,19 +40,14 @@ const SENT = [
   rendition: { key: 2, feel: 'bossa', bpm: 140 },
 }));
 
-for (const [width, height] of [
-  [320, 568],
-  [390, 844],
-  [844, 390],
-  [1024, 1366],
-]) {
+for (const [width, height] of SIZES) {
   for (const colorScheme of ['light', 'dark'] as const) {
     test(`set lists at ${width}x${height}, ${colorScheme}`, async ({ page }) => {
       await page.setViewportSize({ width, height });
       await page.emulateMedia({ colorScheme });
       const shoot = async (name: string) => {
         await page.waitForTimeout(500);
-        await page.screenshot({ path: `out/setLists/${width}-${colorScheme}-${name}.png` });
+        await page.screenshot({ path: `out/screens/${width}-${colorScheme}-setLists-${name}.png` });
       };
       const show = async (shelf: string, name: string) => {
         await page.getByRole('radio', { name: shelf }).first().click();

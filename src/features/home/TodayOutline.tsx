@@ -3,8 +3,8 @@ import { type ReactElement, useDeferredValue, useEffect, useMemo } from 'react';
 import { StyleSheet } from 'react-native';
 
 import { MINUTE_MS } from '@/core/basics/localDate';
+import { mayUseOwnTunes } from '@/core/learner/today/ownTunes';
 import { type Outline, outlineOf } from '@/core/learner/today/planOutline';
-import { isBuiltIn } from '@/core/tunes/repertoire/builtIn';
 import { waitingLesson } from '@/state/actions/keptLessons';
 import { useInView } from '@/state/hooks/useInView';
 import { whenQuiet } from '@/state/quiet';
@@ -26,7 +26,7 @@ function useOutline(): Outline {
   const library = useInView(tunes, 'library');
   const { lessonMinutes: minutes, inputMode: input } = useInView(user, 'settings');
   const today = useInView(time, 'today');
-  const hasOwnTunes = setLists.length > 0 || history.tunes.some(({ tuneId }) => !isBuiltIn(tuneId));
+  const hasOwnTunes = mayUseOwnTunes({ history, setLists });
   useEffect(() => void (hasOwnTunes && whenQuiet(loadTunes)), [hasOwnTunes]);
   return useMemo(
     () => outlineOf({ history, setLists, setups, library }, { today, minutes, input }),

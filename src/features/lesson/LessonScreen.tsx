@@ -1,13 +1,23 @@
 import { router, useIsFocused, useLocalSearchParams } from 'expo-router';
-import { type ComponentType, type ReactElement, type ReactNode, useCallback, useEffect, useRef } from 'react';
+import {
+  type ComponentType,
+  type ReactElement,
+  type ReactNode,
+  useCallback,
+  useEffect,
+  useRef,
+  useState,
+} from 'react';
 
 import type { TuneActivity } from '@/core/learner/today/planning/activities';
 import type { Lesson, TuneOutcome } from '@/core/learner/today/machine/types';
+import { mayUseOwnTunes } from '@/core/learner/today/ownTunes';
 import { useDockInput } from '@/state/hooks/useDockInput';
 import { useRunning } from '@/state/hooks/useRunning';
 import { runLesson, type RunningLesson } from '@/state/runners/runLesson';
 import { useStore } from '@/state/stores/createStore';
 import { loadTunes, tunes } from '@/state/stores/tunes';
+import { user } from '@/state/stores/user';
 
 import { Ending } from './Ending';
 import { LessonBar } from './LessonBar';
@@ -28,9 +38,11 @@ interface Props {
 /** The lesson runs only while it is in view, and is taken up from storage each time. */
 export function LessonScreen({ TuneStep }: Props): ReactElement | null {
   const { stage, place, id } = useLocalSearchParams<{ stage?: string; place?: string; id?: string }>();
-  useEffect(loadTunes, []);
+  const [needsTunes] = useState(() => mayUseOwnTunes(user.now));
+  useEffect(() => void (needsTunes && loadTunes()), [needsTunes]);
+  const { isLoaded } = useStore(tunes);
   const isFocused = useIsFocused();
-  const isOn = useStore(tunes).isLoaded && isFocused;
+  const isOn = (isLoaded || !needsTunes) && isFocused;
   const shownId = useRef(id);
   useEffect(() => {
     shownId.current = id;

@@ -1,7 +1,6 @@
 import { degreesOf, readChord } from '../theory/chordSymbol';
 import type { Quality } from '../theory/quality';
 import { semitonesOf } from '../theory/spelling';
-import { TEMPLATES } from './templates';
 import type { VoicingTemplate } from './types';
 
 /** What makes two chords alike. These add up to 1. */
@@ -24,10 +23,6 @@ export function serves(template: VoicingTemplate, wanted: Quality): boolean {
   if (wanted.fifth === '5' && own.fifth !== '5') return false;
   const sounded = stepsOf(template.intervalLabels);
   return stepsOf([...wanted.colours, ...wanted.tensions]).every((step) => sounded.includes(step));
-}
-
-export function templatesFor(quality: Quality): VoicingTemplate[] {
-  return TEMPLATES.filter((template) => serves(template, quality));
 }
 
 /** From 0 to 1, which is the chord itself. */

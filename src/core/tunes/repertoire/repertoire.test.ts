@@ -87,6 +87,10 @@ test.each([
   expect(passage(id, first, last)).toBe(chords);
 });
 
+test('I Got Rhythm goes round in 32 bars, and keeps its tag for the end', () => {
+  expect(formOfTune(builtInTune('i-got-rhythm')).earlier.bars).toHaveLength(32);
+});
+
 test('the waltz is in three, and the bossa is a bossa', () => {
   expect(new Set(barsOf('three-legged-stool').map(({ beats }) => beats))).toEqual(new Set([3]));
   expect(paceOf(builtInTune('late-ferry')).feel).toBe('bossa');

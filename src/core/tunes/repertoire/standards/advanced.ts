@@ -10,7 +10,7 @@ export const ADVANCED_STANDARDS: readonly RepertoireEntry[] = [
     key: 'Bb',
     bars: 34,
     form: 'AABA with a tag',
-    teaches: 'Rhythm changes at speed, with the song’s own two-bar tag',
+    teaches: 'Rhythm changes at speed, with the song’s own tag the last time',
     feel: 'Up-tempo swing',
     tempo: 184,
     changes: [
@@ -20,8 +20,8 @@ export const ADVANCED_STANDARDS: readonly RepertoireEntry[] = [
       '[B] | D7 | % | G7 | % |',
       '| C7 | % | F7 | % |',
       '[A] | Bb6 G7 | Cm7 F7 | Dm7 G7 | Cm7 F7 |',
-      '| Bb7 Bb7/D | Eb6 Edim7 | Bb6/F Ab7 | G7 |',
-      '| C7 F7 | Bb6 |',
+      '| Bb7 Bb7/D | Eb6 Edim7 <To Coda> | Bb6/F F7 | Bb6 F7 |',
+      '<Coda> | Bb6/F Ab7 | G7 | C7 F7 | Bb6 |',
     ],
   },
   {

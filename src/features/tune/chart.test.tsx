@@ -1,4 +1,5 @@
 import { act, fireEvent, screen } from 'expo-router/testing-library';
+import { StyleSheet } from 'react-native';
 
 import { launchApp } from '../../../test/launchApp';
 import { TuneRoute } from './TuneRoute';
@@ -20,4 +21,14 @@ test('an annotated lead sheet draws alone on a phone, and a second tap goes to t
   expect(screen.getByTestId(/^step:/).props.accessibilityLabel).toMatch(
     /^Bar 10: E flat minor 7 .* Also bar 2$/,
   );
+});
+
+test('no drawing is trusted to let a press through, since on iOS it would not', async () => {
+  await launchApp(TuneRoute, '/tune?id=body-and-soul');
+  await layOut();
+  const drawings = screen.getByTestId('chart').findAll(({ type }) => /^RNSVGSvgView/.test(type));
+  const pointerEventsOf = (view) => StyleSheet.flatten(view.props.style)?.pointerEvents;
+  const viewAround = ({ parent }) => (parent.type === 'View' ? parent : viewAround(parent));
+  expect(new Set(drawings.map(pointerEventsOf))).toEqual(new Set([undefined]));
+  expect(new Set(drawings.map(viewAround).map(pointerEventsOf))).toEqual(new Set(['none']));
 });

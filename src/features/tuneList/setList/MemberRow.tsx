@@ -29,19 +29,37 @@ interface Props extends ContentsProps {
 
 /** The grip is for a finger or a mouse. A keyboard or a screen reader moves the tune from its options. */
 export function MemberRow({ grip, shift, isHeld, ...contents }: Props): ReactElement {
-  const { paper, rule, brass, brassWash } = usePalette();
-  const look = isHeld
-    ? { backgroundColor: brassWash, borderColor: brass, zIndex: 1 }
-    : { backgroundColor: paper, borderColor: rule };
+  const { paper, rule } = usePalette();
+  const look = { backgroundColor: paper, borderColor: rule, opacity: isHeld ? 0 : 1 };
   return (
-    <View
-      role="listitem"
-      style={[styles.row, look, { height: rowHeight(), transform: [{ translateY: shift }] }]}
-    >
-      <View {...grip} aria-hidden testID={`grip-${contents.place + 1}`} style={[styles.grip, GRABBED]}>
-        <Icon name="grip" color="softInk" size={20} />
-      </View>
+    <View role="listitem" collapsable={false} style={[styles.row, look, placedAt(shift)]}>
+      <Grip {...grip} testID={`grip-${contents.place + 1}`} />
       <Contents {...contents} />
+    </View>
+  );
+}
+
+/**
+ * A copy of the held row, drawn after the others. A phone raises or unflattens a view by mounting
+ * it again, and on iOS that cancels the touch on its grip.
+ */
+export function LiftedRow({ top, ...contents }: ContentsProps & { readonly top: number }): ReactElement {
+  const { brass, brassWash } = usePalette();
+  const look = { backgroundColor: brassWash, borderColor: brass };
+  return (
+    <View aria-hidden testID="lifted-row" style={[styles.row, styles.lifted, look, placedAt(top)]}>
+      <Grip />
+      <Contents {...contents} />
+    </View>
+  );
+}
+
+const placedAt = (translateY: number): ViewStyle => ({ height: rowHeight(), transform: [{ translateY }] });
+
+function Grip(props: ViewProps): ReactElement {
+  return (
+    <View {...props} aria-hidden style={[styles.grip, GRABBED]}>
+      <Icon name="grip" color="softInk" size={20} />
     </View>
   );
 }
@@ -92,6 +110,7 @@ const styles = StyleSheet.create({
     borderRadius: RADIUS.control,
     borderWidth: 1,
   },
+  lifted: { position: 'absolute', top: 0, left: 0, right: 0, pointerEvents: 'none' },
   grip: { width: TARGET, alignSelf: 'stretch', alignItems: 'center', justifyContent: 'center' },
   words: { flex: 1, alignSelf: 'stretch', justifyContent: 'center' },
   detail: { flexDirection: 'row', alignItems: 'center', gap: SPACE.xs },

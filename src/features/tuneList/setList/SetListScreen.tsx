@@ -17,7 +17,7 @@ import { SPACE, useLayout } from '@/ui/theme/tokens';
 import { ROW_GAP, rowHeight } from '../rows/Card';
 import { type ListDialog, ListDialogs } from './ListDialogs';
 import { MemberDialog } from './MemberDialog';
-import { MemberRow } from './MemberRow';
+import { LiftedRow, MemberRow } from './MemberRow';
 import { Summary } from './Summary';
 import { shiftOf, useDragging } from './useDragging';
 import { useMembers } from './useMembers';
@@ -57,6 +57,7 @@ function SetListScreen({ list }: { list: SetList }): ReactElement {
     const moved = list.tunes[from];
     if (moved) moveInList(list, moved, to);
   });
+  const held = drag && members[drag.from];
   const canPlay = members.some(({ facts }) => facts);
   const margin = isTablet ? SPACE.xl : SPACE.m;
   const padding = { paddingHorizontal: margin, paddingBottom: margin + bottom };
@@ -111,6 +112,15 @@ function SetListScreen({ list }: { list: SetList }): ReactElement {
                     onOptions={setMemberId}
                   />
                 ))}
+                {held && (
+                  <LiftedRow
+                    list={list}
+                    member={held}
+                    place={drag.from}
+                    top={drag.from * pitch + drag.distance}
+                    onOptions={setMemberId}
+                  />
+                )}
               </View>
             )}
             {!isWide && adding}

@@ -19,6 +19,15 @@ const ORDINALS: Readonly<Record<string, string>> = {
   6: '6th',
   7: '7th',
 };
+const WITHIN_OCTAVE: Readonly<Record<string, string>> = {
+  b9: '♭2',
+  9: '2nd',
+  '#9': '♭3',
+  11: '4th',
+  '#11': '♯4',
+  b13: '♭6',
+  13: '6th',
+};
 const STEPS = [
   '',
   'a half step',
@@ -64,6 +73,13 @@ export function described(voicing: Voicing, note: number): string {
   return `${noteNames(voicing, [note])}, the ${spokenDegree(voicing, note)}`;
 }
 
+/** Beside a plain triad or seventh, a stray note is the 4th: its player may never have met an 11. */
+function describedStray(voicing: Voicing, note: number): string {
+  const isPlain = hasDegree(voicing, '1') && !voicing.voices.some(({ degree }) => degree in WITHIN_OCTAVE);
+  const simple = isPlain && WITHIN_OCTAVE[degreeOf(voicing, note)];
+  return simple ? `${noteNames(voicing, [note])}, the ${simple}` : described(voicing, note);
+}
+
 function placeOf(voicing: Voicing, note: number, others: readonly number[]): string {
   const below = others.findLast((other) => other < note);
   if (below === undefined) return 'at the bottom';
@@ -82,7 +98,7 @@ function oneTooMany(voicing: Voicing, extra: number, kept: readonly number[]): s
   const which = whichOfTwo(extra, kept);
   if (which) return `You doubled ${name}. Leave out the ${which} one.`;
   if (degreeOf(voicing, extra) === '1') return `Leave out ${name}, the root. The bass plays that.`;
-  return `Leave out ${described(voicing, extra)}.`;
+  return `Leave out ${describedStray(voicing, extra)}.`;
 }
 
 function oneTooFew(voicing: Voicing, missing: number, kept: readonly number[]): string {
@@ -93,7 +109,7 @@ function oneWrong(voicing: Voicing, wrong: number, needed: number, kept: readonl
   const which = whichOfTwo(wrong, kept);
   const what = which
     ? `The ${which} ${noteNames(voicing, [wrong])} is a double.`
-    : `You played ${described(voicing, wrong)}.`;
+    : `You played ${describedStray(voicing, wrong)}.`;
   const place = placeOf(voicing, needed, kept);
   const where = place === placeOf(voicing, wrong, kept) ? '' : `, ${place}`;
   return `${what} This chord needs ${described(voicing, needed)}${where}.`;

@@ -32,6 +32,9 @@ test.each([
     'Right notes, but that is first inversion. Start from the root: C E G.',
     'C5',
   ],
+  ['major-triad-root:5', 'F4 Bb4 C5', 'You played B♭, the 4th. This chord needs A, the 3rd.', 'Bb4'],
+  ['major-triad-root:0', 'C4 D4 E4 G4', 'Leave out D, the 2nd.', 'D4'],
+  ['dom7-root:0', 'C4 Eb4 G4 Bb4', 'You played E♭, the ♭3. This chord needs E, the 3rd.', 'Eb4'],
   ['dom7-root:0', 'C4 E4 G4 B4', 'You played B, the major 7th. This chord needs B♭, the ♭7.', 'B4'],
 ])('%s played as %s: %s', (cardId, played, advice, wrong) => {
   expect(missIn(cardId, notes(played))).toMatchObject({ advice, wrong: wrong ? notes(wrong) : [] });

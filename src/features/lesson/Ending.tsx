@@ -2,11 +2,14 @@ import { router } from 'expo-router';
 import { type ReactElement, useMemo } from 'react';
 import { StyleSheet, View } from 'react-native';
 
+import { addDays } from '@/core/basics/localDate';
 import { streakOn } from '@/core/learner/progress/days';
 import type { Lesson } from '@/core/learner/today/machine/types';
+import { outlineOf } from '@/core/learner/today/planOutline';
 import type { RunningLesson } from '@/state/runners/runLesson';
 import { useStore } from '@/state/stores/createStore';
 import { time } from '@/state/stores/today';
+import { tunes } from '@/state/stores/tunes';
 import { user } from '@/state/stores/user';
 import { Text } from '@/ui/controls/Text';
 import { useSymbolWriter } from '@/ui/notation/symbolStyle';
@@ -20,11 +23,15 @@ import { Page, Prose, useProse } from './Page';
 
 /** What was learned, by name, and what comes tomorrow. */
 export function Ending({ running, lesson }: { running: RunningLesson; lesson: Lesson }): ReactElement {
-  const { history } = useStore(user);
+  const { history, setLists, setups, settings } = useStore(user);
+  const { library } = useStore(tunes);
   const { today } = useStore(time);
   const write = useSymbolWriter();
   const { fontSize, lineHeight } = useProse();
-  const notes = useMemo(() => endingNotes(lesson, history, today, write), [lesson, history, today, write]);
+  const notes = useMemo(() => {
+    const tomorrow = { today: addDays(today, 1), minutes: settings.lessonMinutes, input: settings.inputMode };
+    return endingNotes(lesson, outlineOf({ history, setLists, setups, library }, tomorrow), write);
+  }, [lesson, history, setLists, setups, library, settings, today, write]);
   const { isShort } = useLayout();
   const streak = streakOn(history.days, today);
   const buttons = (

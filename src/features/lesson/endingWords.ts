@@ -1,11 +1,10 @@
-import { addDays, type LocalDate } from '@/core/basics/localDate';
-import { nextStages, standingOf } from '@/core/learner/course/standing';
-import type { History } from '@/core/learner/progress/history';
-import { type LessonSummary, summariseLesson } from '@/core/learner/today/machine/summary';
+import { listed } from '@/core/basics/listed';
+import { keyNameOf, progressionInKey } from '@/core/learner/course/progressions';
+import { summariseLesson } from '@/core/learner/today/machine/summary';
 import type { Lesson, Playing } from '@/core/learner/today/machine/types';
-import { dueCount } from '@/core/learner/today/planOutline';
+import { itemOf } from '@/core/learner/today/planning/activities';
+import type { Outline } from '@/core/learner/today/planOutline';
 import { subjectOf } from '@/core/practice/subject';
-import { counted } from '@/ui/words/format';
 
 type Write = (symbol: string) => string;
 
@@ -14,40 +13,42 @@ interface Note {
   readonly words: string;
 }
 
-const MOST_NAMED = 5;
+const MOST_LINES = 4;
 
-function named(activities: readonly Playing[], write: Write): string {
-  const nameOf = (activity: Playing): string =>
-    activity.kind === 'shape' ? write(subjectOf(activity.subjectId).name.symbol) : activity.title;
-  const names = [...new Set(activities.map(nameOf))];
-  const more = names.length - MOST_NAMED;
-  return names.slice(0, MOST_NAMED).join(', ') + (more > 0 ? ` and ${more} more` : '');
+/** A sentence for the chords, and one for each kind of progression, with its keys. */
+function named(activities: readonly Playing[], write: Write): string[] {
+  const byKind = new Map<string, Set<string>>();
+  for (const activity of activities) {
+    const inKey = activity.kind === 'progression' ? progressionInKey(activity.itemId) : undefined;
+    const kind = inKey ? `${inKey.kind.name} in ` : '';
+    const name = inKey ? keyNameOf(inKey) : write(subjectOf(itemOf(activity)).name.symbol);
+    byKind.set(kind, (byKind.get(kind) ?? new Set<string>()).add(name));
+  }
+  return [...byKind].map(([kind, names]) => kind + listed([...names]));
 }
 
-function whatWasLearned({ stages, learned }: LessonSummary, write: Write): string {
-  const names = [...stages.map(({ name }) => name), named(learned, write)].filter(Boolean);
-  return names.map((name) => `${name}.`).join('\n');
+function inLines(names: readonly string[]): string {
+  const shown = names.length > MOST_LINES + 1 ? names.slice(0, MOST_LINES) : names;
+  const more = shown.length < names.length ? [`And ${names.length - shown.length} more`] : [];
+  return [...shown, ...more].map((name) => `${name}.`).join('\n');
 }
 
-function tomorrow(history: History, today: LocalDate): string {
-  const [next] = nextStages(standingOf(history));
-  const due = dueCount(history, addDays(today, 1));
-  const review = due > 0 ? `${counted(due, 'review')}.` : '';
-  if (!next) return review || 'A tune, to keep it all in the hands.';
-  return `${next.name}.\n${review}`.trim();
+function whatComes({ newThing, reviews }: Outline): string {
+  const parts = [newThing, reviews > 0 && `${reviews} to go over`].filter((part) => typeof part === 'string');
+  return inLines(parts) || 'A tune, to keep it all in the hands.';
 }
 
-export function endingNotes(lesson: Lesson, history: History, today: LocalDate, write: Write): Note[] {
-  const summary = summariseLesson(lesson);
-  const { remembered, reviewed, shaky } = summary;
+/** `tomorrow` is what Home will then say. */
+export function endingNotes(lesson: Lesson, tomorrow: Outline, write: Write): Note[] {
+  const { stages, learned, remembered, reviewed, shaky } = summariseLesson(lesson);
   const notes = [
-    { label: 'You learned', words: whatWasLearned(summary, write) },
+    { label: 'You learned', words: inLines([...stages.map(({ name }) => name), ...named(learned, write)]) },
     {
       label: 'You remembered',
       words: remembered > 0 ? `${remembered} of ${reviewed}, at the first try.` : '',
     },
-    { label: 'Still settling', words: shaky.length > 0 ? `${named(shaky, write)}.` : '' },
-    { label: 'Tomorrow', words: tomorrow(history, today) },
+    { label: 'Still settling', words: inLines(named(shaky, write)) },
+    { label: 'Tomorrow', words: whatComes(tomorrow) },
   ];
   return notes.filter(({ words }) => words !== '');
 }

@@ -13,7 +13,8 @@ import { NOT_CAUGHT } from '@/ui/words/microphoneWords';
 function topicOf(step: Planned): string | undefined {
   if (step.kind === 'progression') return step.title;
   if (step.kind === 'reading') return unitById(step.unitId)?.title;
-  if (step.kind === 'tune' || step.reason !== 'new') return undefined;
+  if (step.kind === 'tune') return step.reason === 'due' ? 'Bars that slipped' : undefined;
+  if (step.reason !== 'new') return undefined;
   return STAGES.find(({ shapeIds }) => shapeIds.includes(step.subjectId))?.name;
 }
 
@@ -38,12 +39,13 @@ function notesByHand(chord: Subject): string {
   return hands.map((hand) => `${HAND_NAMES[hand]}: ${noteNames(chord, keysOf(hand))}.`).join(' ');
 }
 
-/** "Hold F. C moves to B." */
-function voiceLeading(from: Subject, to: Subject): string {
+/** "Keep F. Move C to B." Moving a note past a held one would lead to another inversion, so that is spelled out. */
+export function voiceLeading(from: Subject, to: Subject): string {
   const [left, reached] = [movingNotes(to, from), movingNotes(from, to)];
   const held = to.notes.filter((note) => !reached.includes(note));
-  if (reached.length === 0) return 'The same keys again.';
-  if (held.length === 0 || left.length === 0) return notesByHand(to);
+  if (reached.length + left.length === 0) return 'The same keys again.';
+  const keepPlaces = held.every((note) => from.notes.indexOf(note) === to.notes.indexOf(note));
+  if (held.length === 0 || left.length !== reached.length || !keepPlaces) return notesByHand(to);
   return `Keep ${listed(to, held)}. Move ${listed(from, left)} to ${listed(to, reached)}.`;
 }
 
@@ -68,7 +70,7 @@ function copyingStatus({ chords, chord, round, isRolled }: Moment): string {
 
 function invitation({ activity, round }: Moment): string {
   if (round.index > 0) return '';
-  if (activity.kind === 'progression') return 'Play each chord in turn, moving as little as you can.';
+  if (activity.kind === 'progression') return 'Play each chord in turn.';
   if (activity.help === 'name') return 'From the symbol alone.';
   return 'Build it from the bottom up.';
 }

@@ -32,6 +32,10 @@ export const progressionInKey = (itemId: string): InKey | undefined => BY_ID.get
 
 const tonicOf = ({ kind, key }: InKey): NoteName => rootNamesFor(kind.isMinor ? 'm' : '')[key] ?? '';
 
+/** Such as "B♭" and "F minor". */
+export const keyNameOf = (inKey: InKey): string =>
+  withMusicSigns(tonicOf(inKey)) + (inKey.kind.isMinor ? ' minor' : '');
+
 function chordsOf(inKey: InKey): { root: NoteName; subjectId: string }[] {
   const { chords, otherwise } = inKey.kind;
   const tonic = tonicOf(inKey);
@@ -46,7 +50,7 @@ function chordsOf(inKey: InKey): { root: NoteName; subjectId: string }[] {
 export function progressionOf(itemId: string, help: Help): Progression | undefined {
   const inKey = BY_ID.get(itemId);
   if (!inKey) return undefined;
-  const title = `${inKey.kind.name} in ${withMusicSigns(tonicOf(inKey))}${inKey.kind.isMinor ? ' minor' : ''}`;
+  const title = `${inKey.kind.name} in ${keyNameOf(inKey)}`;
   const subjectIds = chordsOf(inKey).map(({ subjectId }) => subjectId);
   return { kind: 'progression', itemId, title, subjectIds, help };
 }

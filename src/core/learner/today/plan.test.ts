@@ -8,11 +8,12 @@ import { STAGES, UNITS } from '../course/units';
 import { NO_HISTORY } from '../progress/history';
 import { withPractice } from '../progress/tally';
 import { knownTuneOf, standingOf } from '../repertoire/standing';
+import { dayOf, isDue } from '../schedule/memory';
 import { INPUT_MODES } from '../settings';
 import { LESSON_MINUTES } from './activity';
 import { planLesson } from './plan';
 import { isPlaying, itemOf, itemsIn, secondsOf, subjectsIn } from './planning/activities';
-import { dueCount, outlineOf } from './planOutline';
+import { outlineOf } from './planOutline';
 
 const MISSED = { outcome: 'revealed', attempts: 3, msToAnswer: 9000 };
 const learnerOf = (history, setLists = []) => ({ history, setLists, setups: {}, library: new Map() });
@@ -103,7 +104,9 @@ test('after three weeks away the lesson is its usual length, and what was missed
   const [card] = itemsOf(STAGES[0]);
   const history = after(TWO_WEEKS, 14, [answer(card, MISSED)]);
   const plan = planOn(35, history);
-  expect(dueCount(history, addDays(DAY_ONE, 35))).toBeGreaterThan(50);
+  const { items, stretch } = history.schedule;
+  const due = [...items.values()].filter((memory) => isDue(memory, dayOf(addDays(DAY_ONE, 35)), stretch));
+  expect(due.length).toBeGreaterThan(50);
   expect(secondsOf(plan)).toBeGreaterThan(540);
   expect(secondsOf(plan)).toBeLessThanOrEqual(600);
   expect(itemsIn(plan.slice(0, 5))).toContain(card);
@@ -247,6 +250,11 @@ describe('a set list with a date', () => {
       setList: 'Gig',
     });
   });
+});
+
+test('the outline names the tune that the new thing leads to', () => {
+  expect(new Set(tunesIn(planOn(0, NO_HISTORY)).map(({ tuneId }) => tuneId)).size).toBeGreaterThan(1);
+  expect(outlineOf(learnerOf(NO_HISTORY), occasionOf(0)).tune).toBe('Three chords');
 });
 
 test('through any weeks of practice, a plan fits, has a tune, and asks nothing before it is shown', () => {

@@ -1,18 +1,9 @@
-import type { LocalDate } from '@/core/basics/localDate';
 import { listingOf } from '../browsing/listings';
 import { nextStages, standingOf } from '../course/standing';
-import type { History } from '../progress/history';
-import { dayOf, isDue } from '../schedule/memory';
 import { planLesson } from './plan';
 import { isPlaying, itemOf } from './planning/activities';
 import { setListWorkOf } from './planning/setListWork';
 import type { Learner, Occasion } from './planning/types';
-
-/** Shapes and progressions. One lesson may not have time for them all. */
-export function dueCount({ schedule }: History, date: LocalDate): number {
-  const day = dayOf(date);
-  return [...schedule.items.values()].filter((memory) => isDue(memory, day, schedule.stretch)).length;
-}
 
 /** What a lesson begun now would hold. */
 export interface Outline {
@@ -29,7 +20,8 @@ export function outlineOf(learner: Learner, occasion: Omit<Occasion, 'seed'>): O
   const reviews = plan.filter(isPlaying).filter(({ reason }) => reason === 'due');
   const hasNewThing = plan.some(({ reason }) => reason === 'new');
   const tunes = plan.filter((activity) => activity.kind === 'tune');
-  const tune = tunes.find(({ reason }) => reason === 'tune') ?? tunes.at(-1);
+  // The first stage is the one that is named, and the last to be dropped for time. Weak bars are only a review.
+  const tune = tunes.find(({ reason }) => reason === 'tune') ?? tunes[0];
   return {
     reviews: new Set(reviews.map(itemOf)).size,
     newThing: hasNewThing ? nextStages(standingOf(learner.history))[0]?.name : undefined,

@@ -30,7 +30,7 @@ const DROP_2 = unit(
     progression(
       'drop2-251',
       'F Bb',
-      'In F, start with the 7th in the bass: Gm9 is F B♭ D A. B♭ starts from the 3rd, as C did.',
+      'In F, start with the 7th at the bottom: Gm9 is F B♭ D A. B♭ starts from the 3rd, as C did.',
     ),
     tune(
       'front-door-drop-2',

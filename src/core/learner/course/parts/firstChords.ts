@@ -25,7 +25,7 @@ const MAJOR_TRIADS = unit(
     emblem: 'C',
     words: [
       'A chord is several notes played together. Jazz names each one with a chord symbol, whose letter is the note that it is built on: its root. A letter by itself means a major triad, a bright chord of three notes.',
-      'Find C, the white key just left of two black keys. From there the white keys run C, D, E, F, G, A, B. Play numbers 1, 3 and 5: the root, the 3rd and the 5th. So the chord C is C E G.',
+      'Find C, the white key just left of two black keys. From there the white keys run C, D, E, F, G, A, B. Play numbers 1, 3 and 5: the root, the 3rd and the 5th. So the chord C is C E G. With the root lowest, it is in root position.',
       'On any root, the 3rd is four keys up and the 5th three more, counting black keys too. The chord F is F A C. The sign ♭, “flat”, means one key lower, and the chord B♭ is B♭ D F.',
       'Each chord will be shown on the keys first, for you to copy. The numbers on the keys are fingers: 1 is your thumb, and 5 your little finger.',
     ],
@@ -43,7 +43,7 @@ const MAJOR_TRIADS = unit(
       {
         words: [
           'A tune has a home note, its key. In the key of F, the chords on the 1st, 4th and 5th notes of the scale are F, B♭ and C. Musicians number them I, IV and V. Countless songs use no others.',
-          'A chart shows a tune’s chords in bars, here of four beats each. A chord lasts until the next one. First the chart waits for you. Then bass and drums join in: play each chord as its bar begins.',
+          'A chart shows a tune’s chords in bars, here of four beats each. A bar marked % repeats the one before. First the chart waits for you. Then bass and drums join in: play each chord as its bar begins.',
         ],
         progressionIds: inKeys('triads-145', 'F'),
       },
@@ -67,7 +67,7 @@ const MINOR_TRIADS = unit(
     about: 'Lower one note, and the chord darkens',
     emblem: 'Cm',
     words: [
-      'Lower the 3rd of a major triad by one key, a semitone, and it turns minor: a darker sound. The lowered note is called ♭3, and the symbol gains a small m.',
+      'Lower the 3rd of a major triad by one key, which is a semitone or half step, and it turns minor: a darker sound. The lowered note is called ♭3, and the symbol gains a small m.',
       'Cm is C E♭ G, Fm is F A♭ C, and B♭m is B♭ D♭ F. The outer notes stay where they were.',
     ],
   },

@@ -1,5 +1,5 @@
-import { secondsOf } from '../planning/activities';
-import { isPlanned, isPlaying } from './steps';
+import { isPlaying, secondsOf } from '../planning/activities';
+import { isPlanned } from './steps';
 import type { Lesson, LessonStep } from './types';
 
 /** Shares of a lesson's length: it may be on course for the first, and begins nothing after the second. */

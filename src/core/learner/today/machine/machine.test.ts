@@ -44,6 +44,22 @@ describe('a new shape', () => {
   });
 });
 
+test('a stage that is skipped whole is not passed, though its band may be', () => {
+  const passedBy = (plays) => {
+    const story = lessonStory(STAGES.slice(0, 2).flatMap(activitiesOf));
+    for (let step = story.step(); step; step = story.step()) {
+      if (step.kind === 'reading') story.send({ type: 'continued' });
+      else if (step.kind === 'tune') story.send({ type: 'tuneEnded', outcome: 'passedOver' });
+      else if (plays(step)) story.answer();
+      else story.send({ type: 'skipped' });
+    }
+    return story.logged('stagePassed').map(({ stageId }) => stageId);
+  };
+  expect(passedBy(() => false)).toEqual([]);
+  expect(passedBy(({ kind }) => kind === 'shape')).toEqual([STAGES[0].id]);
+  expect(passedBy(() => true)).toEqual([STAGES[0].id, STAGES[1].id]);
+});
+
 test('a stage is said to be learned only if nothing in it was left shaky', () => {
   const [stage] = STAGES;
   const summaryWithout = (missedId) => {

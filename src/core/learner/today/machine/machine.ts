@@ -5,9 +5,10 @@ import { queueOf } from '@/core/practice/session/queue';
 import type { PauseReason, SessionEffect, SessionEvent, SessionState } from '@/core/practice/session/types';
 import { chain, only } from '@/core/practice/transition';
 import { ADVANCE_MS, MAX_ATTEMPTS } from '../../drills/cardSession';
+import { isPlaying } from '../planning/activities';
 import { longestMs } from './length';
 import { afterChord, afterStep, FIRST_PROBE, withSteps } from './progress';
-import { chordsOf, exercisesOf, isPlaying, isShown } from './steps';
+import { chordsOf, exercisesOf, isShown } from './steps';
 import type { Done, Lesson, LessonInput, LessonMove, LessonState, Pianist } from './types';
 
 /** Someone who cannot find a chord that is lit on the keys is better served by the next one. */

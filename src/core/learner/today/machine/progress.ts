@@ -4,9 +4,10 @@ import type { Result } from '@/core/practice/session/types';
 import { only, type Transition } from '@/core/practice/transition';
 import { nextProbe, type ProbeAnswer } from '../../course/placement';
 import type { History } from '../../progress/history';
+import { isPlaying } from '../planning/activities';
 import { expectedMs, stepsThatFit, timeCharged } from './length';
 import { withReturn } from './returns';
-import { isPlanned, isPlaying } from './steps';
+import { isPlanned } from './steps';
 import type { Done, Lesson, LessonOutcome, LessonStep } from './types';
 
 /** A lesson that is left after this many chords was still a day's practice. */
@@ -79,6 +80,16 @@ function howItWent(results: readonly Result[]): Done['went'] {
   return results.every(isFirstTry) ? 'clean' : 'helped';
 }
 
+/** Whether any of the stage that has just ended was played. The band waits for nobody, so it may be passed over. */
+function wasStagePlayed(done: readonly Done[]): boolean {
+  const start = done.slice(0, -1).findLastIndex(({ activity }) => activity.completes) + 1;
+  const awaited = done
+    .slice(start)
+    .filter(({ activity }) => activity.reason === 'new' && !activity.isReturn)
+    .filter(({ activity }) => isPlaying(activity) || (activity.kind === 'tune' && activity.pace !== 'band'));
+  return awaited.length === 0 || awaited.some(({ went }) => went !== 'missed');
+}
+
 /** The step in hand is over. */
 export function afterStep(lesson: Lesson, tookMs: number, went = howItWent(lesson.results)): Progress {
   const [activity, ...left] = lesson.steps;
@@ -93,7 +104,8 @@ export function afterStep(lesson: Lesson, tookMs: number, went = howItWent(lesso
   };
   const effects: LessonOutcome[] = [];
   if (isPlaying(activity)) effects.push({ type: 'played', activity, results: lesson.results });
-  if (activity.completes) effects.push({ type: 'stagePassed', stageId: activity.completes.stageId });
+  if (activity.completes && wasStagePlayed(next.done))
+    effects.push({ type: 'stagePassed', stageId: activity.completes.stageId });
   return counted({ ...next, steps: stepsThatFit(next) }, effects);
 }
 

@@ -1,5 +1,5 @@
-import { itemOf } from '../planning/activities';
-import { isPlaying, isShown } from './steps';
+import { isPlaying, itemOf } from '../planning/activities';
+import { isShown } from './steps';
 import type { Done, LessonStep, Playing } from './types';
 
 /** Far enough that the hand has let go of the shape, and near enough that it can still be recalled. */

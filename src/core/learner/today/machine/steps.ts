@@ -4,11 +4,8 @@ import type { Exercise } from '@/core/practice/session/types';
 import { type Subject, subjectOf } from '@/core/practice/subject';
 import { nextProbe } from '../../course/placement';
 import { subjectsOf } from '../../course/progressions';
+import { isPlaying } from '../planning/activities';
 import type { LessonStep, Planned, Playing } from './types';
-
-export function isPlaying(step: LessonStep | undefined): step is Playing {
-  return step?.kind === 'shape' || step?.kind === 'progression';
-}
 
 export function isPlanned(step: LessonStep | undefined): step is Planned {
   return step !== undefined && 'reason' in step;

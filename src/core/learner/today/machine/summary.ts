@@ -1,8 +1,7 @@
 import { itemsOf } from '../../course/activities';
 import type { Stage } from '../../course/types';
 import { stageById } from '../../course/units';
-import { itemOf } from '../planning/activities';
-import { isPlaying } from './steps';
+import { isPlaying, itemOf } from '../planning/activities';
 import type { Done, Lesson, Playing } from './types';
 
 export interface LessonSummary {

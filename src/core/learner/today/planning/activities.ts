@@ -3,8 +3,10 @@ import type { Activity, Progression, Shape, TunePractice } from '../activity';
 export type Playing = Extract<Activity, Shape | Progression>;
 export type TuneActivity = Extract<Activity, TunePractice>;
 
-export function isPlaying(activity: Activity): activity is Playing {
-  return activity.kind === 'shape' || activity.kind === 'progression';
+export function isPlaying<Step extends { readonly kind: string }>(
+  step: Step | undefined,
+): step is Extract<Step, Shape | Progression> {
+  return step?.kind === 'shape' || step?.kind === 'progression';
 }
 
 /** The id that it is scheduled under. */

@@ -32,6 +32,17 @@ test('day one shows each shape before asking it, says what was learned, and coun
   await expectCounts(page, { sessions: '1' });
 });
 
+test('what the ending says of tomorrow, Home says tomorrow', async ({ page }) => {
+  const { play } = await connectKeyboard(page);
+  await page.goto('/lesson?stage=rootless-251-a.c');
+  await playUntil(page, play);
+  const ending = await page.getByTestId('today-done').innerText();
+  const [, newThing, reviews] = /Tomorrow\s+(.*)\.\n(\d+ to go over)/.exec(ending);
+  await page.clock.setSystemTime(Date.now() + 86_400_000);
+  await page.goto('/');
+  for (const words of [newThing, reviews]) await expect(page.getByText(words, { exact: true })).toBeVisible();
+});
+
 test('a lesson survives an unplugging, a restart and a second tab, and tomorrow starts afresh', async ({
   page,
   context,

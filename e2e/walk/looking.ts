@@ -10,7 +10,7 @@ const cardOnPage = (page: Page) =>
     const card = [...document.querySelectorAll('[data-testid^="card:"]')].find((each) =>
       each.checkVisibility(),
     );
-    if (!card) return undefined;
+    if (!card || location.pathname === '/lesson') return undefined;
     const words = card.closest('[role=main]').innerText;
     return {
       sessionId: new URLSearchParams(location.search).get('id'),
@@ -20,7 +20,7 @@ const cardOnPage = (page: Page) =>
     };
   });
 
-/** The card on screen, if there is one. An address with no id shows the session that was played last. */
+/** A session's card on screen, if there is one. An address with no id shows the session that was played last. */
 export async function cardInView(page: Page) {
   const card = await cardOnPage(page);
   if (!card || card.sessionId) return card;

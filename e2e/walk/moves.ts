@@ -18,6 +18,9 @@ const LINKS = [
   '/tune?id=jazz-blues',
   '/tune?chart=Dm7|G7 <To Coda>|A7|<Coda> Db7|C6&bpm=300',
   '/edit?chart=Cm7|F7',
+  '/lesson',
+  '/lesson?stage=rootless-251-a.c',
+  '/course',
   '/builder',
   '/settings',
 ];
@@ -86,14 +89,18 @@ export function movesOn(page: Page, random: Random, look) {
     return `type in ${field.name}`;
   }
 
-  /** The card or the marked keys, perhaps with a slip, on the keyboard if it is connected and otherwise on screen. */
+  /** The card, a lesson's chord or the marked keys, perhaps with a slip, on the keyboard if it is connected and otherwise on screen. */
   async function play() {
     const card = await look();
     const slip = any([0, 0, 1]);
     const played = await page.evaluate(
       ([target, slip]) => {
         const marks = [...document.querySelectorAll('[data-testid^="mark-"]')];
-        const wanted = target ?? marks.map((mark) => Number(mark.dataset.testid.slice('mark-'.length)));
+        const awaited = document.querySelector('[data-testid^="target:"]')?.dataset.testid.match(/\d+/g);
+        const wanted =
+          target ??
+          awaited?.map(Number) ??
+          marks.map((mark) => Number(mark.dataset.testid.slice('mark-'.length)));
         const keys = wanted.map((key, voice) => (voice === 0 ? key - slip : key));
         const send = window.access.inputs.get('1').onmidimessage;
         if (send) for (const status of [0x90, 0x80]) keys.forEach((key) => send({ data: [status, key, 80] }));

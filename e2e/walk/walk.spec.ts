@@ -10,7 +10,7 @@ import { button, connectKeyboard, expectCounts } from '../support/app';
 import { cardInView, loggedErrors, storedEntries } from './looking';
 import { movesOn } from './moves';
 
-const SEEDS = (process.env.WALK_SEEDS ?? '2').split(',').map(Number);
+const SEEDS = (process.env.WALK_SEEDS ?? '2,5').split(',').map(Number);
 const STEPS = Number(process.env.WALK_STEPS ?? 50);
 /** No one move may bring about two of these. */
 const WEIGHTY = ['sessionStarted', 'presetSaved', 'presetDeleted', 'tuneDeleted', 'progressReset'];

@@ -29,3 +29,13 @@ test('a new shape is played for the pianist, out of the microphone’s hearing, 
   await press('C4 E4');
   expect([[...heldKeys.lit()], world.renders]).toEqual([notes('C4 E4'), before]);
 });
+
+test('skipping a demonstration frees the microphone before the phrase would have ended', async () => {
+  const { platform } = await firstShape();
+  const [phrase, { onStart }] = platform.sound.play.mock.lastCall;
+  onStart();
+  const lastStrike = platform.clock.elapsed() + 1000 * phrase.at(-1).at;
+  fireEvent.press(screen.getByLabelText('Skip'));
+  await pass(0);
+  expect(wasOwnSound(lastStrike)).toBe(false);
+});

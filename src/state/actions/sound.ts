@@ -22,9 +22,9 @@ function applySettings(): void {
 }
 
 export function followSoundSettings(): Unsubscribe {
-  const { sound, onForegroundChange } = platform();
+  const { onForegroundChange } = platform();
   applySettings();
-  const stops = [watch(user, 'settings', applySettings), onForegroundChange(() => sound.silence())];
+  const stops = [watch(user, 'settings', applySettings), onForegroundChange(silence)];
   return () => stops.forEach((stop) => stop());
 }
 
@@ -60,6 +60,13 @@ export function playPhrase(phrase: readonly PhraseNote[], { isQuestion = false }
     lastPhrase = { from, until: from + 1000 * Math.max(...phrase.map(({ at }) => at)) + LONGEST_DELAY_MS };
   };
   sound.play(phrase, { isQuestion, onStart });
+}
+
+/** The rest of the phrase will not be heard, so the microphone need not wait for it. */
+export function silence(): void {
+  const { sound, clock } = platform();
+  sound.silence();
+  lastPhrase = { ...lastPhrase, until: Math.min(lastPhrase.until, clock.elapsed() + LONGEST_DELAY_MS) };
 }
 
 /** Whether a strike that began at this moment could have come from the app's own speaker. */

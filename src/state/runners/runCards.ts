@@ -9,7 +9,7 @@ import { keyboard } from '../stores/keyboard';
 import { microphone } from '../stores/microphone';
 import { platform } from '../platform';
 import { type RunningSession, runSession, type SessionOutcome } from './runSession';
-import { prepareSound } from '../actions/sound';
+import { prepareSound, silence } from '../actions/sound';
 import { commit, user } from '../stores/user';
 
 export interface RunningCards extends RunningSession {
@@ -25,7 +25,7 @@ export function inputInUse(): InputMode {
 /** Runs a stored session of cards: it sounds them, saves each answer, and notes where and when it was left. */
 export function runCards(open: OpenSession, onAbandoned: () => void): RunningCards {
   const { plan, results } = open;
-  const { clock, sound, onForegroundChange } = platform();
+  const { clock, onForegroundChange } = platform();
   const { waitForMe, tutorialSeen } = user.now.settings;
   let played = open;
   let leftAt: number | undefined;
@@ -68,7 +68,7 @@ export function runCards(open: OpenSession, onAbandoned: () => void): RunningCar
       session.stop();
       stopWatching();
       // A question may still be waiting for its samples.
-      if (plan.ask === 'ear') sound.silence();
+      if (plan.ask === 'ear') silence();
       leave();
     },
   };

@@ -14,7 +14,7 @@ import {
 } from '../actions/chooseLesson';
 import { DRAFTS } from '../actions/drafts';
 import { keepOn, latestReset, todaysSubject } from '../actions/keptLessons';
-import { prepareSound } from '../actions/sound';
+import { prepareSound, silence } from '../actions/sound';
 import { platform } from '../platform';
 import { createStore, type Store, watch } from '../stores/createStore';
 import { commit, user } from '../stores/user';
@@ -55,7 +55,7 @@ const viewOf = ({ lesson, session: { round, verdict } }: LessonState): LessonVie
 
 /** One lesson: it is sounded, logged as it happens, and kept after every move. */
 function sit(shelved: Shelved, draw: (state: LessonState, before: LessonState) => void): Sitting {
-  const { clock, sound } = platform();
+  const { clock } = platform();
   const { id } = shelved.lesson;
   const first = beginLesson(shelved.lesson, user.now.settings, clock.elapsed());
   let { shelf, subject } = shelved;
@@ -83,7 +83,7 @@ function sit(shelved: Shelved, draw: (state: LessonState, before: LessonState) =
       draw(state, before);
       // A demonstration must not run on into the next step.
       const isNewStep = state.lesson.steps[0] !== before.lesson.steps[0];
-      if (isNewStep && before.session.round.phase !== 'correct') sound.silence();
+      if (isNewStep && before.session.round.phase !== 'correct') silence();
       const hasMoved = state.lesson !== before.lesson || state.session.round !== before.session.round;
       // While this tab is hidden, another may be further on.
       if (hasMoved && !before.pauses.includes('background')) keep();
@@ -96,7 +96,7 @@ function sit(shelved: Shelved, draw: (state: LessonState, before: LessonState) =
 
 /** Runs the lesson that was asked for, and swaps it when a reset, a new day or another tab has outdated it. */
 export function runLesson(request: LessonRequest, shownId: string | undefined): RunningLesson {
-  const { storage, sound, onForegroundChange } = platform();
+  const { storage, onForegroundChange } = platform();
   const latched = createKeyLights();
   prepareSound();
   let sitting = sit(keptLesson(shownId) ?? chooseLesson(request), draw);
@@ -151,7 +151,7 @@ export function runLesson(request: LessonRequest, shownId: string | undefined): 
     stop() {
       for (const stop of stops) stop();
       sitting.stop();
-      sound.silence();
+      silence();
     },
   };
 }

@@ -1,7 +1,7 @@
 // A chord's scale and tensions, from what it does in its key.
 import { type Chord, chromaOf, degreesOf, pitchClassOfDegree } from '../theory/chordSymbol';
 import { pitchClassOf } from '../theory/notes';
-import { semitonesOf, usualDegreeOf } from '../theory/spelling';
+import { stepOf, usualDegreeOf } from '../theory/spelling';
 import type { Duty } from './functions';
 import { isInKey } from './keys';
 import { isDominantKind, isMajorKind, type Kind, kindOf, soundOf } from './kinds';
@@ -55,8 +55,6 @@ const COLOURS: Readonly<Record<Kind, Scale>> = {
   dim: scale('7 b13 9 11'),
   5: scale('9'),
 };
-
-const stepOf = (degree: string): number => pitchClassOf(semitonesOf(degree));
 
 /** The 2nd and the 9th share a letter, as do ♭13 and 6. */
 const letterOf = (degree: string): number => Number(degree.replace(/\D/g, '')) % 7;

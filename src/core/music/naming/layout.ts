@@ -1,6 +1,7 @@
 import { chromaOf } from '../theory/chordSymbol';
 import { midiOf, pitchClassOf } from '../theory/notes';
-import { degreesIn, isDiminished, isDominant, type Reading, stepOf } from './readings';
+import { stepOf } from '../theory/spelling';
+import { degreesIn, isDiminished, isDominant, type Reading } from './readings';
 
 /** How a reading lies on the keys. */
 export interface Layout {

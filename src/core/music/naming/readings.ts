@@ -1,4 +1,4 @@
-import { semitonesOf } from '../theory/spelling';
+import { stepOf } from '../theory/spelling';
 
 /** One way to hear some notes over a root. Only what sounds is here. */
 export interface Reading {
@@ -17,10 +17,6 @@ const FIFTHS = byStep(['5', 'b5', '#5']);
 const SEVENTHS = byStep(['b7', '7', '6']);
 /** The 3 is the one that a sus chord may add. */
 const TENSIONS = byStep(['b9', '9', '#9', '3', '11', '#11', 'b13', '13']);
-
-export function stepOf(degree: string): number {
-  return semitonesOf(degree) % 12;
-}
 
 function byStep(degrees: readonly string[]): ReadonlyMap<number, string> {
   return new Map(degrees.map((degree) => [stepOf(degree), degree]));

@@ -1,8 +1,7 @@
 import { chordOf } from '../theory/chordSymbol';
 import { KEY_NAMES, type NoteName, pitchClassOf } from '../theory/notes';
 import { type Quality, readQuality } from '../theory/quality';
-import { nameAt, rootNamesFor, spellDegree } from '../theory/spelling';
-import { stepOf } from './readings';
+import { nameAt, rootNamesFor, spellDegree, stepOf } from '../theory/spelling';
 import type { ChordName } from './types';
 
 /** By semitones. Wider than these, an interval is called by what is left over the octaves. */

@@ -26,6 +26,9 @@ export function semitonesOf(label: string): number {
   return semitones;
 }
 
+/** Semitones above the root, within one octave. */
+export const stepOf = (degree: string): number => pitchClassOf(semitonesOf(degree));
+
 /** The twelve roots as charts name them for a quality: D♭maj7 but C♯m7, and A♯m7♭5 but B♭m7. */
 export function rootNamesFor(quality: string): readonly NoteName[] {
   if (/^(dim|m\d+b5)/.test(quality)) return SHARP_NAMES;

@@ -1,10 +1,11 @@
 // Where the hands can go while one chord is held.
 import { overreach } from '../hands/share';
 import { degreesOf } from '../theory/chordSymbol';
+import { stepOf } from '../theory/spelling';
 import { type ChordInRole, isDominant } from './palette';
 import { breachOf, centreOf, type Manner, type Placing, placingsOf } from './placings';
 import type { ShapeId } from './shapeNames';
-import { clashesIn, gapsIn, holds, rise, stepOf } from './stacking';
+import { clashesIn, gapsIn, holds, rise } from './stacking';
 import { idOfStack } from './styles/fourths';
 import { costOfChange } from './voiceLeading';
 

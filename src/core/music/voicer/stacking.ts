@@ -1,8 +1,6 @@
 // Putting degrees on top of each other.
 import { pitchClassOf } from '../theory/notes';
-import { semitonesOf } from '../theory/spelling';
-
-export const stepOf = (degree: string): number => pitchClassOf(semitonesOf(degree));
+import { stepOf } from '../theory/spelling';
 
 /** Semitones up to the nearest `upper`: an octave, if it is the same note. */
 export const rise = (lower: string, upper: string): number =>

@@ -3,8 +3,9 @@ import { isInKey } from '@/core/music/harmony/keys';
 import { type Kind, kindOf, soundOf } from '@/core/music/harmony/kinds';
 import { type Chord, chromaOf, degreesOf, readChord } from '@/core/music/theory/chordSymbol';
 import { pitchClassOf } from '@/core/music/theory/notes';
+import { stepOf } from '@/core/music/theory/spelling';
 import type { ChordChange } from '@/core/tunes/changes';
-import { STEP, stepOf } from './steps';
+import { STEP } from './steps';
 
 /** All but `root` are steps above the root. */
 export interface Palette {

@@ -1,6 +1,3 @@
-import { pitchClassOf } from '@/core/music/theory/notes';
-import { semitonesOf } from '@/core/music/theory/spelling';
-
 /** Semitones above a chord's root. */
 export const STEP = {
   root: 0,
@@ -16,8 +13,6 @@ export const STEP = {
   flatSeventh: 10,
   seventh: 11,
 } as const;
-
-export const stepOf = (degree: string): number => pitchClassOf(semitonesOf(degree));
 
 /** What the ear notices about a voicing. */
 export interface Finding {

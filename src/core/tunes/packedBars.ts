@@ -1,13 +1,22 @@
 import { beatsIn, blankBar, COMMON_TIME, usualBeat } from './form/bars';
-import type { BarChord, WrittenBar } from './types';
+import { notesWithin } from './melody/notes';
+import { type PlainNote, spelled } from './melody/plain';
+import { readNotes, readPickup, writeNotes } from './melody/text';
+import type { BarChord, MelodyNote, WrittenBar } from './types';
 
 /** A bare symbol falls where evenly written chords do. */
 export type PackedChord = string | BarChord;
 
+interface Marks extends Partial<Omit<WrittenBar, 'chords' | 'melody' | 'pickup'>> {
+  /** The melody, as words. */
+  readonly notes?: string;
+  readonly pickup?: string;
+  /** What the first format for sharing could bring. It is read, and never written. */
+  readonly melody?: readonly PlainNote[];
+}
+
 /** A bar as it is stored. Most are only a list of symbols. A meter is given where it changes. */
-export type PackedBar =
-  | readonly PackedChord[]
-  | (Partial<Omit<WrittenBar, 'chords'>> & { readonly chords: readonly PackedChord[] });
+export type PackedBar = readonly PackedChord[] | (Marks & { readonly chords: readonly PackedChord[] });
 
 function packChords({ chords, meter }: WrittenBar): PackedChord[] {
   const beats = beatsIn(meter);
@@ -17,12 +26,14 @@ function packChords({ chords, meter }: WrittenBar): PackedChord[] {
   });
 }
 
-function marksOf(bar: WrittenBar, meterBefore: string): Partial<WrittenBar> | undefined {
-  let marks: Partial<WrittenBar> | undefined;
+function marksOf(bar: WrittenBar, meterBefore: string): Marks | undefined {
+  let marks: Marks | undefined;
   for (const name in bar) {
     const value = bar[name as keyof WrittenBar];
     const isNews = name === 'meter' ? value !== meterBefore : name !== 'chords';
-    if (value && isNews) marks = { ...marks, [name]: value };
+    if (!value || !isNews) continue;
+    if (name === 'melody') marks = { ...marks, notes: writeNotes(value as MelodyNote[]) };
+    else marks = { ...marks, [name]: name === 'pickup' ? writeNotes(value as MelodyNote[]) : value };
   }
   return marks;
 }
@@ -35,16 +46,27 @@ export function packBars(bars: readonly WrittenBar[]): PackedBar[] {
   });
 }
 
+const ifAny = (notes?: MelodyNote[]): MelodyNote[] | undefined => (notes?.length ? notes : undefined);
+
+function unpackMarks({ notes, pickup, melody, ...signs }: Marks, meter: string): Partial<WrittenBar> {
+  const line = notes ? readNotes(notes) : melody && spelled(melody);
+  return {
+    ...signs,
+    melody: ifAny(line && notesWithin(line, beatsIn(meter))),
+    pickup: pickup ? ifAny(readPickup(pickup)) : undefined,
+  };
+}
+
 export function unpackBars(packed: readonly PackedBar[]): WrittenBar[] {
   let meter = COMMON_TIME;
   return packed.map((stored) => {
-    const bar = 'chords' in stored ? stored : { chords: stored };
+    const bar: Exclude<PackedBar, readonly PackedChord[]> = 'chords' in stored ? stored : { chords: stored };
     meter = bar.meter ?? meter;
     const chords = bar.chords.map((chord, index, all) =>
       typeof chord === 'string'
         ? { symbol: chord, beat: usualBeat(index, all.length, beatsIn(meter)) }
         : chord,
     );
-    return { ...blankBar(meter), ...bar, chords };
+    return { ...blankBar(meter), ...(bar === stored && unpackMarks(bar, meter)), chords };
   });
 }

@@ -17,18 +17,26 @@ export interface Jump {
   readonly until?: 'fine' | 'coda' | number;
 }
 
+/** A bar's notes are in order, never overlap and never cross its bar line. A gap is a rest. */
 export interface MelodyNote {
   readonly midi: number;
-  /** From 0. A tied note lasts into the next bar. */
+  /** With its octave, such as `Bb4`. */
+  readonly name: NoteName;
+  /** From 0, or below 0 in a pickup. A tuplet's notes are plain fractions of a beat. */
   readonly beat: number;
   readonly beats: number;
+  /** It lasts into the next bar that is played, if that begins on the same pitch. */
+  readonly isTied?: boolean;
 }
 
 /** A bar as it stands on the page. With no chords, the last one carries on. */
 export interface WrittenBar {
   meter: string;
   chords: BarChord[];
-  melody?: MelodyNote[];
+  /** Never empty. */
+  melody?: readonly MelodyNote[];
+  /** Notes that lead into it from whichever bar is played before. */
+  pickup?: readonly MelodyNote[];
   /** A % sign. */
   repeatsBar?: boolean;
   section?: string;
@@ -84,6 +92,10 @@ export interface PlayedBar {
   readonly key?: Key;
   /** Never empty once a chord has sounded: one that carries on is given again, at beat 0. */
   readonly chords: readonly BarChord[];
+  /** Never empty. */
+  readonly melody?: readonly MelodyNote[];
+  /** On the first bar of a chorus: the notes that lead into it, from the count-in or the chorus before. */
+  readonly pickup?: readonly MelodyNote[];
 }
 
 export const LIMITS = {

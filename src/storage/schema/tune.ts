@@ -10,6 +10,8 @@ const chords = type.or('string', { symbol: 'string', beat: 'number >= 0', 'isUnr
 const markedBar = type({
   chords,
   'meter?': type('string').narrow(isMeter),
+  'notes?': 'string',
+  'pickup?': 'string',
   'melody?': type({ midi: count, beat: 'number >= 0', beats: 'number > 0' }).array(),
   'repeatsBar?': 'boolean',
   'section?': 'string',

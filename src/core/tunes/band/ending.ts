@@ -8,7 +8,7 @@ import { voiceChanges } from '../voicedChanges';
 import { type Passage, type PassageBar, type PassageChange, passageOf } from './passage';
 
 /** The band keeps time for `beats`, which may be short of the last bar line. */
-export interface Routine extends Passage {
+export interface Routine extends Omit<Passage, 'melody'> {
   /** Struck together at `beats`, and left to ring. */
   readonly lastChord?: PassageChange;
 }

@@ -1,3 +1,4 @@
+import { melodyOf, type TimedNote } from '../melody/timed';
 import type { PlayedBar } from '../types';
 import type { VoicedChange } from '../voicedChanges';
 
@@ -37,6 +38,8 @@ export interface PassageChange extends VoicedChange {
 export interface Passage {
   readonly bars: readonly PassageBar[];
   readonly changes: readonly PassageChange[];
+  /** Empty for a tune with none. A note's `bar` is its place among the passage's bars. */
+  readonly melody: readonly TimedNote[];
   readonly beats: number;
 }
 
@@ -97,7 +100,7 @@ export function passageThrough(
   }
 
   choruses.forEach((ranges, chorus) => ranges.forEach((range) => add(range, chorus)));
-  return passage;
+  return { ...passage, melody: melodyOf(passage.bars.map(({ index }) => bars[index] as PlayedBar)) };
 }
 
 /** To the end of the bar that this beat closes or falls in. */
@@ -107,6 +110,9 @@ export function passageUntil(passage: Passage, beat: number): Passage {
   return {
     bars: passage.bars.filter(({ start }) => start < beats),
     changes: begun.map((change) => ({ ...change, end: Math.min(change.end, beats) })),
+    melody: passage.melody
+      .filter(({ start }) => start < beats)
+      .map((note) => ({ ...note, end: Math.min(note.end, beats) })),
     beats,
   };
 }

@@ -18,6 +18,8 @@ export function blankBar(meter: string): WrittenBar {
   return {
     meter,
     chords: [],
+    melody: undefined,
+    pickup: undefined,
     repeatsBar: false,
     section: undefined,
     repeatStart: false,

@@ -1,18 +1,20 @@
 import { beatsIn } from './bars';
 import { withoutCoda } from './coda';
 import { playingOrder } from './playingOrder';
+import { withPickupsInBars } from '../melody/pickups';
 import type { BarChord, PlayedBar, WrittenBar } from '../types';
 
 export function playedBars(bars: readonly WrittenBar[]): PlayedBar[] {
   let previous: readonly BarChord[] = [];
-  return playingOrder(bars).map((index) => {
-    const { meter, section, repeatsBar, chords: written } = bars[index] as WrittenBar;
+  const played = playingOrder(bars).map((index) => {
+    const { meter, section, repeatsBar, chords: written, melody, pickup } = bars[index] as WrittenBar;
     const beats = beatsIn(meter);
     const own = (repeatsBar ? previous : written).filter(({ beat }) => beat < beats);
     const held = previous.at(-1);
     previous = held && own[0]?.beat !== 0 ? [{ ...held, beat: 0 }, ...own] : own;
-    return { meter, beats, section, chords: previous };
+    return { meter, beats, section, chords: previous, melody, pickup };
   });
+  return withPickupsInBars(played);
 }
 
 export interface EarlierChorus {

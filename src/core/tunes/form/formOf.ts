@@ -104,7 +104,10 @@ export function formOfTune(tune: Tune): Form {
 export function formInKey(form: Form, key: Key): Form {
   const home = keyOfForm(form, form.key);
   const bars = transposed(form.bars, home, key);
-  const earlier = form.earlier && { ...form.earlier, bars: transposed(form.earlier.bars, home, key) };
+  const earlier = form.earlier && {
+    ...form.earlier,
+    bars: transposed(form.earlier.bars, home, key, form.bars),
+  };
   return { ...form, bars, earlier, ...keyed(bars, key) };
 }
 
@@ -118,7 +121,7 @@ export function fitsTwelveKeys({ bars }: Form): boolean {
 
 /** A chorus that another follows. */
 export function goingRound(form: Form, key: number): readonly PlayedBar[] {
-  return transposed((form.earlier ?? form).bars, keyOfForm(form, form.key), keyOfForm(form, key));
+  return transposed((form.earlier ?? form).bars, keyOfForm(form, form.key), keyOfForm(form, key), form.bars);
 }
 
 /** Round the circle of fourths, starting from `key`, with any coda in the last key only. */

@@ -2,6 +2,8 @@ import { keySymbol } from '@/core/music/harmony/keys';
 import { movedChords } from '@/core/music/harmony/spell';
 import type { Key } from '@/core/music/harmony/types';
 import { chordsIn, usualBeats } from '../changes';
+import { semitonesBetween, withMelodyMoved } from '../melody/moved';
+import { hasMelody } from '../melody/timed';
 import type { PlayedBar } from '../types';
 
 /** Names the key on the first bar, where the analysis looks for it. */
@@ -9,14 +11,19 @@ export function withKey(bars: readonly PlayedBar[], key: Key): PlayedBar[] {
   return bars.map((bar, index) => (index === 0 ? { ...bar, key } : bar));
 }
 
-/** One chorus. In its own key it keeps its own spelling. */
-export function transposed(bars: readonly PlayedBar[], from: Key, to: Key): readonly PlayedBar[] {
+/** One chorus. In its own key it keeps its own spelling. The melody of `whole` decides the octave, so that all choruses agree. */
+export function transposed(
+  bars: readonly PlayedBar[],
+  from: Key,
+  to: Key,
+  whole = bars,
+): readonly PlayedBar[] {
   if (keySymbol(from) === keySymbol(to)) return bars;
   const chords = chordsIn(bars);
   const moved = movedChords(chords, { from, to }, usualBeats(bars));
   let barStart = 0;
   let sounding = 0;
-  return withKey(bars, to).map((bar) => {
+  const inKey = withKey(bars, to).map((bar) => {
     const own = bar.chords.map((written) => {
       const time = barStart + written.beat;
       while ((chords[sounding + 1]?.start ?? Infinity) <= time) sounding += 1;
@@ -26,4 +33,6 @@ export function transposed(bars: readonly PlayedBar[], from: Key, to: Key): read
     barStart += bar.beats;
     return { ...bar, chords: own };
   });
+  if (!hasMelody(bars)) return inKey;
+  return withMelodyMoved(bars, inKey, { from, to, semitones: semitonesBetween(from, to, whole) });
 }

@@ -1,9 +1,22 @@
+import type { PackedBar } from '../packedBars';
 import { PROGRESSIONS } from '../progressions';
 import { type Tune, typedTune } from '../tune';
+import { MELODIES } from './melodies';
 import { REPERTOIRE } from './repertoire';
 import type { RepertoireEntry } from './types';
 
 const alreadyRead = new Map<string, Tune>();
+
+function withMelody(id: string, bars: readonly PackedBar[]): readonly PackedBar[] {
+  const melody = MELODIES[id];
+  if (!melody) return bars;
+  const notes = melody.lines.flatMap((line) => line.split(' | '));
+  return bars.map((bar, index) => ({
+    ...('chords' in bar ? bar : { chords: bar }),
+    notes: notes[index],
+    ...(index === 0 && melody.pickup && { pickup: melody.pickup }),
+  }));
+}
 
 /** The headers are in the text, so that an edited copy keeps them. */
 function tuneFrom({ id, title, composer, key, feel, tempo, changes }: RepertoireEntry): Tune {
@@ -14,7 +27,8 @@ function tuneFrom({ id, title, composer, key, feel, tempo, changes }: Repertoire
     `Style: ${feel}`,
     `Tempo: ${tempo}`,
   ];
-  return { ...typedTune([...headers, ...changes].join('\n')), id };
+  const tune = typedTune([...headers, ...changes].join('\n'));
+  return { ...tune, id, bars: withMelody(id, tune.bars) };
 }
 
 /** A standard, an étude or a short progression. A chart is read when first asked for, and is the same object after. */

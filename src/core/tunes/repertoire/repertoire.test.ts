@@ -41,7 +41,11 @@ describe.each(REPERTOIRE)('$title', (entry) => {
   test('a copy is another tune, with the same changes, feel and tempo', () => {
     const copy = typedTune(textOf(tune));
     expect(isBuiltIn(copy.id)).toBe(false);
-    expect([copy.title, copy.bars, paceOf(copy)]).toEqual([tune.title, tune.bars, paceOf(tune)]);
+    expect([copy.title, formOfTune(copy).changesId, paceOf(copy)]).toEqual([
+      tune.title,
+      formOfTune(tune).changesId,
+      paceOf(tune),
+    ]);
   });
 });
 

@@ -2,6 +2,8 @@ import { chromaOf } from '@/core/music/theory/chordSymbol';
 import { GROOVES, tempoIn } from '../band/grooves';
 import { problemsIn } from '../form/problems';
 import { readTyped } from '../formats/typed/typed';
+import { readPlainNotes } from '../melody/plain';
+import { readNotes, readPickup } from '../melody/text';
 import { builtInTune } from '../repertoire/builtIn';
 import { newTune, type Tune } from '../tune';
 import { type MelodyNote, Refusal, refuseIfOver, type WrittenBar } from '../types';
@@ -13,8 +15,7 @@ export const FROM_LATER_VERSION = 'it is from a later version of the app. Update
 const LONGEST_TEXT = 2_000_000;
 const LONGEST_LABEL = 120;
 const FIELD =
-  /^(set list|title|composer|style|tempo|built in|play (?:in|as|at)|(?:section|melody) \d+) ?:(.*)$/is;
-const NOTE = /^(\d+)@([\d.e-]+)x([\d.e-]+)$/;
+  /^(set list|title|composer|style|tempo|built in|play (?:in|as|at)|(?:section|melody|pickup) \d+) ?:(.*)$/is;
 
 /** One tune's lines, or those above the first tune. */
 interface Part {
@@ -45,15 +46,7 @@ function valueIn<T>({ fields }: Part, name: string, read: (words: string) => T |
   return value;
 }
 
-function melodyIn(words: string): MelodyNote[] | undefined {
-  const notes = words.split(/\s+/).map((word) => {
-    const [midi = NaN, beat = NaN, beats = NaN] = NOTE.exec(word)?.slice(1).map(Number) ?? [];
-    return { midi, beat, beats };
-  });
-  const isSound = ({ midi, beat, beats }: MelodyNote): boolean =>
-    Number.isFinite(midi + beat + beats) && beat >= 0 && beats > 0;
-  return notes.every(isSound) ? notes : undefined;
-}
+const melodyIn = (words: string): MelodyNote[] | undefined => readNotes(words) ?? readPlainNotes(words);
 
 function positiveIn(words: string): number | undefined {
   return Number.isFinite(Number(words)) && Number(words) > 0 ? Number(words) : undefined;
@@ -78,6 +71,7 @@ function tuneIn(part: Part, found: string[]): Tune {
     ...bar,
     section: fields.get(`section ${place + 1}`)?.slice(0, LONGEST_LABEL) ?? bar.section,
     melody: valueIn(part, `Melody ${place + 1}`, melodyIn),
+    pickup: valueIn(part, `Pickup ${place + 1}`, readPickup),
   }));
   const details = {
     composer: fields.get('composer'),

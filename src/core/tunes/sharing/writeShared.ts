@@ -1,6 +1,7 @@
 import { KEY_NAMES } from '@/core/music/theory/notes';
 import { readTyped } from '../formats/typed/typed';
 import { writeChart } from '../formats/typed/writeChart';
+import { writeNotes } from '../melody/text';
 import { unpackBars } from '../packedBars';
 import { isBuiltIn } from '../repertoire/builtIn';
 import type { Tune } from '../tune';
@@ -26,9 +27,10 @@ function labelsSurvive(changes: string, bars: readonly WrittenBar[]): boolean {
 }
 
 function melodyLines(bars: readonly WrittenBar[]): string[] {
-  return bars.flatMap(({ melody = [] }, place) =>
-    field(`Melody ${place + 1}`, melody.map(({ midi, beat, beats }) => `${midi}@${beat}x${beats}`).join(' ')),
-  );
+  return bars.flatMap(({ melody = [], pickup = [] }, place) => [
+    ...field(`Pickup ${place + 1}`, writeNotes(pickup)),
+    ...field(`Melody ${place + 1}`, writeNotes(melody)),
+  ]);
 }
 
 function chartLines(tune: Tune): string[] {

@@ -1,0 +1,91 @@
+// A melody in another octave, or another key.
+import { isInSignature } from '@/core/music/harmony/keys';
+import type { Key } from '@/core/music/harmony/types';
+import { chromaOf, readChord } from '@/core/music/theory/chordSymbol';
+import { midiOf, pitchClassOf } from '@/core/music/theory/notes';
+import {
+  fifthsOf,
+  nameAt,
+  nameInFifths,
+  ROUND_THE_CIRCLE,
+  withoutOctave,
+} from '@/core/music/theory/spelling';
+import type { MelodyNote, PlayedBar } from '../types';
+import { tiesInto } from './notes';
+
+const MIDDLE_OF_TUNES = midiOf('B4');
+/** In fifths from a chord's root: its minor 3rd to its major 7th. */
+const CHORD_TONES = { flattest: -3, sharpest: 5 };
+
+type Sung = Pick<PlayedBar, 'melody' | 'pickup'>;
+
+export function withNotes<Bar extends Sung>(bar: Bar, change: (note: MelodyNote) => MelodyNote): Bar {
+  if (!bar.melody && !bar.pickup) return bar;
+  return { ...bar, melody: bar.melody?.map(change), pickup: bar.pickup?.map(change) };
+}
+
+export function inOctave<Bar extends Sung>(bars: readonly Bar[], octaves: number): readonly Bar[] {
+  if (octaves === 0) return bars;
+  return bars.map((bar) =>
+    withNotes(bar, (note) => {
+      const midi = note.midi + 12 * octaves;
+      return { ...note, midi, name: nameAt(withoutOctave(note.name), midi) };
+    }),
+  );
+}
+
+/** Up or down to the new key, whichever leaves the melody nearer the middle of the treble staff. */
+export function semitonesBetween(from: Key, to: Key, bars: readonly Sung[]): number {
+  const up = pitchClassOf(chromaOf(to.tonic) - chromaOf(from.tonic));
+  const pitches = bars.flatMap(({ melody = [] }) => melody.map(({ midi }) => midi));
+  if (up === 0 || pitches.length === 0) return up;
+  const middle = (pitches.reduce((a, b) => Math.min(a, b)) + pitches.reduce((a, b) => Math.max(a, b))) / 2;
+  return middle + up - MIDDLE_OF_TUNES > 6 ? up - 12 : up;
+}
+
+/** No double accidental, and none on a white key unless the signature or the chord has it. */
+function readable(place: number, root: number, key: Key): number {
+  const isChordTone = place - root >= CHORD_TONES.flattest && place - root <= CHORD_TONES.sharpest;
+  const [flattest, sharpest] = isChordTone || isInSignature(place, key) ? ['Fb', 'B#'] : ['Gb', 'A#'];
+  if (place < fifthsOf(flattest)) return readable(place + ROUND_THE_CIRCLE, root, key);
+  return place > fifthsOf(sharpest) ? readable(place - ROUND_THE_CIRCLE, root, key) : place;
+}
+
+function rootAt({ chords }: Pick<PlayedBar, 'chords'>, beat: number): number | undefined {
+  const sounding = chords.findLast((chord) => chord.beat <= beat);
+  const chord = sounding && !sounding.isUnread ? readChord(sounding.symbol) : undefined;
+  return chord && fifthsOf(chord.root);
+}
+
+export interface Transposition {
+  readonly from: Key;
+  readonly to: Key;
+  readonly semitones: number;
+}
+
+/**
+ * `moved` is `bars` with its chords already in the new key. Each note stays the same degree of its chord,
+ * so where A♭m7 has become Bm7 and not C♭m7, the melody over it is in sharps too.
+ */
+export function withMelodyMoved<Bar extends Pick<PlayedBar, 'beats' | 'chords'> & Sung>(
+  bars: readonly Bar[],
+  moved: readonly Bar[],
+  { from, to, semitones }: Transposition,
+): Bar[] {
+  const result: Bar[] = [];
+  for (const [index, bar] of moved.entries()) {
+    const before = result.at(-1);
+    const held = before?.melody?.at(-1);
+    result.push(
+      withNotes(bar, (note) => {
+        const oldRoot = rootAt(bars[index] as Bar, note.beat) ?? fifthsOf(from.tonic);
+        const root = rootAt(bar, note.beat) ?? fifthsOf(to.tonic);
+        const midi = note.midi + semitones;
+        const place = readable(fifthsOf(note.name) + root - oldRoot, root, to);
+        const next = { ...note, midi, name: nameAt(nameInFifths(place), midi) };
+        return before && held && tiesInto(held, before.beats, next) ? { ...next, name: held.name } : next;
+      }),
+    );
+  }
+  return result;
+}

@@ -36,6 +36,8 @@ test('a card answered on the on-screen piano is on Progress after a reload', asy
 test('a tab that was left is not painted', async ({ app, engine }) => {
   await app.open('/');
   await app.tap('welcome-screen', 'Practice');
+  // Today's outline is drawn last, once the later screens' script has arrived.
+  await app.find('New');
   const home = await engine.screenshot();
   const change = async () => difference(home, await engine.screenshot());
   await app.tap('Progress');

@@ -4,10 +4,16 @@ import { createServer } from 'node:http';
 import { buffer, text } from 'node:stream/consumers';
 import sirv from 'sirv';
 
+/** WebKit's scroll bars fade with time, so two pictures of one page would differ. */
+const NO_SCROLL_BARS = '<style>* { scrollbar-width: none }</style>';
+
 /** Serves the built site with witness.js in its page. A new port is a new origin, so storage starts empty. */
 export async function serveSite() {
   const witness = `<script>${readFileSync(`${__dirname}/witness.js`, 'utf8')}</script>`;
-  const page = readFileSync('dist/index.html', 'utf8').replace('<script', () => `${witness}<script`);
+  const page = readFileSync('dist/index.html', 'utf8').replace(
+    '<script',
+    () => `${NO_SCROLL_BARS}${witness}<script`,
+  );
   const files = sirv('dist', { extensions: [] });
   const errors: string[] = [];
   const downloads: Buffer[] = [];

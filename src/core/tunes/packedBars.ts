@@ -1,5 +1,5 @@
 import { beatsIn, blankBar, COMMON_TIME, usualBeat } from './form/bars';
-import { notesWithin } from './melody/notes';
+import { ifAny, notesWithin } from './melody/notes';
 import { type PlainNote, spelled } from './melody/plain';
 import { readNotes, readPickup, writeNotes } from './melody/text';
 import type { BarChord, MelodyNote, WrittenBar } from './types';
@@ -45,8 +45,6 @@ export function packBars(bars: readonly WrittenBar[]): PackedBar[] {
     return marks ? { ...marks, chords } : chords;
   });
 }
-
-const ifAny = (notes?: MelodyNote[]): MelodyNote[] | undefined => (notes?.length ? notes : undefined);
 
 function unpackMarks({ notes, pickup, melody, ...signs }: Marks, meter: string): Partial<WrittenBar> {
   const line = notes ? readNotes(notes) : melody && spelled(melody);

@@ -104,6 +104,7 @@ export const LIMITS = {
   libraryMegabytes: 60,
   bars: 2000,
   chordsInBar: 16,
+  notesInBar: 128,
   chordsInFile: 300_000,
   typedLines: 3000,
   typedWords: 20_000,

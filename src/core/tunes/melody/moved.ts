@@ -3,15 +3,10 @@ import { isInSignature } from '@/core/music/harmony/keys';
 import type { Key } from '@/core/music/harmony/types';
 import { chromaOf, readChord } from '@/core/music/theory/chordSymbol';
 import { midiOf, pitchClassOf } from '@/core/music/theory/notes';
-import {
-  fifthsOf,
-  nameAt,
-  nameInFifths,
-  ROUND_THE_CIRCLE,
-  withoutOctave,
-} from '@/core/music/theory/spelling';
+import { fifthsOf, nameAt, withoutOctave } from '@/core/music/theory/spelling';
 import type { MelodyNote, PlayedBar } from '../types';
 import { tiesInto } from './notes';
+import { type Names, nameOfNote, NONE_ON_WHITE_KEYS, SINGLE_ACCIDENTALS } from './spelling';
 
 const MIDDLE_OF_TUNES = midiOf('B4');
 /** In fifths from a chord's root: its minor 3rd to its major 7th. */
@@ -34,21 +29,22 @@ export function inOctave<Bar extends Sung>(bars: readonly Bar[], octaves: number
   );
 }
 
+export function middleOfRange(notes: readonly Pick<MelodyNote, 'midi'>[]): number | undefined {
+  const pitches = [...new Set(notes.map(({ midi }) => midi))];
+  return pitches.length > 0 ? (Math.min(...pitches) + Math.max(...pitches)) / 2 : undefined;
+}
+
 /** Up or down to the new key, whichever leaves the melody nearer the middle of the treble staff. */
 export function semitonesBetween(from: Key, to: Key, bars: readonly Sung[]): number {
   const up = pitchClassOf(chromaOf(to.tonic) - chromaOf(from.tonic));
-  const pitches = bars.flatMap(({ melody = [] }) => melody.map(({ midi }) => midi));
-  if (up === 0 || pitches.length === 0) return up;
-  const middle = (pitches.reduce((a, b) => Math.min(a, b)) + pitches.reduce((a, b) => Math.max(a, b))) / 2;
-  return middle + up - MIDDLE_OF_TUNES > 6 ? up - 12 : up;
+  const middle = middleOfRange(bars.flatMap(({ melody = [] }) => melody)) ?? MIDDLE_OF_TUNES;
+  return up > 0 && middle + up - MIDDLE_OF_TUNES > 6 ? up - 12 : up;
 }
 
-/** No double accidental, and none on a white key unless the signature or the chord has it. */
-function readable(place: number, root: number, key: Key): number {
+/** A white key has an accidental only if the signature or the chord gives it one. */
+function namesFor(place: number, root: number, key: Key): Names {
   const isChordTone = place - root >= CHORD_TONES.flattest && place - root <= CHORD_TONES.sharpest;
-  const [flattest, sharpest] = isChordTone || isInSignature(place, key) ? ['Fb', 'B#'] : ['Gb', 'A#'];
-  if (place < fifthsOf(flattest)) return readable(place + ROUND_THE_CIRCLE, root, key);
-  return place > fifthsOf(sharpest) ? readable(place - ROUND_THE_CIRCLE, root, key) : place;
+  return isChordTone || isInSignature(place, key) ? SINGLE_ACCIDENTALS : NONE_ON_WHITE_KEYS;
 }
 
 function rootAt({ chords }: Pick<PlayedBar, 'chords'>, beat: number): number | undefined {
@@ -65,7 +61,7 @@ export interface Transposition {
 
 /**
  * `moved` is `bars` with its chords already in the new key. Each note stays the same degree of its chord,
- * so where A♭m7 has become Bm7 and not C♭m7, the melody over it is in sharps too.
+ * so where a chord is written Bm7 and not C♭m7, the melody over it is in sharps too.
  */
 export function withMelodyMoved<Bar extends Pick<PlayedBar, 'beats' | 'chords'> & Sung>(
   bars: readonly Bar[],
@@ -81,8 +77,8 @@ export function withMelodyMoved<Bar extends Pick<PlayedBar, 'beats' | 'chords'> 
         const oldRoot = rootAt(bars[index] as Bar, note.beat) ?? fifthsOf(from.tonic);
         const root = rootAt(bar, note.beat) ?? fifthsOf(to.tonic);
         const midi = note.midi + semitones;
-        const place = readable(fifthsOf(note.name) + root - oldRoot, root, to);
-        const next = { ...note, midi, name: nameAt(nameInFifths(place), midi) };
+        const place = fifthsOf(note.name) + root - oldRoot;
+        const next = { ...note, midi, name: nameOfNote(midi, place, namesFor(place, root, to)) };
         return before && held && tiesInto(held, before.beats, next) ? { ...next, name: held.name } : next;
       }),
     );

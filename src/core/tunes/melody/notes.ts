@@ -1,4 +1,5 @@
-import type { MelodyNote } from '../types';
+import { HIGHEST_KEY, LOWEST_KEY } from '@/core/music/theory/notes';
+import { LIMITS, type MelodyNote } from '../types';
 
 /** Halving five times, and tuplets of 3, 5, 7 and 9, all come out whole. */
 export const TICKS_IN_BEAT = 10_080;
@@ -9,6 +10,12 @@ export const ticksIn = (beats: number): number => Math.round(beats * TICKS_IN_BE
 export const exact = (beats: number): number => ticksIn(beats) / TICKS_IN_BEAT;
 
 export const endOf = ({ beat, beats }: MelodyNote): number => exact(beat + beats);
+
+export const isOnPiano = ({ midi }: Pick<MelodyNote, 'midi'>): boolean =>
+  midi >= LOWEST_KEY && midi <= HIGHEST_KEY;
+
+export const ifAny = (notes?: readonly MelodyNote[]): readonly MelodyNote[] | undefined =>
+  notes?.length ? notes : undefined;
 
 export function shifted(notes: readonly MelodyNote[], beats: number): MelodyNote[] {
   return notes.map((note) => ({ ...note, beat: exact(note.beat + beats) }));
@@ -22,6 +29,7 @@ export function untied({ isTied: _, ...note }: MelodyNote): MelodyNote {
 export function notesWithin(notes: readonly MelodyNote[], beats: number): MelodyNote[] {
   return notes
     .filter(({ beat }) => beat >= 0 && beat < beats)
+    .slice(0, LIMITS.notesInBar)
     .map((note) => (endOf(note) > beats ? { ...note, beats: exact(beats - note.beat) } : note));
 }
 

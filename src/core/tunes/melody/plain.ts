@@ -1,8 +1,8 @@
 // Notes as the first format for sharing gave them: "65@0x1.5" is a MIDI number, a beat and a length.
-import { HIGHEST_KEY, KEY_NAMES, LOWEST_KEY, pitchClassOf } from '@/core/music/theory/notes';
+import { KEY_NAMES, pitchClassOf } from '@/core/music/theory/notes';
 import { nameAt } from '@/core/music/theory/spelling';
 import type { MelodyNote } from '../types';
-import { exact } from './notes';
+import { exact, isOnPiano } from './notes';
 
 const NOTE = /^(\d+)@([\d.e-]+)x([\d.e-]+)$/;
 
@@ -11,7 +11,7 @@ export type PlainNote = Pick<MelodyNote, 'midi' | 'beat' | 'beats'>;
 /** In order, each ending where the next begins at the latest. */
 export function spelled(notes: readonly PlainNote[]): MelodyNote[] {
   return notes
-    .filter(({ midi }) => midi >= LOWEST_KEY && midi <= HIGHEST_KEY)
+    .filter(isOnPiano)
     .sort((a, b) => a.beat - b.beat)
     .map(({ midi, beat, beats }, index, all) => ({
       midi,

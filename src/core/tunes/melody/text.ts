@@ -1,7 +1,7 @@
 // A bar's notes as words: "C5*3/2 Bb4/2 - G4~" is a dotted beat, half a beat, a beat's rest and a tied beat.
-import { HIGHEST_KEY, LOWEST_KEY, midiOf } from '@/core/music/theory/notes';
+import { midiOf } from '@/core/music/theory/notes';
 import type { MelodyNote } from '../types';
-import { endOf, exact, shifted, TICKS_IN_BEAT, ticksIn } from './notes';
+import { endOf, exact, isOnPiano, shifted, TICKS_IN_BEAT, ticksIn } from './notes';
 
 const REST = '-';
 const WORD = /^(?:([A-G](?:#{0,2}|b{1,2})\d)|-)(?:\*(\d{1,7}))?(?:\/(\d{1,5}))?(~)?$/;
@@ -38,9 +38,7 @@ function read(text: string): { notes: MelodyNote[]; length: number } | undefined
     if (name) notes.push({ midi: midiOf(name), name, beat, beats, ...(tie && { isTied: true }) });
     beat = exact(beat + beats);
   }
-  return notes.every(({ midi }) => midi >= LOWEST_KEY && midi <= HIGHEST_KEY)
-    ? { notes, length: beat }
-    : undefined;
+  return notes.every(isOnPiano) ? { notes, length: beat } : undefined;
 }
 
 /** Nothing if it cannot be read. */

@@ -1,8 +1,17 @@
 import { barChord, beatsIn, refuseIfCrowded, usualBeat } from '../../form/bars';
 import { stopAtDoubleBar } from '../../form/namedEnding';
 import { soundingSymbol } from './concertPitch';
-import { type BarChord, NO_CHORD, type WrittenBar } from '../../types';
-import type { Harmony, Measure, Signs } from './part';
+import { ifAny, notesWithin } from '../../melody/notes';
+import { type BarChord, type MelodyNote, NO_CHORD, type WrittenBar } from '../../types';
+import type { ScoredNote } from './line';
+import { barNotes } from './melody';
+import type { Harmony, Measure as PartMeasure, Signs } from './part';
+
+/** One part's chords, with the melody of whichever part has it. */
+export interface Measure extends Omit<PartMeasure, 'line'> {
+  readonly notes: readonly ScoredNote[];
+  readonly pickup?: readonly MelodyNote[];
+}
 
 /** Triplets' lengths do not add up exactly. */
 const SLACK = 0.01;
@@ -32,23 +41,42 @@ function together(before: Measure, rest: Measure, closingSigns: Signs): Measure 
     ...before,
     quarters: before.quarters + rest.quarters,
     harmonies: [...before.harmonies, ...later],
+    notes: [...before.notes, ...rest.notes.map((note) => ({ ...note, start: note.start + before.quarters }))],
     signs: { ...before.signs, ...closingSigns },
   };
+}
+
+const beatsInQuarter = ({ meter }: Measure): number => beatsIn(meter) / quartersIn(meter);
+
+const asPickup = (measure: Measure): readonly MelodyNote[] | undefined =>
+  ifAny(barNotes(measure.notes, beatsInQuarter(measure), -measure.quarters));
+
+const leadsAway = ({ repeatEnd, jump, fine, toCoda }: Signs): boolean =>
+  Boolean(repeatEnd || jump || fine || toCoda);
+
+/** Where the way through the tune parts or joins inside a bar, the rest of that bar goes with the next. */
+function isUpbeat({ signs }: Measure, before: Measure): boolean {
+  return (
+    !leadsAway(signs) && (leadsAway(before.signs) || Boolean(signs.repeatStart || signs.segno || signs.coda))
+  );
 }
 
 /** What opens in the middle of a bar is taken from the next bar line. */
 function withSplitBarsJoined(measures: readonly Measure[]): Measure[] {
   const whole: Measure[] = [];
   let opening: Signs = {};
+  let pickup: readonly MelodyNote[] | undefined;
   for (const measure of measures) {
     const before = whole.at(-1);
     if (before && completes(measure, before, whole.length === 1)) {
       const { repeatStart, section, segno, coda, ...closing } = measure.signs;
-      whole[whole.length - 1] = together(before, measure, closing);
+      pickup = isUpbeat(measure, before) ? asPickup(measure) : undefined;
+      whole[whole.length - 1] = together(before, pickup ? { ...measure, notes: [] } : measure, closing);
       opening = { repeatStart, section, segno, coda };
     } else {
-      whole.push({ ...measure, signs: { ...opening, ...measure.signs } });
+      whole.push({ ...measure, pickup, signs: { ...opening, ...measure.signs } });
       opening = {};
+      pickup = undefined;
     }
   }
   return whole;
@@ -86,12 +114,15 @@ function atConcertPitch({ text, semitones }: Harmony, beat: number): BarChord {
   return semitones === 0 ? chord : { ...chord, symbol: soundingSymbol(chord.symbol, semitones) };
 }
 
-function chordsOf(measure: Measure, isFirst: boolean): BarChord[] {
+/** The quarters that are missing before it: a pickup is the end of a bar. */
+function leadOf(measure: Measure, index: number): number {
+  return index === 0 && isShort(measure) ? quartersIn(measure.meter) - measure.quarters : 0;
+}
+
+function chordsOf(measure: Measure, lead: number): BarChord[] {
   refuseIfCrowded(measure.harmonies.length);
   const quarters = quartersIn(measure.meter);
   const beats = beatsIn(measure.meter);
-  // A pickup is the end of a bar.
-  const lead = isFirst && isShort(measure) ? quarters - measure.quarters : 0;
   const chords = measure.harmonies.map((harmony) => {
     const nearestEighth = Math.round((2 * beats * (lead + harmony.quarters)) / quarters) / 2 || 0;
     return atConcertPitch(harmony, Math.min(beats - 0.5, Math.max(0, nearestEighth)));
@@ -107,11 +138,33 @@ function settleCodaSigns(bars: readonly WrittenBar[]): void {
   }
 }
 
-export function barsOf(measures: readonly Measure[]): WrittenBar[] {
+/** The opening pickup is heard again wherever a short bar, which leaves room for it, goes back. */
+function withOpeningPickup(measures: readonly Measure[], written: readonly Measure[]): readonly Measure[] {
+  const [opening, first, ...rest] = measures;
+  const isHeardAgain = written
+    .slice(1)
+    .some((each) => isShort(each) && (each.signs.repeatEnd || each.signs.jump));
+  if (!opening || !first || !isShort(opening) || !isHeardAgain) return measures;
+  return [opening, { ...first, pickup: asPickup(opening) }, ...rest];
+}
+
+export interface Bars {
+  readonly bars: WrittenBar[];
+  /** The places of those whose melody had to be cut to fit. */
+  readonly overfull: number[];
+}
+
+export function barsOf(measures: readonly Measure[]): Bars {
   const doubleBars = new Set<WrittenBar>();
-  const bars = withSplitBarsJoined(measures).map((measure, index) => {
+  const overfull: number[] = [];
+  const bars = withOpeningPickup(withSplitBarsJoined(measures), measures).map((measure, index) => {
+    const { meter, pickup } = measure;
     const { hasDoubleBar, ...signs } = measure.signs;
-    const bar: WrittenBar = { meter: measure.meter, chords: chordsOf(measure, index === 0), ...signs };
+    const lead = leadOf(measure, index);
+    const notes = barNotes(measure.notes, beatsInQuarter(measure), lead);
+    const melody = ifAny(notesWithin(notes, beatsIn(meter)));
+    if (notes.length > (melody?.length ?? 0)) overfull.push(index);
+    const bar: WrittenBar = { meter, chords: chordsOf(measure, lead), melody, pickup, ...signs };
     if (hasDoubleBar) doubleBars.add(bar);
     return bar;
   });
@@ -122,5 +175,5 @@ export function barsOf(measures: readonly Measure[]): WrittenBar[] {
   }
   settleCodaSigns(bars);
   stopAtDoubleBar(bars, doubleBars);
-  return bars;
+  return { bars, overfull };
 }

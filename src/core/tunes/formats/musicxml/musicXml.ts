@@ -9,12 +9,14 @@ import { likeliestKey } from '../../form/homeKey';
 import { type Chart, LIMITS, Refusal, refuseIfOver, type WrittenBar } from '../../types';
 import { inSlices, joined, type Sliced, stage } from '../slices';
 import { barsOf } from './measures';
+import { melodyIn } from './melody';
 import { addMeasure, newPart, type Part, type Signature } from './part';
 import { childrenNamed, elementAt, readXml, type Taker, textOf } from './xml';
 
 const GZIP_SLICE = 64_000;
 const SHARE_FOR_READING = 0.8;
 const NOT_A_SCORE = 'it is XML, but neither MusicXML nor an iReal Pro playlist';
+const OVERFULL = 'its melody is longer than the bar, so the last notes were left out';
 /** Semitones above the major key of the same signature. */
 const MODES = new Map(
   Object.entries({
@@ -84,9 +86,7 @@ function notesOn({ measures }: Part): string[] {
   const moved = measures.flatMap(({ harmonies }) => harmonies).find(({ semitones }) => semitones !== 0);
   if (!moved) return [];
   const instrument = withMusicSigns(KEY_NAMES[pitchClassOf(moved.semitones)] ?? '');
-  return [
-    `its part is written for an instrument in ${instrument}, so the chords were transposed to concert pitch`,
-  ];
+  return [`its part is written for an instrument in ${instrument}, so it was transposed to concert pitch`];
 }
 
 function* gzipped(text: string): Sliced<string> {
@@ -106,10 +106,12 @@ export function* readMusicXml(text: string): Sliced<Chart> {
   if (!score.name.startsWith('score-')) throw new Refusal(NOT_A_SCORE);
   const [top = newPart()] = parts;
   const part = parts.find(({ measures }) => measures.some(({ harmonies }) => harmonies.length > 0)) ?? top;
+  const melody = melodyIn(parts);
   // Repeats and words are often written in the top part only.
-  const bars = barsOf(
+  const { bars, overfull } = barsOf(
     part.measures.map((measure, at) => ({
       ...measure,
+      notes: melody[at] ?? [],
       signs: { ...top.measures[at]?.signs, ...measure.signs },
     })),
   );
@@ -127,7 +129,7 @@ export function* readMusicXml(text: string): Sliced<Chart> {
     feel: top.feel,
     bars,
     source: { gzippedXml: yield* stage(SHARE_FOR_READING, 1, gzipped(text)) },
-    problems: [],
+    problems: overfull.map((bar) => ({ bar, words: OVERFULL })),
     notes: notesOn(part),
   };
 }

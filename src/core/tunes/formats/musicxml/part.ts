@@ -1,11 +1,12 @@
 // One instrument's measures, reduced as they arrive to what a chart needs.
 import { COMMON_TIME, isMeter, readJump, refuseIfCrowded, refuseIfTooLong } from '../../form/bars';
 import type { WrittenBar } from '../../types';
+import { type Line, lineReader } from './line';
 import { markedFeel, markedTempo } from './marking';
 import { harmonyText } from './musicXmlHarmony';
-import { elementAt, textOf, type XmlElement } from './xml';
+import { childrenNamed, elementAt, numberAt, textOf, type XmlElement } from './xml';
 
-export type Signs = Omit<WrittenBar, 'meter' | 'chords'> & { hasDoubleBar?: boolean };
+export type Signs = Omit<WrittenBar, 'meter' | 'chords' | 'melody' | 'pickup'> & { hasDoubleBar?: boolean };
 
 export interface Harmony {
   /** Nothing means no chord. */
@@ -22,6 +23,7 @@ export interface Measure {
   /** It has no number of its own. */
   readonly isImplicit: boolean;
   readonly harmonies: readonly Harmony[];
+  readonly line: Line;
   readonly signs: Signs;
 }
 
@@ -36,14 +38,22 @@ export interface Part {
   meter: string;
   divisions: number;
   semitones: number;
+  /** The same with its octaves. */
+  transposition: number;
+  isSlashed: boolean;
   signature?: Signature;
   tempo?: number;
   feel?: string;
 }
 
-export const newPart = (): Part => ({ measures: [], meter: COMMON_TIME, divisions: 1, semitones: 0 });
-
-const numberAt = (element: XmlElement, ...path: string[]): number => Number(textOf(element, ...path)) || 0;
+export const newPart = (): Part => ({
+  measures: [],
+  meter: COMMON_TIME,
+  divisions: 1,
+  semitones: 0,
+  transposition: 0,
+  isSlashed: false,
+});
 
 function readSigns(element: XmlElement, bar: Signs): void {
   const { name, attributes } = element;
@@ -71,8 +81,16 @@ function readAttributes(part: Part, attributes: XmlElement): void {
     .reduce((sum, each) => sum + Number(each), 0);
   const meter = `${count}/${textOf(attributes, 'time', 'beat-type')}`;
   if (isMeter(meter)) part.meter = meter;
-  if (elementAt(attributes, 'transpose'))
-    part.semitones = Math.round(numberAt(attributes, 'transpose', 'chromatic')) % 12 || 0;
+  const transpose = elementAt(attributes, 'transpose');
+  if (transpose) {
+    const semitones = Math.round(numberAt(transpose, 'chromatic'));
+    part.semitones = semitones % 12 || 0;
+    part.transposition = semitones + 12 * Math.round(numberAt(transpose, 'octave-change'));
+  }
+  for (const style of childrenNamed(attributes, 'measure-style')) {
+    const slash = (style.attributes.number ?? '1') === '1' && elementAt(style, 'slash');
+    if (slash) part.isSlashed = slash.attributes.type === 'start';
+  }
   const key = elementAt(attributes, 'key');
   if (key && part.measures.length === 0) {
     part.signature ??= {
@@ -93,6 +111,7 @@ function stepOf(element: XmlElement): number {
 export function addMeasure(part: Part, element: XmlElement, isImplicit: boolean): void {
   refuseIfTooLong(part.measures.length + 1);
   const harmonies: Harmony[] = [];
+  const reader = lineReader();
   let position = 0;
   let filled = 0;
   for (const child of element.children) {
@@ -103,6 +122,7 @@ export function addMeasure(part: Part, element: XmlElement, isImplicit: boolean)
       const isDoubled = harmonies.some((other) => other.text === text && other.quarters === quarters);
       if (!isDoubled) refuseIfCrowded(harmonies.push({ text, quarters, semitones: part.semitones }));
     }
+    reader.add(child, part);
     position += stepOf(child) / part.divisions;
     filled = Math.max(filled, position);
   }
@@ -113,5 +133,12 @@ export function addMeasure(part: Part, element: XmlElement, isImplicit: boolean)
     part.tempo ??= markedTempo(element, part.meter);
     part.feel ??= markedFeel(element);
   }
-  part.measures.push({ meter: part.meter, quarters: filled, isImplicit, harmonies, signs });
+  part.measures.push({
+    meter: part.meter,
+    quarters: filled,
+    isImplicit,
+    harmonies,
+    line: reader.finish(),
+    signs,
+  });
 }

@@ -81,3 +81,7 @@ export function elementAt(element: XmlElement | undefined, ...path: string[]): X
 export function textOf(element: XmlElement | undefined, ...path: string[]): string {
   return elementAt(element, ...path)?.text.trim() ?? '';
 }
+
+export function numberAt(element: XmlElement | undefined, ...path: string[]): number {
+  return Number(textOf(element, ...path)) || 0;
+}

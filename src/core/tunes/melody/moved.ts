@@ -19,14 +19,13 @@ export function withNotes<Bar extends Sung>(bar: Bar, change: (note: MelodyNote)
   return { ...bar, melody: bar.melody?.map(change), pickup: bar.pickup?.map(change) };
 }
 
+export function noteInOctave(note: MelodyNote, octaves: number): MelodyNote {
+  const midi = note.midi + 12 * octaves;
+  return { ...note, midi, name: nameAt(withoutOctave(note.name), midi) };
+}
+
 export function inOctave<Bar extends Sung>(bars: readonly Bar[], octaves: number): readonly Bar[] {
-  if (octaves === 0) return bars;
-  return bars.map((bar) =>
-    withNotes(bar, (note) => {
-      const midi = note.midi + 12 * octaves;
-      return { ...note, midi, name: nameAt(withoutOctave(note.name), midi) };
-    }),
-  );
+  return octaves === 0 ? bars : bars.map((bar) => withNotes(bar, (note) => noteInOctave(note, octaves)));
 }
 
 export function middleOfRange(notes: readonly Pick<MelodyNote, 'midi'>[]): number | undefined {

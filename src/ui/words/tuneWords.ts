@@ -9,6 +9,7 @@ export const STYLE_NAMES: Readonly<Record<VoicingStyle, string>> = {
   smoothest: 'Smoothest',
   twohand: 'Two hands',
   fourths: 'Fourths',
+  melody: 'Melody on top',
 };
 
 export const GROOVE_NAMES: Readonly<Record<Groove, string>> = {

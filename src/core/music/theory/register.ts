@@ -17,6 +17,9 @@ export const REGISTERS = {
   drop2: { closeFloor: 50, openCentre: 55 },
 } as const satisfies Record<string, Register>;
 
+/** The lowest key that an interval can stand on. */
+export const lowestFor = (interval: number): number => LOW_INTERVAL_LIMITS[interval] ?? 0;
+
 /** How many semitones the voicing must rise for no pair of neighbours to be muddy. Lowest note first. */
 export function depthOfMud(notes: readonly number[]): number {
   let depth = 0;

@@ -6,11 +6,11 @@ import type { ShapedVoicing } from './types';
 
 const known = new WeakMap<Placing, ShapedVoicing>();
 
-function spellOut({ chord, shape, notes }: Placing): ShapedVoicing {
+function spellOut({ chord, shape, notes, melody }: Placing): ShapedVoicing {
   const voices = notes.map((midi, at) =>
     spellVoice(chord, shape.degrees[at] as string, midi, at < shape.inLeft ? 'L' : 'R'),
   );
-  const symbol = soundingSymbol(chord, shape.degrees);
+  const symbol = soundingSymbol(chord, melody === 'outside' ? shape.degrees.slice(0, -1) : shape.degrees);
   return { chord, voices, notes, name: { symbol, shape: SHAPE_NAMES[shape.id], shapeId: shape.id } };
 }
 

@@ -48,6 +48,13 @@ export function degreeOfKey({ chord, role }: ChordInRole, key: number): string {
   return degree === 'b3' && chord.quality.third === '3' ? '#9' : degree;
 }
 
+/** A 13 is a 6th unless there is a 7th. */
+export function degreesOfKeys(placed: ChordInRole, notes: readonly number[]): string[] {
+  const degrees = notes.map((key) => degreeOfKey(placed, key));
+  const hasSeventh = placed.chord.quality.seventh === 'b7' || degrees.some((degree) => degree.endsWith('7'));
+  return degrees.map((degree) => (degree === '13' && !hasSeventh ? '6' : degree));
+}
+
 function seventhOf({ chord: { quality, bass }, role }: ChordInRole): string | undefined {
   const { third, fifth, seventh, colours } = quality;
   if (seventh || bass) return seventh;

@@ -1,6 +1,6 @@
 import { shareKeys } from '../hands/share';
 import { ascending } from '../theory/notes';
-import { type ChordInRole, degreeOfKey } from './palette';
+import { type ChordInRole, degreesOfKeys } from './palette';
 import { type Manner, type Placing, shapesOf } from './placings';
 import { type Shape, VOICING_STYLES } from './shapes';
 import { holds } from './stacking';
@@ -13,12 +13,6 @@ function knownShape(placed: ChordInRole, own: Shape, { style, reach }: Manner): 
       ({ degrees, heights }) =>
         heights.join() === own.heights.join() && holds(degrees.slice(0, 1), own.degrees[0] as string),
     );
-}
-
-function degreesOfKeys(placed: ChordInRole, notes: readonly number[]): string[] {
-  const degrees = notes.map((key) => degreeOfKey(placed, key));
-  const hasSeventh = placed.chord.quality.seventh === 'b7' || degrees.some((degree) => degree.endsWith('7'));
-  return degrees.map((degree) => (degree === '13' && !hasSeventh ? '6' : degree));
 }
 
 /** The pianist's own keys, exactly. */

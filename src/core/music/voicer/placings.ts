@@ -4,6 +4,7 @@ import { type Chord, chromaOf, pitchClassOfDegree } from '../theory/chordSymbol'
 import { pitchClassOf } from '../theory/notes';
 import { depthOfMud } from '../theory/register';
 import { type ChordInRole, paletteOf } from './palette';
+import { remembered } from './remembered';
 import type { Shape, VoicingStyle } from './shapes';
 import { clashesIn } from './stacking';
 import { dropTwo, rootlessShapes, smoothestShapes } from './styles/close';
@@ -18,6 +19,8 @@ export interface Placing {
   readonly notes: readonly number[];
   /** The shape's, and more for being far from where the hands like to be. */
   readonly cost: number;
+  /** Set if its top note is the melody's, which is either in the chord or only passes over it. */
+  readonly melody?: 'inside' | 'outside';
 }
 
 export interface Manner {
@@ -34,32 +37,24 @@ interface Range {
 
 /** From B♭2 to D4, and up to C5. */
 const LEFT_HAND: Range = { bottom: [46, 62], top: 72, middle: 59 };
+const BOTH_HANDS: Range = { bottom: [38, 57], top: 79, middle: 59.5 };
 const RANGES: Readonly<Record<VoicingStyle, Range>> = {
   guide: LEFT_HAND,
   ab: LEFT_HAND,
   smoothest: LEFT_HAND,
   shell: { bottom: [39, 57], top: 72, middle: 55 },
   drop2: { bottom: [45, 64], top: 79, middle: 62 },
-  twohand: { bottom: [38, 57], top: 79, middle: 59.5 },
+  twohand: BOTH_HANDS,
+  melody: BOTH_HANDS,
   fourths: { bottom: [48, 62], top: 81, middle: 63 },
 };
 const COST_OF_DRIFT = 0.025;
 const COST_OF_CLASH = 12;
 /** A placing that costs this much more than the chord's best would never be chosen. */
 const WIDEST_CHOICE = 11;
-const CACHE_SIZE = 4000;
 
 const knownShapes = new Map<string, readonly Shape[]>();
 const knownPlacings = new Map<string, readonly Placing[]>();
-
-function remembered<Value>(known: Map<string, Value>, facts: string, workOut: () => Value): Value {
-  let value = known.get(facts);
-  if (value) return value;
-  if (known.size >= CACHE_SIZE) known.clear();
-  value = workOut();
-  known.set(facts, value);
-  return value;
-}
 
 export const centreOf = (notes: readonly number[]): number =>
   notes.reduce((sum, note) => sum + note, 0) / notes.length;
@@ -77,6 +72,8 @@ export function shapesOf(placed: ChordInRole, { style, reach }: Manner): Shape[]
       return smoothestShapes(palette);
     case 'drop2':
       return rootlessShapes(palette).map(dropTwo);
+    // Where the melody rests, or there is none, the hands keep the same spread.
+    case 'melody':
     case 'twohand':
       return twoHandShapes(palette);
     case 'fourths':

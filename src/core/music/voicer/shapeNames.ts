@@ -20,6 +20,8 @@ export const SHAPE_NAMES = {
   r3: 'Root and 3rd',
   r10: 'Root and 10th',
   open: 'Open position',
+  root: 'Over the root',
+  spread: 'Spread voicing',
   sowhat: 'So What',
   sowhati: 'So What, inverted',
   fourths: 'Fourths',

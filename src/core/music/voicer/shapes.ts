@@ -1,6 +1,6 @@
 import type { ShapeId } from './shapeNames';
 
-export const VOICING_STYLES = ['guide', 'shell', 'ab', 'drop2', 'smoothest', 'twohand', 'fourths'] as const;
+export const VOICING_STYLES = ['guide', 'shell', 'ab', 'drop2', 'smoothest', 'twohand', 'fourths', 'melody'] as const;
 export type VoicingStyle = (typeof VOICING_STYLES)[number];
 
 /** A voicing in no key and no octave. */

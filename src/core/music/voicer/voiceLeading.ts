@@ -42,11 +42,12 @@ export function movement(from: readonly number[], to: readonly number[]): number
 
 /** The movement, and more for a leap in the top voice or in the lowest. A root may move by a fifth, except at the repeat. */
 export function costOfChange(
-  { notes: from, chord: left }: Placing,
-  { notes: to, shape, chord }: Placing,
+  { notes: from, chord: left, melody: before }: Placing,
+  { notes: to, shape, chord, melody }: Placing,
   isRepeat = false,
 ): number {
-  const top = Math.abs((from[from.length - 1] as number) - (to[to.length - 1] as number));
+  // The melody goes where it likes.
+  const top = before && melody ? 0 : Math.abs((from[from.length - 1] as number) - (to[to.length - 1] as number));
   const bottom = Math.abs((from[0] as number) - (to[0] as number));
   const isBassLine = shape.degrees[0] === '1' && bottom <= (isRepeat ? 6 : 7);
   const leap = Math.max(WIDEST_STEP, top, isBassLine ? 0 : bottom) - WIDEST_STEP;

@@ -64,10 +64,15 @@ function rightHandsOf(palette: Palette, { partner }: LeftHand): NoteSet[] {
   });
 }
 
-function idOf({ bass, seventh }: Palette, { partner, span }: LeftHand): ShapeId {
+/** By the note that the left hand plays over the root, and its distance. */
+export function idOfLeftHand(partner: string, span: number): ShapeId {
+  if (partner === 'bb7') return 'r7';
+  return partner === '6' ? 'r6' : (IDS_BY_SPAN[span] ?? 'open');
+}
+
+function idOf({ bass }: Palette, { partner, span }: LeftHand): ShapeId {
   if (bass) return 'slash';
-  if (partner === seventh) return seventh === '6' ? 'r6' : 'r7';
-  return IDS_BY_SPAN[span] ?? 'open';
+  return idOfLeftHand(partner, span);
 }
 
 function shapeOf(palette: Palette, left: LeftHand, right: readonly string[], cost: number): Shape {

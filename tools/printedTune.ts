@@ -17,13 +17,14 @@ export interface Asked {
   readonly feel?: Groove;
 }
 
-function printedVoicing({ chord, start, notes, voices, role, name }: VoicedChange): object {
+function printedVoicing({ chord, start, notes, voices, role, name, melody }: VoicedChange): object {
   return {
     symbol: chord.symbol,
     start,
     notes,
     hands: voices.map(({ hand }) => hand),
     numeral: role.numeral,
+    melody,
     localKey: keySymbol(role.key),
     spelling: voices.map((voice) => voice.name),
     name: `${name.symbol}, ${name.shape}`,

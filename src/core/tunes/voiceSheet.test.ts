@@ -7,7 +7,7 @@ import { midiOf } from '@/core/music/theory/notes';
 import { VOICING_STYLES } from '@/core/music/voicer/shapes';
 import { formOf } from './form/formOf';
 import { sheetOf } from './form/sheet';
-import { voiceChorus, voiceSheet } from './voiceSheet';
+import { voiceChorus, arrangeSheet } from './voiceSheet';
 
 const KEYS = [...Array(12).keys()];
 const FALLING = 'Key: C\n| Dm7 | G7 | Cmaj7 | Fmaj7 | Bm7b5 | E7 | Am7 | A7 |';
@@ -24,13 +24,13 @@ describe.each(VOICING_STYLES)('in %s, the top voice never leaps a fifth', (style
   });
 
   test('through twelve keys and back to the first', () => {
-    expect(widestLeap(voiceSheet(sheetOf(formOf(TWO_FIVE), 0, true), { style }))).toBeLessThan(7);
+    expect(widestLeap(arrangeSheet(sheetOf(formOf(TWO_FIVE), 0, true), { style }).changes)).toBeLessThan(7);
   });
 
   test('by way of the turnaround or of the coda', () => {
     for (const key of KEYS) {
       const sheet = sheetOf(formOf(WITH_CODA), key, false);
-      const changes = voiceSheet(sheet, { style });
+      const { changes } = arrangeSheet(sheet, { style });
       const { coda, turnaround } = sheet.fork;
       const goingRound = changes.filter(({ bar }) => bar < coda || bar >= turnaround);
       const last = changes.filter(({ bar }) => bar < turnaround);
@@ -80,7 +80,7 @@ describe('a pin', () => {
       [99, 0],
     ];
     const pins = places.map(([bar, beat]) => ({ bar, beat, notes: notes('G3 D4') }));
-    const kept = voiceSheet(sheet, { style: 'ab', pins }).filter(({ isPinned }) => isPinned);
+    const kept = arrangeSheet(sheet, { style: 'ab', pins }).changes.filter(({ isPinned }) => isPinned);
     expect(kept.map((change) => `${change.chord.symbol} ${spelled(change)}`)).toEqual([
       'Fm7 G3 D4',
       'Em7 G3 D4',

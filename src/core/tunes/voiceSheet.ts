@@ -4,7 +4,13 @@ import { changesIn, type ChordChange } from './changes';
 import type { Form } from './form/formOf';
 import { type Fork, type Sheet, sheetOf } from './form/sheet';
 import type { PlayedBar } from './types';
-import { type SheetChoice, sheetVoicer, voiceChanges, type VoicedChange } from './voicedChanges';
+import {
+  arrangeLoop,
+  type Arrangement,
+  type SheetChoice,
+  sheetVoicer,
+  type VoicedChange,
+} from './voicedChanges';
 
 export type { PlacedPin } from './voicedChanges';
 
@@ -24,13 +30,15 @@ function turnaroundOf(bars: readonly PlayedBar[], { coda, turnaround }: Fork): C
 }
 
 /** The chorus that goes round is voiced as a loop. The coda is then led from where it leaves that loop, and back to the top. */
-export function voiceSheet({ bars, fork }: Sheet, choice: SheetChoice): VoicedChange[] {
-  if (!fork) return voiceChanges(bars, choice);
+export function arrangeSheet(sheet: Sheet, choice: SheetChoice): Arrangement {
+  const { bars, fork } = sheet;
+  if (!fork) return arrangeLoop(bars, choice);
   const lastChorus = changesIn(bars.slice(0, fork.turnaround));
   const shared = lastChorus.filter(({ bar }) => bar < fork.coda);
   const coda = lastChorus.slice(shared.length);
   const turnaround = turnaroundOf(bars, fork);
-  const { optionsFor, voiced } = sheetVoicer(bars, lastChorus[0], choice);
+  const voicer = sheetVoicer(sheet, [...lastChorus, ...turnaround], choice);
+  const { optionsFor, voiced } = voicer;
 
   // A chord that is held into the turnaround is written there again, but the hands stay where they are.
   const isHeld = shared.length > 0 && shared.at(-1)?.chord.symbol === turnaround[0]?.chord.symbol;
@@ -41,11 +49,12 @@ export function voiceSheet({ bars, fork }: Sheet, choice: SheetChoice): VoicedCh
   const inTurnaround = [...(isHeld ? parting : []), ...loop.slice(shared.length), ...top];
   const fixed = [...top, ...parting].map((placing) => [placing]);
   const inCoda = [...leadVoices([...fixed, ...coda.map(optionsFor)]).slice(fixed.length), ...top];
-  return [...voiced(shared, loop), ...voiced(coda, inCoda), ...voiced(turnaround, inTurnaround)];
+  const changes = [...voiced(shared, loop), ...voiced(coda, inCoda), ...voiced(turnaround, inTurnaround)];
+  return { bars: voicer.bars, changes };
 }
 
 /** One chorus with its coda, in `key`, with the notes that the tune's sheet has. */
 export function voiceChorus(form: Form, key: number, choice: SheetChoice): VoicedChange[] {
   const sheet = sheetOf(form, key, false);
-  return voiceSheet(sheet, choice).filter(({ bar }) => bar < form.bars.length);
+  return arrangeSheet(sheet, choice).changes.filter(({ bar }) => bar < form.bars.length);
 }

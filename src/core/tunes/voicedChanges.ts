@@ -1,12 +1,17 @@
 import { USUAL_REACH } from '@/core/music/hands/reach';
+import { pitchClassOf } from '@/core/music/theory/notes';
 import { movesFrom } from '@/core/music/voicer/moves';
 import { namedVoicing } from '@/core/music/voicer/namedVoicing';
 import { pinnedPlacing } from '@/core/music/voicer/pinned';
 import { type Manner, type Placing, placingsOf } from '@/core/music/voicer/placings';
+import { isForLeftHand } from '@/core/music/voicer/shapes';
 import type { ShapedVoicing } from '@/core/music/voicer/types';
 import { leadVoices, type Options, type VoicingChoice } from '@/core/music/voicer/voiceLeading';
 import { changesIn, type ChordChange } from './changes';
+import type { Sheet } from './form/sheet';
+import { hasMelody } from './melody/timed';
 import type { PlayedBar } from './types';
+import { type ChordUnder, settingOf } from './underMelody/setting';
 
 /** A shape to go to while a chord is held. It is offered, and never demanded. */
 export interface Move extends ShapedVoicing {
@@ -18,6 +23,12 @@ export interface VoicedChange extends ChordChange, ShapedVoicing {
   /** The voicing is the pianist's own. */
   readonly isPinned: boolean;
   readonly moves: readonly Move[];
+  /** The key of the melody that it is voiced under: its own top note, or one that it stays below. */
+  readonly melody?: number;
+  /** That key is its top note, which is then judged. */
+  readonly hasMelodyOnTop?: boolean;
+  /** Every key of the melody while the chord lasts, in order. None of them is ever an error. */
+  readonly line?: readonly number[];
 }
 
 /** The pianist's own keys for the change that begins at this bar of the sheet, and this beat of it. */
@@ -31,8 +42,14 @@ export interface SheetChoice extends VoicingChoice {
   readonly pins?: readonly PlacedPin[];
 }
 
+export interface Arrangement {
+  /** With the melody in the octave that it is played in. */
+  readonly bars: readonly PlayedBar[];
+  readonly changes: VoicedChange[];
+}
+
 /** Voices the changes of one sheet, along whichever routes are taken through it. */
-export interface SheetVoicer {
+export interface SheetVoicer extends Pick<Arrangement, 'bars'> {
   optionsFor(change: ChordChange): Options;
   /** `placings` are those of `route`, and perhaps of what follows it. The first of them follows the last. */
   voiced(route: readonly ChordChange[], placings: readonly Placing[]): VoicedChange[];
@@ -64,13 +81,26 @@ function opening(options: Options, startOn: VoicingChoice['startOn']): Options {
   return open.map((each) => (each === usual ? { ...each, cost: each.cost - WORTH_OF_USUAL_OPENING } : each));
 }
 
+function melodyOver(
+  notes: readonly number[],
+  { note, line }: ChordUnder,
+  { style }: Manner,
+): Pick<VoicedChange, 'melody' | 'hasMelodyOnTop' | 'line'> {
+  const top = notes.at(-1) as number;
+  if (style === 'melody' && note !== undefined && pitchClassOf(top - note) === 0)
+    return { line, melody: top, hasMelodyOnTop: true };
+  return { line, melody: top < Math.min(...line) ? note : undefined };
+}
+
+/** `changes` are those of every route, and the first opens the tune. */
 export function sheetVoicer(
-  bars: readonly PlayedBar[],
-  first: ChordChange | undefined,
+  sheet: Sheet,
+  changes: readonly ChordChange[],
   { style, startOn, reach = USUAL_REACH, pins = [] }: SheetChoice,
 ): SheetVoicer {
   const manner: Manner = { style, reach };
-  const lines = barLines(bars);
+  const lines = barLines(sheet.bars);
+  const setting = hasMelody(sheet.bars) ? settingOf(sheet, lines, changes, manner) : undefined;
   const pinsByStart = new Map(
     pins.filter(({ notes }) => notes.length > 0).map((pin) => [(lines[pin.bar] ?? NaN) + pin.beat, pin]),
   );
@@ -78,14 +108,17 @@ export function sheetVoicer(
   function optionsFor(change: ChordChange): Options {
     const pin = pinsByStart.get(change.start);
     if (pin) return [pinnedPlacing(change, pin.notes, manner)];
-    const options = placingsOf(change, manner);
-    return change === first ? opening(options, startOn) : options;
+    const options = setting?.chords.get(change)?.options ?? placingsOf(change, manner);
+    return change === changes[0] ? opening(options, startOn) : options;
   }
 
   function movesOn(change: ChordChange, home: Placing, next: Placing): Move[] {
     const from = barsToMoveIn(change, lines);
-    if (from.length === 0) return [];
-    const moves = movesFrom(change, home, next, from.length, manner);
+    const under = setting?.chords.get(change);
+    // With the melody on top, it is the melody that moves.
+    if (from.length === 0 || (under && style === 'melody')) return [];
+    const ceiling = under && isForLeftHand(style) ? Math.min(...under.line) : undefined;
+    const moves = movesFrom(under?.agreed ?? change, home, next, from.length, manner, ceiling);
     return moves.map((move, at) => ({ ...namedVoicing(move), bar: from[at] as number }));
   }
 
@@ -96,16 +129,28 @@ export function sheetVoicer(
       const isPinned = pinsByStart.has(change.start);
       const next = placings[(at + 1) % placings.length] as Placing;
       const moves = isPinned ? [] : movesOn(change, placing, next);
-      return { ...change, voices, notes, name, isPinned, moves };
+      const under = setting?.chords.get(change);
+      return {
+        ...change,
+        voices,
+        notes,
+        name,
+        isPinned,
+        moves,
+        ...(under && melodyOver(notes, under, manner)),
+      };
     });
   }
 
-  return { optionsFor, voiced };
+  return { bars: setting?.bars ?? sheet.bars, optionsFor, voiced };
 }
 
 /** The bars are a loop: the last chord leads to the first. */
-export function voiceChanges(bars: readonly PlayedBar[], choice: SheetChoice): VoicedChange[] {
-  const changes = changesIn(bars);
-  const { optionsFor, voiced } = sheetVoicer(bars, changes[0], choice);
-  return voiced(changes, leadVoices(changes.map(optionsFor)));
+export function arrangeLoop(written: readonly PlayedBar[], choice: SheetChoice): Arrangement {
+  const changes = changesIn(written);
+  const { bars, optionsFor, voiced } = sheetVoicer({ bars: written, fork: undefined }, changes, choice);
+  return { bars, changes: voiced(changes, leadVoices(changes.map(optionsFor))) };
 }
+
+export const voiceChanges = (bars: readonly PlayedBar[], choice: SheetChoice): VoicedChange[] =>
+  arrangeLoop(bars, choice).changes;

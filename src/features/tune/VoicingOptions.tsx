@@ -1,6 +1,7 @@
 import type { ReactElement } from 'react';
 
 import { fitsTwelveKeys, keyOfForm } from '@/core/tunes/form/formOf';
+import { hasMelody } from '@/core/tunes/melody/timed';
 import { useStore } from '@/state/stores/createStore';
 import type { RunningTune } from '@/state/runners/runTune';
 import { changeSettings, user } from '@/state/stores/user';
@@ -10,7 +11,7 @@ import { KeyChoice } from '@/ui/controls/KeyChoice';
 import { OneOf } from '@/ui/controls/OneOf';
 import { Toggle } from '@/ui/controls/Toggle';
 import { counted } from '@/ui/words/format';
-import { STYLE_NAMES } from '@/ui/words/tuneWords';
+import { COMPING_STYLE_NAMES, STYLE_NAMES } from '@/ui/words/tuneWords';
 
 interface Props {
   readonly running: RunningTune;
@@ -20,7 +21,7 @@ interface Props {
 const LENIENCY_NAMES = { inTime: 'In time', always: 'Always', never: 'Never' };
 
 export function VoicingOptions({ running: { view, choose, unpinAll }, onClose }: Props): ReactElement {
-  const { form, setup } = useStore(view).piece;
+  const { form, setup, bars } = useStore(view).piece;
   const { key, inAllKeys, startOn, style, pins } = setup;
   const { anyVoicing, exactInTime } = useStore(user).settings;
   return (
@@ -38,8 +39,13 @@ export function VoicingOptions({ running: { view, choose, unpinAll }, onClose }:
           onChange={(isOn) => choose({ inAllKeys: isOn, loop: null })}
         />
       )}
-      <OneOf title="Style" names={STYLE_NAMES} chosen={style} onChange={(next) => choose({ style: next })} />
-      {style !== 'smoothest' && (
+      <OneOf
+        title="Style"
+        names={hasMelody(bars) ? STYLE_NAMES : COMPING_STYLE_NAMES}
+        chosen={style}
+        onChange={(next) => choose({ style: next })}
+      />
+      {style !== 'smoothest' && style !== 'melody' && (
         <OneOf
           title="Start on"
           names={{ best: 'Either', A: 'A form', B: 'B form' }}

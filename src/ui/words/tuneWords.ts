@@ -1,7 +1,8 @@
 import type { VoicingStyle } from '@/core/music/voicer/shapes';
 import type { Groove } from '@/core/tunes/band/grooves';
 
-export const STYLE_NAMES: Readonly<Record<VoicingStyle, string>> = {
+/** Those that need no melody. */
+export const COMPING_STYLE_NAMES: Readonly<Record<Exclude<VoicingStyle, 'melody'>, string>> = {
   guide: 'Guide tones',
   shell: 'Shells',
   ab: 'Rootless A/B',
@@ -9,6 +10,10 @@ export const STYLE_NAMES: Readonly<Record<VoicingStyle, string>> = {
   smoothest: 'Smoothest',
   twohand: 'Two hands',
   fourths: 'Fourths',
+};
+
+export const STYLE_NAMES: Readonly<Record<VoicingStyle, string>> = {
+  ...COMPING_STYLE_NAMES,
   melody: 'Melody on top',
 };
 

@@ -103,15 +103,18 @@ function placesToGo(placed: ChordInRole, home: Placing, manner: Manner, isModal:
   return [...idioms.filter((idiom) => isPlayable(idiom, manner)), ...otherShapes];
 }
 
-/** Up to `count` shapes to play after `home`, each unlike the one before, of which the last leads to `next`. */
+/** Up to `count` shapes to play after `home`, each unlike the one before, of which the last leads to `next`. All lie under `ceiling`. */
 export function movesFrom(
   placed: ChordInRole,
   home: Placing,
   next: Placing,
   count: number,
   manner: Manner,
+  ceiling = Infinity,
 ): Placing[] {
-  const away = placesToGo(placed, home, manner, count > 1);
+  const away = placesToGo(placed, home, manner, count > 1).filter(
+    ({ notes }) => Math.max(...notes) < ceiling,
+  );
   if (away.length === 0) return [];
   const places = [...away, { ...home, cost: -WORTH_OF_NEW_SHAPE - COST_OF_REPEATING }];
   const path = [home];

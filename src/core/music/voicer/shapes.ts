@@ -1,7 +1,20 @@
 import type { ShapeId } from './shapeNames';
 
-export const VOICING_STYLES = ['guide', 'shell', 'ab', 'drop2', 'smoothest', 'twohand', 'fourths', 'melody'] as const;
+export const VOICING_STYLES = [
+  'guide',
+  'shell',
+  'ab',
+  'drop2',
+  'smoothest',
+  'twohand',
+  'fourths',
+  'melody',
+] as const;
 export type VoicingStyle = (typeof VOICING_STYLES)[number];
+
+/** These leave the right hand free for the tune. */
+export const isForLeftHand = (style: VoicingStyle): boolean =>
+  ['guide', 'shell', 'ab', 'smoothest'].includes(style);
 
 /** A voicing in no key and no octave. */
 export interface Shape {

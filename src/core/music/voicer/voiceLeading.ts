@@ -47,7 +47,8 @@ export function costOfChange(
   isRepeat = false,
 ): number {
   // The melody goes where it likes.
-  const top = before && melody ? 0 : Math.abs((from[from.length - 1] as number) - (to[to.length - 1] as number));
+  const top =
+    before && melody ? 0 : Math.abs((from[from.length - 1] as number) - (to[to.length - 1] as number));
   const bottom = Math.abs((from[0] as number) - (to[0] as number));
   const isBassLine = shape.degrees[0] === '1' && bottom <= (isRepeat ? 6 : 7);
   const leap = Math.max(WIDEST_STEP, top, isBassLine ? 0 : bottom) - WIDEST_STEP;

@@ -25,8 +25,10 @@ function completed(change: VoicedChange, kept: readonly number[], lifted: readon
     lifted.some((finger) => Math.abs(finger - key) === 1)
       ? 0
       : Math.abs(key - middleOf(kept.length > 0 ? kept : lifted));
+  const ceiling = change.hasMelodyOnTop ? Math.max(...kept) : Infinity;
   const added = lacking.flatMap((note) =>
     keysFor(note)
+      .filter((key) => key < ceiling)
       .sort((a, b) => distanceTo(a) - distanceTo(b))
       .slice(0, 1),
   );

@@ -4,7 +4,9 @@ import type { VoicedChange } from '@/core/tunes/voicedChanges';
 import { notAmong } from '../feedback/correction';
 import { explainMiss, type Miss } from '../feedback/explainMiss';
 import { explainBadVoicing } from './explainBadVoicing';
+import { explainWrongTop } from './explainWrongTop';
 import { belongsTo, findingsOn, isAcceptable, offeredFor } from './findings';
+import { isSameNote, topAskedBy, underLine, withoutLine } from './melody';
 import { isFault } from './steps';
 import { wordsFor } from './words';
 
@@ -20,7 +22,7 @@ export function gradeOf(change: VoicedChange, notes: readonly number[]): Grade {
   const findings = findingsOn(change, notes);
   const [first] = findings;
   if (!first) return { grade: 'good' };
-  if (findings.some(isFault)) return { grade: 'wrong', why: explainBadVoicing(change, notes).advice };
+  if (findings.some(isFault)) return { grade: 'wrong', why: missIn(change, notes, true)?.advice };
   return { grade: 'usable', why: wordsFor(change, first) };
 }
 
@@ -28,7 +30,8 @@ function goodVoicing(change: VoicedChange): Judge {
   return {
     size: change.notes.length,
     accepts: (notes) => isAcceptable(change, notes),
-    couldGrowInto: (notes) => notes.every((note) => belongsTo(change, note)),
+    couldGrowInto: (notes) =>
+      underLine(change, notes).some((way) => way.every((note) => belongsTo(change, note))),
   };
 }
 
@@ -36,8 +39,9 @@ function offeredVoicing(change: VoicedChange): Judge {
   const judges = offeredFor(change).map(exactVoicing);
   return {
     size: change.notes.length,
-    accepts: (notes) => judges.some((judge) => judge.accepts(notes)),
-    couldGrowInto: (notes) => judges.some((judge) => judge.couldGrowInto(notes)),
+    accepts: (notes) => underLine(change, notes).some((way) => judges.some((judge) => judge.accepts(way))),
+    couldGrowInto: (notes) =>
+      underLine(change, notes).some((way) => judges.some((judge) => judge.couldGrowInto(way))),
   };
 }
 
@@ -60,6 +64,11 @@ export function missIn(
   played: readonly number[],
   acceptsAny: boolean,
 ): Miss | undefined {
-  if (judgeOf(change, acceptsAny).accepts(played)) return undefined;
-  return acceptsAny ? explainBadVoicing(change, played) : explainMiss(change, played);
+  const { accepts } = judgeOf(change, acceptsAny);
+  if (accepts(played)) return undefined;
+  const [melody, top] = [topAskedBy(change), played.at(-1)];
+  if (melody !== undefined && top !== undefined && !isSameNote(melody, top))
+    return explainWrongTop(change, melody, played, accepts);
+  const chord = withoutLine(change, played);
+  return acceptsAny ? explainBadVoicing(change, chord) : explainMiss(change, chord);
 }

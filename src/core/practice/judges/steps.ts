@@ -22,6 +22,8 @@ export interface Finding {
 }
 
 const FAULTS = [
+  'wrongTop',
+  'againstMelody',
   'foreign',
   'wrongThird',
   'wrongSeventh',
@@ -47,6 +49,7 @@ type Reservation =
   | 'low'
   | 'high'
   | 'crowded'
-  | 'minorNinth';
+  | 'minorNinth'
+  | 'blursMelody';
 
 export const isFault = ({ kind }: Finding): boolean => FAULTS.some((fault) => fault === kind);

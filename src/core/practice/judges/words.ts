@@ -4,7 +4,7 @@ import { pitchClassOfDegree } from '@/core/music/theory/chordSymbol';
 import { pitchClassOf, withMusicSigns } from '@/core/music/theory/notes';
 import { spellDegree } from '@/core/music/theory/spelling';
 import type { VoicedChange } from '@/core/tunes/voicedChanges';
-import { described, listed } from '../feedback/explainMiss';
+import { described, listed, noteNames } from '../feedback/explainMiss';
 import type { Finding } from './steps';
 
 const isOneName = (keys: readonly number[]): boolean => new Set(keys.map(pitchClassOf)).size === 1;
@@ -38,6 +38,12 @@ export function wordsFor(change: VoicedChange, { kind, keys }: Finding): string 
   const names = listed(change, keys);
   const nameOf = (degree: string): string => withMusicSigns(spellDegree(chord.root, degree));
   switch (kind) {
+    case 'wrongTop':
+      return `${names} is on top, and is not the melody.`;
+    case 'againstMelody':
+      return `${subject(change, keys, 'fights', 'fight')} the melody’s ${noteNames(change, change.notes.slice(-1))}.`;
+    case 'blursMelody':
+      return `${subject(change, keys, 'blurs', 'blur')} the melody’s ${noteNames(change, change.notes.slice(-1))}, a half step away.`;
     case 'foreign':
       return `${subject(change, keys, 'does', 'do')} not fit this chord.`;
     case 'wrongThird':

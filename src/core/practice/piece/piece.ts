@@ -2,7 +2,7 @@ import type { Reach } from '@/core/music/hands/reach';
 import { withHands, withinReach } from '@/core/music/hands/share';
 import { type BarRange, type Passage, passageThrough } from '@/core/tunes/band/passage';
 import type { VoicedChange } from '@/core/tunes/voicedChanges';
-import { voiceSheet } from '@/core/tunes/voiceSheet';
+import { arrangeSheet } from '@/core/tunes/voiceSheet';
 import type { Form } from '@/core/tunes/form/formOf';
 import { type Sheet, sheetOf } from '@/core/tunes/form/sheet';
 import type { Task } from '../learning/task';
@@ -42,7 +42,7 @@ export function pieceOf(tune: Omit<Piece, keyof Sheet | 'changes'>): Piece {
   const { key, inAllKeys, style, startOn } = tune.setup;
   const sheet = sheetOf(tune.form, key, inAllKeys);
   const pins = pinsOnSheet(tune.form, sheet.bars, tune.setup);
-  const changes = voiceSheet(sheet, {
+  const { bars, changes } = arrangeSheet(sheet, {
     style,
     startOn: startOn === 'best' ? undefined : startOn,
     reach: tune.reach,
@@ -51,6 +51,7 @@ export function pieceOf(tune: Omit<Piece, keyof Sheet | 'changes'>): Piece {
   return {
     ...tune,
     ...sheet,
+    bars,
     changes: tune.isAssigned ? changes.map((change) => asTaught(change, tune)) : changes,
   };
 }

@@ -1,6 +1,7 @@
 import type { BarRange } from '@/core/tunes/band/passage';
 import { fitsTwelveKeys, type Form } from '@/core/tunes/form/formOf';
 import { sheetOf } from '@/core/tunes/form/sheet';
+import { hasMelody } from '@/core/tunes/melody/timed';
 import { fits, meterOf } from '../rhythm/patterns';
 import type { TuneChoice, TuneSetup } from '../tuneSetup';
 
@@ -29,7 +30,9 @@ export function setupFor(
   const inAllKeys = setup.inAllKeys && fitsTwelveKeys(form);
   const { bars } = sheetOf(form, setup.key, inAllKeys);
   const rhythm = fits(setup.rhythm, meterOf(bars)) ? setup.rhythm : 'free';
-  return { ...setup, inAllKeys, rhythm, loop: within(setup.loop, bars.length) };
+  // Without a melody, Melody on top is voiced as Two hands, so it goes by that name.
+  const style = setup.style === 'melody' && !hasMelody(bars) ? 'twohand' : setup.style;
+  return { ...setup, style, inAllKeys, rhythm, loop: within(setup.loop, bars.length) };
 }
 
 /** The part of a choice that is not so already. Nothing if there is none. */

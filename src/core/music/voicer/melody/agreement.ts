@@ -28,6 +28,10 @@ const RIVALS: readonly (readonly [natural: string, altered: string])[] = [
   ['13', '#5'],
   ['13', 'b6'],
 ];
+const ALTERATIONS_BY_FINGER = [
+  ['b9', '#9'],
+  ['b5', '#5', '#11', 'b13'],
+];
 const DOMINANT_COLOURS = ['9', '13', 'b9', '#9', '#11', 'b13'];
 
 export const stepOver = ({ root }: Chord, key: number): number => pitchClassOf(key - chromaOf(root));
@@ -92,7 +96,13 @@ export function agreeingWith({ chord, role }: ChordInRole, melody: MelodyOver): 
     (degree) => lasting.includes(stepOf(degree)) && (stepOf(degree) === top || isClear(degree)),
   );
   const kept = quality.tensions.filter((degree) => !yields(degree) && !holds([third ?? '1'], degree));
-  const brought = sung.filter((degree) => isAlteration(degree) && !holds([...kept, fifth ?? '1'], degree));
+  // A hand has one finger for a 9 and one for a 5th or 13.
+  const taken = fifth === '5' || !fifth ? kept : [...kept, fifth];
+  const brought = ALTERATIONS_BY_FINGER.flatMap((rivals) =>
+    taken.some((degree) => rivals.includes(degree))
+      ? []
+      : (sung.find((degree) => isAlteration(degree) && rivals.includes(degree)) ?? []),
+  );
   const written = [...kept.filter((degree) => seventh !== '6' || degree !== '13'), ...brought];
   const natural = sung.filter((degree) => !isAlteration(degree) && !role.tensions.includes(degree));
   return {

@@ -49,7 +49,7 @@ export function innerNotesOf(placed: ChordInRole, top: number, dwelt: readonly n
   for (const degree of needed) if (degree !== seventh) offer(degree, WORTH_OF_WRITTEN);
   offer('1', WORTH_OF_WRITTEN);
   // Under the 7th, a triad's 6th would only muddle it.
-  if (top !== stepOf('b7')) offerIfClear(seventh, WORTH_OF_BODY);
+  if (top < stepOf('b7')) offerIfClear(seventh, WORTH_OF_BODY);
   for (const degree of palette.ninths) if (degree !== '1') offerIfClear(degree, 0);
   for (const degree of palette.fifths) {
     if (degree !== fifth) offerIfClear(degree, 0);

@@ -28,8 +28,8 @@ export interface Spread {
 const OCTAVE = 12;
 const MINOR_NINTH = 13;
 const FINGERS = 5;
-/** From C2 to C4, and best near B♭2. */
-const BASS = { lowest: 36, highest: 60, middle: 46 };
+/** From C2 to B3, and best near B♭2. */
+const BASS = { lowest: 36, highest: 59, middle: 46 };
 const LOWEST_INNER = 45;
 /** A tension below G3 is heard as a wrong bass note. */
 const LOWEST_TENSION = 55;

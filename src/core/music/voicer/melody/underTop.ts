@@ -15,8 +15,8 @@ import { type Spread, spreadsIn } from './spread';
 
 export type MelodyOnTop = MelodyOver & { readonly top: number };
 
-/** From middle C up, every chord can be voiced under every note. */
-export const LOWEST_TOP = 60;
+/** From F4 up, every chord can be voiced under every note. Most can be from middle C. */
+export const LOWEST_TOP = 65;
 
 const knownPlacings = new Map<string, readonly Placing[]>();
 
@@ -31,8 +31,7 @@ function idOf({ bass }: Chord, { keys, inner, inLeft }: Spread): ShapeId {
 function isOutside({ chord, role }: ChordInRole, degree: string): boolean {
   const { quality } = chord;
   if (holds([...degreesOf(quality), ...role.tensions], degree)) return false;
-  const rivals = [quality.third === 'b3' ? '3' : '11', quality.seventh === 'b7' ? '7' : 'b7'];
-  return !holds(role.scale, degree) || holds([...rivals, 'b9', 'b13'], degree);
+  return !holds(role.scale, degree) || holds(['11', 'b9', 'b13'], degree);
 }
 
 function place(written: ChordInRole, melody: MelodyOnTop, reach: Reach): Placing[] {
@@ -56,7 +55,7 @@ function place(written: ChordInRole, melody: MelodyOnTop, reach: Reach): Placing
 /** The best first, and never empty from `LOWEST_TOP` up. The same facts give the same array. */
 export function placingsUnder(placed: ChordInRole, melody: MelodyOnTop, reach: Reach): readonly Placing[] {
   const { chord, role } = placed;
-  const heard = (melody.dwelt ?? []).reduce((bits, key) => bits | (1 << key % 12), 0);
+  const heard = (melody.dwelt ?? []).reduce((bits, key) => bits | (1 << (key % 12)), 0);
   const facts = `${chord.symbol} ${melody.top} ${melody.isPassing} ${heard} ${reach} ${role.tensions} ${role.scale}`;
   return remembered(knownPlacings, facts, () => place(placed, melody, reach));
 }

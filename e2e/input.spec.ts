@@ -1,6 +1,7 @@
 import { expect, test } from '@playwright/test';
 
-import { answer, button, connectKeyboard, openCards, plugInKeyboard } from './support/app';
+import { SET_UP_ROOM } from '../test/heard';
+import { answer, button, connectKeyboard, openCards, plugInKeyboard, seedHistory } from './support/app';
 
 const CARDS = 'major-triad-root:0,m7-root:2';
 const piano = (page) => page.getByRole('group', { name: 'Piano' });
@@ -58,6 +59,7 @@ test('nothing says Listening until the microphone is allowed, and it can be trie
     await expect(page.getByText(words)).toBeVisible();
     expect(await page.locator('body').ariaSnapshot()).not.toContain('Listening');
   };
+  await seedHistory(page, 0, { room: SET_UP_ROOM });
   await openCards(page, CARDS);
   await changeInput(page, 'Microphone');
   await button(page, 'Done').click();

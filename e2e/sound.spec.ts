@@ -23,6 +23,11 @@ function figure(name: string, value: number) {
   return value;
 }
 
+test('beside a flat piano, the app’s is as flat', async ({ page }) => {
+  const { between } = await record(page, 1, [[0, 'setPitch', -70], ...press(0.1, [C4])]);
+  expect(Math.abs(centsFrom(C4 - 0.7, between(0.1, 0.6), RATE))).toBeLessThan(3);
+});
+
 test('the samples weigh under 800 KB', () => {
   const bytes = readdirSync('assets/piano').reduce((sum, f) => sum + statSync(`assets/piano/${f}`).size, 0);
   expect(figure('samples, KB', bytes / 1000)).toBeLessThan(800);

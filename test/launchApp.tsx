@@ -40,7 +40,10 @@ export async function launchApp(Screen, url, { parts = {}, settings = {}, routes
       if (world.isFull) throw new Error('full');
     }),
     midi: midi.input,
-    sound: { ...spies('prepare setVolume keyDown keyUp play silence'), band: spies('setLevels perform') },
+    sound: {
+      ...spies('prepare setVolume setPitch keyDown keyUp play silence'),
+      band: spies('setLevels perform'),
+    },
     newId: () => `id${(world.ids += 1)}`,
     newSeed: () => 1,
     toast: jest.fn(({ title }) => toasted.push(title)),

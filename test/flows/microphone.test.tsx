@@ -4,10 +4,12 @@ import { act, screen } from 'expo-router/testing-library';
 import { RATE } from '@/core/input/hearing/rate';
 import { createResampler } from '@/core/input/hearing/resample';
 import { openMicrophone } from '@/platform/microphone/openMicrophone';
+import { chooseInput } from '@/state/stores/keyboard';
 
 import { seededChance } from '../../tools/hearing/chance';
 import { imaginePiano } from '../../tools/hearing/pianos';
 import { PLAIN, record } from '../../tools/hearing/room';
+import { BY_MICROPHONE } from '../heard';
 import { pass } from '../launchApp';
 import { notes } from '../notes';
 import { phoneMicrophone } from '../phoneMicrophone';
@@ -18,9 +20,11 @@ beforeEach(() => (phone = phoneMicrophone()));
 
 const launch = (url, settings) => launchWholeApp(url, { parts: { openMicrophone }, settings });
 
-async function sound(chord) {
-  const chance = seededChance(3);
-  const recording = record(imaginePiano(chance), notes(chord), PLAIN, chance);
+const chance = seededChance(3);
+const piano = imaginePiano(chance);
+
+async function sound(keys) {
+  const recording = record(piano, keys, PLAIN, chance);
   await pass(2000);
   await act(async () => {
     phone.hear((rate) => new Float32Array(rate));
@@ -38,17 +42,29 @@ test('an acoustic piano is set up, is still heard afterwards, and answers a card
   await launch('/', { welcomed: false });
   await tap('I have an acoustic piano');
   await pass(1000);
-  for (const chord of ['C4 E4 G4', 'D4 F4 A4', 'B3 D4 G4']) await sound(chord);
+  const asked = () => screen.queryByTestId(/^set-up:/)?.props.testID.split(':')[1];
+  for (let strikes = 0; asked() && strikes < 10; strikes += 1) await sound([Number(asked())]);
   await pass(1000);
-  await sound('F3 A3 C4 E4');
+  await sound(notes('F3 A3 C4 E4'));
   expect(screen.getByText('Heard F A C E')).toBeTruthy();
   await leave();
 
   await act(async () => router.push('/session?cards=major-triad-root:0'));
   await pass(1000);
-  await sound('C4 E4 G4');
+  await sound(notes('C4 E4 G4'));
   expect(screen.getByTestId('verdict-correct')).toBeTruthy();
   expect(phone.askings).toBe(1);
+  await leave();
+});
+
+test('what the app plays is at the piano’s pitch, for as long as the microphone is the input', async () => {
+  const { platform } = await launch('/input', {
+    ...BY_MICROPHONE,
+    room: { ...BY_MICROPHONE.room, cents: -70 },
+  });
+  expect(platform.sound.setPitch).toHaveBeenLastCalledWith(-70);
+  await act(async () => chooseInput('screen'));
+  expect(platform.sound.setPitch).toHaveBeenLastCalledWith(0);
   await leave();
 });
 

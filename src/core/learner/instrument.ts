@@ -5,7 +5,8 @@ import type { Unsubscribe } from '@/core/ports/notes';
 import type { Settings } from './settings';
 
 /** `unanswered`: opening has gone on so long that the pianist must be facing the system's question. */
-export type MicrophoneStatus = 'closed' | 'opening' | 'unanswered' | 'listening' | MicrophoneProblem;
+export type MicrophoneStatus =
+  'closed' | 'notSetUp' | 'opening' | 'unanswered' | 'listening' | MicrophoneProblem;
 
 /** What is being played on, and the ways to change it. */
 export interface Instrument {
@@ -30,6 +31,8 @@ export function isOnScreen({ connection, microphone }: Instrument): boolean {
   return connection.status !== 'connected' && microphone !== 'opening' && microphone !== 'listening';
 }
 
+/** A microphone that is not set up leads to its set-up, so nothing is left to choose. */
 export function worksAsChosen({ inputMode, connection, microphone }: Instrument): boolean {
-  return inputMode === 'screen' || connection.status === 'connected' || microphone === 'listening';
+  const hasMicrophone = microphone === 'listening' || microphone === 'notSetUp';
+  return inputMode === 'screen' || connection.status === 'connected' || hasMicrophone;
 }

@@ -25,6 +25,8 @@ export interface Sound {
   prepare(): void;
   /** 0 is silent and 1 is full. */
   setVolume(volume: number): void;
+  /** The distance from A 440 of every note that is struck from now on. */
+  setPitch(cents: number): void;
   keyDown(note: number, velocity: number): void;
   keyUp(note: number): void;
   /** Damps the phrase before it. */

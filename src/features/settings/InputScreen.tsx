@@ -1,3 +1,4 @@
+import { useLocalSearchParams } from 'expo-router';
 import type { ReactElement } from 'react';
 
 import type { MidiConnection } from '@/core/ports/midi';
@@ -24,6 +25,8 @@ const NO_MIDI: readonly MidiConnection['status'][] = ['unsupported', 'noDeviceSu
 export function InputScreen(): ReactElement {
   const { connection, devices, drumChannelHeard } = useStore(keyboard);
   const { inputMode } = useStore(user).settings;
+  const isFromPractice = useLocalSearchParams<{ then?: string }>().then === 'practice';
+  const leave = (): void => goBack('/');
   const isOff = connection.status === 'off';
   const isConnected = connection.status === 'connected';
   const isListening = useStore(microphone).status === 'listening';
@@ -46,7 +49,7 @@ export function InputScreen(): ReactElement {
   );
   const trial = (
     <>
-      {inputMode === 'microphone' && <MicrophonePanel />}
+      {inputMode === 'microphone' && <MicrophonePanel onCarryOn={isFromPractice ? leave : undefined} />}
       {!isOff && <BluetoothPanel />}
       {isConnected && (
         <Panel title="Test pad">
@@ -63,7 +66,7 @@ export function InputScreen(): ReactElement {
   return (
     <Screen title="Input" narrow={!isAcross}>
       <Columns isStacked={!isAcross} first={choice} second={trial} />
-      <Button kind="primary" label="Done" onPress={() => goBack('/')} />
+      <Button kind="primary" label="Done" onPress={leave} />
     </Screen>
   );
 }

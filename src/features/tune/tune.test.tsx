@@ -11,6 +11,7 @@ import { launchApp, pass } from '../../../test/launchApp';
 import { notes } from '../../../test/notes';
 import { seededChance } from '../../../tools/hearing/chance';
 import { imaginePiano } from '../../../tools/hearing/pianos';
+import { BY_MICROPHONE, evidenceOf } from '../../../test/heard';
 import { PLAIN, record } from '../../../tools/hearing/room';
 import { TuneRoute } from './TuneRoute';
 
@@ -78,9 +79,9 @@ test('the microphone steps through changes, and is shut in the background', asyn
   const openMicrophone = jest.fn(async () => ({ close }));
   const { setForeground } = await openTune({
     parts: { openMicrophone },
-    settings: { inputMode: 'microphone' },
+    settings: BY_MICROPHONE,
   });
-  const evidence = notes('F3 A3 C4 E4').map((note) => ({ note, odds: 9 }));
+  const evidence = evidenceOf('F3 A3 C4 E4');
   await act(async () => heardSounds.tell({ evidence, startedAt: Date.now() }));
   expect(screen.getByTestId('step:1')).toBeTruthy();
   await setForeground(false);
@@ -92,7 +93,7 @@ test('the microphone steps through changes, and is shut in the background', asyn
 test('the app’s own playback is not an attempt', async () => {
   let listener;
   const openMicrophone = async (given) => ((listener = given), { close() {} });
-  const { platform } = await openTune({ parts: { openMicrophone }, settings: { inputMode: 'microphone' } });
+  const { platform } = await openTune({ parts: { openMicrophone }, settings: BY_MICROPHONE });
   platform.sound.play.mockImplementation((_, { onStart }) => onStart());
   const chance = seededChance(3);
   const chord = record(imaginePiano(chance), notes('F3 A3 C4 E4'), PLAIN, chance);

@@ -21,7 +21,13 @@ const STOP_FADE = 0.02;
 const GAINS: Readonly<Record<Part, number>> = { bass: 0.9, drums: 0.9, click: 0.9, piano: 1.2 };
 const FADES: Readonly<Record<Part, number>> = { bass: 0.025, drums: 0.05, click: 0.05, piano: 0.06 };
 
-export function createBandPlayer({ context, output, pianoSamples, latency }: Engine['stage']): BandPlayer {
+export function createBandPlayer({
+  context,
+  output,
+  pianoSamples,
+  latency,
+  pitch,
+}: Engine['stage']): BandPlayer {
   const drums = createSampleBank(context, DRUM_FILES, 0, () => undefined);
   const bass = createSampleBank(context, BASS_FILES, 0, () => undefined);
   const banks: Record<Part, SampleBank> = { bass, drums, click: drums, piano: pianoSamples };
@@ -29,7 +35,7 @@ export function createBandPlayer({ context, output, pianoSamples, latency }: Eng
     const fader = context.createGain();
     fader.connect(output);
     keepAwake(context, fader);
-    return { part, fader, sampler: createSampler(context, fader) };
+    return { part, fader, sampler: createSampler(context, fader, banks[part] === drums ? undefined : pitch) };
   });
 
   function sound({ part, note, hold, velocity }: Cue, time: number): void {

@@ -7,7 +7,7 @@ import { createPiano } from './piano';
 import { PIANO_FILES } from './pianoFiles';
 import { createSampleBank, type SampleBank } from './sampleBank';
 
-export interface Engine extends Omit<Sound, 'prepare' | 'band'> {
+export interface Engine extends Omit<Sound, 'prepare' | 'band' | 'setPitch'> {
   /** Restarts the audio clock if the system has stopped it. */
   wake(): Promise<void>;
   /** Loads the samples that are missing, those for the given notes first. */
@@ -15,10 +15,16 @@ export interface Engine extends Omit<Sound, 'prepare' | 'band'> {
   canPlay(notes: readonly number[]): boolean;
   dampPhrase(): void;
   /** What the band shares with the piano. */
-  readonly stage: { context: AudioContext; output: AudioNode; pianoSamples: SampleBank; latency(): number };
+  readonly stage: {
+    context: AudioContext;
+    output: AudioNode;
+    pianoSamples: SampleBank;
+    latency(): number;
+    pitch?(): number;
+  };
 }
 
-export type OpenEngine = (options: { volume: number; onSample: () => void }) => Engine;
+export type OpenEngine = (options: { volume: number; pitch?: () => number; onSample: () => void }) => Engine;
 
 const START_POLL_MS = 10;
 const LONGEST_START_MS = 3000;
@@ -31,15 +37,21 @@ async function untilRunning(context: AudioContext): Promise<void> {
   }
 }
 
-export const openEngine: OpenEngine = ({ volume, onSample }) => {
+export const openEngine: OpenEngine = ({ volume, pitch, onSample }) => {
   const context = openOutput(() => piano.drop());
   const mix = createMix(context, volume);
   const samples = createSampleBank(context, PIANO_FILES, MIDDLE_C, onSample);
-  const piano = createPiano(context, samples, mix);
+  const piano = createPiano(context, samples, mix, pitch);
 
   return {
     ...piano,
-    stage: { context, output: mix.input, pianoSamples: samples, latency: () => outputLatencyOf(context) },
+    stage: {
+      context,
+      output: mix.input,
+      pianoSamples: samples,
+      latency: () => outputLatencyOf(context),
+      pitch,
+    },
     setVolume: mix.setVolume,
     load: samples.load,
     canPlay: (notes) => context.state === 'running' && notes.every((note) => samples.sampleFor(note)),

@@ -29,6 +29,7 @@ export function lazySound(
   let opening: Promise<Engine> | undefined;
   let retryAt = 0;
   let volume = 1;
+  let cents = 0;
   let isWanted = false;
   let hasBeenPlayed = false;
   let hasSaidMissing = false;
@@ -75,7 +76,7 @@ export function lazySound(
 
   async function start(): Promise<Engine> {
     const openEngine = await within(PATIENCE_MS, 'Loading the piano', importEngine());
-    engine = openEngine({ volume, onSample: soundWhatIsReady });
+    engine = openEngine({ volume, pitch: () => cents, onSample: soundWhatIsReady });
     prepare();
     return engine;
   }
@@ -118,6 +119,7 @@ export function lazySound(
       withEngine((engine) => engine.setVolume(volume));
       if (isWanted) prepare();
     },
+    setPitch: (next) => void (cents = next),
     keyDown(note, velocity) {
       ask(note, [note], KEY_PATIENCE_MS, (engine) => engine.keyDown(note, velocity));
     },

@@ -30,8 +30,13 @@ function damperFade(note: number): number {
   return 0.04 + (0.08 * (HIGHEST_KEY - note)) / (HIGHEST_KEY - LOWEST_KEY);
 }
 
-export function createPiano(context: BaseAudioContext, samples: SampleBank, mix: Mix): Piano {
-  const sampler = createSampler(context, mix.input);
+export function createPiano(
+  context: BaseAudioContext,
+  samples: SampleBank,
+  mix: Mix,
+  pitch?: () => number,
+): Piano {
+  const sampler = createSampler(context, mix.input, pitch);
   const held = new Map<number, Voice>();
   const phraseVoices = new WeakSet<Voice>();
 

@@ -23,11 +23,16 @@ const FADE_IN = 0.0005;
 /** After this many time constants a fade has fallen by 78 dB. */
 const FADE_LENGTH = 9;
 
-export function createSampler(context: BaseAudioContext, output: AudioNode): Sampler {
+/** `pitch` gives the distance from A 440, in cents. */
+export function createSampler(
+  context: BaseAudioContext,
+  output: AudioNode,
+  pitch = (): number => 0,
+): Sampler {
   const voices = new Set<Voice>();
 
   function strike(sample: Sample, note: number, start: number, gain: number): Voice {
-    const rate = 2 ** ((note - sample.note) / 12);
+    const rate = 2 ** ((note - sample.note + pitch() / 100) / 12);
     const source = context.createBufferSource();
     source.buffer = sample.buffer;
     source.playbackRate.value = rate;

@@ -1,3 +1,4 @@
+import { isSetUp } from '@/core/input/hearing/room';
 import type { Settings } from '@/core/learner/settings';
 import type { Unsubscribe } from '@/core/ports/notes';
 import type { PhraseNote } from '@/core/ports/sound';
@@ -16,8 +17,9 @@ let lastPhrase = { from: Infinity, until: 0 };
 
 function applySettings(): void {
   const { sound } = platform();
-  const { soundOn, volume, levels } = user.now.settings;
+  const { soundOn, volume, levels, inputMode, room } = user.now.settings;
   sound.setVolume(soundOn ? volume : 0);
+  sound.setPitch(inputMode === 'microphone' && isSetUp(room) ? room.cents : 0);
   sound.band.setLevels(levels);
 }
 

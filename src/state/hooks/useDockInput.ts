@@ -1,7 +1,8 @@
-import { router } from 'expo-router';
+import { router, useIsFocused } from 'expo-router';
 import { useEffect } from 'react';
 
 import type { Instrument } from '@/core/learner/instrument';
+import type { InputMode } from '@/core/learner/settings';
 
 import { useStore } from '../stores/createStore';
 import { chooseInput, heldKeys, keyboard, keyboardRetry, lookForKeyboard } from '../stores/keyboard';
@@ -12,6 +13,19 @@ import { platform } from '../platform';
 import { holdQuietTasks } from '../quiet';
 import { soundKey } from '../actions/sound';
 
+/** Whoever turns the set-up down is not led there again until they next choose the microphone. */
+let wasLedToSetUp = false;
+
+function leadToSetUp(): void {
+  wasLedToSetUp = true;
+  router.push('/input?then=practice');
+}
+
+function choose(inputMode: InputMode): void {
+  wasLedToSetUp = false;
+  chooseInput(inputMode);
+}
+
 /** `canListen` is for a screen that knows which chord to listen for. */
 export function useDockInput(canListen: boolean): Instrument {
   // Every screen with keys on it is one where a note must not wait.
@@ -19,7 +33,14 @@ export function useDockInput(canListen: boolean): Instrument {
   useEffect(lookForKeyboard, []);
   const { connection, devices } = useStore(keyboard);
   const { inputMode } = useStore(user).settings;
-  const microphone = useMicrophone(canListen);
+  const microphone = useMicrophone(useIsFocused() && canListen);
+  const needsSetUp = microphone === 'notSetUp';
+  useEffect(() => {
+    if (!needsSetUp || wasLedToSetUp) return undefined;
+    // A screen that a link has just opened cannot be navigated from yet.
+    const timer = setTimeout(leadToSetUp, 0);
+    return () => clearTimeout(timer);
+  }, [needsSetUp]);
   return {
     inputMode,
     connection,
@@ -29,9 +50,9 @@ export function useDockInput(canListen: boolean): Instrument {
     heldKeys,
     onLevel: levels.add,
     onSound: soundKey,
-    choose: chooseInput,
+    choose,
     chooseKeyboard: platform().midi.choose,
-    retry: keyboardRetry(connection) ?? microphoneRetry(microphone),
+    retry: needsSetUp ? leadToSetUp : (keyboardRetry(connection) ?? microphoneRetry(microphone)),
     openSettings: () => router.push('/input'),
   };
 }

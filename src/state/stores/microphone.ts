@@ -2,7 +2,8 @@ import { useEffect } from 'react';
 
 import { createListener, type HeardSound } from '@/core/input/hearing/listener';
 import { rmsOf } from '@/core/input/hearing/rate';
-import { type Room, UNKNOWN_ROOM } from '@/core/input/hearing/room';
+import { isSetUp, type Room } from '@/core/input/hearing/room';
+import { createSampleClock } from '@/core/input/hearing/sampleClock';
 import { createListeners } from '@/core/basics/listeners';
 import type { MicrophoneStatus } from '@/core/learner/instrument';
 import type { Unsubscribe } from '@/core/ports/notes';
@@ -21,11 +22,30 @@ export const microphone = createStore<{ status: MicrophoneStatus }>({ status: 'c
 export const levels = createListeners<number>();
 /** `startedAt` is on the monotonic clock. */
 export const heardSounds = createListeners<HeardSound & { readonly startedAt: number }>();
+/** The sound as it comes. `endedAt` is on the monotonic clock. The samples are not to be kept. */
+export const pieces = createListeners<{ samples: Float32Array; sampleRate: number; endedAt: number }>();
 const retries = createListeners<void>();
 
-function tell(sound: HeardSound): void {
-  const startedAt = platform().clock.elapsed() - sound.ageMs;
-  if (!wasOwnSound(startedAt)) heardSounds.tell({ ...sound, startedAt });
+/** The listener dates a sound from the last sample that it was given, so it is given a few at a time. */
+const MS_AT_A_TIME = 6;
+
+function createFeed(sampleRate: number, room: Room): (samples: Float32Array) => void {
+  const timeOf = createSampleClock(sampleRate);
+  const step = Math.round((sampleRate * MS_AT_A_TIME) / 1000);
+  let fedUntil = 0;
+  const listener = createListener(sampleRate, room, (sound) => {
+    const startedAt = fedUntil - sound.ageMs;
+    if (!wasOwnSound(startedAt)) heardSounds.tell({ ...sound, startedAt });
+  });
+  return (samples) => {
+    const endedAt = timeOf(samples.length, platform().clock.elapsed());
+    levels.tell(rmsOf(samples));
+    pieces.tell({ samples, sampleRate, endedAt });
+    for (let from = 0; from < samples.length; from += step) {
+      fedUntil = endedAt - (1000 * Math.max(0, samples.length - from - step)) / sampleRate;
+      listener(samples.subarray(from, from + step));
+    }
+  };
 }
 
 /** Keeps the microphone open until it is stopped, except while the app is in the background. */
@@ -49,9 +69,7 @@ function listen(room: Room): Unsubscribe {
     const opened = await openMicrophone({
       onLost: () => current === mine && close('failed'),
       onSamples(samples, sampleRate) {
-        if (current !== mine) return;
-        levels.tell(rmsOf(samples));
-        (feed ??= createListener(sampleRate, room, tell))(samples);
+        if (current === mine) (feed ??= createFeed(sampleRate, room))(samples);
       },
     });
     if (typeof opened === 'string') return void (current === mine && close(opened));
@@ -88,8 +106,10 @@ export function microphoneRetry(status: MicrophoneStatus): (() => void) | undefi
 export function useMicrophone(isWanted: boolean, room?: Room): MicrophoneStatus {
   const { settings } = useStore(user);
   const isOn = isWanted && settings.inputMode === 'microphone';
-  const known = room ?? settings.room ?? UNKNOWN_ROOM;
-  useEffect(() => (isOn ? listen(known) : undefined), [isOn, known]);
+  const known = room ?? (isSetUp(settings.room) ? settings.room : undefined);
+  useEffect(() => (isOn && known ? listen(known) : undefined), [isOn, known]);
   const { status } = useStore(microphone);
-  return !isOn ? 'closed' : status === 'closed' ? 'opening' : status;
+  if (!isOn) return 'closed';
+  if (!known) return 'notSetUp';
+  return status === 'closed' ? 'opening' : status;
 }

@@ -33,7 +33,9 @@ export function InputStatus({ input, onChange }: { input: Instrument; onChange: 
             </Text>
           </Row>
         )}
-        {retry && <Button kind="quiet" label="Try again" onPress={retry} />}
+        {retry && (
+          <Button kind="quiet" label={microphone === 'notSetUp' ? 'Set up' : 'Try again'} onPress={retry} />
+        )}
         <Button
           kind="quiet"
           label={retry ? 'Change' : 'Change input'}

@@ -6,13 +6,15 @@ import { LISTENING, microphoneProblem } from './microphoneWords';
 export function describeInstrument({ inputMode, description, microphone }: Instrument): string {
   if (inputMode !== 'microphone') return description;
   if (microphone === 'listening') return LISTENING;
+  if (microphone === 'notSetUp') return 'The microphone needs six notes from your piano first.';
   if (microphone === 'closed')
-    return 'The microphone hears cards, and tunes at your own pace. Here you play on screen.';
+    return 'The microphone hears cards, tunes and lessons. Here you play on screen.';
   return microphoneProblem(microphone) ?? 'Opening the microphone. Allow it if you are asked.';
 }
 
 const MICROPHONE_IN_BRIEF: Readonly<Record<MicrophoneStatus, string>> = {
   closed: 'Playing on screen',
+  notSetUp: 'The microphone isn’t set up',
   opening: 'Opening the microphone',
   unanswered: 'Allow the microphone, or play on screen',
   listening: 'Listening',

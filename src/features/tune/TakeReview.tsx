@@ -3,7 +3,7 @@ import { ScrollView, StyleSheet } from 'react-native';
 
 import { wasStruck } from '@/core/practice/rhythm/scoreRhythm';
 import { isFlawless, type Review, showingOf } from '@/core/practice/take/review';
-import { isClean } from '@/core/practice/take/score';
+import { isClean, isMostlyUnclear } from '@/core/practice/take/score';
 import type { RunningTune } from '@/state/runners/runTune';
 import { useStore } from '@/state/stores/createStore';
 import { Text } from '@/ui/controls/Text';
@@ -12,6 +12,7 @@ import type { Palette } from '@/ui/theme/palette';
 import { SPACE, useLayout } from '@/ui/theme/tokens';
 import { faultsInWords } from '@/ui/words/rhythmWords';
 
+import { TOO_FEW_CAUGHT, tooQuickInWords } from './microphoneWords';
 import { ReviewActions } from './ReviewActions';
 import { MARKS, remarkOn, scoreOf, summaryOf } from './reviewWords';
 import { TimingCard } from './rhythm/TimingCard';
@@ -26,9 +27,11 @@ const ROOMY_HEIGHT = 700;
 
 /** The one thing to mend first: a chord that spoiled the take, then its rhythm, then anything else. */
 function lessonOf(
-  { firstMistake, firstSlip, plan }: Review,
+  { firstMistake, firstSlip, plan, results }: Review,
   write: (symbol: string) => string,
 ): { words: string; color: keyof Palette } | undefined {
+  if (isMostlyUnclear(results) && (!firstMistake || isClean(firstMistake)))
+    return { words: tooQuickInWords(plan) ?? TOO_FEW_CAUGHT, color: 'ink' };
   if (firstSlip && (!firstMistake || isClean(firstMistake)))
     return { words: `Bar ${firstSlip.bar.index + 1}: ${faultsInWords(firstSlip)}`, color: 'wrong' };
   if (!firstMistake) return undefined;

@@ -3,7 +3,7 @@ import { type BarResult, isInRhythm } from '@/core/practice/rhythm/scoreRhythm';
 import type { ChordResult } from '@/core/practice/take/judgeTake';
 import { isTraded } from '@/core/practice/take/plan';
 import { missOf, needsAnotherGo, type Review, type Showing, showingOf } from '@/core/practice/take/review';
-import { isClean, isRight } from '@/core/practice/take/score';
+import { isClean, isJudged, isRight } from '@/core/practice/take/score';
 import type { ChartPlace } from '@/core/tunes/band/passage';
 import type { BarMarks, ChordMark } from '@/ui/notation/ChartMark';
 
@@ -14,6 +14,7 @@ export const MARKS: Readonly<Record<Showing, ChordMark>> = {
   right: { words: 'right', icon: 'check', color: 'right' },
   usable: { words: 'usable', icon: 'check', color: 'brassInk', wash: 'brassWash' },
   rest: { words: 'rest', icon: 'rest', color: 'softInk' },
+  unclear: { words: 'not caught', icon: 'unsure', color: 'softInk' },
   wrong: { words: 'wrong', icon: 'close', color: 'wrong', wash: 'wrongWash' },
   missed: { words: 'missed', icon: 'minus', color: 'softInk', wash: 'well' },
   early: { words: 'early', icon: 'left', color: 'brassInk', wash: 'brassWash' },
@@ -24,12 +25,13 @@ export const MARKS: Readonly<Record<Showing, ChordMark>> = {
 const IN_RHYTHM: ChordMark = { ...MARKS.right, words: 'in rhythm' };
 const OUT_OF_RHYTHM: ChordMark = { words: 'rhythm', icon: 'changes', color: 'wrong', wash: 'wrongWash' };
 
-const COUNTED = ['wrong', 'missed', 'behind', 'early', 'late', 'usable', 'rest'] as const;
+const COUNTED = ['wrong', 'missed', 'behind', 'early', 'late', 'usable', 'rest', 'unclear'] as const;
 
 const REMARKS: Readonly<Record<Showing, string>> = {
   right: 'Right, and in time.',
   usable: 'It passes.',
   rest: 'A rest. Leaving space is part of comping.',
+  unclear: 'The microphone didn’t catch this one. It isn’t counted.',
   wrong: 'The right notes, but not struck as one chord.',
   missed: 'No chord was played. Rest on no more than one chord in four.',
   early: 'The right notes, a little early.',
@@ -44,9 +46,10 @@ export function remarkOn(result: ChordResult, acceptsAny: boolean): string {
   return missOf(result, acceptsAny)?.advice ?? REMARKS[showingOf(result)];
 }
 
-/** A rest is neither right nor wrong, so it is left out. */
+/** What is neither right nor wrong is left out. */
 export function scoreOf(review: Review): string {
-  const judged = review.results.filter(({ verdict }) => verdict !== 'rest');
+  const judged = review.results.filter(isJudged);
+  if (judged.length === 0 && !review.isTapped) return 'No chord was caught';
   const score = review.isTapped
     ? rhythmScoreOf(review)
     : `${judged.filter(isRight).length} of ${judged.length} right`;

@@ -9,6 +9,7 @@ import type { StepsView } from '@/state/runners/runSteps';
 import type { TakeView } from '@/state/runners/runTake';
 import { NOT_CAUGHT } from '@/ui/words/microphoneWords';
 
+import { microphoneInTake } from './microphoneWords';
 import type { Scene } from './scene';
 
 export function keyName(form: Form, key: number): string {
@@ -35,14 +36,16 @@ function roundOf({ piece, passage, purpose }: TakePlan, { chorus }: PassageBar):
   return `Chorus ${chorus + 1} of ${rounds}${hasCoda ? ', with the coda' : ''}`;
 }
 
-export function statusOfBand({ phase, plan, bar, count }: TakeView, settings: Settings): string {
+export function statusOfBand({ phase, plan, bar, count, isOnSpeaker }: TakeView, settings: Settings): string {
   if (phase === 'disconnected') return 'Keyboard disconnected — reconnect or switch to on-screen piano';
   if (phase === 'paused')
     return plan?.purpose === 'listening' ? 'Paused.' : 'Paused. Resume counts you back in.';
   if (phase === 'loading') return 'Getting the band ready…';
   if (count) return '';
   if (!isAudible(settings)) return 'Sound is off in Settings.';
-  return plan && bar ? roundOf(plan, bar) : '';
+  if (!plan || !bar) return '';
+  // Said in the first chorus only, since later ones need their number.
+  return (bar.chorus === 0 && microphoneInTake(plan, isOnSpeaker)) || roundOf(plan, bar);
 }
 
 export function adviceIn({ miss, isOtherVoicing }: Scene): string | undefined {

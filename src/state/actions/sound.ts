@@ -56,19 +56,25 @@ export function prepareSound(): void {
 
 export function playPhrase(phrase: readonly PhraseNote[], { isQuestion = false } = {}): void {
   if (!user.now.settings.soundOn) return;
-  const { sound, clock } = platform();
-  const onStart = (): void => {
-    const from = clock.elapsed();
-    lastPhrase = { from, until: from + 1000 * Math.max(...phrase.map(({ at }) => at)) + LONGEST_DELAY_MS };
-  };
-  sound.play(phrase, { isQuestion, onStart });
+  const onStart = (): void => expectOwnSound(Math.max(...phrase.map(({ at }) => at)));
+  platform().sound.play(phrase, { isQuestion, onStart });
 }
 
-/** The rest of the phrase will not be heard, so the microphone need not wait for it. */
+/** The app will be striking notes for this long. */
+export function expectOwnSound(seconds: number): void {
+  const from = platform().clock.elapsed();
+  lastPhrase = { from, until: from + 1000 * seconds + LONGEST_DELAY_MS };
+}
+
+/** The rest will not be played, so the microphone need not wait for it. */
+export function cutOwnSoundShort(): void {
+  const until = Math.min(lastPhrase.until, platform().clock.elapsed() + LONGEST_DELAY_MS);
+  lastPhrase = { ...lastPhrase, until };
+}
+
 export function silence(): void {
-  const { sound, clock } = platform();
-  sound.silence();
-  lastPhrase = { ...lastPhrase, until: Math.min(lastPhrase.until, clock.elapsed() + LONGEST_DELAY_MS) };
+  platform().sound.silence();
+  cutOwnSoundShort();
 }
 
 /** Whether a strike that began at this moment could have come from the app's own speaker. */

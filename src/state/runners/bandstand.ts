@@ -7,6 +7,7 @@ export type BandNews = 'started' | 'failed' | 'halted';
 
 export interface Bandstand {
   start(cues: readonly Cue[]): void;
+  changeCues(cues: readonly Cue[]): void;
   stop(): void;
   /** The time in the music at this moment of the monotonic clock. With no music, it is long before any. */
   secondsAt(elapsedMs: number): number;
@@ -32,6 +33,7 @@ export function createBandstand(onNews: (news: BandNews) => void): Bandstand {
 
   return {
     start: (cues) => void start(cues),
+    changeCues: (cues) => booking?.performance?.changeCues(cues),
     stop,
     secondsAt: (elapsedMs) => booking?.performance?.secondsAt(elapsedMs) ?? -Infinity,
   };

@@ -1,8 +1,12 @@
 import { clicks } from '@/core/tunes/band/arrange';
+import { isPiano } from '@/core/input/hearing/verdict';
 import { latencyFrom } from '@/core/practice/take/latency';
+import { SECONDS_TO_HEAR } from '@/core/practice/take/tape';
 
 import { platform } from '../platform';
+import { heardSounds } from '../stores/microphone';
 import { createBandstand } from './bandstand';
+import { watchForSpeaker } from './watchForSpeaker';
 
 /** The delay in milliseconds, or why there is none. */
 export type Measurement = number | 'uneven' | 'noSound';
@@ -13,7 +17,7 @@ const LISTENED = 4;
 const TAPPED = 12;
 const TAPPED_SECONDS = (TAPPED * 60) / BPM;
 
-/** Plays clicks, and measures how long after each the pianist's tap comes. */
+/** Plays clicks, and measures how long after each the pianist's tap comes. A microphone that hears the clicks needs no taps. */
 export function runCalibration(onOver: (measurement: Measurement) => void): {
   tap(): void;
   stop(): void;
@@ -23,18 +27,23 @@ export function runCalibration(onOver: (measurement: Measurement) => void): {
   let timer: ReturnType<typeof setTimeout> | undefined;
   const band = createBandstand((news) => {
     if (news !== 'started') return onOver('noSound');
-    const secondsLeft = TAPPED_SECONDS - band.secondsAt(clock.elapsed());
+    const secondsLeft = TAPPED_SECONDS + SECONDS_TO_HEAR.most - band.secondsAt(clock.elapsed());
     timer = setTimeout(() => onOver(latencyFrom(taps, BPM) ?? 'uneven'), 1000 * secondsLeft);
   });
-  const stopListening = midi.onNote(({ type, timestamp, playedAt = timestamp }) => {
-    if (type === 'noteOn') taps.push(band.secondsAt(playedAt));
-  });
+  const cues = clicks(LISTENED + TAPPED, BPM, TAPPED_SECONDS);
+  const stops = [
+    midi.onNote(({ type, timestamp, playedAt = timestamp }) => {
+      if (type === 'noteOn') taps.push(band.secondsAt(playedAt));
+    }),
+    heardSounds.add(({ evidence, startedAt }) => isPiano(evidence) && taps.push(band.secondsAt(startedAt))),
+    watchForSpeaker(band, cues.slice(0, LISTENED).map(({ at }) => at), onOver),
+  ];
 
-  band.start(clicks(LISTENED + TAPPED, BPM, TAPPED_SECONDS));
+  band.start(cues);
   return {
     tap: () => void taps.push(band.secondsAt(clock.elapsed())),
     stop() {
-      stopListening();
+      for (const stop of stops) stop();
       clearTimeout(timer);
       band.stop();
     },

@@ -1,5 +1,6 @@
 import { localDateAt } from '@/core/basics/localDate';
 import { createKeyLights, type KeyLights } from '@/core/input/capture/keyLights';
+import type { Cue } from '@/core/ports/band';
 import type { Unsubscribe } from '@/core/ports/notes';
 import type { Rung } from '@/core/practice/take/earnings';
 import { NO_TAKE, step } from '@/core/practice/take/machine';
@@ -8,17 +9,19 @@ import type { Take, TakeCommand, TakeOutcome, TakeState } from '@/core/practice/
 import { only } from '@/core/practice/transition';
 
 import { recordRun } from '../actions/runs';
-import { soundKey } from '../actions/sound';
+import { cutOwnSoundShort, expectOwnSound, soundKey } from '../actions/sound';
 import { platform } from '../platform';
-import { createStore, type Store } from '../stores/createStore';
+import { createStore, type Store, watch } from '../stores/createStore';
 import { onKeyboardChange } from '../stores/keyboard';
+import { heardSounds, microphone } from '../stores/microphone';
 import { notify } from '../stores/notice';
 import { user } from '../stores/user';
 import { createBandstand } from './bandstand';
 import { runMachine } from './runMachine';
+import { watchForSpeaker } from './watchForSpeaker';
 
 /** Flat, so that neither a note nor a glance at the clock causes a render. */
-export type TakeView = Partial<Position & Pick<Take, 'plan' | 'phase'> & Pick<TakeState, 'review'>>;
+export type TakeView = Partial<Position & Pick<Take, 'plan' | 'phase' | 'isOnSpeaker'> & Pick<TakeState, 'review'>>;
 
 export interface RunningTake {
   readonly view: Store<TakeView>;
@@ -35,15 +38,44 @@ const NO_SOUND = 'The band couldn’t start. Check the sound output and try agai
 
 function viewOf({ take, review }: TakeState): TakeView {
   const { count, bar, now, next, isSounding } = take?.position ?? {};
-  return { plan: take?.plan, phase: take?.phase, count, bar, now, next, isSounding, review };
+  const { plan, phase, isOnSpeaker } = take ?? {};
+  return { plan, phase, isOnSpeaker, count, bar, now, next, isSounding, review };
 }
 
 export function runTake(onClimb: (rung: Rung) => void): RunningTake {
   const { clock, midi, onForegroundChange } = platform();
   const view = createStore(viewOf(NO_TAKE));
   const latched = createKeyLights();
-  const band = createBandstand((news) => send({ type: BAND_EVENTS[news] }));
-  const secondsAt = (elapsedMs: number): number => band.secondsAt(elapsedMs - user.now.settings.latencyMs);
+  const band = createBandstand((news) => {
+    // The microphone may be listening for the next step by the time that a demonstration's ending is played.
+    if (news === 'started' && view.now.plan?.purpose === 'listening')
+      expectOwnSound(lastCueAt - band.secondsAt(clock.elapsed()));
+    send({ type: BAND_EVENTS[news] });
+  });
+  let lastCueAt = 0;
+  /** Measured from the count-in, and so better than any setting. */
+  let speakerDelayMs: number | undefined;
+  let stopWatchingSpeaker: Unsubscribe | undefined;
+  const secondsAt = (elapsedMs: number): number =>
+    band.secondsAt(elapsedMs - (speakerDelayMs ?? user.now.settings.latencyMs));
+
+  function stopBand(): void {
+    band.stop();
+    stopWatchingSpeaker?.();
+    speakerDelayMs = undefined;
+    cutOwnSoundShort();
+  }
+
+  function startBand(cues: readonly Cue[]): void {
+    stopBand();
+    lastCueAt = cues.at(-1)?.at ?? 0;
+    band.start(cues);
+  }
+
+  function hearSpeaker(delayMs: number): void {
+    speakerDelayMs = delayMs;
+    send({ type: 'speakerHeard' });
+  }
 
   let padChord: readonly number[] = [];
   function soundPad(notes: readonly number[]): void {
@@ -55,9 +87,13 @@ export function runTake(onClimb: (rung: Rung) => void): RunningTake {
   function carryOut(outcome: TakeOutcome): void {
     switch (outcome.type) {
       case 'startBand':
-        return band.start(outcome.cues);
+        return startBand(outcome.cues);
+      case 'changeCues':
+        return band.changeCues(outcome.cues);
+      case 'listenForSpeaker':
+        return void (stopWatchingSpeaker = watchForSpeaker(band, outcome.clicks, hearSpeaker));
       case 'stopBand':
-        return band.stop();
+        return stopBand();
       case 'reportNoSound':
         return notify({ kind: 'error', words: NO_SOUND });
       case 'soundPad':
@@ -88,6 +124,13 @@ export function runTake(onClimb: (rung: Rung) => void): RunningTake {
       midi.onNote(({ type, note, velocity, timestamp, playedAt = timestamp }) =>
         send({ type, note, velocity, seconds: secondsAt(playedAt) }),
       ),
+      heardSounds.add(({ evidence, startedAt, ageMs }) => {
+        const at = secondsAt(startedAt);
+        send({ type: 'chordHeard', strike: { evidence, at, until: at + ageMs / 1000 } });
+      }),
+      watch(microphone, 'status', () => {
+        if (microphone.now.status === 'failed' && view.now.plan?.isByMicrophone) send({ type: 'paused' });
+      }),
       onKeyboardChange((isConnected) => send({ type: isConnected ? 'keyboardFound' : 'keyboardLost' })),
       onForegroundChange((inForeground) => inForeground || send({ type: 'left' })),
     ];
@@ -95,7 +138,7 @@ export function runTake(onClimb: (rung: Rung) => void): RunningTake {
       for (const stop of stops) stop();
       send({ type: 'stopped' });
       // The last chord rings on under a review.
-      band.stop();
+      stopBand();
       clearTimers();
     };
   }

@@ -97,7 +97,7 @@ export const deviceSettings = type({
   inputMode,
   midiDevice: { id: 'string', name: 'string', 'address?': 'string' },
   latencyMs: '-1000 < number < 1000',
-  room: { cents: '-200 < number < 200', noise: share, 'spread?': 'number >= 0' },
+  room: { cents: '-200 < number < 200', noise: share, 'level?': 'number >= 0', 'spread?': 'number >= 0' },
 }).partial();
 
 export const bestTempo = type({

@@ -4,6 +4,8 @@ export interface Room {
   readonly cents: number;
   /** The RMS of the room's own noise, where full scale is 1. */
   readonly noise: number;
+  /** The RMS of one note. */
+  readonly level?: number;
   /** The cents between the flattest and the sharpest of the named notes. A room stored without it was never asked for any. */
   readonly spread?: number;
 }

@@ -136,7 +136,8 @@ function findingFrom(notes: readonly NamedNote[], levels: readonly number[]): Fi
   if (!isInRange(cents)) return { kind: 'outOfRange', cents };
   // The quieter moments, since the first note and any talk are among them.
   const quiet = [...levels].sort((a, b) => a - b)[Math.floor(levels.length / 4)] ?? 0;
-  const noise = Math.min(quiet, (median(notes.map(({ sound }) => sound.level)) ?? 0) / LEAST_HEADROOM);
+  const level = median(notes.map(({ sound }) => sound.level)) ?? 0;
+  const noise = Math.min(quiet, level / LEAST_HEADROOM);
   const spread = Math.round(Math.max(...pitches) - Math.min(...pitches));
-  return { kind: 'ready', room: { cents, noise, spread }, notes };
+  return { kind: 'ready', room: { cents, noise, level, spread }, notes };
 }

@@ -1,5 +1,6 @@
 import { type HeardChord, NO_KEYS, SETTLE_MS } from '@/core/input/capture/gesture';
 import { EMPTY_HANDS, type HandsEvent, stepHands } from '@/core/input/capture/hands';
+import { isChord } from '@/core/input/hearing/isChord';
 import { judgeEvidence } from '@/core/input/hearing/verdict';
 import { chain, only } from '../transition';
 import { withRepeat } from './queue';
@@ -26,6 +27,9 @@ export interface SessionSetup {
   readonly inHand?: TurnInHand;
   readonly pauses: readonly PauseReason[];
 }
+
+/** A chord that is struck this often, and could each time be right, is taken to be. */
+const MOST_DOUBTS = 3;
 
 export function beginSession(
   { queue, rules, seed, results, inHand, pauses }: SessionSetup,
@@ -134,7 +138,14 @@ function hear(
   }
   const isUnclear =
     hearing.verdict === 'unclear' && isListening(state.round) && startedAt >= state.listeningSince;
-  return only(isUnclear ? withRound({ ...state, verdict: undefined }, { isUnclear }) : state);
+  if (!isUnclear) return only(state);
+  // Of two notes, one may be all that is ever heard.
+  const mayBeRight = isChord(evidence) || exercise.target.length <= 2;
+  const doubts = [...(state.doubts ?? []), ...(mayBeRight ? [startedAt] : [])];
+  if (doubts.length < MOST_DOUBTS)
+    return only(withRound({ ...state, verdict: undefined, doubts }, { isUnclear }));
+  const first = Math.max(state.listeningSince, doubts[0] ?? startedAt);
+  return judge(state, exercise, { notes: exercise.target, startedAt: first, completedAt: first }, timestamp);
 }
 
 function judge(state: SessionState, exercise: Exercise, chord: HeardChord, now: number): Step {
@@ -153,7 +164,7 @@ function judge(state: SessionState, exercise: Exercise, chord: HeardChord, now: 
   const id = state.lastId + 1;
   let judged: Step = {
     state: withRound(
-      { ...state, lastId: id, verdict: { id, isRight } },
+      { ...state, lastId: id, verdict: { id, isRight }, doubts: undefined },
       { phase, wrongAttempts, lastRight, isUnclear: false, lastAttempt: { notes: chord.notes, isRight } },
     ),
     effects: [{ type: 'judged', exercise, isRight }],
@@ -202,6 +213,7 @@ function showTurn(state: SessionState, index: number, now: number): Step {
       ...state,
       hands: { ...state.hands, latched: [] },
       verdict: undefined,
+      doubts: undefined,
       advanceTimer: undefined,
       listeningSince: now,
       earlierMs: 0,

@@ -84,6 +84,8 @@ export interface SessionState {
   /** Lasts until the next attempt begins. */
   readonly verdict?: Verdict;
   readonly hands: Hands;
+  /** When each chord began that may have been right, since this turn's last verdict. */
+  readonly doubts?: readonly number[];
   /** When this turn was shown or last resumed, and the time spent on it before that. */
   readonly listeningSince: number;
   readonly earlierMs: number;

@@ -8,12 +8,14 @@ import { newIn } from '../piece/setup';
 import { type BarResult, isInRhythm, wasStruck } from '../rhythm/scoreRhythm';
 import type { BarsJudged, RhythmPlayed, Run } from '../run';
 import type { TuneSetup } from '../tuneSetup';
+import { isUnheard } from './heardRhythm';
 import type { ChordResult } from './judgeTake';
 import { isTraded, LOOP_PASSES, type TakePlan } from './plan';
 import {
   countCleanChoruses,
   faultsIn,
   isClean,
+  isJudged,
   isRight,
   type Score,
   wasPlayed,
@@ -87,7 +89,7 @@ export function unrecordedRun(
   const { loop, bpm, feel } = plan.piece.setup;
   const { results, bars, isTapped } = score;
   const fresh = results.slice(before.chords);
-  const freshBars = bars.slice(before.bars);
+  const freshBars = bars.slice(before.bars).filter((bar) => !isUnheard(bar));
   const rhythm = rhythmIn(plan, freshBars, isTapped);
   const setsTempo = !loop && !before.hasSetTempo && countCleanChoruses(plan, score) > 0;
   if (!fresh.some(wasPlayed) && !(rhythm && freshBars.some(wasStruck)) && !setsTempo) return undefined;
@@ -95,7 +97,7 @@ export function unrecordedRun(
   const { credit, isSession } = addEffort(before.credit, effortIn(plan, score, before), today);
   const outcome = {
     pace: { bpm, feel },
-    chords: fresh.filter(({ verdict }) => verdict !== 'rest').length,
+    chords: fresh.filter(isJudged).length,
     faults: faultsIn(fresh),
     bars: barsJudged(plan.piece, barsIn(fresh)),
     ...(rhythm && { rhythm }),

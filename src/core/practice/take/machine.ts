@@ -3,6 +3,7 @@ import { judgeOf } from '../judges/goodVoicing';
 import { NO_CREDIT, REST_MS } from '../piece/credit';
 import { chordForTap } from '../rhythm/pad';
 import { chain, only, type Transition } from '../transition';
+import { countInOf, forSpeaker } from './byMicrophone';
 import { type Recorded, rungEarned, unrecordedRun } from './earnings';
 import { opensAt } from './judgeTake';
 import {
@@ -21,6 +22,7 @@ import { hasResults, NO_SCORE, type Score, upToLastPlayed, withStretch } from '.
 import {
   BLANK_TAPE,
   notesOn,
+  SECONDS_TO_HEAR,
   withLift,
   withPadLifted,
   withPadStruck,
@@ -35,6 +37,12 @@ export const NO_TAKE: TakeState = { uncounted: NO_CREDIT, timer: 0 };
 const TAIL_SECONDS = 0.25;
 
 const beatAt = ({ piece }: TakePlan, seconds: number): number => (seconds * piece.setup.bpm) / 60;
+
+const listens = ({ isByMicrophone = false, purpose }: TakePlan): boolean =>
+  isByMicrophone && purpose !== 'listening';
+/** The beat up to which all that was played has arrived. */
+const beatKnownAt = (plan: TakePlan, seconds: number): number =>
+  beatAt(plan, seconds - (listens(plan) ? SECONDS_TO_HEAR.most : 0));
 
 export function step(state: TakeState, event: TakeEvent): TakeTransition {
   if (event.type === 'padLifted') return liftPad(state, event);
@@ -80,6 +88,12 @@ function stepUnderWay(state: TakeState, take: Take, event: TakeEvent): TakeTrans
     case 'noteOn':
     case 'noteOff':
       return only(isPlaying ? { ...state, take: withKey(take, event) } : state);
+    case 'chordHeard': {
+      const tape = { ...take.tape, heard: [...take.tape.heard, event.strike] };
+      return only(isPlaying && listens(take.plan) ? { ...state, take: { ...take, tape } } : state);
+    }
+    case 'speakerHeard':
+      return isPlaying ? moveToSpeaker(state, take) : only(state);
     case 'keyTapped':
       return only({ ...state, take: withTap(take, event.note, event.seconds) });
     case 'padStruck':
@@ -121,18 +135,27 @@ function begin(state: TakeState, plan: TakePlan): TakeTransition {
 
 function countIn(state: TakeState, take: Take): TakeTransition {
   const from = take.position.bar;
+  const { plan } = take;
+  const cues = cuesFrom(plan, from);
+  const effects: TakeOutcome[] = [{ type: 'startBand', cues }];
+  if (listens(plan))
+    effects.push({ type: 'listenForSpeaker', clicks: countInOf(cues, from.start * (60 / plan.piece.setup.bpm)) });
+  return { state: { ...state, take: { ...take, phase: 'loading', from, isOnSpeaker: false } }, effects };
+}
+
+function moveToSpeaker(state: TakeState, take: Take): TakeTransition {
   return {
-    state: { ...state, take: { ...take, phase: 'loading', from } },
-    effects: [{ type: 'startBand', cues: cuesFrom(take.plan, from) }],
+    state: { ...state, take: { ...take, isOnSpeaker: true } },
+    effects: [{ type: 'changeCues', cues: forSpeaker(cuesFrom(take.plan, take.from)) }],
   };
 }
 
 function follow(state: TakeState, take: Take, moment: Moment): TakeTransition {
   const { plan, from } = take;
-  if (beatAt(plan, moment.seconds - TAIL_SECONDS) >= plan.passage.beats) {
+  if (beatKnownAt(plan, moment.seconds - TAIL_SECONDS) >= plan.passage.beats) {
     const over = halted(take, 'paused', moment);
     // With nothing to hear the pianist on, the band is just a play-along.
-    const isHeard = plan.hasKeyboard || over.score.notes.length > 0;
+    const isHeard = plan.hasKeyboard || listens(plan) || over.score.notes.length > 0;
     const review = plan.purpose === 'take' ? undefined : state.review;
     return end({ ...state, review }, over, isHeard ? over.score : NO_SCORE, moment);
   }
@@ -182,8 +205,9 @@ function liftPad(state: TakeState, { seconds }: Moment): TakeTransition {
 function halted(take: Take, phase: 'paused' | 'disconnected', { seconds }: Moment): Take {
   if (take.phase !== 'playing') return { ...take, phase };
   const { plan, from } = take;
-  const untilBeat = beatAt(plan, seconds);
-  const stretch = { from, untilBeat, notes: notesOn(take.tape, seconds), taps: take.tape.taps };
+  const untilBeat = beatKnownAt(plan, seconds);
+  const { taps, heard } = take.tape;
+  const stretch = { from, untilBeat, notes: notesOn(take.tape, seconds), taps, heard };
   return {
     ...take,
     phase,

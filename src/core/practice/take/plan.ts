@@ -21,6 +21,7 @@ export interface TakeRequest {
   readonly ladder: 'off' | 'tempo' | 'keys';
   readonly hasPiano: boolean;
   readonly hasKeyboard: boolean;
+  readonly isByMicrophone?: boolean;
   readonly seed: number;
 }
 

@@ -7,7 +7,7 @@ import { type Tendency, tendencyOf } from '../rhythm/tendency';
 import { type Rung, rungEarned } from './earnings';
 import type { ChordResult } from './judgeTake';
 import type { TakePlan } from './plan';
-import { changesAsked, countCleanChoruses, isClean, type Score } from './score';
+import { changesAsked, countCleanChoruses, isClean, isMostlyUnclear, type Score } from './score';
 
 export interface WeakChange {
   /** The chord that it is reached from, unless it opens a chorus. */
@@ -35,6 +35,7 @@ export interface Review extends Score {
 const MOST_WEAK_CHANGES = 3;
 const LONGEST_RUN_UP_BARS = 2;
 const BADNESS = {
+  unclear: -3,
   rest: -2,
   right: -1,
   usable: 0,
@@ -129,7 +130,7 @@ export function lastBeatOf({ plan, results, bars, isCutShort }: Review): number 
 }
 
 export const isFlawless = ({ results, bars }: Score): boolean =>
-  results.every(isClean) && bars.every(isInRhythm);
+  results.every(isClean) && !isMostlyUnclear(results) && bars.every(isInRhythm);
 
 /** The marks of a bar that need a look. If none does, all of them. */
 export function marksToShow({ marks }: Review, bar: number): ChordResult[] {

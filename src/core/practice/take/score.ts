@@ -2,9 +2,10 @@ import type { PassageBar, PassageChange } from '@/core/tunes/band/passage';
 import { isScored, pianistsChanges } from '../rhythm/part';
 import { type BarResult, isInRhythm, wasStruck } from '../rhythm/scoreRhythm';
 import type { Fault } from '../run';
+import { type HeardChords, readHeard, withDoubt } from './heardChords';
 import { type ChordResult, judgeTake, opensAt, withRests } from './judgeTake';
 import { isTraded, type TakePlan } from './plan';
-import type { PlayedNote } from './tape';
+import type { HeardStrike, PlayedNote } from './tape';
 import { withBarsOf } from './timing';
 
 /** A take so far: a result for each change that the band has reached. */
@@ -23,14 +24,21 @@ export interface Stretch {
   readonly untilBeat: number;
   readonly notes: readonly PlayedNote[];
   readonly taps: readonly number[];
+  readonly heard: readonly HeardStrike[];
 }
 
 export const NO_SCORE: Score = { results: [], bars: [], notes: [], isTapped: false };
 
 export const wasPlayed = ({ verdict }: ChordResult): boolean => verdict === 'right' || verdict === 'wrong';
 export const isRight = ({ verdict }: ChordResult): boolean => verdict === 'right';
+export const isUnclear = ({ verdict }: ChordResult): boolean => verdict === 'unclear';
+/** A rest, or a chord that the microphone did not catch, is neither right nor wrong. */
+export const isJudged = (result: ChordResult): boolean => result.verdict !== 'rest' && !isUnclear(result);
 export const isClean = (result: ChordResult): boolean =>
-  result.verdict === 'rest' || (isRight(result) && result.timing !== 'behind');
+  !isJudged(result) || (isRight(result) && result.timing !== 'behind');
+/** Unclear chords spoil nothing, but when they are most of the chords, nothing is proved either. */
+export const isMostlyUnclear = (results: readonly ChordResult[]): boolean =>
+  results.filter(isUnclear).length > results.filter(isJudged).length;
 
 /** In a trade, only those of the pianist's bars. */
 export function changesAsked({ piece, passage, part }: TakePlan): readonly PassageChange[] {
@@ -48,7 +56,7 @@ function inOwnTurns(notes: readonly PlayedNote[], { piece, part }: TakePlan): re
 }
 
 /** A chord that is played again after the count-in takes its new verdict. */
-function withChordsOf(stretch: Stretch, plan: TakePlan, before: readonly ChordResult[]): ChordResult[] {
+function withChordsOf(stretch: Stretch, doubted: HeardChords['doubted'], plan: TakePlan, before: readonly ChordResult[]): ChordResult[] {
   const { from, untilBeat, notes } = stretch;
   const { setup, acceptsAny } = plan.piece;
   const asked = new Set(changesAsked(plan));
@@ -59,7 +67,8 @@ function withChordsOf(stretch: Stretch, plan: TakePlan, before: readonly ChordRe
     if (change.end <= from.start || change.start > untilBeat || !asked.has(change)) continue;
     const known = results.get(change);
     const isPlayedAgain = change.start >= from.start && wasPlayed(result);
-    if (!known || !wasPlayed(known) || isPlayedAgain) results.set(change, result);
+    if (!known || !(wasPlayed(known) || isUnclear(known)) || isPlayedAgain)
+      results.set(change, withDoubt(result, doubted));
   }
   return withRests([...results.values()]);
 }
@@ -70,11 +79,14 @@ export function withStretch(score: Score, plan: TakePlan, played: Stretch): Scor
   if (untilBeat < from.start) return score;
   const { bpm } = plan.piece.setup;
   const splice = opensAt(from.start, bpm);
-  const notes = played.notes.filter(({ down, up }) => down >= splice || up > (from.start * 60) / bpm);
-  const stretch = { ...played, notes, taps: played.taps.filter((tap) => tap >= splice) };
+  const top = (from.start * 60) / bpm;
+  const heard = played.heard.filter(({ at, until }) => at >= splice || until > top);
+  const chords = readHeard(heard, plan.passage.changes, { bpm, acceptsAny: plan.piece.acceptsAny });
+  const notes = [...played.notes, ...chords.notes].filter(({ down, up }) => down >= splice || up > top);
+  const stretch = { ...played, notes, heard, taps: played.taps.filter((tap) => tap >= splice) };
   const isTapped = score.isTapped || stretch.taps.length > 0;
   return {
-    results: isTapped ? [] : withChordsOf(stretch, plan, score.results),
+    results: isTapped ? [] : withChordsOf(stretch, chords.doubted, plan, score.results),
     bars: withBarsOf(stretch, plan, score.bars),
     notes: [...score.notes.filter(({ down }) => down < splice), ...notes],
     isTapped,
@@ -86,7 +98,7 @@ export function upToLastPlayed(score: Score): Score {
   const { results, bars } = score;
   return {
     ...score,
-    results: withRests(results.slice(0, results.findLastIndex(wasPlayed) + 1)),
+    results: withRests(results.slice(0, results.findLastIndex((result) => wasPlayed(result) || isUnclear(result)) + 1)),
     bars: bars.slice(0, bars.findLastIndex(wasStruck) + 1),
   };
 }
@@ -113,14 +125,14 @@ function keptItsRhythm({ part }: TakePlan, bars: readonly BarResult[], chorus: n
 export function countCleanChoruses(plan: TakePlan, { results, bars }: Score): number {
   if (isTraded(plan.piece)) return 0;
   return wholeChoruses(plan, results).filter(
-    (chorus) => chorus.every(isClean) && keptItsRhythm(plan, bars, chorus[0]?.change.chorus),
+    (chorus) => chorus.every(isClean) && !isMostlyUnclear(chorus) && keptItsRhythm(plan, bars, chorus[0]?.change.chorus),
   ).length;
 }
 
 export function faultsIn(results: readonly ChordResult[]): Fault[] {
   return results.flatMap(({ change, verdict, timing, played }) => {
     const kind = verdict === 'right' ? timing : verdict;
-    if (!kind || kind === 'rest') return [];
+    if (!kind || kind === 'rest' || kind === 'unclear') return [];
     return {
       bar: change.place.bar,
       symbol: change.chord.symbol,

@@ -1,3 +1,5 @@
+import type { Evidence } from '@/core/input/hearing/evidence';
+
 /** Times are seconds in the music. */
 export interface PlayedNote {
   readonly note: number;
@@ -6,15 +8,31 @@ export interface PlayedNote {
   readonly up: number;
 }
 
+/** A sound from the microphone. It has no keys until it is read against the chart. */
+export interface HeardStrike {
+  readonly evidence: Evidence;
+  readonly at: number;
+  /** When the listener had done with it. Whatever was struck before then is part of it. */
+  readonly until: number;
+}
+
+/** The listener reports a sound about this long after its last note, and always within the longer time. */
+export const SECONDS_TO_HEAR = { usual: 0.33, most: 0.45 } as const;
+
+export const lastNoteOf = ({ at, until }: HeardStrike): number => Math.max(at, until - SECONDS_TO_HEAR.usual);
+/** It went on for longer than one chord takes, so it may be two, or a chord and a line. */
+export const runsTogether = ({ at, until }: HeardStrike): boolean => until - at > SECONDS_TO_HEAR.most;
+
 /** What has been played since the band last started. */
 export interface Tape {
   readonly lifted: readonly PlayedNote[];
   readonly held: readonly Omit<PlayedNote, 'up'>[];
   /** When the pad was struck. */
   readonly taps: readonly number[];
+  readonly heard: readonly HeardStrike[];
 }
 
-export const BLANK_TAPE: Tape = { lifted: [], held: [], taps: [] };
+export const BLANK_TAPE: Tape = { lifted: [], held: [], taps: [], heard: [] };
 
 const TAP = { velocity: 84, seconds: 0.2 };
 

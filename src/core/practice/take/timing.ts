@@ -1,6 +1,7 @@
 // The rhythm of one stretch of a take.
 import { type Onset, onsetAt, onsetsIn } from '../rhythm/onsets';
 import { type BarResult, scoreRhythm, timeStrikes, wasStruck } from '../rhythm/scoreRhythm';
+import { heardOnsets, withoutUnheard } from './heardRhythm';
 import type { TakePlan } from './plan';
 import type { Stretch } from './score';
 
@@ -24,12 +25,16 @@ function barsOf(
   );
 }
 
+function onsetsOf({ taps, heard, notes }: Stretch, plan: TakePlan): Onset[] {
+  if (taps.length > 0) return taps.map(onsetAt);
+  return heard.length > 0 ? heardOnsets(heard) : onsetsIn(notes, plan.piece.setup.bpm);
+}
+
 /** A bar that is played again after a pause takes its new result. */
 export function withBarsOf(stretch: Stretch, plan: TakePlan, before: readonly BarResult[]): BarResult[] {
-  const { taps, notes } = stretch;
-  const onsets = taps.length > 0 ? taps.map(onsetAt) : onsetsIn(notes, plan.piece.setup.bpm);
   const results = new Map(before.map((result) => [result.bar, result]));
-  for (const result of barsOf(plan, stretch, onsets)) {
+  for (const scored of barsOf(plan, stretch, onsetsOf(stretch, plan))) {
+    const result = withoutUnheard(scored, stretch.heard, plan.piece.setup.bpm);
     if (!results.has(result.bar) || wasStruck(result)) results.set(result.bar, result);
   }
   return [...results.values()].sort((a, b) => a.bar.start - b.bar.start);

@@ -9,7 +9,7 @@ import type { TakePlan, TakeRequest } from './plan';
 import type { Position } from './position';
 import type { Review } from './review';
 import type { Score } from './score';
-import type { Tape } from './tape';
+import type { HeardStrike, Tape } from './tape';
 
 /** A performance that is under way. */
 export interface Take {
@@ -24,6 +24,8 @@ export interface Take {
   /** Up to the band's last halt. */
   readonly score: Score;
   readonly recorded: Recorded;
+  /** The microphone heard the last count-in, so the band keeps out of its way. */
+  readonly isOnSpeaker?: boolean;
 }
 
 export interface TakeState {
@@ -48,6 +50,8 @@ export type TakeCommand =
   | { readonly type: 'keyboardLost' | 'keyboardFound' }
   | { readonly type: 'noteOn' | 'noteOff'; readonly note: number; readonly velocity: number }
   | { readonly type: 'keyTapped'; readonly note: number }
+  | { readonly type: 'chordHeard'; readonly strike: HeardStrike }
+  | { readonly type: 'speakerHeard' }
   | { readonly type: 'padStruck' | 'padLifted' };
 
 export interface Moment {
@@ -60,6 +64,10 @@ export type TakeEvent = (TakeCommand | TimerFired) & Moment;
 
 export type TakeOutcome =
   | { readonly type: 'startBand'; readonly cues: readonly Cue[] }
+  /** The band goes on in the same time, with these in place of the rest of its music. */
+  | { readonly type: 'changeCues'; readonly cues: readonly Cue[] }
+  /** The count-in's clicks, by their times. */
+  | { readonly type: 'listenForSpeaker'; readonly clicks: readonly number[] }
   | { readonly type: 'stopBand' | 'reportNoSound' }
   /** It damps the pad's last chord. */
   | { readonly type: 'soundPad'; readonly notes: readonly number[] }

@@ -110,7 +110,7 @@ export function RhythmOptions({ running: { view, take, choose, request }, onClos
       </View>
       <Text kind="small">{whyLeftOut(meter)}</Text>
       <Text kind="small">
-        With no keyboard, a pad appears when the band plays. One tap on it plays the chord.
+        With no keyboard or microphone, a pad appears when the band plays. One tap on it plays the chord.
       </Text>
     </Dialog>
   );

@@ -1,6 +1,7 @@
 import { PATTERN_IDS, type Rhythm } from '@/core/practice/rhythm/ids';
 import { beatsNeededBy, fits, hasOffBeats, type Meter } from '@/core/practice/rhythm/patterns';
 import { isInRhythm } from '@/core/practice/rhythm/scoreRhythm';
+import { isUnheard } from '@/core/practice/take/heardRhythm';
 import type { Review } from '@/core/practice/take/review';
 import type { TuneSetup } from '@/core/practice/tuneSetup';
 import type { Groove } from '@/core/tunes/band/grooves';
@@ -32,5 +33,7 @@ export function whyLeftOut(meter: Meter): string {
   return `Not for this tune: ${reasons.join('; ')}.`;
 }
 
-export const rhythmScoreOf = ({ bars }: Review): string =>
-  `${bars.filter(isInRhythm).length} of ${bars.length} bars in rhythm`;
+export function rhythmScoreOf(review: Review): string {
+  const bars = review.bars.filter((bar) => !isUnheard(bar));
+  return `${bars.filter(isInRhythm).length} of ${bars.length} bars in rhythm`;
+}

@@ -1,0 +1,131 @@
+// Turns what the microphone heard into keys, for the judges of a take. Whatever it cannot know goes the pianist's way.
+import type { Judge } from '@/core/input/capture/judge';
+import { isChord } from '@/core/input/hearing/isChord';
+import { type Hearing, isPiano, judgeEvidence } from '@/core/input/hearing/verdict';
+import type { PassageChange } from '@/core/tunes/band/passage';
+import type { ChordResult } from './judgeTake';
+import { LOWEST_MELODY } from './readings';
+import { EIGHTH, reachFrom, slackAt, type Slot, slotsFor } from './slots';
+import { type HeardStrike, lastNoteOf, type PlayedNote, runsTogether } from './tape';
+
+export interface HeardChords {
+  readonly notes: readonly PlayedNote[];
+  /** The changes that may have been played, unheard. */
+  readonly doubted: ReadonlySet<PassageChange>;
+}
+
+/** A strike with no keys is unclear. */
+interface Reading {
+  readonly strike: HeardStrike;
+  readonly at: number;
+  readonly keys?: readonly number[];
+  readonly isWrong?: boolean;
+  readonly doubted: readonly Slot[];
+}
+
+const VELOCITY = 80;
+const SHORTEST_SECONDS = 0.1;
+const LIFT_SECONDS = 0.02;
+/** In beats, as for a keyboard: how long a chord may lead into another, and how often the notes of a line come. */
+const LONGEST_APPROACH = 2.3;
+const LINE_BEATS = 2.2;
+
+/** The slots that a strike may be meant for, the likeliest first, and the one that it may be late for. */
+function slotsAround({ at, until }: HeardStrike, slots: readonly Slot[], bpm: number) {
+  const felt = (at * bpm) / 60 + slackAt(bpm);
+  const place = slots.findLastIndex(({ change }) => change.start <= felt);
+  const latest = slots[place];
+  const own = latest && felt < latest.change.end ? latest : undefined;
+  const reach = Math.max(felt + reachFrom(own) + slackAt(bpm) / 2, (until * bpm) / 60);
+  const coming = slots.slice(place + 1).filter(({ change }) => change.start <= reach);
+  const isPush = coming[0] !== undefined && coming[0].change.start - felt < 1.5 * EIGHTH;
+  const due = (isPush ? [...coming, own] : [own, ...coming]).filter((slot) => slot !== undefined);
+  const isLate = !own || felt - own.change.start < 1 + slackAt(bpm);
+  const left = isLate ? slots[place - (own ? 1 : 0)] : undefined;
+  return { due, left };
+}
+
+/** Lets the right hand's notes lie over the chord. */
+function underLine(judge: Judge): Judge {
+  const accepts = (keys: readonly number[]): boolean =>
+    judge.accepts(keys) || ((keys.at(-1) ?? 0) >= LOWEST_MELODY && accepts(keys.slice(0, -1)));
+  return { ...judge, accepts };
+}
+
+function readStrike(strike: HeardStrike, slots: readonly Slot[], bpm: number, hasLine: boolean): Reading {
+  const { due, left } = slotsAround(strike, slots, bpm);
+  const hear = ({ judge }: Slot): Hearing => judgeEvidence(strike.evidence, judge);
+  const hearings = due.map(hear);
+  const isBlurred = runsTogether(strike);
+  const doubted = due.filter((_, at) => isBlurred || hearings[at]?.verdict !== 'wrong');
+  const unclear: Reading = { strike, at: strike.at, doubted };
+
+  const right = hearings.findIndex(({ verdict }) => verdict === 'correct');
+  const [slot, hearing] = [due[right], hearings[right]];
+  if (slot && hearing && 'notes' in hearing) {
+    // Of strikes that ran together, this may have been any.
+    const start = (slot.change.start * 60) / bpm;
+    const at = isBlurred ? Math.max(strike.at, Math.min(start, lastNoteOf(strike))) : strike.at;
+    return { ...unclear, at, keys: hearing.notes };
+  }
+  const [wrong] = hearings;
+  if (doubted.length > 0 || !wrong || !('notes' in wrong)) return unclear;
+
+  const late = left && hear(left);
+  if (late && late.verdict !== 'wrong')
+    return 'notes' in late ? { ...unclear, keys: late.notes } : { ...unclear, doubted: [left, ...due] };
+  const isUnderLine =
+    hasLine && due.some(({ judge }) => judgeEvidence(strike.evidence, underLine(judge)).verdict !== 'wrong');
+  return isUnderLine ? { ...unclear, doubted: due } : { ...unclear, keys: wrong.notes, isWrong: true };
+}
+
+/** A chord that leads into an unclear one may have been its approach. */
+function sparingApproaches(readings: readonly Reading[], slots: readonly Slot[], bpm: number): Reading[] {
+  return readings.map((reading, index) => {
+    const goal = readings[index + 1];
+    if (!reading.isWrong || !goal || goal.keys || !isChord(goal.strike.evidence)) return reading;
+    const { strike, at } = reading;
+    const { due } = slotsAround(strike, slots, bpm);
+    const isNear = ((goal.at - at) * bpm) / 60 <= LONGEST_APPROACH;
+    const mayLead = isNear && goal.doubted.some((slot) => due.includes(slot));
+    return mayLead ? { strike, at, doubted: due } : reading;
+  });
+}
+
+/** Releases are not heard. A chord is taken to ring until the next strike, or until a change that it does not suit. */
+function notesOf({ at, keys = [] }: Reading, nextAt: number, slots: readonly Slot[], bpm: number): PlayedNote[] {
+  const felt = (at * bpm) / 60 + slackAt(bpm);
+  const clash = slots.find(({ change, judge }) => change.start > felt && !judge.accepts(keys));
+  const end = ((clash?.change.start ?? slots.at(-1)?.change.end ?? 0) * 60) / bpm;
+  const up = Math.max(at + SHORTEST_SECONDS, Math.min(end, nextAt) - LIFT_SECONDS);
+  return keys.map((note) => ({ note, velocity: VELOCITY, down: at, up }));
+}
+
+export function readHeard(
+  strikes: readonly HeardStrike[],
+  changes: readonly PassageChange[],
+  { bpm, acceptsAny }: { readonly bpm: number; readonly acceptsAny: boolean },
+): HeardChords {
+  const slots = slotsFor(changes, acceptsAny);
+  const line = strikes.filter(
+    (strike) => runsTogether(strike) || (isPiano(strike.evidence) && !isChord(strike.evidence)),
+  );
+  const hasLine = ({ at }: HeardStrike): boolean =>
+    line.some((other) => (Math.abs(other.at - at) * bpm) / 60 <= LINE_BEATS);
+  const read = strikes.map((strike) => readStrike(strike, slots, bpm, hasLine(strike)));
+  const readings = sparingApproaches(read, slots, bpm);
+  const chords = readings.filter(({ keys }) => keys);
+  return {
+    notes: chords.flatMap((chord, at) => notesOf(chord, chords[at + 1]?.at ?? Infinity, slots, bpm)),
+    doubted: new Set(readings.flatMap(({ doubted }) => doubted.map(({ change }) => change))),
+  };
+}
+
+/** A chord that may have been played in its time was neither left out nor too late. */
+export function withDoubt(result: ChordResult, doubted: HeardChords['doubted']): ChordResult {
+  const { change, verdict, timing } = result;
+  const isUnplayed = verdict === 'missed' || verdict === 'rest';
+  return doubted.has(change) && (isUnplayed || timing === 'behind')
+    ? { change, verdict: 'unclear', played: [], strikes: [] }
+    : result;
+}

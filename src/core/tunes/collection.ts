@@ -1,6 +1,7 @@
 import { writeChart } from './formats/typed/writeChart';
+import { hasStoredMelody, withMelodyOf } from './melody/ofTune';
 import { unpackBars } from './packedBars';
-import type { Tune } from './tune';
+import { scoreOf, type Tune } from './tune';
 import { LIMITS } from './types';
 
 /** The key is left out, since an earlier version may have taken a minor key for its relative major. */
@@ -11,26 +12,54 @@ function chordOrderOf({ title, bars }: Tune): string {
   return [title, ...symbols].join('\n');
 }
 
-const scoreOf = ({ source }: Tune): string | undefined =>
-  source && 'gzippedXml' in source ? source.gzippedXml : undefined;
+function indexed(
+  tunes: readonly Tune[],
+  keyOf: (tune: Tune) => string | undefined,
+): (tune: Tune) => Tune | undefined {
+  const byKey = new Map(tunes.map((tune) => [keyOf(tune), tune]));
+  byKey.delete(undefined);
+  return (tune) => (byKey.size > 0 ? byKey.get(keyOf(tune)) : undefined);
+}
 
-/** Those of an import that are not here yet. One whose id is taken was here, and has been edited. */
-export function newcomers(present: readonly Tune[], arriving: readonly Tune[]): Tune[] {
+/** Finds the tune here that an arriving one is. One whose id is taken was here, and has been edited. */
+function twinsAmong(present: readonly Tune[], arriving: readonly Tune[]): (tune: Tune) => Tune | undefined {
   const titles = new Set(arriving.map(({ title }) => title));
   const namesakes = present.filter(({ title }) => titles.has(title));
-  const contents = new Set(namesakes.map(changesOf));
-  // Format 2 kept no source, and made two bars of a score's split one, so only the chords' order tells.
-  const earlierOrders = new Set(namesakes.filter(({ source }) => !source).map(chordOrderOf));
-  const isEarlierScore = (tune: Tune): boolean =>
-    scoreOf(tune) !== undefined && earlierOrders.has(chordOrderOf(tune));
+  const byId = indexed(present, ({ id }) => id);
+  const byChanges = indexed(namesakes, changesOf);
   // An edited score keeps its source, and its id may be from when its key was guessed otherwise.
-  const scores = new Set(present.map(scoreOf).filter(Boolean));
-  const ids = new Set(present.map(({ id }) => id));
+  const byScore = indexed(present, scoreOf);
+  // Format 2 kept no source, and made two bars of a score's split one, so only the chords' order tells.
+  const byOrder = indexed(
+    namesakes.filter(({ source }) => !source),
+    chordOrderOf,
+  );
+  return (tune) =>
+    byId(tune) ?? byScore(tune) ?? byChanges(tune) ?? (scoreOf(tune) ? byOrder(tune) : undefined);
+}
+
+/** Those of an import that are not here yet. */
+export function newcomers(present: readonly Tune[], arriving: readonly Tune[]): Tune[] {
+  const twinOf = twinsAmong(present, arriving);
+  const ids = new Set<string>();
   return arriving.filter((tune) => {
-    const isNew = !ids.has(tune.id) && (contents.size === 0 || !contents.has(changesOf(tune)));
+    const isFirst = !ids.has(tune.id);
     ids.add(tune.id);
-    return isNew && !isEarlierScore(tune) && !scores.has(scoreOf(tune));
+    return isFirst && !twinOf(tune);
   });
+}
+
+/** The tunes here to which an import brings the melody that they lack, as they will be with it. */
+export function gainingMelodies(present: readonly Tune[], arriving: readonly Tune[]): Tune[] {
+  const sung = arriving.filter(hasStoredMelody);
+  if (sung.length === 0) return [];
+  const twinOf = twinsAmong(present, sung);
+  const gaining = new Map<string, Tune>();
+  for (const tune of sung) {
+    const twin = twinOf(tune);
+    if (twin && !hasStoredMelody(twin)) gaining.set(twin.id, withMelodyOf(twin, tune));
+  }
+  return [...gaining.values()].filter(hasStoredMelody);
 }
 
 /** The titles of added tunes that another tune already had. */

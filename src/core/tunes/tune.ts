@@ -1,6 +1,7 @@
 import { fingerprint } from '@/core/basics/fingerprint';
 import { readTyped } from './formats/typed/typed';
 import { writeChart } from './formats/typed/writeChart';
+import { hasStoredMelody, withMelodyOf, withoutMelody } from './melody/ofTune';
 import { packBars, type PackedBar, unpackBars } from './packedBars';
 import { isShared } from './sharing/signs';
 import { type Chart, Refusal } from './types';
@@ -12,6 +13,8 @@ export interface Tune extends Omit<Chart, 'bars' | 'problems' | 'notes'> {
   readonly id: string;
   readonly composer: string;
   readonly bars: readonly PackedBar[];
+  /** Its score has no melody, or the pianist took it out. So none is looked for, or taken from another version. */
+  readonly isChordsOnly?: boolean;
 }
 
 /** Only what the pianist altered, so that it can be laid over an edit made elsewhere. */
@@ -19,10 +22,11 @@ export interface TuneEdit {
   readonly title?: string;
   readonly composer?: string;
   readonly text?: string;
+  readonly dropsMelody?: boolean;
 }
 
-export const altersTune = ({ title, composer, text }: TuneEdit): boolean =>
-  (title ?? composer ?? text) !== undefined;
+export const altersTune = ({ title, composer, text, dropsMelody }: TuneEdit): boolean =>
+  (title ?? composer ?? text ?? dropsMelody) !== undefined;
 
 const tidy = (words: string): string =>
   words
@@ -32,11 +36,26 @@ const tidy = (words: string): string =>
 
 const titleFrom = (words: string): string => tidy(words) || 'Untitled';
 
+export const scoreOf = ({ source }: Tune): string | undefined =>
+  source && 'gzippedXml' in source ? source.gzippedXml : undefined;
+
 export function newTune(chart: Chart, name: string): Tune {
   const { composer = '', key, mode, feel, tempo, bars, typed, source } = chart;
   const title = titleFrom(name);
   const id = `${fingerprint(title)}-${fingerprint(writeChart({ key, bars }))}`;
-  return { id, title, composer: tidy(composer), key, mode, feel, tempo, bars: packBars(bars), typed, source };
+  const tune = {
+    id,
+    title,
+    composer: tidy(composer),
+    key,
+    mode,
+    feel,
+    tempo,
+    bars: packBars(bars),
+    typed,
+    source,
+  };
+  return scoreOf(tune) && !hasStoredMelody(tune) ? { ...tune, isChordsOnly: true } : tune;
 }
 
 /** Text that is refused has no bars, but is not lost. */
@@ -61,11 +80,11 @@ export function textOf(tune: Tune): string {
 }
 
 /** The composer follows the text until the pianist gives one of their own. */
-export function editedTune(tune: Tune, { title = tune.title, composer, text }: TuneEdit): Tune {
+function retypedTune(tune: Tune, { title = tune.title, composer, text }: TuneEdit): Tune {
   const followsText = tune.composer === tidy(chartIn(tune.typed ?? '').composer ?? '');
   const retyped = typedTune(text ?? tune.typed ?? '', title, composer ?? (followsText ? '' : tune.composer));
   if (text === undefined) return { ...tune, title: retyped.title, composer: retyped.composer };
-  return {
+  const edited = {
     ...tune,
     ...retyped,
     id: tune.id,
@@ -73,6 +92,12 @@ export function editedTune(tune: Tune, { title = tune.title, composer, text }: T
     tempo: retyped.tempo ?? tune.tempo,
     source: tune.source,
   };
+  return withMelodyOf(edited, tune);
+}
+
+export function editedTune(tune: Tune, edit: TuneEdit): Tune {
+  const edited = retypedTune(tune, edit);
+  return edit.dropsMelody ? withoutMelody(edited) : edited;
 }
 
 /** The same for two tunes that a pianist would call the same. */

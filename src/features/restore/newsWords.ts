@@ -12,6 +12,7 @@ const WORDS: Readonly<Record<keyof News, (count: number, titles: readonly string
   bestTempos: (count) => counted(count, 'best tempo'),
   presets: (count) => counted(count, 'preset'),
   tunes: (count) => counted(count, 'tune'),
+  melodies: (count) => `The melody of ${counted(count, 'tune')}`,
   setLists: (count) => `${counted(count, 'set list')}, new or changed`,
   editedTunes: (count, titles) =>
     `A later edit of ${count > MOST_TITLES ? counted(count, 'tune') : titles.join(', ')}. Yours is kept under Edit, Other versions.`,

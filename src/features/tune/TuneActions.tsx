@@ -17,7 +17,10 @@ export function TuneActions({ tune, isStored, onLeave }: Props): ReactElement {
   const [isSure, setIsSure] = useState(false);
   const edit = (): void => {
     onLeave();
-    router.push({ pathname: '/edit', params: isStored ? { id: tune.id } : { chart: textOf(tune) } });
+    router.push({
+      pathname: '/edit',
+      params: isStored ? { id: tune.id } : { chart: textOf(tune), copies: tune.id },
+    });
   };
   const remove = (): void => {
     router.dismissTo('/changes');

@@ -6,7 +6,9 @@ import type { KeptTune } from '@/core/learner/log/library';
 import { chordsIn } from '@/core/tunes/changes';
 import { formOf } from '@/core/tunes/form/formOf';
 import { textBesideLinks } from '@/core/tunes/formats/ireal/ireal';
-import { isChartFileText, LONGEST_TITLE, textOf, typedTune } from '@/core/tunes/tune';
+import { hasStoredMelody, withMelodyOf } from '@/core/tunes/melody/ofTune';
+import { builtInTune } from '@/core/tunes/repertoire/builtIn';
+import { isChartFileText, LONGEST_TITLE, textOf, type Tune, typedTune } from '@/core/tunes/tune';
 import { goBack } from '@/state/actions/navigation';
 import { useStore } from '@/state/stores/createStore';
 import { importTunes } from '@/state/stores/importTunes';
@@ -19,30 +21,44 @@ import { Text } from '@/ui/controls/Text';
 
 import { ChangesField } from './ChangesField';
 import { ImportDialog } from './ImportDialog';
+import { MelodyChoice } from './MelodyChoice';
 import { OtherVersions } from './OtherVersions';
 import { Preview, Summary } from './Preview';
 import { useLeaveGuard } from './useLeaveGuard';
 import { useTyping } from './useTyping';
 
-/** `id` is a tune to edit. Without one, `chart` is the text to start from. */
+/** `id` is a tune to edit. Without one, `chart` is the text to start from, and `copies` the built-in tune that it is of. */
 export function EditorScreen(): ReactElement | null {
-  const { id, chart = '' } = useLocalSearchParams<{ id?: string; chart?: string }>();
+  const {
+    id,
+    chart = '',
+    copies = '',
+  } = useLocalSearchParams<{ id?: string; chart?: string; copies?: string }>();
   useEffect(loadTunes, []);
   const { library, isLoaded } = useStore(tunes);
   if (id && !isLoaded) return null;
   const kept = id ? library.get(id) : undefined;
   const draftName = `editor.${kept ? id : fingerprint(String(chart))}`;
-  return <Editor key={draftName} kept={kept} opening={String(chart)} draftName={draftName} />;
+  return (
+    <Editor
+      key={draftName}
+      kept={kept}
+      opening={String(chart)}
+      original={builtInTune(String(copies))}
+      draftName={draftName}
+    />
+  );
 }
 
 interface Props {
   readonly kept: KeptTune | undefined;
   /** The text of a new tune, before anything is typed. */
   readonly opening: string;
+  readonly original: Tune | undefined;
   readonly draftName: string;
 }
 
-function Editor({ kept, opening, draftName }: Props): ReactElement {
+function Editor({ kept, opening, original, draftName }: Props): ReactElement {
   const tune = kept?.current.tune;
   const savedText = useMemo(() => (tune ? textOf(tune) : opening), [tune, opening]);
   const typing = useTyping(draftName, {
@@ -50,7 +66,8 @@ function Editor({ kept, opening, draftName }: Props): ReactElement {
     composer: tune?.composer ?? '',
     text: savedText,
   });
-  const { title, composer, text } = typing;
+  const { title, composer, text, dropsMelody } = typing;
+  const sung = [tune, original].find((each) => each && hasStoredMelody(each));
   const [typedOver, setTypedOver] = useState(tune);
   const [problem, setProblem] = useState<string>();
   const guard = useLeaveGuard(typing.isDirty);
@@ -84,10 +101,13 @@ function Editor({ kept, opening, draftName }: Props): ReactElement {
     await importTunes(text, 'The pasted text');
   }
 
+  function newlyTyped(): Tune {
+    const typed = typedTune(text, title, composer);
+    return original && !dropsMelody ? withMelodyOf(typed, original) : typed;
+  }
+
   async function save(): Promise<void> {
-    const saved = await (typedOver
-      ? editTune(typedOver, typing.edit)
-      : addTypedTune(typedTune(text, title, composer)));
+    const saved = await (typedOver ? editTune(typedOver, typing.edit) : addTypedTune(newlyTyped()));
     if ('problem' in saved) return setProblem(saved.problem);
     finish();
     if (tune) goBack('/changes');
@@ -121,6 +141,15 @@ function Editor({ kept, opening, draftName }: Props): ReactElement {
             onChangeText={(typed) => typing.type({ composer: typed })}
           />
         </>
+      )}
+      {sung && !isFile && (
+        <MelodyChoice
+          tune={sung}
+          isCopy={!tune}
+          form={form}
+          isKept={!dropsMelody}
+          onChange={(isKept) => typing.type({ dropsMelody: !isKept })}
+        />
       )}
       {problem && (
         <Text role="alert" color="wrong">

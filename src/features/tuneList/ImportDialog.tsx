@@ -5,9 +5,15 @@ import { useStore } from '@/state/stores/createStore';
 import { importing } from '@/state/stores/importTunes';
 import { Button } from '@/ui/controls/Button';
 import { Dialog } from '@/ui/overlays/Dialog';
-import { counted } from '@/ui/words/format';
 
-import { AlreadyHere, ImportNotes, ImportProblems, ImportProgress } from './ImportParts';
+import {
+  AlreadyHere,
+  ImportNotes,
+  ImportProblems,
+  ImportProgress,
+  MelodiesGained,
+  tunesAndMelodies,
+} from './ImportParts';
 
 export function ImportDialog({ onAdded }: { onAdded?: () => void }): ReactElement | null {
   const { progress, outcome } = useStore(importing);
@@ -20,11 +26,12 @@ export function ImportDialog({ onAdded }: { onAdded?: () => void }): ReactElemen
     );
   }
   if (!outcome) return null;
-  const { added, alreadyHere, problems, notes } = outcome;
-  const [only] = added.length === 1 ? added : [];
+  const { added, melodies, alreadyHere, problems, notes } = outcome;
+  const news = [...added, ...melodies];
+  const [only] = news.length === 1 ? news : [];
   const close = (): void => {
     importing.set({ outcome: undefined });
-    if (added.length + alreadyHere > 0) onAdded?.();
+    if (news.length + alreadyHere > 0) onAdded?.();
   };
   const open = (id: string): void => {
     close();
@@ -32,9 +39,12 @@ export function ImportDialog({ onAdded }: { onAdded?: () => void }): ReactElemen
   };
   return (
     <Dialog
-      title={added.length > 0 ? `${counted(added.length, 'tune')} added` : 'Nothing was added'}
+      title={
+        news.length > 0 ? `${tunesAndMelodies(added.length, melodies.length)} added` : 'Nothing was added'
+      }
       onClose={close}
     >
+      <MelodiesGained tunes={melodies} />
       <AlreadyHere count={alreadyHere} />
       <ImportNotes notes={notes} />
       {only && <Button kind="primary" label={`Open ${only.title}`} onPress={() => open(only.id)} />}

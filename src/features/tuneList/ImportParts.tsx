@@ -1,5 +1,6 @@
 import type { ReactElement } from 'react';
 
+import type { Tune } from '@/core/tunes/tune';
 import { useStore } from '@/state/stores/createStore';
 import { importing } from '@/state/stores/importTunes';
 import { Meter } from '@/ui/controls/Meter';
@@ -22,6 +23,25 @@ export function ImportProgress(): ReactElement {
 export function AlreadyHere({ count }: { count: number }): ReactElement | null {
   if (count === 0) return null;
   return <Text>{`${counted(count, 'tune')} ${count === 1 ? 'was' : 'were'} already here.`}</Text>;
+}
+
+/** Such as "2 tunes and 1 melody". Empty if there is neither. */
+export function tunesAndMelodies(tunes: number, melodies: number, tune = 'tune'): string {
+  const parts = [
+    tunes > 0 && counted(tunes, tune),
+    melodies > 0 && `${melodies} ${melodies === 1 ? 'melody' : 'melodies'}`,
+  ];
+  return parts.filter(Boolean).join(' and ');
+}
+
+export function MelodiesGained({ tunes }: { tunes: readonly Tune[] }): ReactElement | null {
+  const [first] = tunes;
+  if (!first) return null;
+  const words =
+    tunes.length === 1
+      ? `${first.title} was here without its melody.`
+      : `${counted(tunes.length, 'tune')} were here without their melodies.`;
+  return <Text>{`${words} Your chords and your progress stay as they are.`}</Text>;
 }
 
 export function ImportNotes({ notes }: { notes: readonly string[] }): ReactElement {

@@ -4,7 +4,8 @@ import { type ReactElement, useEffect, useMemo, useState } from 'react';
 import { tunesIn } from '@/core/learner/log/library';
 import type { Receipt } from '@/core/learner/setLists/receiving';
 import type { ArrivedFile } from '@/core/ports/files';
-import { newcomers, sharedTitles } from '@/core/tunes/collection';
+import { gainingMelodies, newcomers, sharedTitles } from '@/core/tunes/collection';
+import { hasStoredMelody } from '@/core/tunes/melody/ofTune';
 import { SHARED_PATH } from '@/core/tunes/sharing/signs';
 import type { Tune } from '@/core/tunes/tune';
 import { goBack } from '@/state/actions/navigation';
@@ -21,7 +22,15 @@ import { ListRow } from '@/ui/controls/ListRow';
 import { Text } from '@/ui/controls/Text';
 import { counted } from '@/ui/words/format';
 
-import { AlreadyHere, ImportNotes, ImportProblems, ImportProgress } from './ImportParts';
+import {
+  AlreadyHere,
+  ImportNotes,
+  ImportProblems,
+  ImportProgress,
+  MelodiesGained,
+  tunesAndMelodies,
+} from './ImportParts';
+import { inOneLine } from './rows/renditionWords';
 import { TunePreview } from './TunePreview';
 import { SharedPreview } from './SharedPreview';
 
@@ -96,10 +105,10 @@ function sourceOf([first, ...others]: readonly ArrivedFile[]): string {
 }
 
 /** A lone tune opens. Several are shown in the list, unless going there would close a session or an editor. */
-function useShowAdded(): (first: Tune, count: number) => void {
+function useShowAdded(): (first: Tune, count: number, what: string) => void {
   const navigation = useNavigation();
-  return ({ id }, count) => {
-    platform().toast({ kind: 'done', title: `${counted(count, 'tune')} added` });
+  return ({ id }, count, what) => {
+    platform().toast({ kind: 'done', title: `${what} added` });
     if (!navigation.isFocused()) return;
     const behind = navigation.getState()?.routes.slice(0, -1) ?? [];
     if (count === 1) router.replace({ pathname: '/tune', params: { id } });
@@ -110,25 +119,34 @@ function useShowAdded(): (first: Tune, count: number) => void {
 
 function Preview({ files, reading }: { files: readonly ArrivedFile[]; reading: Reading }): ReactElement {
   const [fresh] = useState(() => newcomers(tunesIn(tunes.now.library), reading.tunes));
+  const [gaining] = useState(() => gainingMelodies(tunesIn(tunes.now.library), reading.tunes));
   const [namesakes] = useState(() => sharedTitles(tunesIn(tunes.now.library), fresh));
   const [isAdding, setIsAdding] = useState(false);
   const showAdded = useShowAdded();
 
   async function add(): Promise<void> {
     setIsAdding(true);
-    const { added, problems } = await keepTunes({ tunes: fresh, problems: [], notes: [] });
-    if (added[0]) return showAdded(added[0], added.length);
+    const { added, melodies, problems } = await keepTunes({
+      tunes: [...fresh, ...gaining],
+      problems: [],
+      notes: [],
+    });
+    const news = [...added, ...melodies];
+    // A toast has no room for both.
+    const what = tunesAndMelodies(added.length, added.length > 0 ? 0 : melodies.length);
+    if (news[0]) return showAdded(news[0], news.length, what);
     notify({ kind: 'error', words: `Nothing was added. ${problems[0] ?? 'It is all here already.'}` });
     setIsAdding(false);
   }
 
-  const hasNews = fresh.length > 0;
+  const hasNews = fresh.length + gaining.length > 0;
   const problemCount = reading.problems.length;
   const problems = <ImportProblems problems={reading.problems} />;
   const decision = (
-    <Panel title={hasNews ? counted(fresh.length, 'new tune') : 'Nothing to add'}>
+    <Panel title={hasNews ? tunesAndMelodies(fresh.length, gaining.length, 'new tune') : 'Nothing to add'}>
       <Text color="softInk">{sourceOf(files)}</Text>
-      <AlreadyHere count={reading.tunes.length - fresh.length} />
+      <MelodiesGained tunes={gaining} />
+      <AlreadyHere count={reading.tunes.length - fresh.length - gaining.length} />
       {hasNews && <ImportNotes notes={[...reading.notes, ...namesakes.map(namesakeNote)]} />}
       {hasNews && problemCount > 0 && (
         <Text color="wrong">{`${counted(problemCount, 'problem')}, listed at the end.`}</Text>
@@ -137,7 +155,7 @@ function Preview({ files, reading }: { files: readonly ArrivedFile[]; reading: R
       {hasNews && (
         <Button
           kind="primary"
-          label={`Add ${counted(fresh.length, 'tune')}`}
+          label={`Add ${tunesAndMelodies(fresh.length, gaining.length)}`}
           disabled={isAdding}
           onPress={() => void add()}
         />
@@ -147,7 +165,7 @@ function Preview({ files, reading }: { files: readonly ArrivedFile[]; reading: R
   );
   const details = (
     <>
-      <Contents listed={fresh} />
+      <Contents listed={[...fresh, ...gaining]} />
       {problemCount > 0 && <Panel title="Problems">{problems}</Panel>}
     </>
   );
@@ -159,8 +177,12 @@ function Contents({ listed }: { listed: readonly Tune[] }): ReactElement | null 
   if (!first) return null;
   return (
     <Panel>
-      {listed.slice(0, MOST_TITLES_SHOWN).map(({ id, title, composer }) => (
-        <ListRow key={id} title={title} detail={composer || undefined} />
+      {listed.slice(0, MOST_TITLES_SHOWN).map((tune) => (
+        <ListRow
+          key={tune.id}
+          title={tune.title}
+          detail={inOneLine(tune.composer, hasStoredMelody(tune) && 'With melody') || undefined}
+        />
       ))}
       {listed.length === 1 && <TunePreview tune={first} />}
       {listed.length > MOST_TITLES_SHOWN && (

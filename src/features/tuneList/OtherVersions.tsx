@@ -1,6 +1,7 @@
 import type { ReactElement } from 'react';
 
 import { type KeptTune, otherVersions } from '@/core/learner/log/library';
+import { hasStoredMelody } from '@/core/tunes/melody/ofTune';
 import { textOf, type Tune } from '@/core/tunes/tune';
 import { bringBackVersion } from '@/state/stores/tunes';
 import { Panel } from '@/ui/controls/Boxes';
@@ -20,6 +21,11 @@ function glimpse(tune: Tune, current: string): string {
   return line ? ` · ${line.slice(0, LONGEST_GLIMPSE)}` : '';
 }
 
+function melodyNote(tune: Tune, current: Tune): string {
+  if (hasStoredMelody(tune) === hasStoredMelody(current)) return '';
+  return hasStoredMelody(tune) ? ' · With melody' : ' · No melody';
+}
+
 export function OtherVersions({
   kept,
   isTyping,
@@ -36,7 +42,11 @@ export function OtherVersions({
         {isTyping ? 'Save what you typed first.' : 'The one that you replace is kept here in its turn.'}
       </Text>
       {versions.map(({ tune, at }, index) => (
-        <ListRow key={index} title={tune.title} detail={dateAndTime(at) + glimpse(tune, current)}>
+        <ListRow
+          key={index}
+          title={tune.title}
+          detail={dateAndTime(at) + melodyNote(tune, kept.current.tune) + glimpse(tune, current)}
+        >
           <Button label="Bring back" disabled={isTyping} onPress={() => void bringBackVersion(tune)} />
         </ListRow>
       ))}

@@ -16,7 +16,7 @@ export function SearchField({
   return (
     <Field
       label="Search tunes"
-      placeholder="Search by title or composer"
+      placeholder="Title, composer or “melody”"
       returnKeyType="search"
       clearButtonMode="while-editing"
       maxLength={80}

@@ -36,10 +36,15 @@ const keepsOwn = ({ tune, asSent }: Arrival): boolean =>
   hasOwnRendition(tune) && differsFromSent(tune, asSent);
 
 function detailOf(arrival: Arrival): string {
-  const { tune, asSent } = arrival;
+  const { tune, asSent, addsMelody } = arrival;
   const sent = renditionLine(renditionWords(tune, asSent));
   const own = keepsOwn(arrival) && renditionLine(renditionWords(tune, ownRendition(tune)));
-  return [tune.composer, sent && `Sent as ${sent}`, own && `You keep your own: ${own}`]
+  return [
+    tune.composer,
+    sent && `Sent as ${sent}`,
+    own && `You keep your own: ${own}`,
+    addsMelody && 'Adds the melody to your copy',
+  ]
     .filter(Boolean)
     .join('\n');
 }
@@ -73,17 +78,13 @@ export function SharedPreview({ shared, problems, onAccepted, onDeclined }: Prop
   }
 
   const verb = fresh.length > 0 || list?.isNew ? 'Add' : 'Open';
+  const action = lone?.addsMelody ? 'Add the melody' : `${verb} ${list ? 'set list' : 'tune'}`;
   const decision = (
     <Panel title={list?.name ?? lone?.tune.title}>
       <Text>{outlineOf(receipt, fresh.length)}</Text>
       {lone && <Text color="softInk">{detailOf(lone)}</Text>}
       <ImportNotes notes={namesakes.map(namesakeNote)} />
-      <Button
-        kind="primary"
-        label={`${verb} ${list ? 'set list' : 'tune'}`}
-        disabled={isAdding}
-        onPress={() => void accept()}
-      />
+      <Button kind="primary" label={action} disabled={isAdding} onPress={() => void accept()} />
       {lone && keepsOwn(lone) && (
         <Button label="Play it as sent" disabled={isAdding} onPress={() => void accept(lone)} />
       )}

@@ -12,6 +12,7 @@ import { pageTextScale } from '@/ui/theme/textScale';
 import { SPACE, useLayout } from '@/ui/theme/tokens';
 
 import { ImportDialog } from './ImportDialog';
+import { MelodyOffer } from './MelodyOffer';
 import { NO_MATCH, SearchField } from './SearchField';
 import { NewListButton } from './setList/NewListButton';
 import { ShelfRail, ShelfTabs } from './ShelfChoice';
@@ -79,6 +80,7 @@ function TuneListScreen({ firstShelf }: { firstShelf: Shelf }): ReactElement {
       </Row>
       {!isWide && !isSearching && <ShelfTabs shelf={shelf} counts={counts} onChoose={show} />}
       {shelf === 'lists' && !isSearching && counts.lists > 0 && <NewListButton />}
+      {shelf === 'tunes' && !isSearching && <MelodyOffer />}
       {problem && (
         <Panel>
           <Text role="alert" color="wrong">

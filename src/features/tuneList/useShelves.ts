@@ -1,6 +1,11 @@
 import { useEffect, useMemo } from 'react';
 
-import { BUILT_IN_LISTINGS, type Listing, listingsOfGrade } from '@/core/learner/browsing/listings';
+import {
+  BUILT_IN_LISTINGS,
+  type Listing,
+  listingsOfGrade,
+  listsMelody,
+} from '@/core/learner/browsing/listings';
 import { recentListings, suggestedListings } from '@/core/learner/browsing/recent';
 import { deletedTunesIn, tunesIn } from '@/core/learner/log/library';
 import { shownLists } from '@/core/learner/setLists/editing';
@@ -32,6 +37,8 @@ export interface Shelves {
 }
 
 const LISTS_AMONG_RECENT = 2;
+/** In a search, it finds the tunes that have one. */
+const MELODY = /\b(with (a )?)?melod(y|ies|ie|i)?\b/;
 const FOR_NEWCOMERS = 'Two progressions that most tunes are made of, then the easiest tunes.';
 
 const tuneItem = (listing: Listing): Item => ({ kind: 'tune', id: listing.id, listing });
@@ -102,9 +109,20 @@ export function useShelves(): Shelves {
     function search(query: string): Item[] {
       const words = plainWords(query);
       const named = words === '' ? [] : lists.filter(({ name }) => plainWords(name).includes(words));
+      const shelf = [...builtInShelf(), ...own.shelf()];
+      const found = searchTunes(shelf, query);
+      const besides = words.replace(MELODY, '');
+      const sung =
+        besides === words
+          ? []
+          : searchTunes(
+              shelf.filter(({ tune }) => listsMelody(tune)),
+              besides,
+            );
       return [
         ...named.map(listItem),
-        ...searchTunes([...builtInShelf(), ...own.shelf()], query).map(tuneItem),
+        ...found.filter((tune) => !sung.includes(tune)).map(tuneItem),
+        ...section('With a melody', sung.map(tuneItem)),
       ];
     }
 

@@ -35,7 +35,7 @@ export async function acceptShared(shared: Shared): Promise<Receipt | { problem:
   const { arrivals, list } = receipt;
   const problem = list?.isNew ? newListProblem(user.now.setLists) : undefined;
   if (problem) return { problem };
-  const fresh = arrivals.filter(({ isNew }) => isNew).map(({ tune }) => tune);
+  const fresh = arrivals.filter(({ isNew, addsMelody }) => isNew || addsMelody).map(({ tune }) => tune);
   const kept = fresh.length > 0 ? await addTunes(fresh) : undefined;
   if (kept && 'problem' in kept) return kept;
   for (const { tune, asSent } of arrivals) if (!hasOwnRendition(tune)) playAsSent(tune, asSent);

@@ -13,6 +13,8 @@ import { addTunes } from './tunes';
 
 export interface ImportOutcome {
   readonly added: readonly Tune[];
+  /** Tunes that were here, and have gained their melody. */
+  readonly melodies: readonly Tune[];
   readonly alreadyHere: number;
   readonly problems: readonly string[];
   readonly notes: readonly string[];
@@ -31,8 +33,9 @@ export const tooLarge = (name: string): string => `${name} was not imported: ${T
 export const notOpened = (name: string): string =>
   `${name} could not be opened. Copy it to this device and try again.`;
 
-const failed = (problem: string): ImportOutcome => ({
+export const failed = (problem: string): ImportOutcome => ({
   added: [],
+  melodies: [],
   alreadyHere: 0,
   problems: [problem],
   notes: [],
@@ -60,10 +63,11 @@ export const namesakeNote = (title: string): string =>
 export async function keepTunes({ tunes, problems, notes }: Reading): Promise<ImportOutcome> {
   const kept = await addTunes(tunes);
   if ('problem' in kept) return failed(kept.problem);
-  const { added, namesakes } = kept;
+  const { added, melodies, namesakes } = kept;
   return {
     added,
-    alreadyHere: tunes.length - added.length,
+    melodies,
+    alreadyHere: tunes.length - added.length - melodies.length,
     problems,
     notes: [...namesakes.map(namesakeNote), ...notes],
   };

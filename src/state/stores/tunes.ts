@@ -1,6 +1,7 @@
 import type { TuneEvent } from '@/core/learner/log/entry';
 import { type Library, libraryOf, orderBefore, tuneIn, tunesIn } from '@/core/learner/log/library';
-import { newcomers, roomProblem, sharedTitles, withFreeId } from '@/core/tunes/collection';
+import { gainingMelodies, newcomers, roomProblem, sharedTitles, withFreeId } from '@/core/tunes/collection';
+import { awaitsMelody, hasStoredMelody, withMelodyOf, withoutMelody } from '@/core/tunes/melody/ofTune';
 import { altersTune, contentOf, editedTune, textOf, type Tune, type TuneEdit } from '@/core/tunes/tune';
 import { Refusal } from '@/core/tunes/types';
 
@@ -71,24 +72,54 @@ function additions(library: Library, added: readonly Tune[]): TuneEvent[] {
   });
 }
 
+/** Saved as `added`, it takes the place of no edit on any device. Only a melody that was taken out needs one. */
+function melodyEvent(library: Library, tune: Tune): TuneEvent {
+  const overrules = tune.isChordsOnly !== tuneIn(library, tune.id)?.isChordsOnly;
+  return { type: 'tuneSaved', how: overrules ? 'edited' : 'added', tune };
+}
+
 function justSaved(id: string): { id: string } {
   tunes.set({ lastSaved: { id, count: (tunes.now.lastSaved?.count ?? 0) + 1 } });
   return { id };
 }
 
-export async function addTunes(
-  arriving: readonly Tune[],
-): Promise<{ added: readonly Tune[]; namesakes: readonly string[] } | { problem: string }> {
+interface Additions {
+  readonly added: readonly Tune[];
+  /** Those that were here already, and now have their melody. */
+  readonly melodies: readonly Tune[];
+  readonly namesakes: readonly string[];
+}
+
+export async function addTunes(arriving: readonly Tune[]): Promise<Additions | { problem: string }> {
   let present: readonly Tune[] = [];
   let added: readonly Tune[] = [];
+  let melodies: readonly Tune[] = [];
   const problem = await amend((library) => {
     present = tunesIn(library);
     added = newcomers(present, arriving);
-    return additions(library, added);
+    melodies = gainingMelodies(present, arriving);
+    return [...additions(library, added), ...melodies.map((tune) => melodyEvent(library, tune))];
   });
   if (problem) return { problem };
   if (added[0] && added.length === 1) justSaved(added[0].id);
-  return { added, namesakes: sharedTitles(present, added) };
+  return { added, melodies, namesakes: sharedTitles(present, added) };
+}
+
+/** `scores` are tunes here as their sources now read, by id. One with no melody is marked, so as not to be read again. */
+export async function takeMelodies(
+  scores: ReadonlyMap<string, Tune | undefined>,
+): Promise<{ melodies: readonly Tune[] } | { problem: string }> {
+  let settled: readonly Tune[] = [];
+  const problem = await amend((library) => {
+    settled = tunesIn(library)
+      .filter((tune) => scores.has(tune.id) && awaitsMelody(tune))
+      .map((tune) => {
+        const score = scores.get(tune.id);
+        return score && hasStoredMelody(score) ? withMelodyOf(tune, score) : withoutMelody(tune);
+      });
+    return settled.map((tune) => melodyEvent(library, tune));
+  });
+  return problem ? { problem } : { melodies: settled.filter(hasStoredMelody) };
 }
 
 /** Gives the id to open, which is an earlier tune's if that one is the same. */

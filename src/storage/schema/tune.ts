@@ -34,6 +34,7 @@ export const tune = type({
   'feel?': 'string',
   'tempo?': 'number',
   bars: chords.or(markedBar).array(),
+  'isChordsOnly?': 'boolean',
   'typed?': 'string',
   'source?': type.or({ irealLink: 'string' }, { gzippedXml: 'string' }),
 });

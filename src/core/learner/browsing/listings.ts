@@ -1,4 +1,6 @@
+import { hasStoredMelody } from '@/core/tunes/melody/ofTune';
 import { PROGRESSIONS } from '@/core/tunes/progressions';
+import { MELODIES } from '@/core/tunes/repertoire/melodies';
 import { REPERTOIRE } from '@/core/tunes/repertoire/repertoire';
 import type { Grade, RepertoireEntry } from '@/core/tunes/repertoire/types';
 import type { Tune } from '@/core/tunes/tune';
@@ -15,6 +17,9 @@ function listingFor({ id, title, composer, key, feel, tempo }: RepertoireEntry):
 export const BUILT_IN_LISTINGS: readonly Listing[] = [...REPERTOIRE.map(listingFor), ...PROGRESSIONS];
 
 const builtIn = new Map(BUILT_IN_LISTINGS.map((listing) => [listing.id, listing]));
+
+export const listsMelody = (listing: Listing): boolean =>
+  Object.hasOwn(MELODIES, listing.id) || hasStoredMelody(listing);
 
 /** Nothing for a tune that is deleted, or not on this device. */
 export function listingOf(id: string, library: Library): Listing | undefined {

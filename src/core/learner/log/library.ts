@@ -1,3 +1,4 @@
+import { awaitsMelody, withMelodyOf } from '@/core/tunes/melody/ofTune';
 import { contentOf, type Tune } from '@/core/tunes/tune';
 import { type Entry, isAboutTune, type TUNE_ORIGINS, type TuneEvent } from './entry';
 
@@ -27,16 +28,29 @@ function afterSaving(kept: KeptTune, version: Version): Standing {
   if (version.how === 'added')
     return current.how === 'added' ? { current: version, others } : { current, others: [...others, version] };
   const isFamiliar = (): boolean =>
-    [current, ...others].some(({ tune }) => contentOf(tune) === contentOf(version.tune));
+    [current, ...others].some(
+      (known) => contentOf(known.tune) === contentOf(withMelodyFrom(version, known).tune),
+    );
   if (version.how === 'inherited' && isFamiliar()) return kept;
   return { current: version, others: [...others, current] };
+}
+
+/** A melody belongs to the tune, so one device can add it while another edits the chords. */
+function withMelodyFrom(version: Version, other: Version): Version {
+  return awaitsMelody(version.tune) ? { ...version, tune: withMelodyOf(version.tune, other.tune) } : version;
+}
+
+function sharingMelody({ current, others }: Standing, donors: readonly Version[]): Standing {
+  return { current: donors.reduce(withMelodyFrom, current), others };
 }
 
 function afterEvent(kept: KeptTune | undefined, { event, at }: Entry<TuneEvent>): Standing | undefined {
   switch (event.type) {
     case 'tuneSaved': {
       const version = { tune: event.tune, how: event.how, at };
-      return kept ? afterSaving(kept, version) : { current: version, others: [] };
+      if (!kept) return { current: version, others: [] };
+      const saved = afterSaving(kept, version);
+      return kept.deletedAt === undefined ? sharingMelody(saved, [version, kept.current]) : saved;
     }
     case 'tuneDeleted':
       return kept && { ...kept, deletedAt: at };
@@ -82,7 +96,11 @@ export function deletedTunesIn(library: Library): Tune[] {
 /** Those that differ from the current one and from each other, latest first. */
 export function otherVersions({ current, others }: KeptTune): Version[] {
   if (others.length === 0) return [];
-  const byContent = new Map(others.map((version) => [contentOf(version.tune), version]));
+  const byContent = new Map(
+    others
+      .map((other) => withMelodyFrom(other, current))
+      .map((version) => [contentOf(version.tune), version]),
+  );
   byContent.delete(contentOf(current.tune));
   return [...byContent.values()].sort((a, b) => b.at - a.at);
 }

@@ -1,4 +1,5 @@
 import type { CurriculumLevel } from '@/core/music/catalogue/types';
+import { hasStoredMelody, withMelodyOf } from '@/core/tunes/melody/ofTune';
 import { contentOf } from '@/core/tunes/tune';
 import { totalAnswers, totalSessions } from '../progress/days';
 import { listsKept, shownLists } from '../setLists/editing';
@@ -25,6 +26,8 @@ export interface News {
   readonly bestTempos: number;
   readonly presets: number;
   readonly tunes: number;
+  /** Tunes that were here without one. */
+  readonly melodies: number;
   /** New ones, and those whose name, date, tunes or order it changes. */
   readonly setLists: number;
   /** Tunes that a later edit takes the place of. */
@@ -88,8 +91,9 @@ function editsBetween(before: Library, after: Library): { editedTitles: string[]
   for (const [id, old] of before) {
     const kept = after.get(id) ?? old;
     if (old.deletedAt !== undefined || kept.others.length === old.others.length) continue;
-    if (contentOf(kept.current.tune) !== contentOf(old.current.tune))
-      editedTitles.push(old.current.tune.title);
+    const [was, is] = [old.current.tune, kept.current.tune];
+    if (contentOf(is) !== contentOf(hasStoredMelody(was) ? was : withMelodyOf(was, is)))
+      editedTitles.push(was.title);
     else if (otherVersions(kept).length > otherVersions(old).length) tuneVersions += 1;
   }
   return { editedTitles, tuneVersions };
@@ -113,6 +117,9 @@ function gainsOf(before: Side, after: Side): Omit<News, 'editedTunes' | 'tuneVer
     bestTempos: arrivals(({ history }) => history.tempos),
     presets: arrivals(({ presets }) => presets.map(({ id, updatedAt }) => [id, updatedAt])),
     tunes: gain(({ library }) => tunesIn(library).length),
+    melodies: tunesIn(before.library).filter(
+      (tune) => !hasStoredMelody(tune) && hasStoredMelody(tuneIn(after.library, tune.id) ?? tune),
+    ).length,
     setLists: arrivals(({ setLists }) =>
       shownLists(setLists).map(({ id, name, date, tunes }) => [id, name, date, tunes]),
     ),

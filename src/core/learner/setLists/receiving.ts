@@ -1,5 +1,5 @@
 import { fingerprint } from '@/core/basics/fingerprint';
-import { newcomers } from '@/core/tunes/collection';
+import { gainingMelodies, newcomers } from '@/core/tunes/collection';
 import { isBuiltIn } from '@/core/tunes/repertoire/builtIn';
 import type { Rendition, Shared } from '@/core/tunes/sharing/types';
 import type { Tune } from '@/core/tunes/tune';
@@ -10,6 +10,8 @@ export interface Arrival {
   /** The receiver's own, if they have it. */
   readonly tune: Tune;
   readonly isNew: boolean;
+  /** It brings the melody that the receiver's own lacks, and `tune` has it. */
+  readonly addsMelody: boolean;
   readonly asSent: Rendition;
 }
 
@@ -36,7 +38,14 @@ function arrivalsOf({ tunes }: Shared, present: readonly Tune[]): Arrival[] {
   for (const { tune, rendition } of tunes) {
     const own = isBuiltIn(tune.id) ? tune : twinOf(tune, present);
     const { id } = own ?? tune;
-    if (!arrivals.has(id)) arrivals.set(id, { tune: own ?? tune, isNew: !own, asSent: rendition });
+    if (arrivals.has(id)) continue;
+    const [sung] = own ? gainingMelodies([own], [tune]) : [];
+    arrivals.set(id, {
+      tune: sung ?? own ?? tune,
+      isNew: !own,
+      addsMelody: sung !== undefined,
+      asSent: rendition,
+    });
   }
   return [...arrivals.values()];
 }

@@ -1,8 +1,10 @@
 import { keySymbol } from '@/core/music/harmony/keys';
 import { movedChords } from '@/core/music/harmony/spell';
 import type { Key } from '@/core/music/harmony/types';
+import { chromaOf } from '@/core/music/theory/chordSymbol';
+import { pitchClassOf } from '@/core/music/theory/notes';
 import { chordsIn, usualBeats } from '../changes';
-import { semitonesBetween, withMelodyMoved } from '../melody/moved';
+import { semitonesFor, withMelodyMoved } from '../melody/moved';
 import { hasMelody } from '../melody/timed';
 import type { PlayedBar } from '../types';
 
@@ -34,5 +36,6 @@ export function transposed(
     return { ...bar, chords: own };
   });
   if (!hasMelody(bars)) return inKey;
-  return withMelodyMoved(bars, inKey, { from, to, semitones: semitonesBetween(from, to, whole) });
+  const up = pitchClassOf(chromaOf(to.tonic) - chromaOf(from.tonic));
+  return withMelodyMoved(bars, inKey, { from, to, semitones: semitonesFor(up, whole) });
 }

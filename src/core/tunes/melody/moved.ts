@@ -1,8 +1,8 @@
 // A melody in another octave, or another key.
 import { isInSignature } from '@/core/music/harmony/keys';
 import type { Key } from '@/core/music/harmony/types';
-import { chromaOf, readChord } from '@/core/music/theory/chordSymbol';
-import { midiOf, pitchClassOf } from '@/core/music/theory/notes';
+import { readChord } from '@/core/music/theory/chordSymbol';
+import { midiOf } from '@/core/music/theory/notes';
 import { fifthsOf, nameAt, withoutOctave } from '@/core/music/theory/spelling';
 import type { MelodyNote, PlayedBar } from '../types';
 import { tiesInto } from './notes';
@@ -33,9 +33,8 @@ export function middleOfRange(notes: readonly Pick<MelodyNote, 'midi'>[]): numbe
   return pitches.length > 0 ? (Math.min(...pitches) + Math.max(...pitches)) / 2 : undefined;
 }
 
-/** Up or down to the new key, whichever leaves the melody nearer the middle of the treble staff. */
-export function semitonesBetween(from: Key, to: Key, bars: readonly Sung[]): number {
-  const up = pitchClassOf(chromaOf(to.tonic) - chromaOf(from.tonic));
+/** Up by so many semitones, or down to the same key, whichever leaves the melody nearer the middle of the treble staff. */
+export function semitonesFor(up: number, bars: readonly Sung[]): number {
   const middle = middleOfRange(bars.flatMap(({ melody = [] }) => melody)) ?? MIDDLE_OF_TUNES;
   return up > 0 && middle + up - MIDDLE_OF_TUNES > 6 ? up - 12 : up;
 }

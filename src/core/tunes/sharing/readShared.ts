@@ -7,7 +7,7 @@ import { readNotes, readPickup } from '../melody/text';
 import { builtInTune } from '../repertoire/builtIn';
 import { newTune, type Tune } from '../tune';
 import { type MelodyNote, Refusal, refuseIfOver, type WrittenBar } from '../types';
-import { FORMAT, SHARED_TEXT } from './signs';
+import { FORMAT_WITH_MELODY, SHARED_TEXT } from './signs';
 import { type Rendition, SET_LIST_LIMITS, type Shared, type SharedTune } from './types';
 
 export const FROM_LATER_VERSION = 'it is from a later version of the app. Update the app, and open it again';
@@ -91,7 +91,7 @@ function linesIn(text: string): string[] {
     .slice(text.search(SHARED_TEXT))
     .split(/\r\n?|\n/)
     .map((line) => line.replace(/\s+/g, ' ').trim());
-  if (Number(/format (\d+)/.exec(first)?.[1]) > FORMAT) throw new Refusal(FROM_LATER_VERSION);
+  if (Number(/format (\d+)/.exec(first)?.[1]) > FORMAT_WITH_MELODY) throw new Refusal(FROM_LATER_VERSION);
   const end = lines.findIndex((line) => line.toLowerCase() === 'end');
   if (end < 0) throw new Refusal('it was cut short: its last line should be “End”. Ask for it again');
   return lines.slice(0, end);

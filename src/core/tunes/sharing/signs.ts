@@ -2,6 +2,8 @@
 export const FIRST_LINE = 'Shared from Jazz Piano Practice';
 export const SHARED_PATH = '/shared';
 export const FORMAT = 1;
+/** Text with a melody in it, which readers of format 1 cannot take. */
+export const FORMAT_WITH_MELODY = 2;
 
 /** Some apps write a link's # as %23, and some put a query of their own before it. */
 export const SHARED_LINK = /\/shared\/?(?:\?[^\s#]*)?(?:#|%23)/;

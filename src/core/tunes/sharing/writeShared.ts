@@ -1,12 +1,13 @@
 import { KEY_NAMES } from '@/core/music/theory/notes';
 import { readTyped } from '../formats/typed/typed';
 import { writeChart } from '../formats/typed/writeChart';
+import { hasStoredMelody } from '../melody/ofTune';
 import { writeNotes } from '../melody/text';
 import { unpackBars } from '../packedBars';
 import { isBuiltIn } from '../repertoire/builtIn';
 import type { Tune } from '../tune';
 import { Refusal, type WrittenBar } from '../types';
-import { FIRST_LINE, FORMAT } from './signs';
+import { FIRST_LINE, FORMAT, FORMAT_WITH_MELODY } from './signs';
 import type { Shared, SharedTune } from './types';
 
 /** A value stays on its line, so that it can never pass for another field. */
@@ -25,6 +26,9 @@ function labelsSurvive(changes: string, bars: readonly WrittenBar[]): boolean {
     throw error;
   }
 }
+
+/** The receiver has an étude's melody already. */
+const sendsMelody = (tune: Tune): boolean => hasStoredMelody(tune) && !isBuiltIn(tune.id);
 
 function melodyLines(bars: readonly WrittenBar[]): string[] {
   return bars.flatMap(({ melody = [], pickup = [] }, place) => [
@@ -45,7 +49,7 @@ function chartLines(tune: Tune): string[] {
     ...field('Style', tune.feel),
     ...field('Tempo', tune.tempo),
     ...(labelsSurvive(changes, bars) ? [changes] : unlabelled()),
-    ...melodyLines(bars),
+    ...(sendsMelody(tune) ? melodyLines(bars) : []),
   ];
 }
 
@@ -64,8 +68,9 @@ function tuneLines({ tune, rendition }: SharedTune, isBrief: boolean): string[] 
 
 /** Text that a person can read; docs/setLists.md describes it. `isBrief` leaves out the built-in tunes' changes. */
 export function writeShared({ name, tunes }: Shared, isBrief = false): string {
+  const format = tunes.some(({ tune }) => sendsMelody(tune)) ? FORMAT_WITH_MELODY : FORMAT;
   return [
-    `${FIRST_LINE} (format ${FORMAT})`,
+    `${FIRST_LINE} (format ${format})`,
     ...field('Set list', name),
     ...tunes.flatMap((each) => tuneLines(each, isBrief)),
     '',

@@ -2,7 +2,7 @@ import { router } from 'expo-router';
 import { memo, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import type { Listing } from '@/core/learner/browsing/listings';
+import { type Listing, listsMelody } from '@/core/learner/browsing/listings';
 import { Icon } from '@/ui/controls/Icon';
 import { Text } from '@/ui/controls/Text';
 import { Titled } from '@/ui/controls/Titled';
@@ -35,6 +35,11 @@ export const TuneRow = memo(function TuneRow({ listing, facts }: Props): ReactEl
       <View style={styles.words}>
         <Titled title={title} detail={detail || 'Your changes'} numberOfLines={1} />
       </View>
+      {listsMelody(listing) && (
+        <View accessible role="img" aria-label="With melody,">
+          <Icon name="melody" color="softInk" size={18} />
+        </View>
+      )}
       {!facts && <Icon name="right" color="softInk" size={18} />}
       {facts && hasColumns && <Columns facts={facts} />}
       {facts && !hasColumns && (

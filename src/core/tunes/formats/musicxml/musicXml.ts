@@ -1,19 +1,16 @@
-import { toBase64 } from '@exodus/bytes/base64.js';
-import { Gzip, strToU8 } from 'fflate';
-
 import { keyOn } from '@/core/music/harmony/keys';
 import { KEY_NAMES, pitchClassOf, withMusicSigns } from '@/core/music/theory/notes';
 import { refuseIfTooLong } from '../../form/bars';
 import { playedBars } from '../../form/form';
 import { likeliestKey } from '../../form/homeKey';
 import { type Chart, LIMITS, Refusal, refuseIfOver, type WrittenBar } from '../../types';
-import { inSlices, joined, type Sliced, stage } from '../slices';
+import { type Sliced, stage } from '../slices';
 import { barsOf } from './measures';
 import { melodyIn } from './melody';
 import { addMeasure, newPart, type Part, type Signature } from './part';
+import { gzipped } from './source';
 import { childrenNamed, elementAt, readXml, type Taker, textOf } from './xml';
 
-const GZIP_SLICE = 64_000;
 const SHARE_FOR_READING = 0.8;
 const NOT_A_SCORE = 'it is XML, but neither MusicXML nor an iReal Pro playlist';
 const OVERFULL = 'its melody is longer than the bar, so the last notes were left out';
@@ -87,16 +84,6 @@ function notesOn({ measures }: Part): string[] {
   if (!moved) return [];
   const instrument = withMusicSigns(KEY_NAMES[pitchClassOf(moved.semitones)] ?? '');
   return [`its part is written for an instrument in ${instrument}, so it was transposed to concert pitch`];
-}
-
-function* gzipped(text: string): Sliced<string> {
-  const bytes = strToU8(text);
-  const pieces: Uint8Array[] = [];
-  const gzip = new Gzip({ level: 3, mtime: 0 }, (piece) => pieces.push(piece));
-  yield* inSlices(bytes.length, GZIP_SLICE, (from, to) =>
-    gzip.push(bytes.subarray(from, to), to === bytes.length),
-  );
-  return toBase64(joined(pieces));
 }
 
 export function* readMusicXml(text: string): Sliced<Chart> {

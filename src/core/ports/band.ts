@@ -26,11 +26,15 @@ export interface Cue {
   readonly at: number;
   readonly hold: number;
   readonly velocity: number;
+  /** Only what lies above the microphone listener's hearing is played. */
+  readonly isHighPassed?: boolean;
 }
 
 export interface Performance {
   /** The time in the music that was leaving the speaker at this moment of the monotonic clock. */
   secondsAt(elapsedMs: number): number;
+  /** Goes on in the same time with these, whose samples must have been loaded. */
+  changeCues(cues: readonly Cue[]): void;
   stop(): void;
 }
 

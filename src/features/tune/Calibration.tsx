@@ -40,8 +40,8 @@ export function Calibration({ onClose }: { onClose: () => void }): ReactElement 
   return (
     <Dialog title="Tap along" hasCloseButton onClose={onClose}>
       <Text>
-        Listen to four clicks, then play any key on each of the next twelve. Use the speaker or headphones, and the
-        instrument, that you practise with.
+        Listen to four clicks, then play any key on each of the next twelve. Use the speaker or headphones,
+        and the instrument, that you practise with.
       </Text>
       {/* Nothing moves when the clicks end, so a tap too many lands on the pad. */}
       <Pressable

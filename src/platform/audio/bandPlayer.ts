@@ -1,9 +1,10 @@
 import { type Cue, type Levels, type Part, PARTS, type Performance } from '@/core/ports/band';
 import { BASS_FILES, DRUM_FILES } from './bandFiles';
 import type { Engine } from './engine';
+import { createHighPass } from './highPass';
 import { gainForLevel, keepAwake } from './mix';
 import { createSampleBank, type SampleBank } from './sampleBank';
-import { createSampler, RUN_UP_SECONDS } from './sampler';
+import { createSampler, RUN_UP_SECONDS, type Sampler } from './sampler';
 
 export interface BandPlayer {
   load(cues: readonly Cue[]): Promise<void>;
@@ -38,9 +39,25 @@ export function createBandPlayer({
     return { part, fader, sampler: createSampler(context, fader, banks[part] === drums ? undefined : pitch) };
   });
 
-  function sound({ part, note, hold, velocity }: Cue, time: number): void {
+  const highPassed = new Map<Part, Sampler>();
+
+  function samplerFor({ part, isHighPassed }: Cue): Sampler | undefined {
+    const channel = channels[PARTS.indexOf(part)];
+    if (!channel || !isHighPassed) return channel?.sampler;
+    const sampler = highPassed.get(part) ?? createSampler(context, createHighPass(context, channel.fader));
+    highPassed.set(part, sampler);
+    return sampler;
+  }
+
+  function dampAll(): void {
+    for (const { voices } of [...channels.map(({ sampler }) => sampler), ...highPassed.values()])
+      for (const voice of voices) voice.damp(context.currentTime, STOP_FADE);
+  }
+
+  function sound(cue: Cue, time: number): void {
+    const { part, note, hold, velocity } = cue;
     const sample = banks[part].sampleFor(note);
-    const sampler = channels[PARTS.indexOf(part)]?.sampler;
+    const sampler = samplerFor(cue);
     if (!sample || !sampler || velocity === 0) return;
     const voice = sampler.strike(sample, note, time - RUN_UP_SECONDS, GAINS[part] * (velocity / 127) ** 1.5);
     voice.damp(time + hold, FADES[part]);
@@ -53,7 +70,8 @@ export function createBandPlayer({
     setLevels(levels) {
       for (const { part, fader } of channels) fader.gain.value = gainForLevel(levels[part]);
     },
-    play(cues, onHalt) {
+    play(firstCues, onHalt) {
+      let cues = firstCues;
       const origin = context.currentTime + LEAD_SECONDS - (cues[0]?.at ?? 0);
       const silentFrom = origin + cues.reduce((last, { at, hold }) => Math.max(last, at + hold), -Infinity);
       // The audio clock moves in blocks, so the highest recent reading is the truest.
@@ -77,14 +95,18 @@ export function createBandPlayer({
 
       function stop(): void {
         clearInterval(timer);
-        for (const { sampler } of channels)
-          for (const voice of sampler.voices) voice.damp(context.currentTime, STOP_FADE);
+        dampAll();
       }
 
       const timer = setInterval(tick, TICK_MS);
       tick();
       return {
         stop,
+        changeCues(others) {
+          dampAll();
+          [cues, next] = [others, 0];
+          tick();
+        },
         secondsAt: (elapsedMs) => elapsedMs / 1000 + Math.max(...offsets) - latency() - origin,
       };
     },

@@ -36,7 +36,11 @@ export function runCalibration(onOver: (measurement: Measurement) => void): {
       if (type === 'noteOn') taps.push(band.secondsAt(playedAt));
     }),
     heardSounds.add(({ evidence, startedAt }) => isPiano(evidence) && taps.push(band.secondsAt(startedAt))),
-    watchForSpeaker(band, cues.slice(0, LISTENED).map(({ at }) => at), onOver),
+    watchForSpeaker(
+      band,
+      cues.slice(0, LISTENED).map(({ at }) => at),
+      onOver,
+    ),
   ];
 
   band.start(cues);

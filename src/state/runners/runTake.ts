@@ -21,7 +21,9 @@ import { runMachine } from './runMachine';
 import { watchForSpeaker } from './watchForSpeaker';
 
 /** Flat, so that neither a note nor a glance at the clock causes a render. */
-export type TakeView = Partial<Position & Pick<Take, 'plan' | 'phase' | 'isOnSpeaker'> & Pick<TakeState, 'review'>>;
+export type TakeView = Partial<
+  Position & Pick<Take, 'plan' | 'phase' | 'isOnSpeaker'> & Pick<TakeState, 'review'>
+>;
 
 export interface RunningTake {
   readonly view: Store<TakeView>;

@@ -22,7 +22,10 @@ export function tempoOutOfHearing({ piece, passage, part }: TakePlan): number | 
   const secondsAt = clockOf(passage.bars, offBeatOf(feel, bpm), bpm);
   const strikes = part.length > 0 ? part.flatMap(({ hits }) => hits) : passage.changes;
   const times = strikes.map(({ start }) => secondsAt(start));
-  const closest = times.reduce((least, time, at) => Math.min(least, time - (times[at - 1] ?? -Infinity)), Infinity);
+  const closest = times.reduce(
+    (least, time, at) => Math.min(least, time - (times[at - 1] ?? -Infinity)),
+    Infinity,
+  );
   return closest < CLOSEST_SECONDS ? Math.floor((bpm * closest) / CLOSEST_SECONDS) : undefined;
 }
 

@@ -93,7 +93,12 @@ function sparingApproaches(readings: readonly Reading[], slots: readonly Slot[],
 }
 
 /** Releases are not heard. A chord is taken to ring until the next strike, or until a change that it does not suit. */
-function notesOf({ at, keys = [] }: Reading, nextAt: number, slots: readonly Slot[], bpm: number): PlayedNote[] {
+function notesOf(
+  { at, keys = [] }: Reading,
+  nextAt: number,
+  slots: readonly Slot[],
+  bpm: number,
+): PlayedNote[] {
   const felt = (at * bpm) / 60 + slackAt(bpm);
   const clash = slots.find(({ change, judge }) => change.start > felt && !judge.accepts(keys));
   const end = ((clash?.change.start ?? slots.at(-1)?.change.end ?? 0) * 60) / bpm;

@@ -26,7 +26,10 @@ export function withoutUnheard(result: BarResult, strikes: readonly HeardStrike[
     const seconds = ((result.bar.start + due) * 60) / bpm;
     return strikes.some(({ at, until }) => seconds >= at - SLACK_SECONDS && seconds <= until);
   };
-  return { ...result, strikes: result.strikes.filter(({ fault, due }) => fault !== 'missed' || !wasHidden(due)) };
+  return {
+    ...result,
+    strikes: result.strikes.filter(({ fault, due }) => fault !== 'missed' || !wasHidden(due)),
+  };
 }
 
 /** Every strike of its pattern was hidden. */

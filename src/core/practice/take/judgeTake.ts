@@ -10,8 +10,8 @@ import type { PlayedNote } from './tape';
 
 export interface ChordResult {
   readonly change: PassageChange;
-  /** A silence is a rest, unless its chorus has too many. */
-  readonly verdict: 'right' | 'wrong' | 'missed' | 'rest';
+  /** A silence is a rest, unless its chorus has too many. Only the microphone is ever `unclear`. */
+  readonly verdict: 'right' | 'wrong' | 'missed' | 'rest' | 'unclear';
   /** Of a right chord's entry. One that is `behind` came so late that it sounded against the next. */
   readonly timing?: 'early' | 'late' | 'behind';
   /** The keys that earned the verdict, lowest first. Those of a missed chord were held over from the last. */
@@ -96,7 +96,8 @@ function timingOf(slot: Slot, entry: TimedStrike, hangsOver: boolean, bpm: numbe
 
 /** In each chorus, silence on up to a quarter of the chords is space. On more, they were all missed. */
 export function withRests(results: readonly ChordResult[]): ChordResult[] {
-  const isSilent = ({ played }: ChordResult): boolean => played.length === 0;
+  const isSilent = ({ played, verdict }: ChordResult): boolean =>
+    played.length === 0 && verdict !== 'unclear';
   const spare = new Map<number, number>();
   for (const result of results) {
     const { chorus } = result.change;

@@ -139,7 +139,10 @@ function countIn(state: TakeState, take: Take): TakeTransition {
   const cues = cuesFrom(plan, from);
   const effects: TakeOutcome[] = [{ type: 'startBand', cues }];
   if (listens(plan))
-    effects.push({ type: 'listenForSpeaker', clicks: countInOf(cues, from.start * (60 / plan.piece.setup.bpm)) });
+    effects.push({
+      type: 'listenForSpeaker',
+      clicks: countInOf(cues, from.start * (60 / plan.piece.setup.bpm)),
+    });
   return { state: { ...state, take: { ...take, phase: 'loading', from, isOnSpeaker: false } }, effects };
 }
 

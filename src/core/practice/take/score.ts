@@ -56,7 +56,12 @@ function inOwnTurns(notes: readonly PlayedNote[], { piece, part }: TakePlan): re
 }
 
 /** A chord that is played again after the count-in takes its new verdict. */
-function withChordsOf(stretch: Stretch, doubted: HeardChords['doubted'], plan: TakePlan, before: readonly ChordResult[]): ChordResult[] {
+function withChordsOf(
+  stretch: Stretch,
+  doubted: HeardChords['doubted'],
+  plan: TakePlan,
+  before: readonly ChordResult[],
+): ChordResult[] {
   const { from, untilBeat, notes } = stretch;
   const { setup, acceptsAny } = plan.piece;
   const asked = new Set(changesAsked(plan));
@@ -98,7 +103,9 @@ export function upToLastPlayed(score: Score): Score {
   const { results, bars } = score;
   return {
     ...score,
-    results: withRests(results.slice(0, results.findLastIndex((result) => wasPlayed(result) || isUnclear(result)) + 1)),
+    results: withRests(
+      results.slice(0, results.findLastIndex((result) => wasPlayed(result) || isUnclear(result)) + 1),
+    ),
     bars: bars.slice(0, bars.findLastIndex(wasStruck) + 1),
   };
 }
@@ -125,7 +132,10 @@ function keptItsRhythm({ part }: TakePlan, bars: readonly BarResult[], chorus: n
 export function countCleanChoruses(plan: TakePlan, { results, bars }: Score): number {
   if (isTraded(plan.piece)) return 0;
   return wholeChoruses(plan, results).filter(
-    (chorus) => chorus.every(isClean) && !isMostlyUnclear(chorus) && keptItsRhythm(plan, bars, chorus[0]?.change.chorus),
+    (chorus) =>
+      chorus.every(isClean) &&
+      !isMostlyUnclear(chorus) &&
+      keptItsRhythm(plan, bars, chorus[0]?.change.chorus),
   ).length;
 }
 

@@ -49,6 +49,10 @@ export interface Preferences {
   readonly groove: Groove;
   readonly levels: Levels;
   readonly demoPiano: boolean;
+  /** The band plays a tune's melody, for the pianist to comp behind. */
+  readonly bandMelody: boolean;
+  /** It plays it too where the pianist has the melody on top. */
+  readonly doubleMelody: boolean;
   readonly ladder: (typeof LADDERS)[number];
   readonly lessonMinutes: LessonMinutes;
 }
@@ -84,9 +88,15 @@ export const DEFAULT_SETTINGS: Settings = {
   groove: 'swing',
   levels: { bass: 0.8, drums: 0.8, click: 0.8, piano: 0.8 },
   demoPiano: false,
+  bandMelody: true,
+  doubleMelody: false,
   ladder: 'off',
   lessonMinutes: 10,
 };
+
+/** The setting that says whether the band plays the melody, in this style. */
+export const melodySetting = (style: VoicingStyle): 'bandMelody' | 'doubleMelody' =>
+  style === 'melody' ? 'doubleMelody' : 'bandMelody';
 
 /** A voicing that is not shown cannot be asked for. */
 export const acceptsAnyVoicing = ({ anyVoicing, chartOnly }: Settings): boolean => anyVoicing || chartOnly;

@@ -86,8 +86,10 @@ export const preferences = type({
   anyVoicing: 'boolean',
   exactInTime: 'boolean',
   groove,
-  levels: { bass: share, drums: share, click: share, piano: share },
+  levels: { bass: share, drums: share, click: share, piano: share, 'melody?': share },
   demoPiano: 'boolean',
+  bandMelody: 'boolean',
+  doubleMelody: 'boolean',
   ladder: type.enumerated(...LADDERS),
   lessonMinutes: type.enumerated(...LESSON_MINUTES),
 }).partial();

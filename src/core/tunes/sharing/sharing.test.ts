@@ -14,7 +14,7 @@ const linkOf = (shared) => `https://jazz.example${pathOfShared(shared)}`;
 const read = (source) => importAtOnce(source, 'It');
 const musicOf = ({ name, tunes }) => ({
   name,
-  tunes: tunes.map(({ tune: { typed, source, ...tune }, rendition }) => ({ tune, rendition })),
+  tunes: tunes.map(({ tune: { typed, source, isChordsOnly, ...tune }, rendition }) => ({ tune, rendition })),
 });
 
 function expectWhole(shared) {

@@ -24,7 +24,7 @@ export interface Stretch {
   readonly untilBeat: number;
   readonly notes: readonly PlayedNote[];
   readonly taps: readonly number[];
-  readonly heard: readonly HeardStrike[];
+  readonly heard?: readonly HeardStrike[];
 }
 
 export const NO_SCORE: Score = { results: [], bars: [], notes: [], isTapped: false };
@@ -85,7 +85,7 @@ export function withStretch(score: Score, plan: TakePlan, played: Stretch): Scor
   const { bpm } = plan.piece.setup;
   const splice = opensAt(from.start, bpm);
   const top = (from.start * 60) / bpm;
-  const heard = played.heard.filter(({ at, until }) => at >= splice || until > top);
+  const heard = (played.heard ?? []).filter(({ at, until }) => at >= splice || until > top);
   const chords = readHeard(heard, plan.passage.changes, { bpm, acceptsAny: plan.piece.acceptsAny });
   const notes = [...played.notes, ...chords.notes].filter(({ down, up }) => down >= splice || up > top);
   const stretch = { ...played, notes, heard, taps: played.taps.filter((tap) => tap >= splice) };

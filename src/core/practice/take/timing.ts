@@ -25,7 +25,7 @@ function barsOf(
   );
 }
 
-function onsetsOf({ taps, heard, notes }: Stretch, plan: TakePlan): Onset[] {
+function onsetsOf({ taps, heard = [], notes }: Stretch, plan: TakePlan): Onset[] {
   if (taps.length > 0) return taps.map(onsetAt);
   return heard.length > 0 ? heardOnsets(heard) : onsetsIn(notes, plan.piece.setup.bpm);
 }
@@ -34,7 +34,7 @@ function onsetsOf({ taps, heard, notes }: Stretch, plan: TakePlan): Onset[] {
 export function withBarsOf(stretch: Stretch, plan: TakePlan, before: readonly BarResult[]): BarResult[] {
   const results = new Map(before.map((result) => [result.bar, result]));
   for (const scored of barsOf(plan, stretch, onsetsOf(stretch, plan))) {
-    const result = withoutUnheard(scored, stretch.heard, plan.piece.setup.bpm);
+    const result = withoutUnheard(scored, stretch.heard ?? [], plan.piece.setup.bpm);
     if (!results.has(result.bar) || wasStruck(result)) results.set(result.bar, result);
   }
   return [...results.values()].sort((a, b) => a.bar.start - b.bar.start);

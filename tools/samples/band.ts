@@ -8,7 +8,7 @@ import { DRUMS } from '@/core/ports/band';
 
 const [soundfont = ''] = process.argv.slice(2);
 const folder = mkdtempSync(join(tmpdir(), 'jazz-band-'));
-const [UPRIGHT_BASS, JAZZ_KIT, BRUSH_KIT, DRUM_CHANNEL] = [32, 32, 40, 9];
+const [VIBRAPHONE, UPRIGHT_BASS, JAZZ_KIT, BRUSH_KIT, DRUM_CHANNEL] = [11, 32, 32, 40, 9];
 
 function render(
   name: string,
@@ -88,6 +88,9 @@ function render(
 }
 
 for (let note = 30; note <= 50; note += 5) render(`bass${note}`, 0, UPRIGHT_BASS, note, 3, -3);
+// These peaks make them equally loud.
+for (const [note, peakDb] of Object.entries({ 60: -6, 66: -2, 72: -5.5, 78: -8.5, 84: -6.5, 90: -6.5 }))
+  render(`vibes${note}`, 0, VIBRAPHONE, Number(note), 3, peakDb);
 for (const [name, note] of Object.entries(DRUMS)) {
   const peakDb = { kick: -6, block: -4, rim: -9, snare: -9, tom: -9 }[name] ?? -12;
   render(

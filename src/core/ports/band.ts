@@ -1,8 +1,12 @@
-export const PARTS = ['bass', 'drums', 'click', 'piano'] as const;
+export const PARTS = ['bass', 'drums', 'click', 'piano', 'melody'] as const;
 export type Part = (typeof PARTS)[number];
 
-/** Each from 0 to 1. */
-export type Levels = Readonly<Record<Part, number>>;
+/** Each from 0 to 1. Those that were stored before there was a melody have none for it. */
+export type Levels = Readonly<Record<Exclude<Part, 'melody'>, number> & { melody?: number }>;
+
+const USUAL_LEVEL = 0.8;
+
+export const levelOf = (levels: Levels, part: Part): number => levels[part] ?? USUAL_LEVEL;
 
 /** By their General MIDI numbers. */
 export const DRUMS = {

@@ -96,6 +96,8 @@ export interface PlayedBar {
   readonly melody?: readonly MelodyNote[];
   /** On the first bar of a chorus: the notes that lead into it, from the count-in or the chorus before. */
   readonly pickup?: readonly MelodyNote[];
+  /** A first bar that is there only for the pickup that it holds, as in most scores. */
+  readonly isLeadIn?: boolean;
 }
 
 export const LIMITS = {

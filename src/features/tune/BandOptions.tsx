@@ -1,6 +1,8 @@
 import { type ReactElement, useState } from 'react';
 
-import { type Part, PARTS } from '@/core/ports/band';
+import { melodySetting } from '@/core/learner/settings';
+import { levelOf, type Part, PARTS } from '@/core/ports/band';
+import { hasMelody } from '@/core/tunes/melody/timed';
 import type { RunningTune } from '@/state/runners/runTune';
 import { useStore } from '@/state/stores/createStore';
 import { changeSettings, user } from '@/state/stores/user';
@@ -27,12 +29,21 @@ const PART_NAMES: Readonly<Record<Part, string>> = {
   drums: 'Drums',
   click: 'Click',
   piano: 'Piano',
+  melody: 'Melody',
+};
+const MELODY_WORDS = {
+  bandMelody: { title: 'Play the melody', detail: 'On vibes, for you to comp behind.' },
+  doubleMelody: { title: 'Play the melody with me', detail: 'You have the tune. Vibes can double it.' },
 };
 const MOST_CHORUSES = 12;
 
 export function BandOptions({ running: { view, choose }, onClose }: Props): ReactElement {
-  const { bpm, choruses, feel } = useStore(view).piece.setup;
-  const { levels, demoPiano, ladder, latencyMs } = useStore(user).settings;
+  const { setup, bars } = useStore(view).piece;
+  const { bpm, choruses, feel } = setup;
+  const { settings } = useStore(user);
+  const { levels, demoPiano, ladder, latencyMs } = settings;
+  const isSung = hasMelody(bars);
+  const melody = melodySetting(setup.style);
   const [isCalibrating, setIsCalibrating] = useState(false);
   if (isCalibrating) return <Calibration onClose={() => setIsCalibrating(false)} />;
   return (
@@ -54,17 +65,24 @@ export function BandOptions({ running: { view, choose }, onClose }: Props): Reac
         chosen={ladder}
         onChange={(next) => changeSettings({ ladder: next })}
       />
+      {isSung && (
+        <Toggle
+          {...MELODY_WORDS[melody]}
+          isOn={settings[melody]}
+          onChange={(isOn) => changeSettings({ [melody]: isOn })}
+        />
+      )}
       <Toggle
         title="Demonstration piano"
         isOn={demoPiano}
         onChange={(isOn) => changeSettings({ demoPiano: isOn })}
       />
       <Text kind="strong">Volumes</Text>
-      {PARTS.map((part) => (
+      {PARTS.filter((part) => isSung || part !== 'melody').map((part) => (
         <VolumeStepper
           key={part}
           label={PART_NAMES[part]}
-          volume={levels[part]}
+          volume={levelOf(levels, part)}
           onChange={(level) => changeSettings({ levels: { ...levels, [part]: level } })}
         />
       ))}

@@ -9,6 +9,15 @@ export const BASS_FILES: SampleFiles = new Map([
   [50, require('../../../assets/band/bass50.mp3')],
 ]);
 
+export const VIBES_FILES: SampleFiles = new Map([
+  [60, require('../../../assets/band/vibes60.mp3')],
+  [66, require('../../../assets/band/vibes66.mp3')],
+  [72, require('../../../assets/band/vibes72.mp3')],
+  [78, require('../../../assets/band/vibes78.mp3')],
+  [84, require('../../../assets/band/vibes84.mp3')],
+  [90, require('../../../assets/band/vibes90.mp3')],
+]);
+
 export const DRUM_FILES: SampleFiles = new Map([
   [DRUMS.kick, require('../../../assets/band/kick.mp3')],
   [DRUMS.rim, require('../../../assets/band/rim.mp3')],

@@ -1,5 +1,5 @@
-import { type Cue, type Levels, type Part, PARTS, type Performance } from '@/core/ports/band';
-import { BASS_FILES, DRUM_FILES } from './bandFiles';
+import { type Cue, levelOf, type Levels, type Part, PARTS, type Performance } from '@/core/ports/band';
+import { BASS_FILES, DRUM_FILES, VIBES_FILES } from './bandFiles';
 import type { Engine } from './engine';
 import { createHighPass } from './highPass';
 import { gainForLevel, keepAwake } from './mix';
@@ -19,8 +19,14 @@ const LEAD_SECONDS = 0.2;
 const HALTED_AFTER_MS = 700;
 const CLOCK_READINGS = 20;
 const STOP_FADE = 0.02;
-const GAINS: Readonly<Record<Part, number>> = { bass: 0.9, drums: 0.9, click: 0.9, piano: 1.2 };
-const FADES: Readonly<Record<Part, number>> = { bass: 0.025, drums: 0.05, click: 0.05, piano: 0.06 };
+const GAINS: Readonly<Record<Part, number>> = { bass: 0.9, drums: 0.9, click: 0.9, piano: 1.2, melody: 1.2 };
+const FADES: Readonly<Record<Part, number>> = {
+  bass: 0.025,
+  drums: 0.05,
+  click: 0.05,
+  piano: 0.06,
+  melody: 0.09,
+};
 
 export function createBandPlayer({
   context,
@@ -31,7 +37,8 @@ export function createBandPlayer({
 }: Engine['stage']): BandPlayer {
   const drums = createSampleBank(context, DRUM_FILES, 0, () => undefined);
   const bass = createSampleBank(context, BASS_FILES, 0, () => undefined);
-  const banks: Record<Part, SampleBank> = { bass, drums, click: drums, piano: pianoSamples };
+  const melody = createSampleBank(context, VIBES_FILES, 0, () => undefined);
+  const banks: Record<Part, SampleBank> = { bass, drums, click: drums, piano: pianoSamples, melody };
   const channels = PARTS.map((part) => {
     const fader = context.createGain();
     fader.connect(output);
@@ -68,7 +75,7 @@ export function createBandPlayer({
       await Promise.all([...new Set(cues.map(({ part }) => banks[part]))].map((bank) => bank.load([])));
     },
     setLevels(levels) {
-      for (const { part, fader } of channels) fader.gain.value = gainForLevel(levels[part]);
+      for (const { part, fader } of channels) fader.gain.value = gainForLevel(levelOf(levels, part));
     },
     play(firstCues, onHalt) {
       let cues = firstCues;

@@ -1,4 +1,4 @@
-import { acceptsAnyVoicing } from '@/core/learner/settings';
+import { acceptsAnyVoicing, DEFAULT_SETTINGS, melodySetting } from '@/core/learner/settings';
 import type { Unsubscribe } from '@/core/ports/notes';
 import { lessonPiece, overridesStep } from '@/core/practice/learning/lessonPiece';
 import type { LearningCommand } from '@/core/practice/learning/types';
@@ -123,7 +123,9 @@ export function runTune(
       piece.task || isAssigned
         ? ({ ladder: 'off', hasPiano: false } as const)
         : { ladder, hasPiano: demoPiano };
-    return { piece, ...help, hasKeyboard, seed: platform().newSeed() };
+    // A lesson's tune is the same for everyone.
+    const hasMelody = (isAssigned ? DEFAULT_SETTINGS : user.now.settings)[melodySetting(piece.setup.style)];
+    return { piece, ...help, hasMelody, hasKeyboard, seed: platform().newSeed() };
   }
 
   function attend(): Unsubscribe {

@@ -20,6 +20,8 @@ export interface TakeRequest {
   /** What a clean chorus brings: nothing, a faster tempo, or that and the next key. */
   readonly ladder: 'off' | 'tempo' | 'keys';
   readonly hasPiano: boolean;
+  /** The band plays the tune's melody, if it has one. */
+  readonly hasMelody?: boolean;
   readonly hasKeyboard: boolean;
   readonly isByMicrophone?: boolean;
   readonly seed: number;
@@ -46,6 +48,7 @@ export const slower = (bpm: number): number => clampTempo(bpm * 0.8);
 
 /** Learning a tune needs every bar's notes from the pianist. */
 export const isTraded = ({ setup, task }: Piece): boolean => setup.trades && setup.rhythm !== 'free' && !task;
+const hasMelodyOnTop = ({ setup }: Piece): boolean => setup.style === 'melody';
 export const takesTaps = ({ setup, task }: Piece): boolean => setup.rhythm !== 'free' && !task;
 
 function planOver(
@@ -82,7 +85,13 @@ export function planDetour(request: TakeRequest, from: Piece, loop: BarRange): T
 
 export function planDemonstration(request: TakeRequest): TakePlan {
   const { piece } = request;
-  return planOver({ ...request, hasPiano: true }, 'listening', passageIn(piece, 1), !piece.setup.loop);
+  const hasMelody = !hasMelodyOnTop(piece);
+  return planOver(
+    { ...request, hasPiano: true, hasMelody },
+    'listening',
+    passageIn(piece, 1),
+    !piece.setup.loop,
+  );
 }
 
 /** A few bars, to hear how a rhythm goes. */
@@ -116,16 +125,29 @@ function pianoIn({ part, hasPiano }: TakePlan): Pick<Arrangement, 'hasPiano' | '
   return { hasPiano, written: bars.flatMap(({ hits }) => hits) };
 }
 
+/** The piano has it where it shows what the pianist is to play. */
+function melodyPlayers({ piece, hasPiano, hasMelody }: TakePlan): Arrangement['melodyBy'] {
+  const byBand = hasMelody ? (['melody'] as const) : [];
+  return hasPiano && hasMelodyOnTop(piece) ? [...byBand, 'piano'] : byBand;
+}
+
 /** The count-in to this bar, and the music from there on. */
 export function cuesFrom(plan: TakePlan, bar: PassageBar): Cue[] {
   const { bpm, feel } = plan.piece.setup;
   const { seed, endsTune } = plan;
-  const arrangement: Arrangement = { groove: feel, bpm, seed, endsTune, ...pianoIn(plan) };
+  const arrangement: Arrangement = {
+    groove: feel,
+    bpm,
+    seed,
+    endsTune,
+    melodyBy: melodyPlayers(plan),
+    ...pianoIn(plan),
+  };
   const from = bar.start * (60 / bpm);
   const music = [...arrange(plan.passage, arrangement), ...plan.recording.map(cueOf)];
   // A silent cue holds the place of a passage that opens with a rest.
   const opening: Cue = { part: 'click', note: 0, at: from, hold: 0, velocity: 0 };
-  // A recording may begin with a push, ahead of the first bar.
+  // A pickup, or a recording that begins with a push, is ahead of the first bar.
   const rest = bar.start === 0 ? music : music.filter(({ at }) => at >= from);
   return together(clicks(beatsCountedIn(plan, bar), bpm, from), [opening], rest);
 }

@@ -1,10 +1,11 @@
-import { type Cue, DRUMS } from '@/core/ports/band';
+import { type Cue, DRUMS, type Part } from '@/core/ports/band';
 import { seededRandom } from '@/core/basics/random';
 import { type BassNote, bassLine } from './bass/bassLine';
-import { comping, type PianoChord } from './comping';
+import { comping, type PianoChord, underMelody } from './comping';
 import { drumPart } from './drums/drumPart';
 import { type Routine, withEnding } from './ending';
 import { type Groove, offBeatOf } from './grooves';
+import { melodyPart } from './melodyPart';
 import type { Passage } from './passage';
 import { clockOf } from './swing';
 
@@ -14,6 +15,8 @@ export interface Arrangement {
   readonly hasPiano: boolean;
   /** What the piano plays through the passage, in place of its own figures. Any ending is still up to `hasPiano`. */
   readonly written?: readonly PianoChord[];
+  /** The band has the tune, or the piano has it on top of its chords, or both. */
+  readonly melodyBy?: readonly Extract<Part, 'melody' | 'piano'>[];
   readonly seed: number;
   /** A loop has no ending. */
   readonly endsTune?: boolean;
@@ -23,7 +26,7 @@ const TWO_BARS_FROM_BPM = 160;
 /** As long as the bass and cymbal samples last. */
 const RING_SECONDS = 3;
 const LEGATO = 0.94;
-const VELOCITIES = { bass: 105, pickup: 92, piano: 74 };
+const VELOCITIES = { bass: 105, pickup: 92, piano: 74, underMelody: 62, melody: 96 };
 
 const byTime = (a: Cue, b: Cue): number => a.at - b.at;
 
@@ -41,11 +44,13 @@ export function landingIn(passage: Passage, arrangement: Pick<Arrangement, 'groo
 
 /** The whole passage, in order of time, with its first beat at 0. An ending rings on past its last. */
 export function arrange(passage: Passage, arrangement: Arrangement): Cue[] {
-  const { groove, bpm, hasPiano, written, seed } = arrangement;
+  const { groove, bpm, hasPiano, written, seed, melodyBy = [] } = arrangement;
+  const hasTune = melodyBy.includes('piano');
   const isClick = groove === 'click';
   const routine = routineOf(passage, arrangement);
   const random = seededRandom(seed);
-  const secondsAt = clockOf(routine.bars, offBeatOf(groove, bpm), bpm);
+  const offBeat = offBeatOf(groove, bpm);
+  const secondsAt = clockOf(routine.bars, offBeat, bpm);
   const touch = (velocity: number): number => Math.round(velocity * (0.92 + 0.16 * random()));
 
   function pitched(part: Cue['part'], { note, start, end }: BassNote, velocity: number): Cue {
@@ -64,12 +69,30 @@ export function arrange(passage: Passage, arrangement: Arrangement): Cue[] {
   const bass = (isClick ? [] : bassLine(routine, groove, seed)).map((played) =>
     pitched('bass', played, played.start % 1 === 0 ? VELOCITIES.bass : VELOCITIES.pickup),
   );
-  const figures = hasPiano ? comping(routine, groove, random) : [];
+  const figures = hasTune ? underMelody(routine) : hasPiano ? comping(routine, groove, random) : [];
   const chords = written ? [...written, ...figures.filter(({ start }) => start >= passage.beats)] : figures;
   const piano = chords.flatMap(({ notes, start, end }) =>
-    notes.map((note) => pitched('piano', { note, start, end }, VELOCITIES.piano)),
+    notes.map((note) =>
+      pitched('piano', { note, start, end }, hasTune ? VELOCITIES.underMelody : VELOCITIES.piano),
+    ),
   );
-  return together(drums, bass, piano);
+  const endsTune = routine.lastChord !== undefined;
+  const phrased = melodyBy.length > 0 ? melodyPart(passage, offBeat, endsTune) : [];
+  const melody = melodyBy.flatMap((part) =>
+    phrased.map(({ note, start, end, weight }, place): Cue => {
+      const rings = endsTune && place === phrased.length - 1 && end > routine.beats;
+      const hold = LEGATO * (end - start) * (60 / bpm);
+      const velocity = touch(weight * VELOCITIES.melody);
+      return {
+        part,
+        note,
+        at: start * (60 / bpm),
+        hold: rings ? Math.max(hold, RING_SECONDS) : hold,
+        velocity,
+      };
+    }),
+  );
+  return together(drums, bass, piano, melody);
 }
 
 export function countInBeats(beatsInBar: number, bpm: number): number {

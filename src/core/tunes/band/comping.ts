@@ -91,3 +91,12 @@ export function comping(routine: Routine, groove: Groove, random: Random): Piano
   const { lastChord, beats } = routine;
   return lastChord ? [...chords, { notes: lastChord.notes, start: beats, end: beats }] : chords;
 }
+
+/** Where the piano has the tune, each chord is struck once and held, and its top note is left to the melody. */
+export function underMelody({ changes, lastChord }: Routine): PianoChord[] {
+  return [...changes, ...(lastChord ? [lastChord] : [])].map(({ notes, hasMelodyOnTop, start, end }) => ({
+    notes: hasMelodyOnTop ? notes.slice(0, -1) : notes,
+    start,
+    end,
+  }));
+}

@@ -1,3 +1,4 @@
+import { ledInto } from '../melody/pickups';
 import { melodyOf, type TimedNote } from '../melody/timed';
 import type { PlayedBar } from '../types';
 import type { VoicedChange } from '../voicedChanges';
@@ -69,6 +70,22 @@ function carriesOn(last: PassageChange, next: PassageChange): boolean {
   return last.chorus === next.chorus && last.end === next.start && last.chord.symbol === next.chord.symbol;
 }
 
+/** Going round, a pickup is played in the last bar of the chorus before, so its own bar is passed over. */
+function withoutLeadIns(
+  bars: readonly PlayedBar[],
+  { first, last }: BarRange,
+  opensPassage: boolean,
+): BarRange[] {
+  const ranges: BarRange[] = [];
+  let from = first;
+  for (let bar = opensPassage ? first + 1 : first; bar < last; bar += 1) {
+    if (!bars[bar]?.isLeadIn) continue;
+    if (bar > from) ranges.push({ first: from, last: bar - 1 });
+    from = bar + 1;
+  }
+  return [...ranges, { first: from, last }];
+}
+
 /** Each chorus is the ranges of bars that it goes through. A chord that is held from one into the next is one change. */
 export function passageThrough(
   bars: readonly PlayedBar[],
@@ -78,12 +95,19 @@ export function passageThrough(
   const timedBars = timed(bars);
   const passage = { bars: [] as PassageBar[], changes: [] as PassageChange[], beats: 0 };
 
-  function add({ first, last }: BarRange, chorus: number): void {
+  const sung: PlayedBar[] = [];
+
+  /** `leadIn` was passed over, and leaves its key and its notes to the first bar. */
+  function add({ first, last }: BarRange, chorus: number, leadIn: PlayedBar | undefined): void {
     const from = lengthOf(bars.slice(0, first));
     const to = lengthOf(bars.slice(0, last + 1));
     const shift = passage.beats - from;
-    for (const bar of timedBars.slice(first, last + 1))
-      passage.bars.push({ ...bar, chorus, start: bar.start + shift });
+    for (const bar of timedBars.slice(first, last + 1)) {
+      const skipped = bar.index === first ? leadIn : undefined;
+      const played = bars[bar.index] as PlayedBar;
+      passage.bars.push({ ...bar, key: bar.key ?? skipped?.key, chorus, start: bar.start + shift });
+      sung.push(skipped ? ledInto(played, skipped) : played);
+    }
     for (const [index, change] of changes.entries()) {
       const start = Math.max(from, change.start);
       const end = Math.min(to, change.end);
@@ -99,8 +123,11 @@ export function passageThrough(
     passage.beats += to - from;
   }
 
-  choruses.forEach((ranges, chorus) => ranges.forEach((range) => add(range, chorus)));
-  return { ...passage, melody: melodyOf(passage.bars.map(({ index }) => bars[index] as PlayedBar)) };
+  for (const [chorus, ranges] of choruses.entries())
+    for (const whole of ranges)
+      for (const range of withoutLeadIns(bars, whole, passage.bars.length === 0))
+        add(range, chorus, range.first > whole.first ? bars[range.first - 1] : undefined);
+  return { ...passage, melody: melodyOf(sung) };
 }
 
 /** To the end of the bar that this beat closes or falls in. */

@@ -1,7 +1,7 @@
 import { beatsIn } from './bars';
 import { withoutCoda } from './coda';
 import { playingOrder } from './playingOrder';
-import { withPickupsInBars } from '../melody/pickups';
+import { withLeadInMarked, withPickupsInBars } from '../melody/pickups';
 import type { BarChord, PlayedBar, WrittenBar } from '../types';
 
 export function playedBars(bars: readonly WrittenBar[]): PlayedBar[] {
@@ -14,7 +14,7 @@ export function playedBars(bars: readonly WrittenBar[]): PlayedBar[] {
     previous = held && own[0]?.beat !== 0 ? [{ ...held, beat: 0 }, ...own] : own;
     return { meter, beats, section, chords: previous, melody, pickup };
   });
-  return withPickupsInBars(played);
+  return withLeadInMarked(withPickupsInBars(played));
 }
 
 export interface EarlierChorus {

@@ -1,4 +1,4 @@
-import type { MelodyNote, PlayedBar } from '../types';
+import { type MelodyNote, NO_CHORD, type PlayedBar } from '../types';
 import { exact, notesWithin, shifted, untied } from './notes';
 
 type Bar = Pick<PlayedBar, 'beats' | 'melody'>;
@@ -19,6 +19,26 @@ export function leadingInto(
     beats: Math.min(note.beats, exact(from - note.beat)),
   }));
   return [...own, ...upbeat];
+}
+
+/** With a chord of its own, it must come in late, and leave an even number of bars for the tune. */
+function opensWithLeadIn(bars: readonly PlayedBar[]): boolean {
+  const [top, next] = bars;
+  const entry = top?.melody?.[0]?.beat;
+  if (!top || !next || !entry) return false;
+  const isSilent = top.chords.every(({ symbol }) => symbol === NO_CHORD);
+  return isSilent || (entry >= top.beats / 2 && bars.length % 2 === 1 && !top.section);
+}
+
+export function withLeadInMarked(bars: PlayedBar[]): PlayedBar[] {
+  return opensWithLeadIn(bars)
+    ? bars.map((bar, index) => (index === 0 ? { ...bar, isLeadIn: true } : bar))
+    : bars;
+}
+
+/** The bar after a lead-in, with its notes as a pickup. */
+export function ledInto(bar: PlayedBar, { melody = [], beats }: PlayedBar): PlayedBar {
+  return { ...bar, pickup: shifted(melody, -beats) };
 }
 
 /** Every pickup but the first is written into the bar before it. */

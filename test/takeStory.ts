@@ -47,6 +47,7 @@ export function story(chosen = {}, asked = {}, text = 'Dm7 G7 Cmaj7') {
   send({ type: 'playAsked' });
   return {
     world,
+    all,
     until,
     keys,
     play,

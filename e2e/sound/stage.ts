@@ -71,11 +71,8 @@ async function render({ seconds, cues, sampleRate, padded }: Take) {
   return { signal, errors, voicesLeft: connected.size - gainsAtRest };
 }
 
-/** Choruses of a blues. Gives the 50 ms from just before each beat that the band should sound on. */
-async function renderBand({ groove, bpm, choruses, sampleRate, hasPiano = false, endsTune = false }) {
-  const { bars } = formOfTune(PROGRESSIONS.find(({ id }) => id === 'jazz-blues'));
-  const passage = passageOf(bars, voiceChanges(bars, { style: 'ab' }), { first: 0, last: 11 }, choruses);
-  const seconds = (passage.beats * 60) / bpm + (endsTune ? 6 : 1);
+/** The band's music, with its first cue at `FIRST_SOUND_AT`. */
+async function perform(cues, seconds: number, sampleRate: number) {
   const offline = new OfflineAudioContext(1, Math.round(seconds * sampleRate), sampleRate);
   Object.defineProperty(offline, 'state', { value: 'running' });
   window.AudioContext = function () {
@@ -92,10 +89,24 @@ async function renderBand({ groove, bpm, choruses, sampleRate, hasPiano = false,
     (error) => errors.push(String(error)),
     () => {},
   );
-  await band.perform(arrange(passage, { groove, bpm, hasPiano, seed: 1, endsTune }), () =>
-    errors.push('halted'),
-  );
-  const signal = (await offline.startRendering()).getChannelData(0);
+  await band.perform(cues, () => errors.push('halted'));
+  return { signal: (await offline.startRendering()).getChannelData(0), errors };
+}
+
+/** From the first cue to a second after the last. */
+async function renderCues({ cues, sampleRate }) {
+  const { signal, errors } = await perform(cues, cues.at(-1).at - cues[0].at + 1, sampleRate);
+  if (errors.length > 0) throw new Error(errors.join());
+  return signal.slice(Math.round(FIRST_SOUND_AT * sampleRate));
+}
+
+/** Choruses of a blues. Gives the 50 ms from just before each beat that the band should sound on. */
+async function renderBand({ groove, bpm, choruses, sampleRate, hasPiano = false, endsTune = false }) {
+  const { bars } = formOfTune(PROGRESSIONS.find(({ id }) => id === 'jazz-blues'));
+  const passage = passageOf(bars, voiceChanges(bars, { style: 'ab' }), { first: 0, last: 11 }, choruses);
+  const seconds = (passage.beats * 60) / bpm + (endsTune ? 6 : 1);
+  const cues = arrange(passage, { groove, bpm, hasPiano, seed: 1, endsTune });
+  const { signal, errors } = await perform(cues, seconds, sampleRate);
   const windows = Array.from({ length: passage.beats / 2 }, (_, click) => {
     const start = Math.round((FIRST_SOUND_AT + (click * 120) / bpm - 0.02) * sampleRate);
     return signal.slice(start, start + 0.05 * sampleRate);
@@ -122,4 +133,4 @@ async function openLive() {
   return opened.promise;
 }
 
-Object.assign(window, { stage: { render, renderBand, openLive } });
+Object.assign(window, { stage: { render, renderBand, renderCues, openLive } });

@@ -7,7 +7,7 @@ import { createResampler } from '@/core/input/hearing/resample';
 import { SET_UP_ROOM } from '../../test/heard';
 import { seededChance } from '../../tools/hearing/chance';
 import { imaginePiano } from '../../tools/hearing/pianos';
-import { PLAIN, record } from '../../tools/hearing/room';
+import { PLAIN, record, STRIKE_AT } from '../../tools/hearing/room';
 import { seedHistory } from './app';
 
 const STREAM_RATE = 44100;
@@ -31,12 +31,12 @@ export async function standAtPiano(page: Page, cents = 0) {
       tracks.push(...microphone.stream.getTracks());
       return microphone.stream;
     };
-    window.sound = (samples, when = 0) => {
+    window.sound = (samples) => {
       const buffer = new AudioBuffer({ length: samples.length, sampleRate });
-      buffer.copyToChannel(Float32Array.from(samples), 0);
+      buffer.copyToChannel(samples, 0);
       const source = new AudioBufferSourceNode(air.context, { buffer });
       source.connect(air);
-      source.start(when);
+      source.start();
       void air.context.resume();
       return new Promise((resolve) => (source.onended = () => resolve()));
     };
@@ -47,6 +47,19 @@ export async function standAtPiano(page: Page, cents = 0) {
   }
   return {
     play,
+    /** Plays each chord from inside the page, as its change comes up. */
+    follow: (chords: readonly (readonly number[])[]) =>
+      page.evaluate(
+        (sounds) => {
+          let last;
+          new MutationObserver(() => {
+            const now = document.querySelector('[data-testid^="now:"]')?.dataset.testid;
+            if (now && now !== last) void sound(sounds[now.slice('now:'.length)]);
+            last = now;
+          }).observe(document.body, { subtree: true, attributes: true, childList: true });
+        },
+        chords.map((keys) => soundOfKeys(keys, cents).slice((STRIKE_AT - 0.005) * STREAM_RATE)),
+      ),
     /** A loaded machine drops audio, and a pianist who was not heard plays again. */
     async playWhile(keys: readonly number[], asking: Locator) {
       await expect(asking).toBeVisible();
@@ -57,6 +70,25 @@ export async function standAtPiano(page: Page, cents = 0) {
     },
     openTracks: () => page.evaluate(`tracks.filter((track) => track.readyState === 'live').length`),
   };
+}
+
+/** Whatever the app plays then reaches the microphone too. */
+export async function takeOffHeadphones(page: Page) {
+  await page.addInitScript(() => {
+    const { connect } = AudioNode.prototype;
+    AudioNode.prototype.connect = function (target, ...rest) {
+      if (target instanceof AudioDestinationNode && this instanceof WaveShaperNode) {
+        window.speaker = this.context.createMediaStreamDestination();
+        connect.call(this, speaker);
+      }
+      return connect.call(this, target, ...rest);
+    };
+    setInterval(() => {
+      if (!window.air || !window.speaker || window.leak) return;
+      window.leak = air.context.createMediaStreamSource(speaker.stream);
+      leak.connect(new GainNode(air.context, { gain: 0.2 })).connect(air);
+    }, 20);
+  });
 }
 
 /** A later launch, with the microphone chosen and set up. */

@@ -1,4 +1,3 @@
-import { useIsFocused } from 'expo-router';
 import { type ReactElement, useState } from 'react';
 
 import { isOnScreen } from '@/core/learner/instrument';
@@ -41,7 +40,7 @@ export function TuneScreen({ tune, form, isStored, bpm }: Props): ReactElement {
   const hasBand = Boolean(take.plan);
   const loop = useLoopPicker(running, hasBand);
   const scene = sceneOf(piece, steps, take, Boolean(loop.pick));
-  const input = useDockInput(useIsFocused() && scene.kind === 'steps');
+  const input = useDockInput(true);
   const isLearnt = useStore(running.learning.view).lesson?.phase === 'finished' && !hasBand;
   // Learning needs the staff to show its notes, and the keys if they are played on screen.
   const canHideKeys = !piece.task || (hidesNotes(scene.piece.task) && !isOnScreen(input) && !isLearnt);

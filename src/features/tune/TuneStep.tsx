@@ -1,4 +1,3 @@
-import { useIsFocused } from 'expo-router';
 import { type ReactElement, type ReactNode, useEffect, useEffectEvent, useMemo } from 'react';
 
 import { tuneIn } from '@/core/learner/log/library';
@@ -51,7 +50,7 @@ function AssignedTune({
   const loop = useLoopPicker(running, Boolean(take.plan));
   const scene = sceneOf(piece, steps, take, false);
   const isForBand = activity.pace === 'band';
-  const input = useDockInput(useIsFocused() && scene.kind === 'steps' && !isForBand);
+  const input = useDockInput(true);
   const { isOver, isAboutToStart } = useAssignedPace(running, activity, () => onDone('finished'));
   const target = !isForBand && !isOver && scene.now ? `target:${scene.now.notes.join(',')}` : undefined;
   const Buttons = isForBand ? BandButtons : StepButtons;

@@ -3,6 +3,7 @@ import type { Judge } from '@/core/input/capture/judge';
 import { isChord } from '@/core/input/hearing/isChord';
 import { type Hearing, isPiano, judgeEvidence } from '@/core/input/hearing/verdict';
 import type { PassageChange } from '@/core/tunes/band/passage';
+import { isPartOf } from '../judges/goodVoicing';
 import type { ChordResult } from './judgeTake';
 import { LOWEST_MELODY } from './readings';
 import { EIGHTH, reachFrom, slackAt, type Slot, slotsFor } from './slots';
@@ -12,6 +13,11 @@ export interface HeardChords {
   readonly notes: readonly PlayedNote[];
   /** The changes that may have been played, unheard. */
   readonly doubted: ReadonlySet<PassageChange>;
+}
+
+interface Terms {
+  readonly bpm: number;
+  readonly acceptsAny: boolean;
 }
 
 /** A strike with no keys is unclear. */
@@ -52,7 +58,8 @@ function underLine(judge: Judge): Judge {
   return { ...judge, accepts };
 }
 
-function readStrike(strike: HeardStrike, slots: readonly Slot[], bpm: number, hasLine: boolean): Reading {
+function readStrike(strike: HeardStrike, slots: readonly Slot[], terms: Terms, hasLine: boolean): Reading {
+  const { bpm, acceptsAny } = terms;
   const { due, left } = slotsAround(strike, slots, bpm);
   const hear = ({ judge }: Slot): Hearing => judgeEvidence(strike.evidence, judge);
   const hearings = due.map(hear);
@@ -76,7 +83,9 @@ function readStrike(strike: HeardStrike, slots: readonly Slot[], bpm: number, ha
     return 'notes' in late ? { ...unclear, keys: late.notes } : { ...unclear, doubted: [left, ...due] };
   const isUnderLine =
     hasLine && due.some(({ judge }) => judgeEvidence(strike.evidence, underLine(judge)).verdict !== 'wrong');
-  return isUnderLine ? { ...unclear, doubted: due } : { ...unclear, keys: wrong.notes, isWrong: true };
+  // The rest of it may have been held from the chord before, which makes no new sound.
+  const isPart = due.some(({ change }) => isPartOf(change, wrong.notes, acceptsAny));
+  return isUnderLine || isPart ? { ...unclear, doubted: due } : { ...unclear, keys: wrong.notes, isWrong: true };
 }
 
 /** A chord that leads into an unclear one may have been its approach. */
@@ -109,15 +118,16 @@ function notesOf(
 export function readHeard(
   strikes: readonly HeardStrike[],
   changes: readonly PassageChange[],
-  { bpm, acceptsAny }: { readonly bpm: number; readonly acceptsAny: boolean },
+  terms: Terms,
 ): HeardChords {
+  const { bpm, acceptsAny } = terms;
   const slots = slotsFor(changes, acceptsAny);
   const line = strikes.filter(
     (strike) => runsTogether(strike) || (isPiano(strike.evidence) && !isChord(strike.evidence)),
   );
   const hasLine = ({ at }: HeardStrike): boolean =>
     line.some((other) => (Math.abs(other.at - at) * bpm) / 60 <= LINE_BEATS);
-  const read = strikes.map((strike) => readStrike(strike, slots, bpm, hasLine(strike)));
+  const read = strikes.map((strike) => readStrike(strike, slots, terms, hasLine(strike)));
   const readings = sparingApproaches(read, slots, bpm);
   const chords = readings.filter(({ keys }) => keys);
   return {

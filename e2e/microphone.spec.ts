@@ -92,6 +92,26 @@ test('changes are stepped through by ear, and the microphone closes in the backg
   await expect.poll(piano.openTracks).toBe(0);
 });
 
+test('the device’s own microphone is taken in place of a Bluetooth headset’s', async ({ page }) => {
+  await page.addInitScript(() => {
+    const labels = { default: 'Default - AirPods Pro', pods: 'AirPods Pro', own: 'MacBook Air Microphone' };
+    window.tracks = [];
+    navigator.mediaDevices.enumerateDevices = async () =>
+      Object.entries(labels).map(([deviceId, label]) => ({ kind: 'audioinput', deviceId, label }));
+    navigator.mediaDevices.getUserMedia = async ({ audio }) => {
+      const { stream } = new AudioContext().createMediaStreamDestination();
+      const value = labels[audio.deviceId?.exact ?? 'default'];
+      tracks.push(Object.defineProperty(stream.getTracks()[0], 'label', { value }));
+      return stream;
+    };
+  });
+  await page.goto('/');
+  await button(page, 'I have an acoustic piano').click();
+  await expect(page.getByText('Play middle C.')).toBeVisible();
+  const live = `tracks.filter((track) => track.readyState === 'live').map((track) => track.label)`;
+  expect(await page.evaluate(live)).toEqual(['MacBook Air Microphone']);
+});
+
 for (const [name, words] of [
   ['NotAllowedError', /microphone is blocked/],
   ['NotFoundError', /No microphone was found/],

@@ -17,7 +17,8 @@ import { humanise } from './humanise';
 import { pieceFrom } from './piece';
 import { story } from './takeStory';
 
-export const TWO_TO_A_BAR = '| Bbmaj7 G7 | Cm7 F7 | Dm7 G7 | Cm7 F7 | Fm7 Bb7 | Ebmaj7 Ab7 | Dm7 G7 | Cm7 F7 |';
+export const TWO_TO_A_BAR =
+  '| Bbmaj7 G7 | Cm7 F7 | Dm7 G7 | Cm7 F7 | Fm7 Bb7 | Ebmaj7 Ab7 | Dm7 G7 | Cm7 F7 |';
 export const ONE_TO_A_BAR = '| Cm7 | F7 | Bbmaj7 | Ebmaj7 | Am7b5 | D7 | Gm7 | C7 |';
 
 const SHARE_SPOILED = 0.25;
@@ -45,7 +46,9 @@ function strike(signal, piano, { note, velocity, down, up }, chance) {
 /** One voice a half step out, so that the judge refuses it for this change and the next. */
 function spoiled(change, next, acceptsAny, random) {
   const slips = change.notes
-    .flatMap((key) => [-1, 1].map((by) => ascending(change.notes.map((each) => each + (each === key ? by : 0)))))
+    .flatMap((key) =>
+      [-1, 1].map((by) => ascending(change.notes.map((each) => each + (each === key ? by : 0)))),
+    )
     .filter((keys) => new Set(keys).size === keys.length)
     .filter((keys) => ![change, next].some((each) => each && judgeOf(each, acceptsAny).accepts(keys)));
   return pickOne(slips, random);
@@ -55,7 +58,10 @@ function spoiled(change, next, acceptsAny, random) {
 function playPart({ part, passage, piece }, keysFor, chance) {
   const { bpm, feel } = piece.setup;
   const secondsAt = clockOf(passage.bars, offBeatOf(feel, bpm), bpm);
-  const hits = part.length > 0 ? part.flatMap(({ hits }) => hits) : passage.changes.map((change) => ({ ...change, change }));
+  const hits =
+    part.length > 0
+      ? part.flatMap(({ hits }) => hits)
+      : passage.changes.map((change) => ({ ...change, change }));
   return hits.flatMap(({ change, start, end }) => {
     const [time, touch] = [secondsAt(start) + 0.015 * chance.bell(), chance.between(60, 95)];
     const up = time + (secondsAt(end) - secondsAt(start)) * chance.between(0.6, 0.95);
@@ -127,7 +133,9 @@ export async function heardTake(seed, piano, options) {
   }
 
   const { review } = take.state();
-  const firsts = played.map(({ down }) => down).filter((down, _, all) => !all.some((other) => other < down && down - other < 0.15));
+  const firsts = played
+    .map(({ down }) => down)
+    .filter((down, _, all) => !all.some((other) => other < down && down - other < 0.15));
   return {
     review,
     delayHeard,

@@ -8,7 +8,9 @@ import { imaginePiano } from './pianos';
 const piano = imaginePiano(seededChance(251));
 
 test('two chords a bar at 160 are judged through the real listener, and timed to 30 ms', async () => {
-  const takes = await Promise.all([1, 2, 3].map((seed) => heardTake(seed, piano, { setup: { bpm: 160 }, hasSlips: true })));
+  const takes = await Promise.all(
+    [1, 2, 3].map((seed) => heardTake(seed, piano, { setup: { bpm: 160 }, hasSlips: true })),
+  );
   const results = takes.flatMap(({ results }) => results);
   const shareOf = (isPlanted, verdict) => {
     const own = results.filter((result) => result.isPlanted === isPlanted);

@@ -16,18 +16,46 @@ const PROBLEMS: Readonly<Record<string, MicrophoneProblem>> = {
   NotFoundError: 'missing',
 };
 
+/** A browser says nothing of an input but its name. */
+const HEADSET = /airpods|bluetooth|buds|hands-?free|headset/i;
+/** Chrome's names for whichever input the system has chosen. */
+const ALIASES = ['default', 'communications'];
+
+const stop = (stream: MediaStream | undefined): void => stream?.getTracks().forEach((track) => track.stop());
+
+/** A Bluetooth headset's microphone is made for speech, and using it puts the headphones into their call mode. */
+async function openInput(): Promise<MediaStream> {
+  const { mediaDevices } = navigator;
+  const usual = await mediaDevices.getUserMedia({ audio: UNPROCESSED });
+  if (!usual.getTracks().some(({ label }) => HEADSET.test(label))) return usual;
+  try {
+    const other = (await mediaDevices.enumerateDevices()).find(
+      ({ kind, label, deviceId }) =>
+        kind === 'audioinput' && !HEADSET.test(label) && !ALIASES.includes(deviceId),
+    );
+    if (!other) return usual;
+    const better = await mediaDevices.getUserMedia({
+      audio: { ...UNPROCESSED, deviceId: { exact: other.deviceId } },
+    });
+    stop(usual);
+    return better;
+  } catch {
+    return usual;
+  }
+}
+
 export const openMicrophone: OpenMicrophone = async ({ onSamples, onLost }) => {
   if (!navigator.mediaDevices) return isSecureContext ? 'missing' : 'denied';
   let stream: MediaStream | undefined;
   let context: AudioContext | undefined;
   const close = (): void => {
-    for (const track of stream?.getTracks() ?? []) track.stop();
+    stop(stream);
     void context?.close();
     setSession('playing');
   };
   try {
     setSession('listening');
-    stream = await navigator.mediaDevices.getUserMedia({ audio: UNPROCESSED });
+    stream = await openInput();
     context = new AudioContext();
     await context.audioWorklet.addModule('/microphone.js');
     const { sampleRate } = context;

@@ -13,6 +13,7 @@ import { keepPins, keepTuneSetup, tuneSetupOf } from '../actions/runs';
 import { platform } from '../platform';
 import { createStore, type Store, watch } from '../stores/createStore';
 import { keyboard } from '../stores/keyboard';
+import { microphone } from '../stores/microphone';
 import { user } from '../stores/user';
 import { type RunningLearning, runLearning } from './runLearning';
 import { type RunningSteps, runSteps } from './runSteps';
@@ -119,13 +120,14 @@ export function runTune(
     const inHand = asked(view.now.piece, true);
     const piece = { ...inHand, acceptsAny: inHand.acceptsAny || !exactInTime };
     const hasKeyboard = keyboard.now.connection.status === 'connected';
+    const isByMicrophone = ['opening', 'listening'].includes(microphone.now.status);
     const help =
       piece.task || isAssigned
         ? ({ ladder: 'off', hasPiano: false } as const)
         : { ladder, hasPiano: demoPiano };
     // A lesson's tune is the same for everyone.
     const hasMelody = (isAssigned ? DEFAULT_SETTINGS : user.now.settings)[melodySetting(piece.setup.style)];
-    return { piece, ...help, hasMelody, hasKeyboard, seed: platform().newSeed() };
+    return { piece, ...help, hasMelody, hasKeyboard, isByMicrophone, seed: platform().newSeed() };
   }
 
   function attend(): Unsubscribe {

@@ -6,10 +6,13 @@ import { beginSession, step } from './machine';
 /** Sounds two seconds apart, against a rootless Dm9. */
 function roundAfter(...sounds) {
   const setup = cardSession({ cardIds: ['rootless-m9-a:2'], groupSize: 1, seed: 1 }, false);
-  return sounds.reduce((state, evidence, at) => {
-    const startedAt = 2000 * (at + 1);
-    return step(state, { type: 'chordHeard', evidence, startedAt, timestamp: startedAt + 340 }).state;
-  }, beginSession({ ...setup, results: [], pauses: [] }, 0).state).round;
+  return sounds.reduce(
+    (state, evidence, at) => {
+      const startedAt = 2000 * (at + 1);
+      return step(state, { type: 'chordHeard', evidence, startedAt, timestamp: startedAt + 340 }).state;
+    },
+    beginSession({ ...setup, results: [], pauses: [] }, 0).state,
+  ).round;
 }
 
 const MUFFLED = evidenceOf('F3 A3 E4', 'C4');

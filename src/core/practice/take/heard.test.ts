@@ -50,7 +50,13 @@ test.each([
 });
 
 test('a melody is not judged, between the chords or over one', () => {
-  const sounds = [[0, DM9], [2.5, 'Ab5'], [4, `${G13} F#5`], [6, 'C#5'], [8, CMAJ9]];
+  const sounds = [
+    [0, DM9],
+    [2.5, 'Ab5'],
+    [4, `${G13} F#5`],
+    [6, 'C#5'],
+    [8, CMAJ9],
+  ];
   expect(byEar().showings(...sounds)).toEqual(['right', 'unclear', 'right']);
 });
 

@@ -37,7 +37,11 @@ const LONGEST_APPROACH = 2.3;
 const LINE_BEATS = 2.2;
 
 /** The slots that a strike may be meant for, the likeliest first, and the one that it may be late for. */
-function slotsAround({ at, until }: HeardStrike, slots: readonly Slot[], bpm: number) {
+function slotsAround(
+  { at, until }: HeardStrike,
+  slots: readonly Slot[],
+  bpm: number,
+): { due: Slot[]; left?: Slot } {
   const felt = (at * bpm) / 60 + slackAt(bpm);
   const place = slots.findLastIndex(({ change }) => change.start <= felt);
   const latest = slots[place];
@@ -85,7 +89,9 @@ function readStrike(strike: HeardStrike, slots: readonly Slot[], terms: Terms, h
     hasLine && due.some(({ judge }) => judgeEvidence(strike.evidence, underLine(judge)).verdict !== 'wrong');
   // The rest of it may have been held from the chord before, which makes no new sound.
   const isPart = due.some(({ change }) => isPartOf(change, wrong.notes, acceptsAny));
-  return isUnderLine || isPart ? { ...unclear, doubted: due } : { ...unclear, keys: wrong.notes, isWrong: true };
+  return isUnderLine || isPart
+    ? { ...unclear, doubted: due }
+    : { ...unclear, keys: wrong.notes, isWrong: true };
 }
 
 /** A chord that leads into an unclear one may have been its approach. */

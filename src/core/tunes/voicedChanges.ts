@@ -27,6 +27,8 @@ export interface VoicedChange extends ChordChange, ShapedVoicing {
   readonly melody?: number;
   /** That key is its top note, which is then judged. */
   readonly hasMelodyOnTop?: boolean;
+  /** That note enters after a rest, so the chord may be played before it. */
+  readonly isAheadOfMelody?: boolean;
   /** Every key of the melody while the chord lasts, in order. None of them is ever an error. */
   readonly line?: readonly number[];
 }
@@ -83,12 +85,12 @@ function opening(options: Options, startOn: VoicingChoice['startOn']): Options {
 
 function melodyOver(
   notes: readonly number[],
-  { note, line }: ChordUnder,
+  { note, line, isAhead }: ChordUnder,
   { style }: Manner,
-): Pick<VoicedChange, 'melody' | 'hasMelodyOnTop' | 'line'> {
+): Pick<VoicedChange, 'melody' | 'hasMelodyOnTop' | 'isAheadOfMelody' | 'line'> {
   const top = notes.at(-1) as number;
   if (style === 'melody' && note !== undefined && pitchClassOf(top - note) === 0)
-    return { line, melody: top, hasMelodyOnTop: true };
+    return { line, melody: top, hasMelodyOnTop: true, isAheadOfMelody: isAhead };
   return { line, melody: top < Math.min(...line) ? note : undefined };
 }
 

@@ -83,7 +83,7 @@ function clashes({ palette, has, keysOn }: Sounding): Finding[] {
   const mayMeet = written.includes(fourth) && written.includes(third);
   return [
     ...found('rivals', keysOn(...rivals)),
-    ...found('foreign', hasBothSevenths && palette.bass !== extraSeventh ? keysOn(extraSeventh) : []),
+    ...found('foreign', hasBothSevenths && !written.includes(extraSeventh) ? keysOn(extraSeventh) : []),
     ...found('fourthOverThird', mayMeet ? [] : keysOn(fourth).filter((key) => key >= nearest)),
   ];
 }

@@ -1,16 +1,18 @@
 import { isOctave } from '@/core/input/capture/octave';
 import type { PassageChange } from '@/core/tunes/band/passage';
+import { hasMelody } from '@/core/tunes/melody/timed';
 import { hidesNotes } from '../learning/uncovering';
 import { passageIn } from '../piece/piece';
 import type { Fault } from '../run';
 import { withFirstAttempt } from './tally';
 import type { Lap, StepsState } from './types';
 
-/** A bare octave presses a button. And with nothing to read, one note or the last chord again is a pianist thinking. */
+/** A bare octave presses a button, and one note may be the melody. And with nothing to read, one note or the last chord again is a pianist thinking. */
 export function isNoAttempt({ piece, session }: StepsState, played: readonly number[]): boolean {
   const isStruckAgain = String(played) === String(session.round.lastRight?.notes);
   const isThinking = played.length === 1 || isStruckAgain;
-  return isOctave(played) || (isThinking && hidesNotes(piece.task));
+  const isMelody = played.length === 1 && hasMelody(piece.bars);
+  return isOctave(played) || isMelody || (isThinking && hidesNotes(piece.task));
 }
 
 export function attempted(

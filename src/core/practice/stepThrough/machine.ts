@@ -1,6 +1,8 @@
 import type { LocalDate } from '@/core/basics/localDate';
 import { isVoicingSize } from '@/core/music/voicer/size';
 import type { PassageChange } from '@/core/tunes/band/passage';
+import { hasMelody } from '@/core/tunes/melody/timed';
+import { withoutLine } from '../judges/melody';
 import { barsJudged } from '../piece/barsJudged';
 import { addEffort, NO_CREDIT, REST_MS } from '../piece/credit';
 import { isInCoda, passageIn, type Piece, runOf } from '../piece/piece';
@@ -9,6 +11,7 @@ import { beginSession, step as stepSession, withQueue } from '../session/machine
 import type { SessionEvent } from '../session/types';
 import { chain, only } from '../transition';
 import { attempted, isNoAttempt, lapOf, shown, withRight } from './attempts';
+import { beforeLifting, beforeSettling, leavesChordBehind } from './melodyNotes';
 import { isEmpty, NOTHING } from './tally';
 import { keysToPin, turnsOf } from './turns';
 import type { Bookmark, StepsEvent, StepsState, StepsTransition } from './types';
@@ -88,14 +91,16 @@ function react(state: StepsState, event: StepsEvent): StepsTransition {
     case 'takenUp':
       return only({ ...state, isAside: false });
     case 'timerFired':
-      return event.id === state.restTimer ? record(state, event.today) : answer(state, event);
+      return event.id === state.restTimer ? record(state, event.today) : hear(state, event);
     case 'paused':
       return state.isAside ? only(state) : chain(answer(state, event), (next) => record(next, event.today));
     case 'noteOn':
     case 'keyTapped':
     case 'selectionConfirmed':
     case 'chordHeard':
-      return state.isAside ? only(state) : answer(state, event);
+      return state.isAside ? only(state) : hear(state, event);
+    case 'noteOff':
+      return hear(state, event);
     default:
       return answer(state, event);
   }
@@ -169,6 +174,18 @@ function takePiece(state: StepsState, piece: Piece, { timestamp, today }: StepsE
   );
 }
 
+/** Passes the keys on to be judged, without those that are the tune's melody. */
+function hear(state: StepsState, event: SessionEvent & StepsEvent): StepsTransition {
+  if (!hasMelody(state.piece.bars)) return answer(state, event);
+  const { settleTimer: id } = state.session;
+  if (event.type === 'noteOff') return answer(beforeLifting(state, event), event);
+  if (event.type === 'timerFired' && event.id === id) return answer(beforeSettling(state), event);
+  if (event.type !== 'noteOn' || id === undefined || !leavesChordBehind(state, event))
+    return answer(state, event);
+  const { timestamp, today } = event;
+  return chain(answer(state, { type: 'timerFired', id, timestamp, today }), (next) => answer(next, event));
+}
+
 function answer(state: StepsState, event: SessionEvent & StepsEvent): StepsTransition {
   const { state: session, effects } = stepSession(state.session, event);
   const heard: StepsTransition = {
@@ -190,7 +207,7 @@ function answer(state: StepsState, event: SessionEvent & StepsEvent): StepsTrans
     // Looking for a voicing is no part of the tally.
     if (!judged.isRight) return heard;
     const stayed = goTo(heard.state, turn, event.timestamp);
-    return isVoicingSize(played) ? pin(stayed, played, event.timestamp) : only(stayed);
+    return isVoicingSize(played) ? pin(stayed, withoutLine(change, played), event.timestamp) : only(stayed);
   }
   const slip = judged.isRight ? undefined : ({ kind: 'wrong', played } as const);
   const tried = wrongAttempts + hints === 0 ? attempted(heard.state, change, slip) : heard.state;

@@ -10,11 +10,24 @@ function pinJudge(change: PassageChange): Judge {
   return { ...judgeOf(change, true), size: Infinity };
 }
 
+/** Where the melody enters after a rest, the chord need not wait for it. */
+function stepJudge(change: PassageChange, acceptsAny: boolean): Judge {
+  const judge = judgeOf(change, acceptsAny);
+  const { isAheadOfMelody, melody = 0 } = change;
+  if (!isAheadOfMelody) return judge;
+  const isUnderIt = (keys: readonly number[]): boolean =>
+    keys.length > 1 && keys.every((key) => key < melody);
+  return {
+    ...judge,
+    accepts: (keys) => judge.accepts(keys) || (isUnderIt(keys) && judge.accepts([...keys, melody])),
+  };
+}
+
 export function turnsOf(changes: readonly PassageChange[], { acceptsAny }: Piece, isPinning = false): Turn[] {
   const exercises = changes.map((change) => ({
     id: String(change.index),
     target: change.notes,
-    judge: isPinning ? pinJudge(change) : judgeOf(change, acceptsAny),
+    judge: isPinning ? pinJudge(change) : stepJudge(change, acceptsAny),
   }));
   return queueOf(exercises, 1);
 }

@@ -1,7 +1,9 @@
 import type { Passage, PassageChange } from '@/core/tunes/band/passage';
-import { gradeOf } from '../judges/goodVoicing';
+import { gradeOf, judgeOf } from '../judges/goodVoicing';
 import { creditBrokenChords } from './brokenChords';
 import { type Pulse, timed, type TimedStrike, toleranceAt } from './grid';
+import { type Parts, partsOfTake, withMelodyOver } from './melodyNotes';
+import { hasItsTop, withTopNote, withWhatWasOnTop } from './melodyOnTop';
 import { readStrikes } from './readings';
 import { beatsOf, credit, EIGHTH, type PlacedStrike, placeStrikes, type Slot, slotsFor } from './slots';
 import { sortStrays } from './strays';
@@ -87,6 +89,29 @@ function rulingOn(slot: Slot, held: PlacedStrike | undefined, terms: Terms): Rul
   return { verdict: 'missed', played: clashes(slot, held) ? held.strike.chord : [] };
 }
 
+/** The chord has been judged without its top note. */
+function rulingOnTop(
+  ruling: Ruling,
+  slot: Slot,
+  held: PlacedStrike | undefined,
+  { melody }: Passage,
+  parts: Parts,
+  terms: Terms,
+): Ruling {
+  const { change, answers, slips, scraps } = slot;
+  const own = [...slips, ...answers.map(({ strike }) => strike)];
+  const strikes = own.length > 0 ? own : [...scraps, ...(held ? [held.strike] : [])];
+  const [first] = strikes;
+  if (ruling.verdict === 'missed' || !first) return ruling;
+  const { accepts } = judgeOf(change, terms.acceptsAny);
+  if (!hasItsTop(change, strikes, melody, parts))
+    return { verdict: 'wrong', played: withWhatWasOnTop(first, parts) };
+  const voicings = strikes.flatMap(({ readings }) => readings.flatMap((keys) => withTopNote(change, keys)));
+  const right = ruling.verdict === 'right' ? voicings.filter(accepts) : [];
+  if (right.length > 0) return bestOf(slot, right, terms);
+  return { verdict: 'wrong', played: withTopNote(change, ruling.played)[0] ?? ruling.played };
+}
+
 function timingOf(slot: Slot, entry: TimedStrike, hangsOver: boolean, bpm: number): ChordResult['timing'] {
   const { start, end } = slot.change;
   if (entry.beat >= end || (hangsOver && entry.beat >= start + mostLagIn(slot))) return 'behind';
@@ -113,7 +138,9 @@ export function withRests(results: readonly ChordResult[]): ChordResult[] {
 export function judgeTake(played: readonly PlayedNote[], passage: Passage, terms: Terms): ChordResult[] {
   const { bpm, acceptsAny } = terms;
   const slots = slotsFor(passage.changes, acceptsAny);
-  const placed = placeStrikes(readStrikes(findStrikes(played), 60 / bpm), slots, bpm);
+  const parts = partsOfTake(played, passage.melody, bpm);
+  const read = withMelodyOver(readStrikes(findStrikes(parts.comping), 60 / bpm), parts);
+  const placed = placeStrikes(read, slots, bpm);
   const right = new Set(placed.filter(credit));
   const broken = new Set(creditBrokenChords(placed, right));
   const whole = placed.filter((each) => !broken.has(each));
@@ -128,7 +155,9 @@ export function judgeTake(played: readonly PlayedNote[], passage: Passage, terms
     const strikes = [...answers.map(({ strike }) => strike), ...slips]
       .sort((a, b) => a.at - b.at)
       .map((strike) => timed(strike, terms, isCompound));
-    const ruling = rulingOn(slot, heldOver.get(slot), terms);
+    const held = heldOver.get(slot);
+    const onChord = rulingOn(slot, held, terms);
+    const ruling = change.hasMelodyOnTop ? rulingOnTop(onChord, slot, held, passage, parts, terms) : onChord;
     const [entry] = strikes;
     if (ruling.verdict !== 'right' || !entry) return { ...ruling, change, strikes };
     const next = slots[index + 1];

@@ -2,6 +2,7 @@
 import type { Judge } from '@/core/input/capture/judge';
 import type { PassageChange } from '@/core/tunes/band/passage';
 import { judgeOf } from '../judges/goodVoicing';
+import { judgeUnderTop } from './melodyOnTop';
 import type { ReadStrike } from './readings';
 
 /** A strike that is right for a slot, and the keys that make it so. */
@@ -60,7 +61,8 @@ export function slotsFor(changes: readonly PassageChange[], acceptsAny: boolean)
   const judges = new Map<string, Judge>();
   return changes.map((change) => {
     const name = `${change.index} ${change.end - change.start}`;
-    const judge = judges.get(name) ?? remembering(judgeOf(change, acceptsAny));
+    const judge =
+      judges.get(name) ?? remembering((change.hasMelodyOnTop ? judgeUnderTop : judgeOf)(change, acceptsAny));
     judges.set(name, judge);
     return { change, judge, answers: [], slips: [], scraps: [] };
   });

@@ -13,11 +13,11 @@ export interface Strike {
 }
 
 /** Keys this close together are one attack. */
-const ONE_ATTACK = 0.05;
+export const ONE_ATTACK = 0.05;
 const WIDEST_GAP_IN_A_ROLL = 0.2;
 const LONGEST_ROLL = 0.8;
 /** A key that overlaps the next for longer than this is held, and not merely legato. */
-const LONGEST_LEGATO = 0.14;
+export const LONGEST_LEGATO = 0.14;
 const LONGEST_GRACE = 0.13;
 
 export const lengthOf = ({ down, up }: PlayedNote): number => up - down;

@@ -2,6 +2,7 @@
 import { type Onset, onsetAt, onsetsIn } from '../rhythm/onsets';
 import { type BarResult, scoreRhythm, timeStrikes, wasStruck } from '../rhythm/scoreRhythm';
 import { heardOnsets, withoutUnheard } from './heardRhythm';
+import { partsOfTake } from './melodyNotes';
 import type { TakePlan } from './plan';
 import type { Stretch } from './score';
 
@@ -27,7 +28,9 @@ function barsOf(
 
 function onsetsOf({ taps, heard = [], notes }: Stretch, plan: TakePlan): Onset[] {
   if (taps.length > 0) return taps.map(onsetAt);
-  return heard.length > 0 ? heardOnsets(heard) : onsetsIn(notes, plan.piece.setup.bpm);
+  if (heard.length > 0) return heardOnsets(heard);
+  const { bpm } = plan.piece.setup;
+  return onsetsIn(partsOfTake(notes, plan.passage.melody, bpm).comping, bpm);
 }
 
 /** A bar that is played again after a pause takes its new result. */

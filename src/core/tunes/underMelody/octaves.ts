@@ -12,7 +12,7 @@ export const COST_OF_NO_ROOM = 10_000;
 
 const LIFTS = [0, 1, 2, 3];
 /** For each note and octave. */
-const COST_OF_LIFT = 0.1;
+const COST_OF_LIFT = 0.25;
 /** Above A5 a tune grows thin. */
 const HIGHEST_SINGING = 81;
 const COST_OF_THINNESS = 0.04;

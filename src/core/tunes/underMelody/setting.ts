@@ -9,9 +9,10 @@ import { isForLeftHand } from '@/core/music/voicer/shapes';
 import type { Options } from '@/core/music/voicer/voiceLeading';
 import type { ChordChange } from '../changes';
 import type { Sheet } from '../form/sheet';
-import { inOctave, withNotes } from '../melody/moved';
+import { noteInOctave, withNotes } from '../melody/moved';
+import { exact } from '../melody/notes';
 import { melodyOf, type TimedNote } from '../melody/timed';
-import type { MelodyNote, PlayedBar } from '../types';
+import type { PlayedBar } from '../types';
 import { COST_OF_NO_ROOM, type Crowding, liftsOf } from './octaves';
 import { phrasesOf } from './phrases';
 import { noteAt, type Stretch, stretchOver } from './stretch';
@@ -23,6 +24,8 @@ export interface ChordUnder {
   readonly agreed?: ChordInRole;
   /** The note that it is heard with, unless the melody comes in late. */
   readonly note?: number;
+  /** The chord comes in a rest, before that note. */
+  readonly isAhead: boolean;
   /** Every key of the melody while it lasts, in order. */
   readonly line: readonly number[];
 }
@@ -38,8 +41,10 @@ interface Span {
   readonly stretch: Stretch;
 }
 
-/** For each semitone by which a note pushes the hands under where they like to be. */
-const COST_OF_PRESSING = { leftHand: 0.15, onTop: 1.5 };
+/** By the semitones that a note pushes the hands under where they like to be, squared for a left hand. */
+const COST_OF_PRESSING = { leftHand: 0.12, onTop: 0.6 };
+/** A voicing that costs more has given something up to fit. */
+const COST_OF_FAIR_VOICING = 14;
 /** Under D4 a melody on top is hard to hear, and under G3 it has no chord. */
 const LOWEST_CLEAR_TOP = 62;
 const LOWEST_POSSIBLE_TOP = 55;
@@ -59,10 +64,12 @@ function crowdingOnTop(spans: readonly Span[], manner: Manner): Crowding {
   for (const span of spans) if (span.stretch.opensChord) (under[span.stretch.first] ??= []).push(span);
   return (note, key) => {
     if (key >= LOWEST_TOP) return 0;
-    const lacksRoom = (span: Span): boolean =>
-      key < LOWEST_POSSIBLE_TOP || onTop(span, key, manner).length === 0;
-    if (under[note]?.some(lacksRoom)) return COST_OF_NO_ROOM;
-    return COST_OF_PRESSING.onTop * Math.max(0, LOWEST_CLEAR_TOP - key);
+    const pressing = COST_OF_PRESSING.onTop * Math.max(0, LOWEST_CLEAR_TOP - key);
+    const costOf = (span: Span): number => {
+      const [best] = key < LOWEST_POSSIBLE_TOP ? [] : onTop(span, key, manner);
+      return best ? Math.max(0, best.cost - COST_OF_FAIR_VOICING) : COST_OF_NO_ROOM;
+    };
+    return (under[note] ?? []).reduce((cost, span) => cost + costOf(span), pressing);
   };
 }
 
@@ -79,11 +86,8 @@ function crowdingOfLeftHand(spans: readonly Span[], options: readonly Options[])
   return (note, key) =>
     key < (least[note] ?? 0)
       ? COST_OF_NO_ROOM
-      : COST_OF_PRESSING.leftHand * Math.max(0, (easy[note] ?? 0) - key);
+      : COST_OF_PRESSING.leftHand * Math.max(0, (easy[note] ?? 0) - key) ** 2;
 }
-
-const noteInOctave = (note: MelodyNote, octaves: number): MelodyNote =>
-  inOctave([{ melody: [note] }], octaves)[0]?.melody[0] ?? note;
 
 function lifted(
   { bars }: Sheet,
@@ -116,14 +120,21 @@ export function settingOf(
 
   function setting(
     lifts: readonly number[],
-    set: (line: number[], at: number) => Omit<ChordUnder, 'line' | 'note'>,
+    set: (line: number[], at: number) => Omit<ChordUnder, 'line' | 'note' | 'isAhead'>,
   ): Setting {
     const keys = melody.map(({ midi }, note) => midi + 12 * (lifts[note] ?? 0));
     const chords = new Map<ChordChange, ChordUnder>();
     spans.forEach(({ change, stretch }, at) => {
       const line = keys.slice(stretch.first, stretch.last + 1);
       const { options, agreed: chord } = set(line, at);
-      chords.set(change, { options, agreed: chord, line, note: stretch.opensChord ? line[0] : undefined });
+      const isAhead = (melody[stretch.first] as TimedNote).start > exact(change.start);
+      chords.set(change, {
+        options,
+        agreed: chord,
+        line,
+        isAhead,
+        note: stretch.opensChord ? line[0] : undefined,
+      });
     });
     return { bars: lifted(sheet, lines, melody, lifts), chords };
   }

@@ -1,6 +1,6 @@
 // The chord as its melody makes it: G7♭9 under a natural 9 is G7, and G7 under an E♭ is G7♭13.
 import { qualityOf } from '../../naming/qualityOf';
-import { isAlteration, type Reading } from '../../naming/readings';
+import { isAlteration, isDiminished, type Reading } from '../../naming/readings';
 import { type Chord, chordOf, chromaOf } from '../../theory/chordSymbol';
 import { pitchClassOf } from '../../theory/notes';
 import { stepOf } from '../../theory/spelling';
@@ -104,9 +104,11 @@ export function agreeingWith({ chord, role }: ChordInRole, melody: MelodyOver): 
       : (sung.find((degree) => isAlteration(degree) && rivals.includes(degree)) ?? []),
   );
   const written = [...kept.filter((degree) => seventh !== '6' || degree !== '13'), ...brought];
+  // With a natural 5th on top, the other notes of a diminished 7th are those of a minor 6th.
+  const isMinorSixth = isDiminished(quality) && seventh !== '7' && fifth === '5';
   const natural = sung.filter((degree) => !isAlteration(degree) && !role.tensions.includes(degree));
   return {
-    chord: withReading(chord, { third, fifth, seventh, tensions: written }),
+    chord: withReading(chord, { third, fifth, seventh: isMinorSixth ? '6' : seventh, tensions: written }),
     role: { ...role, tensions: [...natural, ...role.tensions.filter(isClear)] },
   };
 }

@@ -7,7 +7,7 @@ import { rubs } from './agreement';
 export interface InnerNote {
   readonly degree: string;
   readonly step: number;
-  /** In semitones of movement: what it costs to leave it out. The 3rd and the 7th cannot be. */
+  /** In semitones of movement: what it costs to leave it out. The 3rd, the 7th and an altered 5th cannot be. */
   readonly worth: number;
   /** And what it costs to put it in. */
   readonly cost: number;
@@ -20,8 +20,8 @@ const WORTH_OF_WRITTEN = 30;
 const WORTH_OF_BODY = 2.5;
 const COST_OF_LESSER_TENSION = 1.5;
 const COST_OF_PLAIN_FIFTH = 0.8;
-const COST_OF_DOUBLED_BASS = 2.5;
-const COST_OF_DOUBLED_TOP = 3.5;
+const COST_OF_DOUBLED_BASS = 3.6;
+const COST_OF_DOUBLED_TOP = 3.8;
 const CHORD_TONES = ['1', 'b3', '3', '4', 'b5', '5', '#5', '6', 'bb7', 'b7', '7'];
 
 /** `top` and `dwelt` are steps over the root, and the chord already agrees with them. */
@@ -46,6 +46,7 @@ export function innerNotesOf(placed: ChordInRole, top: number, dwelt: readonly n
 
   offer(third, Infinity);
   offer(quality.seventh, Infinity);
+  if (fifth !== '5') offer(fifth, Infinity);
   for (const degree of needed) if (degree !== seventh) offer(degree, WORTH_OF_WRITTEN);
   offer('1', WORTH_OF_WRITTEN);
   // Under the 7th, a triad's 6th would only muddle it.
@@ -60,7 +61,9 @@ export function innerNotesOf(placed: ChordInRole, top: number, dwelt: readonly n
     offerIfClear('11', 0, COST_OF_LESSER_TENSION);
 
   const doubling = (degree: string, cost: number): InnerNote[] =>
-    holds(['1', '5', third ?? '1'], degree) && !rubs(degree, top)
+    holds(['1', '5', third ?? '1'], degree) &&
+    !rubs(degree, top) &&
+    !rubs(degree, stepOf(quality.seventh ?? '1'))
       ? [{ degree, step: stepOf(degree), worth: 0, cost, isTension: false }]
       : [];
   const onTop = [third, '1', fifth].find((degree) => degree && stepOf(degree) === top);

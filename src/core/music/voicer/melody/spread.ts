@@ -28,8 +28,8 @@ export interface Spread {
 const OCTAVE = 12;
 const MINOR_NINTH = 13;
 const FINGERS = 5;
-/** From C2 to B3, and best near B♭2. */
-const BASS = { lowest: 36, highest: 59, middle: 46 };
+/** From C2 to D4, and best near B♭2. Above F3 it is thin, unless the melody is far higher still. */
+const BASS = { lowest: 36, highest: 62, middle: 46, thin: 53, underTop: 21 };
 const LOWEST_INNER = 45;
 /** A tension below G3 is heard as a wrong bass note. */
 const LOWEST_TENSION = 55;
@@ -38,7 +38,7 @@ const MOST_INNER = 4;
 /** By semitones. The melody stands clear by a 3rd or a 4th, the middle is even, and the bass has room. */
 const COST_UNDER_TOP = [0, 40, 2.5, 0, 0, 0, 0.3, 0.6, 1.5, 1.5, 3, 4, 4];
 const COST_BETWEEN = [0, 2.5, 1, 0, 0, 0, 0, 0.3, 1, 1, 2.5, 3.5, 4];
-const COST_OVER_BASS = [0, 40, 9, 1.5, 1.5, 3, 2, 0.5, 0.5, 0.3, 0, 0, 2, 7, 4, 0.5, 0.5, 3, 3, 3];
+const COST_OVER_BASS = [0, 40, 9, 1.5, 1.5, 3, 2, 0.9, 0.9, 0.3, 0, 0, 2, 7, 4, 0.5, 0.5, 3, 3, 3];
 const COST_OF_GULF = 0.3;
 const COST_OF_MINOR_NINTH = 14;
 const COST_OF_MINOR_NINTH_TO_TOP = 24;
@@ -46,12 +46,13 @@ const COST_OF_TWO_SECONDS = 5;
 const COST_OF_LOW_TENSION = 1.2;
 const COST_OF_TENSION_ON_BASS = 4;
 const COST_OF_BASS_DRIFT = 0.02;
+const COST_OF_HIGH_BASS = 0.5;
 const COST_OF_THINNESS = 3;
 const COST_OF_THICKNESS = 1.5;
 const COST_OF_STRETCH = 0.7;
 /** By the number of keys in each hand. */
 const COST_IN_LEFT = [0, 1.5, 0, 0.7, 3, 6];
-const COST_IN_RIGHT = [0, 1.5, 0.3, 0, 0.5, 3];
+const COST_IN_RIGHT = [0, 1.5, 0.6, 0, 0.5, 3];
 /** The right hand has a tune to play, so it likes to be under an octave. */
 const EASY_SPANS = { left: 12, right: 10 };
 /** A spread that costs this much more than the best would never be chosen. */
@@ -109,6 +110,7 @@ export function spreadsIn({ root, bass, top, inner, reach }: Frame): Spread[] {
       if (key < lowestFor(lowest - key)) continue;
       let cost =
         soFar + costOfGap(COST_OVER_BASS, lowest - key) + COST_OF_BASS_DRIFT * (key - BASS.middle) ** 2;
+      cost += COST_OF_HIGH_BASS * Math.max(0, key - Math.max(BASS.thin, top - BASS.underTop));
       if (chosen[chosen.length - 1]?.isTension) cost += COST_OF_TENSION_ON_BASS;
       if (bass !== root && falling.includes(key + MINOR_NINTH)) cost += COST_OF_TWO_SECONDS;
       if (cost > limit) continue;
@@ -133,7 +135,7 @@ export function spreadsIn({ root, bass, top, inner, reach }: Frame): Spread[] {
       if (worth > limit) owed += 1;
     }
     const spare = chosen.length - wanted;
-    const whole = soFar + missed + (spare < 0 ? -spare * COST_OF_THINNESS : 0);
+    const whole = soFar + missed + (spare < 0 ? spare * spare * COST_OF_THINNESS : 0);
     if (whole <= limit && whole < Infinity) standOnBass(whole);
     const room = most - chosen.length;
     if (room === 0 || owed > room) return;

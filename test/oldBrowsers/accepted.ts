@@ -9,6 +9,7 @@ export const ACCEPTED = {
     'navigation',
     'navigator.connection',
     'setImmediate',
+    'OffscreenCanvas',
     'window.requestIdleCallback',
     'window.cancelIdleCallback',
     'Error.captureStackTrace',
@@ -26,6 +27,7 @@ export const ACCEPTED = {
     'window.Gyroscope',
     'window.Magnetometer',
     ':has',
+    '@page',
   ],
   'A browser that passes over the style loses nothing': [
     'scrollbar-width',

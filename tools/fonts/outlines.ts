@@ -26,6 +26,30 @@ const RHYTHM_GLYPHS = {
   quarterRest: 0xe4e5,
   eighthRest: 0xe4e6,
 };
+const numbered = (name: string, first: number): Record<string, number> =>
+  Object.fromEntries(Array.from({ length: 10 }, (_, digit) => [`${name}${digit}`, first + digit]));
+const inOrder = (first: number, names: string): Record<string, number> =>
+  Object.fromEntries(names.split(' ').map((name, at) => [name, first + at]));
+/** What VexFlow draws of a melody, under SMuFL's names. */
+const SCORE_GLYPHS = {
+  brace: 0xe000,
+  gClef: 0xe050,
+  fClef: 0xe062,
+  augmentationDot: 0xe1e7,
+  ...numbered('timeSig', 0xe080),
+  ...numbered('tuplet', 0xe880),
+  ...inOrder(0xe0a2, 'noteheadWhole noteheadHalf noteheadBlack'),
+  ...inOrder(
+    0xe240,
+    'flag8thUp flag8thDown flag16thUp flag16thDown flag32ndUp flag32ndDown flag64thUp flag64thDown',
+  ),
+  ...inOrder(
+    0xe260,
+    'accidentalFlat accidentalNatural accidentalSharp accidentalDoubleSharp accidentalDoubleFlat',
+  ),
+  ...inOrder(0xe4e3, 'restWhole restHalf restQuarter rest8th rest16th rest32nd rest64th'),
+  ...inOrder(0xe4f4, 'restWholeLegerLine restHalfLegerLine'),
+};
 const MUSIC_FONT = '@vexflow-fonts/petaluma/petaluma.otf';
 const SYMBOL_LETTERS = 'ABCDEFGMadgijlmnostu0123456789/♭♯()+ø°Δ−';
 /** Apart from those, which the first screen loads. */
@@ -63,12 +87,24 @@ function handwritten(letters: string): Record<string, Outline> {
   return outlinesOf('@vexflow-fonts/musejazztext/musejazztext.otf', Object.fromEntries(codePoints), 1);
 }
 
+/** VexFlow asks for each by its letter. */
+function scoreOutlines(): Record<string, Outline & { letter: string }> {
+  const outlines = outlinesOf(MUSIC_FONT, SCORE_GLYPHS, 4);
+  return Object.fromEntries(
+    Object.entries(SCORE_GLYPHS).map(([name, codePoint]) => [
+      name,
+      { ...(outlines[name] as Outline), letter: String.fromCodePoint(codePoint) },
+    ]),
+  );
+}
+
 export function buildOutlines(): Record<
-  'staffOutlines' | 'rhythmOutlines' | 'symbolOutlines' | 'chartOutlines',
+  'staffOutlines' | 'scoreOutlines' | 'rhythmOutlines' | 'symbolOutlines' | 'chartOutlines',
   Record<string, Outline>
 > {
   return {
     staffOutlines: outlinesOf(MUSIC_FONT, STAFF_GLYPHS, 4),
+    scoreOutlines: scoreOutlines(),
     rhythmOutlines: outlinesOf(MUSIC_FONT, RHYTHM_GLYPHS, 4),
     symbolOutlines: handwritten(SYMBOL_LETTERS),
     chartOutlines: handwritten(CHART_LETTERS),

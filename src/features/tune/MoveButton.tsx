@@ -11,8 +11,13 @@ import type { Shapes } from './useShapes';
 
 const BORDER = 1;
 
+interface Props extends NonNullable<Shapes['turning']> {
+  /** It shares a line with the voicing's name. */
+  readonly isBrief?: boolean;
+}
+
 /** Turns through the shapes that a held chord offers. */
-export function MoveButton({ made, count, turn }: NonNullable<Shapes['turning']>): ReactElement {
+export function MoveButton({ made, count, turn, isBrief }: Props): ReactElement {
   const { brass, brassWash } = usePalette();
   const size = useLineSize();
   const height = size.lineHeight + 2 * BORDER;
@@ -26,12 +31,12 @@ export function MoveButton({ made, count, turn }: NonNullable<Shapes['turning']>
       // It looks small, and takes a full-sized touch.
       style={({ pressed }) => [
         styles.touch,
-        { marginVertical: (height - TARGET) / 2, opacity: pressed ? 0.6 : 1 },
+        { marginVertical: ((isBrief ? size.lineHeight : height) - TARGET) / 2, opacity: pressed ? 0.6 : 1 },
       ]}
     >
       <View style={[styles.pill, { borderColor: brass }, made > 0 && { backgroundColor: brassWash }]}>
         <Text kind="strong" color="brassInk" maxFontSizeMultiplier={1} numberOfLines={1} style={size}>
-          {label}
+          {isBrief ? 'Move' : label}
         </Text>
         <Icon name="right" color="brassInk" size={size.fontSize} />
       </View>

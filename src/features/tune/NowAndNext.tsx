@@ -15,7 +15,7 @@ import { MoveButton } from './MoveButton';
 import { ShapeLine } from './ShapeLine';
 import type { Shapes } from './useShapes';
 
-const captionOf = (move: Move): string => `Bar ${move.bar + 1}`;
+export const captionOf = (move: Move): string => `Bar ${move.bar + 1}`;
 
 /** A wrong attempt takes the place of what comes next. */
 function barsOf({ shape, move, nextMove, next, played = [], miss, marks, turning }: Shapes): Bar[] {
@@ -33,7 +33,7 @@ interface Props {
 }
 
 /** In less height than this, the notes on the staff cannot be told apart. */
-const ROOM_FOR_STAFF = 125;
+export const ROOM_FOR_STAFF = 125;
 
 /** Beside a rhythm, a staff with no room makes way for the symbols. The degrees and the keys still give the notes. */
 export const NowAndNext = memo(function NowAndNext({
@@ -66,7 +66,7 @@ export const NowAndNext = memo(function NowAndNext({
   );
 });
 
-function Symbols({ shapes, testID, isAcross }: Props & { readonly isAcross?: boolean }): ReactElement {
+export function Symbols({ shapes, testID, isAcross }: Props & { readonly isAcross?: boolean }): ReactElement {
   const { isTablet } = useLayout();
   const { now, next, turning } = shapes;
   return (

@@ -1,6 +1,6 @@
 import { type ReactElement, useCallback, useMemo, useState } from 'react';
 
-import { passageIn } from '@/core/practice/piece/piece';
+import { passageIn, type Piece } from '@/core/practice/piece/piece';
 import type { BarTint, Writing } from '@/core/tunes/page/cover';
 import { nextPass, passesOf, passFrom } from '@/core/tunes/page/passes';
 import type { Page } from '@/core/tunes/page/types';
@@ -11,6 +11,7 @@ import { type Layout, useLayout } from '@/ui/theme/tokens';
 
 import { BarReview } from './BarReview';
 import { barsPlayed } from './chartBars';
+import { melodyShown } from './melody/melodyShown';
 import { marksOnChart } from './reviewWords';
 import type { Scene } from './scene';
 import { useChartPage } from './useChartPage';
@@ -30,12 +31,16 @@ interface Props {
 
 /** What the chart keeps of its share when a rhythm's strip stands with the chord in hand. */
 const BESIDE_RHYTHM = 0.7;
+/** And when a melody's staves do. */
+export const BESIDE_MELODY = 0.65;
+const SMALL_PHONE = 700;
 
 /** The chart's share against the chord in hand, which has 1. On a small phone that leaves it two rows. */
-function shareOf({ width, height, isTablet }: Layout, hasRhythm: boolean): number {
+function shareOf({ width, height, isTablet }: Layout, piece: Piece): number {
   if (width > height) return 1;
-  if (!isTablet && height < 700) return 0.55;
-  return (isTablet ? 1.35 : 0.85) * (hasRhythm ? BESIDE_RHYTHM : 1);
+  const share = melodyShown(piece) ? BESIDE_MELODY : 1;
+  if (!isTablet && height < SMALL_PHONE) return 0.55 * share;
+  return (isTablet ? 1.35 : 0.85) * (piece.setup.rhythm === 'free' ? 1 : BESIDE_RHYTHM) * share;
 }
 
 /** A tap on the bar that one is already at goes to its next time through. */
@@ -74,7 +79,8 @@ export function TuneChart({ running, scene, loop, isAlone, writing, tints }: Pro
     },
     [pick, loopStart, kind, running, page],
   );
-  const isLong = isAlone || page.bars.length > SHORT_CHART;
+  const isCrowded = layout.height < SMALL_PHONE && melodyShown(piece) !== undefined;
+  const isLong = isAlone || isCrowded || page.bars.length > SHORT_CHART;
   const fills = layout.width > layout.height || (isLong && !review);
   return (
     <>
@@ -87,7 +93,7 @@ export function TuneChart({ running, scene, loop, isAlone, writing, tints }: Pro
         inPlay={pick ? begun : inPlay}
         numbersEveryBar={Boolean(review ?? pick)}
         isLocked={kind === 'band' || (kind === 'steps' && Boolean(piece.task))}
-        style={fills ? { flex: isAlone ? 1 : shareOf(layout, piece.setup.rhythm !== 'free') } : undefined}
+        style={fills ? { flex: isAlone ? 1 : shareOf(layout, piece) } : undefined}
         mostHeight={review ? '100%' : '50%'}
       />
       {review && opened !== undefined && (

@@ -17,15 +17,15 @@ import { TEXT_LIMITS, TextLimit } from '@/ui/theme/textScale';
 import { SPACE, useLayout } from '@/ui/theme/tokens';
 
 import { Guidance } from './Guidance';
-import { CoveredHand } from './learning/CoveredHand';
+import { InHand } from './InHand';
 import { Learnt } from './learning/Learnt';
 import { useChartCover } from './learning/useChartCover';
-import { NowAndNext } from './NowAndNext';
+import { melodyShown } from './melody/melodyShown';
 import { RhythmStrip } from './rhythm/RhythmStrip';
 import { usePad } from './rhythm/usePad';
 import type { Scene } from './scene';
 import { TakeReview } from './TakeReview';
-import { TuneChart } from './TuneChart';
+import { BESIDE_MELODY, TuneChart } from './TuneChart';
 import type { LoopPicker } from './useLoopPicker';
 import { useShapes } from './useShapes';
 
@@ -77,6 +77,17 @@ export function TuneStage(props: Props): ReactElement {
       <TextLimit value={width < ROOM_FOR_LARGE_BUTTONS ? 1 : TEXT_LIMITS.stage}>{props.transport}</TextLimit>
     </Row>
   );
+  const chart = <TuneChart running={running} scene={scene} loop={loop} isAlone={isChartOnly} {...cover} />;
+  const guidance = (
+    <Guidance
+      running={running}
+      scene={{ ...scene, miss: shapes?.miss }}
+      prompt={loop.prompt ?? props.prompt ?? (needsKeys ? WITHOUT_KEYS : undefined)}
+      isBrief={isChartOnly}
+    />
+  );
+  // On its side, a phone has the height for a melody's staves only if the words go under the chart.
+  const isGuidedBeside = isShort && width > height && !isChartOnly && melodyShown(piece) !== undefined;
   return (
     <Stage topBar={props.topBar(isShort && transport)}>
       <Paper
@@ -84,7 +95,14 @@ export function TuneStage(props: Props): ReactElement {
         style={[styles.paper, isUnderChart && styles.page, isChartOnly && isShort && styles.clearOfEdge]}
       >
         {isStepping && <Flash view={running.steps.view} />}
-        <TuneChart running={running} scene={scene} loop={loop} isAlone={isChartOnly} {...cover} />
+        {isGuidedBeside ? (
+          <View style={styles.besideMelody}>
+            {chart}
+            {!review && !isLearnt && guidance}
+          </View>
+        ) : (
+          chart
+        )}
         <View style={!isUnderChart && (review && height >= width ? styles.underChart : styles.fill)}>
           {props.strip}
           {review ? (
@@ -94,16 +112,8 @@ export function TuneStage(props: Props): ReactElement {
           ) : (
             <>
               <RhythmStrip running={running} scene={scene} />
-              {shapes && !isChartOnly && (
-                <NowAndNext shapes={shapes} testID={scene.testID} hasRhythm={hasRhythm} />
-              )}
-              {scene.isCovered && !isChartOnly && <CoveredHand scene={scene} />}
-              <Guidance
-                running={running}
-                scene={{ ...scene, miss: shapes?.miss }}
-                prompt={loop.prompt ?? props.prompt ?? (needsKeys ? WITHOUT_KEYS : undefined)}
-                isBrief={isChartOnly}
-              />
+              {!isChartOnly && <InHand {...{ running, scene, shapes, hasRhythm }} />}
+              {!isGuidedBeside && guidance}
             </>
           )}
           {Boolean(count) && (
@@ -156,6 +166,7 @@ const styles = StyleSheet.create({
   fill: { flex: 1 },
   // The review has the height that it needs, and the chart gives way, down to about a row.
   underChart: { flexGrow: 1, maxHeight: '79%' },
+  besideMelody: { flex: BESIDE_MELODY },
   paper: { gap: SPACE.s },
   page: { flexDirection: 'column', gap: 0 },
   clearOfEdge: { marginBottom: SPACE.xs, paddingVertical: SPACE.xs },

@@ -12,7 +12,7 @@ import { usePalette } from '../theme/usePalette';
 /** Text is set larger and scaled down, since browsers round tiny font sizes. */
 const TEXT_SCALE = 10;
 
-function rectangles(boxes: readonly Box[]): string {
+export function rectangles(boxes: readonly Box[]): string {
   return boxes.map(({ left, top, right, bottom }) => `M${left} ${top}H${right}V${bottom}H${left}Z`).join('');
 }
 

@@ -26,7 +26,7 @@ export function keyOn(tonic: number, isMinor: boolean): Key {
 }
 
 /** Sharps count up from 0, and flats down. */
-const signatureOf = ({ tonic, isMinor }: Key): number => fifthsOf(tonic) - (isMinor ? 3 : 0);
+export const signatureOf = ({ tonic, isMinor }: Key): number => fifthsOf(tonic) - (isMinor ? 3 : 0);
 
 /** Keeps the tonic's spelling, unless there is no such key signature, as for G♭ minor. */
 export function keyNamed(tonic: NoteName, isMinor: boolean): Key {

@@ -26,7 +26,7 @@ const TWO_BARS_FROM_BPM = 160;
 /** As long as the bass and cymbal samples last. */
 const RING_SECONDS = 3;
 const LEGATO = 0.94;
-const VELOCITIES = { bass: 105, pickup: 92, piano: 74, underMelody: 62, melody: 96 };
+const VELOCITIES = { bass: 105, pickup: 92, piano: 74, underMelody: 57, melody: 96 };
 
 const byTime = (a: Cue, b: Cue): number => a.at - b.at;
 
@@ -45,7 +45,8 @@ export function landingIn(passage: Passage, arrangement: Pick<Arrangement, 'groo
 /** The whole passage, in order of time, with its first beat at 0. An ending rings on past its last. */
 export function arrange(passage: Passage, arrangement: Arrangement): Cue[] {
   const { groove, bpm, hasPiano, written, seed, melodyBy = [] } = arrangement;
-  const hasTune = melodyBy.includes('piano');
+  const isSung = melodyBy.length > 0 && passage.melody.length > 0;
+  const hasTune = isSung && melodyBy.includes('piano');
   const isClick = groove === 'click';
   const routine = routineOf(passage, arrangement);
   const random = seededRandom(seed);
@@ -73,11 +74,11 @@ export function arrange(passage: Passage, arrangement: Arrangement): Cue[] {
   const chords = written ? [...written, ...figures.filter(({ start }) => start >= passage.beats)] : figures;
   const piano = chords.flatMap(({ notes, start, end }) =>
     notes.map((note) =>
-      pitched('piano', { note, start, end }, hasTune ? VELOCITIES.underMelody : VELOCITIES.piano),
+      pitched('piano', { note, start, end }, isSung ? VELOCITIES.underMelody : VELOCITIES.piano),
     ),
   );
   const endsTune = routine.lastChord !== undefined;
-  const phrased = melodyBy.length > 0 ? melodyPart(passage, offBeat, endsTune) : [];
+  const phrased = isSung ? melodyPart(passage, offBeat, endsTune) : [];
   const melody = melodyBy.flatMap((part) =>
     phrased.map(({ note, start, end, weight }, place): Cue => {
       const rings = endsTune && place === phrased.length - 1 && end > routine.beats;

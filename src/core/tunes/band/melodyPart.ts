@@ -66,7 +66,6 @@ function weightOf({ midi, start, end }: TimedNote, middle: number): number {
 }
 
 export function melodyPart(passage: Passage, offBeat: number, endsTune: boolean): PhrasedNote[] {
-  if (passage.melody.length === 0) return [];
   const notes = endsTune ? withoutWayBack(passage) : passage.melody;
   const middle = notes.reduce((sum, { midi }) => sum + midi, 0) / notes.length;
   const played = swingOf(passage, offBeat);

@@ -1,7 +1,9 @@
 import { expect, test } from '@playwright/test';
 
+import { pieceFrom } from '../test/piece';
 import { button, notes } from './support/app';
 import { A_TAKE, CMAJ9, DM9, G13, score } from './support/band';
+import { strip } from './support/learning';
 import { wanted } from './support/lesson';
 import { takeOffHeadphones, withPianoSetUp } from './support/piano';
 
@@ -33,6 +35,16 @@ test('on the speaker the count-in is heard, the band keeps to cymbals, and the t
   await expect(score(page)).toHaveText('4 of 4 right at 120 bpm', A_TAKE);
   for (const name of ['120 bpm', 'Calibrate', 'Start clicks']) await button(page, name).click();
   await expect(page.getByText(/^The delay is -?\d+ ms/)).toBeVisible(A_TAKE);
+});
+
+test('a step of Learn it is passed by ear, in two hands', async ({ page }) => {
+  const piano = await withPianoSetUp(page, { voicingStyle: 'twohand' });
+  await page.goto('/changes?chart=Dm7|G7|Cmaj7|A7');
+  await button(page, 'Learn it').click();
+  await expect(strip(page)).toHaveText('Whole tune, with the notes');
+  const { changes } = pieceFrom('Dm7|G7|Cmaj7|A7', { style: 'twohand', startOn: 'best' });
+  for (const { index, notes } of changes) await piano.playWhile(notes, page.getByTestId(`step:${index}`));
+  await expect(strip(page)).toHaveText('Whole tune, from symbols');
 });
 
 test('a first lesson is played through by ear', async ({ page }) => {

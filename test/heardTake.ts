@@ -117,8 +117,9 @@ export async function heardTake(seed, piano, options) {
   const times = [];
   const listen = createListener(RATE, SET_UP_ROOM, ({ evidence, ageMs }) => {
     const until = now - (delayHeard ?? 0);
-    times.push(until - ageMs / 1000);
-    take.tell('chordHeard', { strike: { evidence, at: times.at(-1), until } });
+    const at = until - ageMs / 1000;
+    times.push(at - (delayHeard === undefined ? delay : 0));
+    take.tell('chordHeard', { strike: { evidence, at, until } });
   });
   for (let from = 0; from < signal.length && take.state().take; from += PIECE) {
     const samples = signal.subarray(from, from + PIECE);

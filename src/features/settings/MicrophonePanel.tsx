@@ -70,7 +70,7 @@ export function MicrophonePanel({ onCarryOn }: Props): ReactElement {
     );
   }
   return (
-    <Panel title="Microphone">
+    <Panel title={setUp ? undefined : 'Microphone'}>
       {setUp && <PianoSetUp running={setUp} onAgain={setUpAgain} />}
       {go === 0 && room && (
         <>

@@ -36,7 +36,7 @@ export function PianoSetUp(props: { running: RunningSetUp; onAgain: () => void }
   return (
     <>
       <View style={styles.words}>
-        <Text kind="strong" aria-live="polite" testID={`set-up:${asked}`}>
+        <Text kind="heading" aria-live="polite" testID={`set-up:${asked}`}>
           {`Play ${keyInWords(asked)}.`}
         </Text>
         <Text color="softInk" aria-live="polite">
@@ -56,4 +56,4 @@ export function PianoSetUp(props: { running: RunningSetUp; onAgain: () => void }
 }
 
 // Room for the longest remark, so that the keys stay still.
-const styles = StyleSheet.create({ words: { minHeight: 96, gap: SPACE.xs } });
+const styles = StyleSheet.create({ words: { minHeight: 104, gap: SPACE.xs } });

@@ -17,10 +17,13 @@ export function keyInWords(note: number): string {
 
 export function slipInWords(slip: Slip, asked: number): string {
   switch (slip.kind) {
-    case 'otherKey':
+    case 'otherKey': {
+      // Until the piano's pitch is known, the key that was played cannot be named.
+      const way = slip.note > asked ? 'high' : 'low';
       return pitchClassOf(slip.note) === pitchClassOf(asked)
-        ? `The right note, but too ${slip.note > asked ? 'high' : 'low'}. Play the marked key.`
-        : `That sounded like ${letterOf(slip.note)}. If it was the marked key, play it again.`;
+        ? `The right note, but too ${way}. Play the marked key.`
+        : `That sounded too ${way}. If it was the marked key, play it again.`;
+    }
     case 'severalKeys':
       return 'One key by itself, without the pedal.';
     case 'disagrees':

@@ -7,7 +7,7 @@ import { type Form, keyOfForm } from '@/core/tunes/form/formOf';
 import { isAudible } from '@/state/actions/sound';
 import type { StepsView } from '@/state/runners/runSteps';
 import type { TakeView } from '@/state/runners/runTake';
-import { NOT_CAUGHT } from '@/ui/words/microphoneWords';
+import { hearingInWords } from '@/ui/words/microphoneWords';
 
 import { microphoneInTake } from './microphoneWords';
 import type { Scene } from './scene';
@@ -57,7 +57,8 @@ export function statusOfSteps(
   { form: { problems }, fork, setup }: Piece,
 ): string {
   if (!now) return 'These bars have no chords.';
-  if (round.isUnclear) return NOT_CAUGHT;
+  const hearing = hearingInWords(round);
+  if (hearing) return hearing;
   if (isPinning) return `Play your own voicing for bar ${now.place.bar + 1}, to pin it there.`;
   if (round.index > 0) return '';
   if (laps > 0)

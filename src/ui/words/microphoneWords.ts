@@ -1,4 +1,6 @@
+import type { Doubt } from '@/core/input/hearing/verdict';
 import type { MicrophoneProblem } from '@/core/ports/microphone';
+import type { Round } from '@/core/practice/session/types';
 
 const MICROPHONE_PROBLEMS: Readonly<Record<MicrophoneProblem, string>> = {
   denied:
@@ -13,3 +15,23 @@ export function microphoneProblem(status: string): string | undefined {
 
 export const LISTENING = 'Listening to your piano.';
 export const NOT_CAUGHT = 'Didn’t catch that. Play it again.';
+
+const DOUBTS: Readonly<Record<Doubt, string>> = {
+  missing: 'A note may be missing, or too soft. Play it again.',
+  extra: 'A note may be doubled. Play it again.',
+};
+
+/** What the microphone could not tell, if that is the latest news. */
+export function hearingInWords({
+  isUnclear,
+  doubt,
+  unproven,
+  index,
+  hints,
+  lastAttempt,
+}: Round): string | undefined {
+  if (isUnclear) return doubt ? DOUBTS[doubt] : NOT_CAUGHT;
+  if (unproven === index) return 'Couldn’t be sure of that one. Moving on.';
+  const isNext = unproven === index - 1 && hints === 0 && !lastAttempt;
+  return isNext ? 'Couldn’t be sure of the last one.' : undefined;
+}

@@ -2,9 +2,13 @@ import type { Judge } from '../capture/judge';
 import { ascending } from '@/core/music/theory/notes';
 import type { Evidence } from './evidence';
 
+/** What kept a chord from being right: a note that was not heard, or one that may be only an overtone. */
+export type Doubt = 'missing' | 'extra';
+
 export type Hearing =
   | { readonly verdict: 'correct' | 'wrong'; readonly notes: readonly number[] }
-  | { readonly verdict: 'unclear' | 'notPiano' };
+  | { readonly verdict: 'unclear'; readonly doubt?: Doubt }
+  | { readonly verdict: 'notPiano' };
 
 /** In log-odds: how much less likely than the likeliest reading the right answer may be. */
 const DOUBT = { stillRight: 1.2, surelyWrong: 6.5 };

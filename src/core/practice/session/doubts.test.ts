@@ -17,10 +17,10 @@ function roundAfter(...sounds) {
 
 const MUFFLED = evidenceOf('F3 A3 E4', 'C4');
 
-test('a chord that stays unclear is taken as right the third time, and timed from the first', () => {
+test('a chord that stays unclear passes the third time, as a hinted answer', () => {
   expect(roundAfter(MUFFLED, MUFFLED)).toMatchObject({ phase: 'asking', isUnclear: true, wrongAttempts: 0 });
   expect(roundAfter(MUFFLED, MUFFLED, MUFFLED).results).toMatchObject([
-    { outcome: 'correct', attempts: 1, msToAnswer: 2000 },
+    { outcome: 'correct', attempts: 1, hinted: true, msToAnswer: 2000 },
   ]);
 });
 

@@ -28,7 +28,7 @@ export interface SessionSetup {
   readonly pauses: readonly PauseReason[];
 }
 
-/** A chord that is struck this often, and could each time be right, is taken to be. */
+/** A chord that is struck this often, and could each time be right, passes as a hinted answer does. */
 const MOST_DOUBTS = 3;
 
 export function beginSession(
@@ -68,7 +68,7 @@ function timeOnTurn({ earlierMs, listeningSince, round }: SessionState, now: num
 
 /** Goes on from `index` of another queue. Keys that are down stay down. */
 export function withQueue(state: SessionState, queue: readonly Turn[], index: number, now: number): Step {
-  return showTurn(withRound(state, { queue, results: [] }), index, now);
+  return showTurn(withRound(state, { queue, results: [], unproven: undefined }), index, now);
 }
 
 export function step(state: SessionState, event: SessionEvent): Step {
@@ -136,16 +136,18 @@ function hear(
   if ('notes' in hearing) {
     return judge(state, exercise, { notes: hearing.notes, startedAt, completedAt: startedAt }, timestamp);
   }
-  const isUnclear =
-    hearing.verdict === 'unclear' && isListening(state.round) && startedAt >= state.listeningSince;
-  if (!isUnclear) return only(state);
+  const { round, listeningSince } = state;
+  if (hearing.verdict !== 'unclear' || !isListening(round) || startedAt < listeningSince) return only(state);
   // Of two notes, one may be all that is ever heard.
   const mayBeRight = isChord(evidence) || exercise.target.length <= 2;
   const doubts = [...(state.doubts ?? []), ...(mayBeRight ? [startedAt] : [])];
   if (doubts.length < MOST_DOUBTS)
-    return only(withRound({ ...state, verdict: undefined, doubts }, { isUnclear }));
-  const first = Math.max(state.listeningSince, doubts[0] ?? startedAt);
-  return judge(state, exercise, { notes: exercise.target, startedAt: first, completedAt: first }, timestamp);
+    return only(
+      withRound({ ...state, verdict: undefined, doubts }, { isUnclear: true, doubt: hearing.doubt }),
+    );
+  const first = Math.max(listeningSince, doubts[0] ?? startedAt);
+  const shown = withRound(state, { hints: exercise.target.length, unproven: round.index });
+  return judge(shown, exercise, { notes: exercise.target, startedAt: first, completedAt: first }, timestamp);
 }
 
 function judge(state: SessionState, exercise: Exercise, chord: HeardChord, now: number): Step {

@@ -1,6 +1,7 @@
 import type { Hands } from '@/core/input/capture/hands';
 import type { Judge } from '@/core/input/capture/judge';
 import type { Evidence } from '@/core/input/hearing/evidence';
+import type { Doubt } from '@/core/input/hearing/verdict';
 import type { NoteEvent } from '@/core/ports/notes';
 import type { StartTimer, TimerFired, Transition } from '../transition';
 
@@ -57,6 +58,9 @@ export interface Round {
   readonly lastAttempt?: Attempt;
   /** The microphone heard a piano, but not well enough to judge it. */
   readonly isUnclear?: boolean;
+  readonly doubt?: Doubt;
+  /** The last turn that was let pass because its chord stayed unclear. */
+  readonly unproven?: number;
   /** The latest right answer, which outlasts its turn. */
   readonly lastRight?: {
     readonly index: number;

@@ -60,6 +60,10 @@ test('a melody is not judged, between the chords or over one', () => {
   expect(byEar().showings(...sounds)).toEqual(['right', 'unclear', 'right']);
 });
 
+test('chords under an unbroken line are not missed, though only its end is reported', () => {
+  expect(byEar().showings([10, 'C5 D5 E5', { lasts: 1 }])).toEqual(['unclear', 'unclear', 'unclear']);
+});
+
 test('a slide is an approach, whether or not its goal was caught', () => {
   const slide = [7, 'F3 Ab3 C4 Eb4'];
   expect(byEar().showings([0, DM9], [4, G13], slide, [8, CMAJ9])).toEqual(['right', 'right', 'right']);

@@ -7,7 +7,7 @@ import { isPartOf } from '../judges/goodVoicing';
 import type { ChordResult } from './judgeTake';
 import { LOWEST_MELODY } from './readings';
 import { EIGHTH, reachFrom, slackAt, type Slot, slotsFor } from './slots';
-import { type HeardStrike, lastNoteOf, type PlayedNote, runsTogether } from './tape';
+import { busySpans, type HeardStrike, lastNoteOf, type PlayedNote, runsTogether } from './tape';
 
 export interface HeardChords {
   readonly notes: readonly PlayedNote[];
@@ -59,7 +59,11 @@ function slotsAround(
 function underLine(judge: Judge): Judge {
   const accepts = (keys: readonly number[]): boolean =>
     judge.accepts(keys) || ((keys.at(-1) ?? 0) >= LOWEST_MELODY && accepts(keys.slice(0, -1)));
-  return { ...judge, accepts };
+  const couldGrowInto = (keys: readonly number[]): boolean =>
+    accepts(keys) ||
+    judge.couldGrowInto(keys) ||
+    judge.couldGrowInto(keys.filter((key) => key < LOWEST_MELODY));
+  return { ...judge, accepts, couldGrowInto };
 }
 
 function readStrike(strike: HeardStrike, slots: readonly Slot[], terms: Terms, hasLine: boolean): Reading {
@@ -136,9 +140,12 @@ export function readHeard(
   const read = strikes.map((strike) => readStrike(strike, slots, terms, hasLine(strike)));
   const readings = sparingApproaches(read, slots, bpm);
   const chords = readings.filter(({ keys }) => keys);
+  const hidden = busySpans(strikes).flatMap(({ at, until }) =>
+    changes.filter(({ start, end }) => (start * 60) / bpm < until && (end * 60) / bpm > at),
+  );
   return {
     notes: chords.flatMap((chord, at) => notesOf(chord, chords[at + 1]?.at ?? Infinity, slots, bpm)),
-    doubted: new Set(readings.flatMap(({ doubted }) => doubted.map(({ change }) => change))),
+    doubted: new Set([...hidden, ...readings.flatMap(({ doubted }) => doubted.map(({ change }) => change))]),
   };
 }
 

@@ -3,7 +3,7 @@ import { isChord } from '@/core/input/hearing/isChord';
 import { isPiano } from '@/core/input/hearing/verdict';
 import type { Onset } from '../rhythm/onsets';
 import type { BarResult } from '../rhythm/scoreRhythm';
-import { type HeardStrike, lastNoteOf, runsTogether } from './tape';
+import { busySpans, type HeardStrike, lastNoteOf, runsTogether } from './tape';
 
 /** A strike this much before a sound may be that sound, played late. */
 const SLACK_SECONDS = 0.1;
@@ -22,9 +22,10 @@ export function heardOnsets(strikes: readonly HeardStrike[]): Onset[] {
 
 /** A strike that was due while the listener was taken up with a sound is left out, and not missed. */
 export function withoutUnheard(result: BarResult, strikes: readonly HeardStrike[], bpm: number): BarResult {
+  const spans = [...strikes, ...busySpans(strikes)];
   const wasHidden = (due: number): boolean => {
     const seconds = ((result.bar.start + due) * 60) / bpm;
-    return strikes.some(({ at, until }) => seconds >= at - SLACK_SECONDS && seconds <= until);
+    return spans.some(({ at, until }) => seconds >= at - SLACK_SECONDS && seconds <= until);
   };
   return {
     ...result,

@@ -23,6 +23,16 @@ export const lastNoteOf = ({ at, until }: HeardStrike): number => Math.max(at, u
 /** It went on for longer than one chord takes, so it may be two, or a chord and a line. */
 export const runsTogether = ({ at, until }: HeardStrike): boolean => until - at > SECONDS_TO_HEAR.most;
 
+/** Of a long run of notes, the listener reports only the last moments. A sound this long may be those. */
+const CLIPPED_SECONDS = 0.7;
+
+/** The times in which there may have been playing that was never reported. */
+export function busySpans(strikes: readonly HeardStrike[]): Pick<HeardStrike, 'at' | 'until'>[] {
+  return strikes.flatMap(({ at, until }, index) =>
+    until - at > CLIPPED_SECONDS ? { at: strikes[index - 1]?.until ?? -Infinity, until } : [],
+  );
+}
+
 /** What has been played since the band last started. */
 export interface Tape {
   readonly lifted: readonly PlayedNote[];

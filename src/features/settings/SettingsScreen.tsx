@@ -97,7 +97,7 @@ export function SettingsScreen(): ReactElement {
           title="Microphone model"
           detail="Trained on Salamander, Fluid, Akai’s Splendid Grand Piano (public domain) and Bengt Nilsson’s Headroom Piano (CC BY 4.0)."
         />
-        <ListRow title="Fluid (R3) SoundFont" detail="Bass and drums. Frank Wen. MIT licence." />
+        <ListRow title="Fluid (R3) SoundFont" detail="Bass, drums and vibes. Frank Wen. MIT licence." />
         <ListRow
           title="MuseJazz Text"
           detail="Chord symbols. Torsten Hämmerle and Abraham Lee. SIL Open Font License 1.1."

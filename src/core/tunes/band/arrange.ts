@@ -26,7 +26,7 @@ const TWO_BARS_FROM_BPM = 160;
 /** As long as the bass and cymbal samples last. */
 const RING_SECONDS = 3;
 const LEGATO = 0.94;
-const VELOCITIES = { bass: 105, pickup: 92, piano: 74, underMelody: 57, melody: 96 };
+const VELOCITIES = { bass: 105, pickup: 92, piano: 74, underMelody: 57, melody: 91 };
 
 const byTime = (a: Cue, b: Cue): number => a.at - b.at;
 

@@ -24,10 +24,6 @@ export function noteInOctave(note: MelodyNote, octaves: number): MelodyNote {
   return { ...note, midi, name: nameAt(withoutOctave(note.name), midi) };
 }
 
-export function inOctave<Bar extends Sung>(bars: readonly Bar[], octaves: number): readonly Bar[] {
-  return octaves === 0 ? bars : bars.map((bar) => withNotes(bar, (note) => noteInOctave(note, octaves)));
-}
-
 export function middleOfRange(notes: readonly Pick<MelodyNote, 'midi'>[]): number | undefined {
   const pitches = [...new Set(notes.map(({ midi }) => midi))];
   return pitches.length > 0 ? (Math.min(...pitches) + Math.max(...pitches)) / 2 : undefined;

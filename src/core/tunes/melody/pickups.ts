@@ -21,13 +21,13 @@ export function leadingInto(
   return [...own, ...upbeat];
 }
 
-/** With a chord of its own, it must come in late, and leave an even number of bars for the tune. */
+/** With a chord of its own, it must begin with a rest, and leave the tune in phrases of four bars. */
 function opensWithLeadIn(bars: readonly PlayedBar[]): boolean {
   const [top, next] = bars;
   const entry = top?.melody?.[0]?.beat;
   if (!top || !next || !entry) return false;
   const isSilent = top.chords.every(({ symbol }) => symbol === NO_CHORD);
-  return isSilent || (entry >= top.beats / 2 && bars.length % 2 === 1 && !top.section);
+  return isSilent || (entry >= 1 && bars.length % 4 === 1 && !top.section);
 }
 
 export function withLeadInMarked(bars: PlayedBar[]): PlayedBar[] {

@@ -74,8 +74,14 @@ export function childrenNamed(element: XmlElement | undefined, name: string): Xm
   return element?.children.filter((child) => child.name === name) ?? [];
 }
 
+function childNamed(element: XmlElement | undefined, name: string): XmlElement | undefined {
+  // Asked a dozen times for each note, where `find` is slower.
+  if (element) for (const child of element.children) if (child.name === name) return child;
+  return undefined;
+}
+
 export function elementAt(element: XmlElement | undefined, ...path: string[]): XmlElement | undefined {
-  return path.reduce((parent, name) => parent?.children.find((child) => child.name === name), element);
+  return path.reduce(childNamed, element);
 }
 
 export function textOf(element: XmlElement | undefined, ...path: string[]): string {

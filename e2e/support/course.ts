@@ -38,3 +38,12 @@ export async function seedCourse(page: Page, count: number) {
   await settled();
   await seedRecords(page, records);
 }
+
+/** These stages are passed, with nothing left to review. */
+export async function seedPassed(page: Page, stages: readonly { id: string }[], device = {}) {
+  const { records, commit, log, settled } = openStored(new Map(), { now: Date.now() });
+  for (const { id } of stages) commit({ type: 'stagePassed', stageId: id });
+  log.device.note({ welcomed: true, ...device });
+  await settled();
+  await seedRecords(page, records);
+}

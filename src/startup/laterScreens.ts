@@ -10,6 +10,8 @@ export { SetListRoute } from '@/features/tuneList/setList/SetListScreen';
 export { EditorScreen } from '@/features/tuneList/EditorScreen';
 export { FreePlayScreen } from '@/features/library/FreePlayScreen';
 export { LibraryScreen } from '@/features/library/LibraryScreen';
+export { TopNoteDrillScreen } from '@/features/library/topNote/TopNoteDrillScreen';
+export { TopNoteScreen } from '@/features/library/topNote/TopNoteScreen';
 export { VoicingScreen } from '@/features/library/VoicingScreen';
 export { CellSheet } from '@/features/progress/CellSheet';
 export { ProgressScreen } from '@/features/progress/ProgressScreen';

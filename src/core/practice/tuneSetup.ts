@@ -19,7 +19,9 @@ export interface TuneSetup {
   readonly choruses: number;
   readonly loop: BarRange | null;
   readonly pins: readonly Pin[];
+  /** Only a lesson sets it. The melody is left out, so that no shape that was taught has to give way to it. */
+  readonly isChordsOnly?: boolean;
 }
 
 /** Pins are logged one by one, so that two devices' pins add up. */
-export type TuneChoice = Partial<Omit<TuneSetup, 'pins'>>;
+export type TuneChoice = Partial<Omit<TuneSetup, 'pins' | 'isChordsOnly'>>;

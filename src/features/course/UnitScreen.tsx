@@ -19,6 +19,7 @@ import { Examples } from './Examples';
 import { takeStage } from './navigation';
 import { Rhythms } from './Rhythms';
 import { Stages } from './Stages';
+import { TopNoteLinks } from './TopNoteLinks';
 
 export function UnitScreen(): ReactElement {
   const unit = unitById(String(useLocalSearchParams<{ id?: string }>().id));
@@ -39,6 +40,7 @@ function UnitPage({ unit }: { unit: Unit }): ReactElement {
     <>
       <Examples examples={examplesOf(unit)} />
       <Rhythms unit={unit} />
+      <TopNoteLinks unit={unit} />
       {!isWide && stages}
       <Fluency progress={progress} />
     </>

@@ -30,6 +30,7 @@ export const PresetList = memo(function PresetList(): ReactElement {
           <PresetCard key={preset.id} preset={preset} onOptions={() => setChosen(preset)} />
         ))}
       </Row>
+      <Button label="Top-note drill" onPress={() => router.push('/top-note-drill')} />
       {chosen && <PresetOptions preset={chosen} onClose={() => setChosen(undefined)} />}
     </>
   );

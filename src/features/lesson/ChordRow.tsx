@@ -2,7 +2,8 @@ import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { pageOf } from '@/core/learner/today/machine/face';
-import type { Subject } from '@/core/practice/subject';
+import { type Subject, topNoteAsked } from '@/core/practice/subject';
+import { TopNote } from '@/ui/card/TopNote';
 import { ChordSymbol } from '@/ui/notation/ChordSymbol';
 import { RADIUS, SPACE, useLayout } from '@/ui/theme/tokens';
 import { usePalette } from '@/ui/theme/usePalette';
@@ -13,18 +14,23 @@ export function ChordRow({ chords, index }: { chords: readonly Subject[]; index:
   const { isTablet } = useLayout();
   return (
     <View style={[styles.row, { maxHeight: isTablet ? 200 : 96 }]}>
-      {pageOf(chords, index).map((at) => (
-        <View
-          key={at}
-          aria-current={at === index}
-          style={[styles.chord, at === index && { backgroundColor: brassWash, borderColor: brass }]}
-        >
-          <ChordSymbol
-            symbol={chords[at]?.name.symbol ?? ''}
-            style={{ flex: 1, opacity: at < index ? 0.6 : 1 }}
-          />
-        </View>
-      ))}
+      {pageOf(chords, index).map((at) => {
+        const chord = chords[at];
+        const top = chord && topNoteAsked(chord);
+        return (
+          <View
+            key={at}
+            aria-current={at === index}
+            style={[styles.chord, at === index && { backgroundColor: brassWash, borderColor: brass }]}
+          >
+            <ChordSymbol
+              symbol={chord?.name.symbol ?? ''}
+              style={{ flex: 1, opacity: at < index ? 0.6 : 1 }}
+            />
+            {top && <TopNote isInline name={top} size={isTablet ? 44 : 20} />}
+          </View>
+        );
+      })}
     </View>
   );
 }

@@ -13,6 +13,7 @@ import { useStore } from '@/state/stores/createStore';
 import { user } from '@/state/stores/user';
 import { CardSheet } from '@/ui/card/CardSheet';
 import { shapeName } from '@/ui/card/cardStatus';
+import { CheckButton } from '@/ui/card/CheckButton';
 import { Button } from '@/ui/controls/Button';
 import { Remarks } from '@/ui/feedback/Remarks';
 
@@ -46,7 +47,14 @@ export function PlayingStep({ lesson, activity, ...played }: Props): ReactElemen
   return (
     <Desk
       lesson={lesson}
-      buttons={<Helps {...played} isShown={isShown} heard={isShown ? chords : [chord]} />}
+      buttons={
+        <Helps
+          {...played}
+          isShown={isShown}
+          canCheck={chord.underTop !== undefined && isOnScreen(input)}
+          heard={isShown ? chords : [chord]}
+        />
+      }
       keys={<LessonKeys {...played} around={around} moment={String(lesson.done.length)} marks={marks} />}
     >
       <CardSheet
@@ -71,11 +79,12 @@ export function PlayingStep({ lesson, activity, ...played }: Props): ReactElemen
 
 interface HelpsProps extends PlayedStepProps {
   readonly isShown: boolean;
+  readonly canCheck: boolean;
   /** What Listen plays. */
   readonly heard: readonly Subject[];
 }
 
-function Helps({ running: { send }, round, isShown, heard }: HelpsProps): ReactElement {
+function Helps({ running: { send }, round, isShown, canCheck, heard }: HelpsProps): ReactElement {
   // Beside a chord, "any octave" would seem to say where to play it.
   const octave = useOctaveHint()('any') && 'or play an octave';
   const listen = (): void => playOrOfferSound(() => demonstrate(heard));
@@ -102,6 +111,7 @@ function Helps({ running: { send }, round, isShown, heard }: HelpsProps): ReactE
         <Button grow label="Hint" hint={octave} onPress={() => send({ type: 'hintAsked' })} />
       )}
       <Button grow label="Skip" onPress={() => send({ type: 'skipped' })} />
+      {canCheck && <CheckButton send={send} />}
     </>
   );
 }

@@ -5,6 +5,7 @@ import type { Lesson, Playing } from '@/core/learner/today/machine/types';
 import { itemOf } from '@/core/learner/today/planning/activities';
 import type { Outline } from '@/core/learner/today/planOutline';
 import { subjectOf } from '@/core/practice/subject';
+import { subjectName } from '@/ui/words/subjectWords';
 
 type Write = (symbol: string) => string;
 
@@ -21,7 +22,7 @@ function named(activities: readonly Playing[], write: Write): string[] {
   for (const activity of activities) {
     const inKey = activity.kind === 'progression' ? progressionInKey(activity.itemId) : undefined;
     const kind = inKey ? `${inKey.kind.name} in ` : '';
-    const name = inKey ? keyNameOf(inKey) : write(subjectOf(itemOf(activity)).name.symbol);
+    const name = inKey ? keyNameOf(inKey) : subjectName(subjectOf(itemOf(activity)), write);
     byKind.set(kind, (byKind.get(kind) ?? new Set<string>()).add(name));
   }
   return [...byKind].map(([kind, names]) => kind + listed([...names]));

@@ -68,9 +68,10 @@ function copyingStatus({ chords, chord, round, isRolled }: Moment): string {
   return `${isRolled ? HOW_TO_ROLL : 'Listen, then play the marked keys.'}\n${notesByHand(chord)}`;
 }
 
-function invitation({ activity, round }: Moment): string {
+function invitation({ activity, chord, round }: Moment): string {
   if (round.index > 0) return '';
   if (activity.kind === 'progression') return 'Play each chord in turn.';
+  if (activity.help === 'name' && chord.underTop) return 'Find the top note, and hang the chord from it.';
   if (activity.help === 'name') return 'From the symbol alone.';
   return 'Build it from the bottom up.';
 }

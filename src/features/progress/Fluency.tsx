@@ -1,5 +1,5 @@
 import { router } from 'expo-router';
-import { type ReactElement, useState } from 'react';
+import { type ReactElement, useMemo, useState } from 'react';
 import { Pressable, StyleSheet, View } from 'react-native';
 
 import { countFluent } from '@/core/learner/course/fluency';
@@ -21,7 +21,7 @@ const isBegun = ({ isCurrent, keys }: UnitProgress): boolean =>
 
 export function Fluency({ history }: { history: History }): ReactElement {
   const [showsAll, setShowsAll] = useState(false);
-  const units = UNITS.map(overviewOf(history).progressIn);
+  const units = useMemo(() => UNITS.map(overviewOf(history).progressIn), [history]);
   const begun = units.filter(isBegun);
   const reached = units.slice(0, units.findIndex(({ isCurrent }) => isCurrent) + 1).filter(isBegun);
   const first = Math.max(0, reached.length - ROWS_AT_FIRST);

@@ -11,6 +11,7 @@ import type { RunningSession } from '@/state/runners/runSession';
 import { useDockInput } from '@/state/hooks/useDockInput';
 import { useStore } from '@/state/stores/createStore';
 import { changeSettings, user } from '@/state/stores/user';
+import { CheckButton } from '@/ui/card/CheckButton';
 import { Row } from '@/ui/controls/Boxes';
 import { Button } from '@/ui/controls/Button';
 import { Meter } from '@/ui/controls/Meter';
@@ -59,6 +60,7 @@ export function Practice({ session, plan, round }: Props): ReactElement {
           {plan.ask === 'ear' && <Replay card={card} />}
           <Button grow label="Hint" onPress={() => send({ type: 'hintAsked' })} />
           <Button grow label="Skip" onPress={() => send({ type: 'skipped' })} />
+          {card.underTop && isOnScreen(input) && <CheckButton send={send} />}
         </>
       )}
     </Row>
@@ -115,6 +117,7 @@ export function Practice({ session, plan, round }: Props): ReactElement {
         pauses.includes('tutorial') && (
           <Tutorial
             ask={plan.ask}
+            isUnderTop={card.underTop !== undefined}
             targets={{ symbol, staff, stack, keys, progress }}
             onDone={() => {
               if (!user.now.settings.tutorialSeen) changeSettings({ tutorialSeen: true });

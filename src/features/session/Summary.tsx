@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
 
-import { LEVEL_NAMES } from '@/core/music/catalogue/templates';
+import { isCardId, LEVEL_NAMES } from '@/core/music/catalogue/templates';
 import type { OpenSession } from '@/core/learner/openSession';
 import { streakOn } from '@/core/learner/progress/days';
 import { type ResultKind, summarise } from '@/core/learner/progress/summary';
@@ -9,6 +9,7 @@ import { useStore } from '@/state/stores/createStore';
 import { keyboard } from '@/state/stores/keyboard';
 import { shareDrill } from '@/state/actions/shareDrill';
 import { startSession } from '@/state/actions/startSession';
+import { startTopNoteDrill } from '@/state/actions/topNoteDrill';
 import { time } from '@/state/stores/today';
 import { useOctave } from '@/state/hooks/useOctave';
 import { user } from '@/state/stores/user';
@@ -18,6 +19,7 @@ import { Figure } from '@/ui/controls/Figure';
 import { ListRow } from '@/ui/controls/ListRow';
 import { Text } from '@/ui/controls/Text';
 import { percent, seconds } from '@/ui/words/format';
+import { subjectName } from '@/ui/words/subjectWords';
 import { useSymbolWriter } from '@/ui/notation/symbolStyle';
 import { useLayout } from '@/ui/theme/tokens';
 
@@ -32,6 +34,7 @@ const KINDS: readonly (readonly [ResultKind, string])[] = [
 
 export function Summary({ session }: { session: OpenSession }): ReactElement {
   const { plan, levelBefore } = session;
+  const { source } = plan;
   const { history } = useStore(user);
   const { isTablet } = useLayout();
   const { today } = useStore(time);
@@ -39,11 +42,12 @@ export function Summary({ session }: { session: OpenSession }): ReactElement {
   const repeatMissed = (): void =>
     switchToSession(startSession({ kind: 'cards', cardIds: missedCardIds, ask: plan.ask }));
   const hasMisses = missedCardIds.length > 0;
-  const goAgain = (): void => switchToSession(startSession(plan.source));
+  const goAgain = (): void =>
+    switchToSession(source.kind === 'topNotes' ? startTopNoteDrill(source.drill) : startSession(source));
   useOctave(hasMisses ? repeatMissed : goAgain);
   const hasKeyboard = useStore(keyboard).connection.status === 'connected';
   const write = useSymbolWriter();
-  const symbolOf = (cardId: string): string => write(subjectOf(cardId).name.symbol);
+  const symbolOf = (cardId: string): string => subjectName(subjectOf(cardId), write);
 
   const totals = (
     <Panel>
@@ -82,16 +86,18 @@ export function Summary({ session }: { session: OpenSession }): ReactElement {
           </ListRow>
         ))}
       </Panel>
-      <Panel title="Level changes">
-        {levelMoves.length === 0 && (
-          <Text color="softInk">None this time. Two first tries in a row make a card familiar.</Text>
-        )}
-        {levelMoves.map(({ cardId, from, to }) => (
-          <ListRow key={cardId} title={symbolOf(cardId)} detail={subjectOf(cardId).name.shape}>
-            <Text>{`${from} to ${to}`}</Text>
-          </ListRow>
-        ))}
-      </Panel>
+      {plan.cardIds.some(isCardId) && (
+        <Panel title="Level changes">
+          {levelMoves.length === 0 && (
+            <Text color="softInk">None this time. Two first tries in a row make a card familiar.</Text>
+          )}
+          {levelMoves.map(({ cardId, from, to }) => (
+            <ListRow key={cardId} title={symbolOf(cardId)} detail={subjectOf(cardId).name.shape}>
+              <Text>{`${from} to ${to}`}</Text>
+            </ListRow>
+          ))}
+        </Panel>
+      )}
     </>
   );
   return (

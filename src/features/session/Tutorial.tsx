@@ -34,20 +34,30 @@ const STEPS = [
   ],
   ['progress', 'Your progress', 'You get three attempts at each card. One that you miss comes back soon.'],
 ] as const;
+/** In place of those, for a top-note question. */
+const UNDER_TOP: Readonly<Partial<Record<(typeof STEPS)[number][0], string>>> = {
+  symbol: 'Play this chord with the note beside it on top. Any good voicing will do, in any octave.',
+  staff: 'The top note is written here. After a miss, you see your notes beside a way to mend them.',
+  stack:
+    'This says what the top note is in the chord. A hint adds the notes of one good answer, from the bottom up.',
+  keys: 'On screen, a tap holds a key and a second tap lets it go. Press Check when your chord is complete.',
+};
 const NOTE_WIDTH = 320;
 
 interface Props {
   readonly ask: AskMode;
+  readonly isUnderTop: boolean;
   readonly targets: Readonly<Record<(typeof STEPS)[number][0], RefObject<View | null>>>;
   readonly onDone: () => void;
 }
 
-export function Tutorial({ ask, targets, onDone }: Props): ReactElement {
+export function Tutorial({ ask, isUnderTop, targets, onDone }: Props): ReactElement {
   const { scrim, brass } = usePalette();
   const { width, height } = useLayout();
   const [step, setStep] = useState(0);
   const [spot, setSpot] = useState<LayoutRectangle>({ x: 0, y: 0, width: 0, height: 0 });
   const [name, title, words] = STEPS[step] ?? STEPS[0];
+  const usualWords = name === 'symbol' ? `${TASKS[ask]} ${words}` : words;
   const target = targets[name];
   useEffect(() => {
     target.current?.measureInWindow((x, y, w, h) =>
@@ -81,7 +91,7 @@ export function Tutorial({ ask, targets, onDone }: Props): ReactElement {
         {!isBeside && <View style={{ height: height - Math.max(above, below) + SPACE.m, flexShrink: 1 }} />}
         <LiveRegion style={styles.note}>
           <Panel title={title}>
-            <Text>{name === 'symbol' ? `${TASKS[ask]} ${words}` : words}</Text>
+            <Text>{(isUnderTop && UNDER_TOP[name]) || usualWords}</Text>
             <Row spread>
               <Text kind="small" maxFontSizeMultiplier={1}>{`Step ${step + 1} of ${STEPS.length}`}</Text>
               <Button kind="quiet" label="Skip tour" testID="tutorial-skip" onPress={onDone} />

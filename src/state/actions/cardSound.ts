@@ -16,7 +16,7 @@ export function phraseOf({ chord, notes, isRootless }: Subject, arpeggio = false
 }
 
 function soundCard({ id }: Identified, arpeggio: boolean): void {
-  playPhrase(phraseOf(subjectOf(id), arpeggio));
+  playPhrase(phraseOf(subjectOf(id, user.now.settings.reach), arpeggio));
 }
 
 /** A buzz, and a right chord played back. The microphone would hear both, and a real piano has just sounded it. */

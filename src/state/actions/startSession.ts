@@ -1,6 +1,11 @@
 import { router } from 'expo-router';
 
-import { planSession, type SessionSource } from '@/core/learner/drills/plan';
+import {
+  planSession,
+  type SessionPlan,
+  type SessionSource,
+  type SessionStart,
+} from '@/core/learner/drills/plan';
 import { waitingSessions } from '@/core/learner/openSession';
 
 import { platform } from '../platform';
@@ -9,17 +14,17 @@ import { NOT_SAVING, saving } from '../stores/saving';
 import { changeSettings, commit, user } from '../stores/user';
 
 /** Plans a session beside any that are waiting, and gives its id. */
-export function startSession(source: SessionSource): string {
+export function startPlanned(planFrom: (start: SessionStart) => SessionPlan): string {
   const { newId, newSeed, clock } = platform();
-  const plan = planSession(source, user.now.history, {
-    id: newId(),
-    seed: newSeed(),
-    startedAt: clock.now(),
-  });
+  const plan = planFrom({ id: newId(), seed: newSeed(), startedAt: clock.now() });
   commit({ type: 'sessionStarted', plan });
   const warning = NOT_SAVING[saving.now.status];
   if (warning) notify({ kind: 'error', words: warning });
   return plan.id;
+}
+
+export function startSession(source: SessionSource): string {
+  return startPlanned((start) => planSession(source, user.now.history, start));
 }
 
 export function showSession(id: string, how: 'push' | 'replace' = 'push'): void {

@@ -1,7 +1,7 @@
 import { cardSession } from '@/core/learner/drills/cardSession';
 import { isAbandoned, openAfter, type OpenSession } from '@/core/learner/openSession';
 import type { InputMode } from '@/core/learner/settings';
-import { subjectOf } from '@/core/practice/subject';
+import { answeredWith, subjectOf } from '@/core/practice/subject';
 
 import { playEarPrompt, soundVerdict } from '../actions/cardSound';
 import { cardsInHand } from '../actions/ownedDrafts';
@@ -26,7 +26,7 @@ export function inputInUse(): InputMode {
 export function runCards(open: OpenSession, onAbandoned: () => void): RunningCards {
   const { plan, results } = open;
   const { clock, onForegroundChange } = platform();
-  const { waitForMe, tutorialSeen } = user.now.settings;
+  const { waitForMe, tutorialSeen, reach } = user.now.settings;
   let played = open;
   let leftAt: number | undefined;
 
@@ -35,8 +35,11 @@ export function runCards(open: OpenSession, onAbandoned: () => void): RunningCar
       case 'asked':
         if (plan.ask === 'ear') playEarPrompt(outcome.exercise);
         return;
-      case 'judged':
-        return soundVerdict(outcome.isRight, subjectOf(outcome.exercise.id));
+      case 'judged': {
+        const { exercise, isRight } = outcome;
+        const { lastAttempt } = session.view.now.round;
+        return soundVerdict(isRight, answeredWith(subjectOf(exercise.id, reach), lastAttempt?.notes));
+      }
       case 'answered': {
         const answer = { ...outcome, sessionId: plan.id, ask: plan.ask, playedOn: inputInUse() };
         played = openAfter([played], { ...answer, at: clock.now() }, user.now.history)[0] ?? played;
@@ -58,7 +61,7 @@ export function runCards(open: OpenSession, onAbandoned: () => void): RunningCar
   });
   prepareSound();
   const pauses = tutorialSeen ? [] : (['tutorial'] as const);
-  const setup = { ...cardSession(plan, waitForMe), results, inHand: cardsInHand.of(plan.id), pauses };
+  const setup = { ...cardSession(plan, waitForMe, reach), results, inHand: cardsInHand.of(plan.id), pauses };
   const session = runSession(setup, carryOut, (inHand) => cardsInHand.keep(plan.id, inHand));
 
   return {

@@ -3,6 +3,7 @@ import './configureArktype';
 import { type } from 'arktype';
 
 import { ASK_MODES, LENGTH, ORDERINGS } from '@/core/learner/drills/drill';
+import { TOP_NOTE_DRILLS } from '@/core/learner/drills/topNoteDrills';
 import { nameProblem } from '@/core/learner/drills/presets';
 import { STRETCH } from '@/core/learner/schedule/stretch';
 import { INPUT_MODES, LADDERS } from '@/core/learner/settings';
@@ -54,6 +55,7 @@ export const plan = type({
     { kind: '"curriculum"' },
     { kind: '"drill"', drill, 'presetId?': 'string' },
     { kind: '"cards"', cardIds: 'string[]', ask },
+    { kind: '"topNotes"', drill: type.enumerated(...TOP_NOTE_DRILLS) },
   ),
   cardIds: 'string[] > 0',
   groupSize: count.atLeast(1),

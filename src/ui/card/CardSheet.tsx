@@ -2,7 +2,7 @@ import type { ReactElement, ReactNode, Ref } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import type { CardFace } from '@/core/practice/feedback/cardFace';
-import type { Subject } from '@/core/practice/subject';
+import { type Subject, topNoteAsked } from '@/core/practice/subject';
 
 import { Paper } from '../controls/Stage';
 import { Text } from '../controls/Text';
@@ -10,6 +10,7 @@ import { ChordSymbol } from '../notation/ChordSymbol';
 import { GrandStaff } from '../notation/GrandStaff';
 import { SPACE, useLayout } from '../theme/tokens';
 import { IntervalStack } from './IntervalStack';
+import { TopNote } from './TopNote';
 
 interface Props {
   readonly card: Subject;
@@ -32,20 +33,25 @@ export function CardSheet(props: Props): ReactElement {
   const { card, face, hinted, heading, caption, backdrop, remarks, symbolRef, staffRef, stackRef } = props;
   const { width, height, isTablet } = useLayout();
   const isAcross = width > height;
+  const top = topNoteAsked(card);
+  const topSize = isTablet ? 84 : height > 700 ? 44 : 28;
+  const maxHeight = isTablet ? 280 : 140;
+  const symbol = <ChordSymbol symbol={card.name.symbol} style={[styles.symbol, { maxHeight }]} />;
+  const title = top ? (
+    <View style={[styles.question, { maxHeight, maxWidth: topSize * 7.5 }]}>
+      {symbol}
+      <TopNote name={top} size={topSize} />
+    </View>
+  ) : (
+    symbol
+  );
 
   return (
     <Paper testID={`card:${card.id}`}>
       {backdrop}
       <View style={isAcross ? styles.fill : styles.heading}>
         <View ref={symbolRef} collapsable={false} style={styles.fill}>
-          <View style={styles.symbolRoom}>
-            {heading ?? (
-              <ChordSymbol
-                symbol={card.name.symbol}
-                style={[styles.symbol, { maxHeight: isTablet ? 280 : 140 }]}
-              />
-            )}
-          </View>
+          <View style={styles.symbolRoom}>{heading ?? title}</View>
           <Text
             kind={isTablet ? 'figure' : 'strong'}
             color="softInk"
@@ -53,7 +59,7 @@ export function CardSheet(props: Props): ReactElement {
             numberOfLines={1}
             style={styles.name}
           >
-            {caption}
+            {face.caption ?? caption}
           </Text>
         </View>
         {isAcross && remarks}
@@ -63,7 +69,7 @@ export function CardSheet(props: Props): ReactElement {
           <GrandStaff bars={face.bars} style={styles.fill} />
         </View>
         <View ref={stackRef} collapsable={false} style={styles.stack}>
-          <IntervalStack voices={card.voices} face={face} hinted={hinted} />
+          <IntervalStack voices={face.voices ?? card.voices} face={face} hinted={hinted} />
         </View>
       </View>
       {!isAcross && remarks}
@@ -76,6 +82,7 @@ const styles = StyleSheet.create({
   heading: { flex: 2 },
   symbolRoom: { flex: 1, justifyContent: 'center', paddingHorizontal: SPACE.s },
   symbol: { flex: 1 },
+  question: { flex: 1, flexDirection: 'row', alignSelf: 'center', width: '100%', gap: SPACE.m },
   name: { flexShrink: 0 },
   notation: { flex: 3, flexDirection: 'row', gap: SPACE.s },
   stack: { justifyContent: 'center', paddingRight: SPACE.xs },

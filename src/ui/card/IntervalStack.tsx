@@ -20,6 +20,7 @@ interface Props {
 
 function spokenStack(voices: readonly Voice[], { intervalsShown, hands, fingers }: Props['face']): string {
   const degrees = voices.map(({ degree }, at) => (at < intervalsShown ? spokenSymbol(degree) : 'hidden'));
+  if (voices.length === 1) return `The top note is the ${degrees}.`;
   const shares = [...new Set(hands)].map(
     (hand) => `${HAND_NAMES[hand]} plays ${hands.filter((other) => other === hand).length}.`,
   );

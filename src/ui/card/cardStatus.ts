@@ -1,8 +1,9 @@
 import { MAX_ATTEMPTS } from '@/core/learner/drills/cardSession';
 import type { Round } from '@/core/practice/session/types';
 import type { CardFace } from '@/core/practice/feedback/cardFace';
-import { registerAdvice } from '@/core/practice/feedback/cardFeedback';
-import type { Subject } from '@/core/practice/subject';
+import { registerAdvice, reservationOn } from '@/core/practice/feedback/cardFeedback';
+import { type Subject, subjectOf } from '@/core/practice/subject';
+import { isTopNoteId } from '@/core/practice/topNote/isTopNoteId';
 
 import { counted } from '../words/format';
 import { HOW_TO_ROLL } from '../words/handWords';
@@ -12,18 +13,29 @@ export function shapeName({ name }: Subject, isRolled: boolean): string {
   return isRolled ? `${name.shape}, rolled` : name.shape;
 }
 
+/** A word on the latest right answer: for its own card, and for the next, since the green flash is too short to read it in. */
+function wordOnRight({ lastRight, queue }: Round): { now: string; after: string } | undefined {
+  if (!lastRight) return undefined;
+  const id = queue[lastRight.index]?.exercise.id ?? '';
+  if (isTopNoteId(id)) {
+    const reservation = reservationOn(subjectOf(id), lastRight.notes);
+    return reservation
+      ? { now: `Correct. ${reservation}`, after: `That last one passed. ${reservation}` }
+      : undefined;
+  }
+  const register = registerAdvice(lastRight.target, lastRight.notes);
+  return register ? { now: `Correct, but ${register}.`, after: `That last one was ${register}.` } : undefined;
+}
+
 /** The line under a card: how the last attempt went, or what to do next. */
 export function cardStatus({ hint, showsSymbol }: CardFace, round: Round, isRolled: boolean): string {
   const { phase, wrongAttempts, lastRight, index, isUnclear } = round;
-  const register = lastRight && registerAdvice(lastRight.target, lastRight.notes);
-  if (phase === 'correct') return register ? `Correct, but ${register}.` : 'Correct';
+  const word = wordOnRight(round);
+  if (phase === 'correct') return word?.now ?? 'Correct';
   if (isUnclear) return NOT_CAUGHT;
   if (phase === 'revealed') return 'Here it is. Play it, or press Next.';
   const left = wrongAttempts > 0 && `${counted(MAX_ATTEMPTS - wrongAttempts, 'attempt')} left`;
   const status = [hint, left].filter(Boolean).join(' · ');
   if (status === '' && isRolled && showsSymbol) return HOW_TO_ROLL;
-  // The green flash is too short to read it in.
-  return status === '' && register && lastRight.index === index - 1
-    ? `That last one was ${register}.`
-    : status;
+  return status === '' && word && lastRight?.index === index - 1 ? word.after : status;
 }

@@ -2,12 +2,14 @@ import type { SessionPlan } from '@/core/learner/drills/plan';
 import { BUILT_IN_PRESETS, type Preset } from '@/core/learner/drills/presets';
 import { FAMILY_NAMES, isCardId, templateOf } from '@/core/music/catalogue/templates';
 import { FAMILIES } from '@/core/music/catalogue/types';
+import { isTopNoteId } from '@/core/practice/topNote/isTopNoteId';
 
 import { ASK_NAMES } from './drillWords';
 
 const NAMED = 2;
 
 function contentsOf(cardIds: readonly string[]): string {
+  if (cardIds.every(isTopNoteId)) return 'Top notes';
   if (!cardIds.every(isCardId)) return 'A tune’s voicings';
   const templates = cardIds.map(templateOf);
   const [voicing = '', another] = new Set(templates.map(({ name }) => name));

@@ -4,6 +4,8 @@ import { ascending, pitchClassOf } from '@/core/music/theory/notes';
 export interface Judge {
   /** How many keys the on-screen piano waits for. */
   readonly size: number;
+  /** An answer may have more, so it waits on while those selected could still become one. */
+  readonly mayBeLarger?: boolean;
   accepts(notes: readonly number[]): boolean;
   /** Whether adding keys, and lifting none, could make these right. */
   couldGrowInto(notes: readonly number[]): boolean;

@@ -7,5 +7,6 @@ export function afterTap(latched: readonly number[], note: number): number[] {
 }
 
 export function isWholeChord(latched: readonly number[], judge: Judge): boolean {
-  return latched.length >= judge.size;
+  if (latched.length < judge.size) return false;
+  return !judge.mayBeLarger || judge.accepts(latched) || !judge.couldGrowInto(latched);
 }

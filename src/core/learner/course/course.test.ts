@@ -9,6 +9,7 @@ import { formOfTune } from '@/core/tunes/form/formOf';
 import { builtInTune } from '@/core/tunes/repertoire/builtIn';
 import { ALL_UNSEEN } from '../progress/cardTable';
 import { activitiesOf, readingOf } from './activities';
+import { UNDER_A_MELODY } from './parts/underMelody';
 import { progressionId, progressionOf, subjectsOf } from './progressions';
 import { PROGRESSION_KINDS } from './progressionTable';
 import { nextStages } from './standing';
@@ -22,6 +23,8 @@ const roadFrom = (startUnitId) => nextStages({ passed: new Set(), startUnitId, c
 const EVERY_PROGRESSION = Object.keys(PROGRESSION_KINDS).flatMap((kind) =>
   Array.from({ length: 12 }, (_, key) => progressionId(kind, key)),
 );
+
+const isUnderMelody = (stage) => UNDER_A_MELODY.units.some(({ stages }) => stages.includes(stage));
 
 function changesIn(tune) {
   const form = formOfTune(builtInTune(tune.id));
@@ -51,7 +54,8 @@ describe('progressions', () => {
     for (const id of EVERY_PROGRESSION) {
       const subjects = subjectsOf(id);
       const cards = progressionOf(id, 'name').subjectIds.map((each) => subjectOf(each));
-      expect(subjects.map(sound)).toEqual(cards.map(sound));
+      const asked = (subject) => (subject.underTop ? subject.notes.at(-1) % 12 : sound(subject));
+      expect(subjects.map(asked)).toEqual(cards.map(asked));
       const misplaced = subjects.filter(
         ({ notes }) => depthOfMud(notes) > 0 || notes[0] < 36 || notes.at(-1) > 88,
       );
@@ -74,8 +78,8 @@ describe('progressions', () => {
 });
 
 describe('units', () => {
-  test('there are 25, each with a tune on the main road, and no id is used twice', () => {
-    expect(UNITS.filter(({ stages }) => stages.some(({ tune, isMain }) => tune && isMain))).toHaveLength(25);
+  test('there are 29, each with a tune on the main road, and no id is used twice', () => {
+    expect(UNITS.filter(({ stages }) => stages.some(({ tune, isMain }) => tune && isMain))).toHaveLength(29);
     expect(new Set(STAGES.map(({ id }) => id)).size).toBe(STAGES.length);
   });
 
@@ -124,13 +128,40 @@ describe('units', () => {
           ...stage.progressionIds.flatMap((id) => subjectsOf(id)),
         ];
         subjects.forEach((subject) => shown.add(sound(subject)));
-        for (const change of stage.tune ? changesIn(stage.tune) : [])
+        // Under a melody no shape is fixed, and stepping through shows each voicing.
+        const changes = stage.tune && !isUnderMelody(stage) ? changesIn(stage.tune) : [];
+        for (const change of changes)
           if (!shown.has(sound(change)))
             unshown.push(`${stage.id} ${change.name.symbol} ${change.voices.map(({ name }) => name)}`);
       }
       expect(unshown).toEqual([]);
     },
   );
+
+  test('under a melody, each tune has one, is stepped through before the band, and keeps it highest', () => {
+    for (const stage of STAGES.filter((each) => each.tune && isUnderMelody(each))) {
+      expect(activitiesOf(stage).flatMap(({ pace }) => pace ?? [])).toEqual(['step', 'band']);
+      const changes = changesIn(stage.tune).filter(({ melody }) => melody !== undefined);
+      const gaps = changes.map(({ melody, notes }) => Math.sign(melody - notes.at(-1)));
+      expect(new Set(gaps)).toEqual(new Set([stage.tune.setup.style === 'melody' ? 0 : 1]));
+    }
+  });
+
+  test('the words name the melody notes that the tunes have', () => {
+    const tops = (id) => changesIn(stageById(id).tune).map(({ voices }) => voices.at(-1));
+    expect(tops('on-top-first-bars').map(({ name }) => withoutOctave(name))).toEqual(['A', 'D', 'B']);
+    expect(
+      tops('on-top-spiral-stair')
+        .map(({ degree }) => degree)
+        .join(' '),
+    ).toBe('9 9 9 9 9 11 3 9');
+  });
+
+  test('someone who had passed every earlier stage goes on to the melody', () => {
+    const passed = new Set(STAGES.filter((stage) => !isUnderMelody(stage)).map(({ id }) => id));
+    for (const startUnitId of ['major-triads', 'drop-2'])
+      expect(nextStages({ passed, startUnitId, cards: ALL_UNSEEN })[0].id).toBe('behind-front-door');
+  });
 
   test('the first blues is played in the sevenths that were taught', () => {
     const changes = changesIn(stageById('first-blues').tune).slice(0, 2);

@@ -11,6 +11,11 @@ export interface KeyFluency {
   readonly fluency: Fluency;
 }
 
+interface KeyItems {
+  readonly key: number;
+  readonly itemIds: readonly string[];
+}
+
 /** C, F, B♭ and on round the circle. */
 const KEYS_BY_FOURTHS = KEY_NAMES.map((_, key) => key).sort((a, b) => placeInFifths(-a) - placeInFifths(-b));
 
@@ -27,12 +32,22 @@ function fluencyOf(itemIds: readonly string[], schedule: Schedule): Fluency {
   return itemIds.some((id) => schedule.items.has(id)) ? 'learning' : 'unmet';
 }
 
+const knownItems = new Map<Unit, readonly KeyItems[]>();
+
+/** The keys that a unit teaches, which never change. */
+function itemsByKey(unit: Unit): readonly KeyItems[] {
+  const items =
+    knownItems.get(unit) ??
+    KEYS_BY_FOURTHS.map((key) => ({ key, itemIds: itemsInKey(unit, key) })).filter(
+      ({ itemIds }) => itemIds.length > 0,
+    );
+  knownItems.set(unit, items);
+  return items;
+}
+
 /** A key is fluent when all that the unit teaches in it is. A unit about rhythm has no keys. */
 export function fluencyIn(unit: Unit, schedule: Schedule): KeyFluency[] {
-  return KEYS_BY_FOURTHS.flatMap((key) => {
-    const itemIds = itemsInKey(unit, key);
-    return itemIds.length > 0 ? { key, fluency: fluencyOf(itemIds, schedule) } : [];
-  });
+  return itemsByKey(unit).map(({ key, itemIds }) => ({ key, fluency: fluencyOf(itemIds, schedule) }));
 }
 
 export const countFluent = (keys: readonly KeyFluency[]): number =>

@@ -4,6 +4,7 @@ import { countInLeft } from '@/core/music/hands/share';
 import { depthOfMud } from '@/core/music/theory/register';
 import { cheapestLoop } from '@/core/music/voicer/cheapestLoop';
 import type { Subject } from '@/core/practice/subject';
+import { ledUnderLine } from '@/core/practice/topNote/asking';
 
 const SHIFTS = [0, -12, 12];
 /** In semitones of movement: what it costs to leave a shape's own octave. */
@@ -36,8 +37,20 @@ function inNearestOctaves(chords: readonly Notes[]): Notes[] {
   return cheapestLoop(stops).map((choice, at) => options[at]?.[choice]?.notes ?? []);
 }
 
+/** Top-note questions have no shapes to keep, so their answers are chosen afresh to follow one another. */
+function ledUnderTops(subjects: readonly Subject[]): Led[] {
+  return ledUnderLine(subjects.flatMap(({ underTop }) => underTop ?? [])).map(
+    ({ voices, notes, name }, at) => {
+      const asked = subjects[at] as Subject;
+      const subject = { ...asked, voices, notes, name: { ...asked.name, shape: name.shape } };
+      return { subject, notes, inLeft: countInLeft(subject) };
+    },
+  );
+}
+
 /** A chord for either hand stays in the hand that began. */
 export function led(subjects: readonly Subject[]): Led[] {
+  if (subjects[0]?.underTop) return ledUnderTops(subjects);
   const notes = inNearestOctaves(subjects.map((subject) => subject.notes));
   const startsInRight = subjects[0]?.voices[0]?.hand === 'R';
   return subjects.map((subject, at) => {

@@ -18,6 +18,20 @@ const fromGFlatToA = (chords: Chords): ProgressionKind['otherwise'] => ({ keys: 
 const A_FORM = twoFiveOne('rootless-m9-a', 'rootless-13-b', 'rootless-maj9-a');
 const B_FORM = twoFiveOne('rootless-m9-b', 'rootless-13-a', 'rootless-maj9-b');
 
+/** A ii-V-I with these degrees on top, voiced in any good way. */
+const underLine = (name: string, two: string, five: string, one: string): ProgressionKind => ({
+  name,
+  chords: twoFiveOne(`top:m7:${two}`, `top:7:${five}`, `top:maj7:${one}`),
+});
+
+export const TOP_LINES = {
+  'top-guide-line': underLine('ii-V-I under a guide-tone line', 'b3', 'b7', '3'),
+  'top-rising-line': underLine('ii-V-I under a rising line', 'b7', '5', '3'),
+  'top-ninths': underLine('ii-V-I under 9, 13, 9', '9', '13', '9'),
+  'top-flat-nine': underLine('ii-V-I under 5, ♭9, 5', '5', 'b9', '5'),
+  'top-flat-thirteen': underLine('ii-V-I under 9, ♭13, 9', '9', 'b13', '9'),
+};
+
 /** By permanent id, since history stores it. */
 export const PROGRESSION_KINDS = {
   'triads-145': {
@@ -108,6 +122,7 @@ export const PROGRESSION_KINDS = {
     name: 'Upper-structure ii-V-I',
     chords: twoFiveOne('quartal-m11-5', 'upper-b6', 'quartal-maj13'),
   },
+  ...TOP_LINES,
 } as const satisfies Record<string, ProgressionKind>;
 
 export type ProgressionKindId = keyof typeof PROGRESSION_KINDS;

@@ -4,7 +4,7 @@ import { withinReach } from '@/core/music/hands/share';
 import { chordOf, chromaOf, pitchClassOfDegree } from '@/core/music/theory/chordSymbol';
 import { KEY_NAMES, type NoteName, withMusicSigns } from '@/core/music/theory/notes';
 import { rootNamesFor, spellDegree } from '@/core/music/theory/spelling';
-import { stackVoicing } from '@/core/music/theory/voicing';
+import { spellVoice } from '@/core/music/voicer/spellVoice';
 import { type Subject, subjectOf } from '@/core/practice/subject';
 import type { Help, Progression } from '../today/activity';
 import { type Led, led } from './leading';
@@ -58,9 +58,10 @@ export function progressionOf(itemId: string, help: Help): Progression | undefin
 function spelledOn(root: NoteName | undefined, { subject, notes, inLeft }: Led): Subject {
   const chord = !root || ODD_ROOTS.includes(root) ? subject.chord : chordOf(root, subject.chord.quality);
   const symbol = chord.root + subject.name.symbol.slice(subject.chord.root.length);
-  const degrees = subject.voices.map(({ degree }) => degree);
-  const voicing = stackVoicing(chord, degrees, notes[0] ?? 0, inLeft);
-  return { ...subject, ...voicing, notes, name: { ...subject.name, symbol } };
+  const voices = subject.voices.map(({ degree }, at) =>
+    spellVoice(chord, degree, notes[at] ?? 0, at < inLeft ? 'L' : 'R'),
+  );
+  return { ...subject, chord, voices, notes, name: { ...subject.name, symbol } };
 }
 
 /** A progression's chords as they are drawn and played: voice-led, and spelled in its key. */

@@ -1,10 +1,13 @@
-// A shape is a voicing in no key: a template of the catalogue, or one of the two-handed ones here.
+// A shape is a voicing in no key: a template of the catalogue, one of the two-handed ones here, or
+// any good one of a quality with a degree on top, such as `top:m7:9`.
 import { cardIdOf } from '@/core/music/catalogue/templates';
 import { chromaOf, readChord } from '@/core/music/theory/chordSymbol';
 import { rootNamesFor } from '@/core/music/theory/spelling';
 import { keysOf, stackVoicing } from '@/core/music/theory/voicing';
 import { SHAPE_NAMES, type ShapeId } from '@/core/music/voicer/shapeNames';
 import { idOfVoicing } from '@/core/music/voicer/voicingId';
+import { isTopNoteId } from '@/core/practice/topNote/isTopNoteId';
+import { idOfQuestion, questionOn } from '@/core/practice/topNote/question';
 
 interface TwoHanded {
   readonly quality: string;
@@ -34,6 +37,8 @@ function twoHandedId({ quality, shapeId, degrees, floor }: TwoHanded, root: numb
 
 /** The id of the subject that a shape makes on a root, given as a pitch class. */
 export function shapeOnRoot(shape: string, root: number): string {
+  const [, quality = '', degree = ''] = shape.split(':');
+  if (isTopNoteId(shape)) return idOfQuestion(questionOn(root, quality, degree));
   const twoHanded = TWO_HANDED[shape];
   return twoHanded ? twoHandedId(twoHanded, root) : cardIdOf(shape, root);
 }

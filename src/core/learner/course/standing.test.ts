@@ -89,5 +89,12 @@ test('a key is fluent only when all that the unit teaches in it is', () => {
 
 test('every unit that teaches shapes reaches all twelve keys', () => {
   const without = UNITS.filter((unit) => fluencyIn(unit, NO_HISTORY.schedule).length !== 12);
-  expect(ids(without)).toEqual(['charleston', 'off-the-beat', 'bossa-and-waltz', 'a-standard']);
+  expect(ids(without)).toEqual([
+    'charleston',
+    'off-the-beat',
+    'bossa-and-waltz',
+    'a-standard',
+    'behind-a-melody',
+    'melody-on-top',
+  ]);
 });

@@ -51,7 +51,7 @@ export function arrangementOf(tune: CourseTune): Arrangement {
   const pins = pinsIn(bars, loop?.first ?? 0, tune.shapes);
   const usual = { inAllKeys: false, startOn: 'best', feel: 'swing', rhythm: 'free', trades: false } as const;
   return {
-    setup: { ...usual, ...tune.setup, key, loop, choruses, pins },
+    setup: { ...usual, ...tune.setup, key, loop, choruses, pins, isChordsOnly: !tune.hasMelody },
     secondsToStep: SECONDS_AROUND + SECONDS_A_STEP * chordsIn(bars).length,
     secondsWithBand: SECONDS_AROUND + Math.round((choruses * lengthOf(bars) * 60) / bpm),
   };

@@ -7,6 +7,8 @@ export interface CourseTune {
   readonly setup: TuneChoice & Required<Pick<TuneChoice, 'style' | 'bpm'>>;
   /** Counted from 1, as a pianist does. Without them, the whole form. */
   readonly bars?: readonly [first: number, last: number];
+  /** Otherwise it is taken as chords alone. */
+  readonly hasMelody?: boolean;
   /** Earlier stages have stepped through all of it, so it goes straight to the band. */
   readonly wasStepped?: boolean;
   /** Where the style would choose shapes that were not taught: one for each symbol, in the tune's order. */

@@ -4,9 +4,18 @@ import { FIRST_CHORDS } from './parts/firstChords';
 import { ROOTLESS } from './parts/rootless';
 import { TENSION } from './parts/tension';
 import { TIME } from './parts/time';
+import { UNDER_A_MELODY } from './parts/underMelody';
 import type { Part, Stage, Unit } from './types';
 
-export const PARTS: readonly Part[] = [FIRST_CHORDS, BARE_BONES, ROOTLESS, TIME, TENSION, BOTH_HANDS];
+export const PARTS: readonly Part[] = [
+  FIRST_CHORDS,
+  BARE_BONES,
+  ROOTLESS,
+  TIME,
+  TENSION,
+  BOTH_HANDS,
+  UNDER_A_MELODY,
+];
 export const UNITS: readonly Unit[] = PARTS.flatMap(({ units }) => units);
 export const STAGES: readonly Stage[] = UNITS.flatMap(({ stages }) => stages);
 

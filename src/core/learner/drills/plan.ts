@@ -13,6 +13,7 @@ import {
   matchingCards,
   sessionLength,
 } from './drill';
+import type { TopNoteDrill } from './topNoteDrills';
 import { areTwoFiveOnes, twoFiveOne } from './twoFiveOne';
 
 /** Where a session's cards come from, so that another like it can follow. */
@@ -25,19 +26,16 @@ export interface SessionPlan {
   readonly id: string;
   readonly startedAt: number;
   readonly seed: number;
-  readonly source: SessionSource;
+  readonly source: SessionSource | { readonly kind: 'topNotes'; readonly drill: TopNoteDrill };
   readonly cardIds: readonly string[];
   readonly groupSize: number;
   readonly ask: AskMode;
 }
 
+export type SessionStart = Pick<SessionPlan, 'id' | 'startedAt' | 'seed'>;
 type Cards = Pick<SessionPlan, 'cardIds' | 'groupSize' | 'ask'>;
 
-export function planSession(
-  source: SessionSource,
-  history: History,
-  start: Pick<SessionPlan, 'id' | 'startedAt' | 'seed'>,
-): SessionPlan {
+export function planSession(source: SessionSource, history: History, start: SessionStart): SessionPlan {
   const weightOf = (cardId: string): number => dueWeight(progressOf(history.cards, cardId), start.startedAt);
   const random = seededRandom(start.seed);
   const cards = ((): Cards => {

@@ -2,6 +2,7 @@ import { isCardId, templateOf } from '@/core/music/catalogue/templates';
 import type { AskMode } from '@/core/practice/session/askModes';
 import { isFirstTry, isMiss } from '@/core/practice/session/results';
 import type { Result } from '@/core/practice/session/types';
+import { isTopNoteId } from '@/core/practice/topNote/isTopNoteId';
 import type { InputMode } from '../settings';
 
 /**
@@ -19,6 +20,7 @@ export interface Asking {
 
 const FLUENT_MS = 3000;
 const NOTES_IN_ONE_HAND = 4;
+const NOTES_UNDER_A_TOP = 5;
 const MS_FOR_A_FURTHER_NOTE = 400;
 const MS_FOR_A_TAP = 500;
 const MS_TO_BE_HEARD = 600;
@@ -26,6 +28,7 @@ const MS_TO_BE_HEARD = 600;
 /** A voicing that is not a card spells out its voices in its id, so the voicer need not be loaded. */
 function notesIn(subjectId: string): number {
   if (isCardId(subjectId)) return templateOf(subjectId).intervals.length;
+  if (isTopNoteId(subjectId)) return NOTES_UNDER_A_TOP;
   return subjectId.slice(subjectId.lastIndexOf(':')).split('-').length;
 }
 

@@ -11,8 +11,9 @@ import type { ShapedVoicing } from './types';
 const ID = /^([^:]+):(\w+):([^:]+)$/;
 const VOICE = /^(\d+)([lr])(bb7|[b#]?(?:1[13]|[1-79]))$/;
 
-const forLink = (text: string): string => text.toLowerCase().replaceAll('#', 'sharp').replaceAll('/', 'over');
-const fromLink = (text: string): string => text.replaceAll('sharp', '#').replaceAll('over', '/');
+export const forLink = (text: string): string =>
+  text.toLowerCase().replaceAll('#', 'sharp').replaceAll('/', 'over');
+export const fromLink = (text: string): string => text.replaceAll('sharp', '#').replaceAll('over', '/');
 
 export function idOfVoicing({ name, voices }: ShapedVoicing): string {
   const keys = voices.map(({ midi, hand, degree }) => `${midi}${hand}${degree}`);

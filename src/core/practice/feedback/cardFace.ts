@@ -1,13 +1,14 @@
 import type { Bar } from '@/core/music/engraving/grandStaff';
+import { voicingBar } from '@/core/music/engraving/voicingBar';
 import { fingered, fingeredOn, type FingeredVoice } from '@/core/music/hands/fingering';
 import { KEY_NAMES, pitchClassOf, withMusicSigns } from '@/core/music/theory/notes';
 import { nameAt } from '@/core/music/theory/spelling';
-import type { Hand } from '@/core/music/theory/voicing';
+import type { Hand, Voice } from '@/core/music/theory/voicing';
 import type { AskMode } from '../session/askModes';
 import type { Round } from '../session/types';
-import type { Subject } from '../subject';
-import { comparison, missOf } from './cardFeedback';
-import { notAmong } from './correction';
+import { answeredWith, type Subject } from '../subject';
+import { comparison, missOf, playedBar } from './cardFeedback';
+import { correctionTo, notAmong } from './correction';
 import { haveSameNotes, noteNames } from './explainMiss';
 
 interface Marks {
@@ -19,6 +20,10 @@ interface Marks {
 /** All that a card gives away at one moment. A screen draws this, and nothing else of the answer. */
 export interface CardFace {
   readonly showsSymbol: boolean;
+  /** In place of the voicing's name. */
+  readonly caption?: string;
+  /** In place of the card's own stack. It is the top note alone while the rest is the pianist's to choose. */
+  readonly voices?: readonly Voice[];
   /** How many of the stack's intervals, from the bottom. */
   readonly intervalsShown: number;
   /** One for each interval, or none until all of them are shown. */
@@ -35,6 +40,11 @@ export interface CardFace {
 }
 
 type Moment = Pick<Round, 'phase' | 'hints' | 'wrongAttempts' | 'lastAttempt'>;
+
+const NO_BAR: Bar = { caption: '', notes: [] };
+
+export const topNoteBar = ({ voices }: Subject, caption = 'On top'): Bar =>
+  voicingBar({ voices: voices.slice(-1) }, caption);
 
 const plainName = (note: number): string => KEY_NAMES[pitchClassOf(note)] ?? '';
 
@@ -66,10 +76,7 @@ function faceByEar({ notes }: Subject, { hints, lastAttempt }: Moment): CardFace
     intervalsShown: hints,
     hands: [],
     fingers: [],
-    bars: [
-      { caption: '', notes: [] },
-      { caption: 'Played', notes: played },
-    ],
+    bars: [NO_BAR, { caption: 'Played', notes: played }],
     marks,
     marksAfresh: marks,
     advice: lastAttempt && howClose(notes, lastAttempt.notes),
@@ -77,7 +84,61 @@ function faceByEar({ notes }: Subject, { hints, lastAttempt }: Moment): CardFace
   };
 }
 
+/** Only the top note is written. Hints and the stack give one answer, which is never the only one. */
+function openFace(subject: Subject, ask: AskMode, { hints }: Moment): CardFace {
+  const { voices, notes } = subject;
+  const showsStack = ask === 'stack';
+  const given = notes.slice(0, hints);
+  const marks = { wrong: [], needed: given };
+  return {
+    showsSymbol: true,
+    caption: showsStack ? 'This voicing, or any good one' : 'Any good voicing',
+    voices: showsStack || hints > 0 ? voices : voices.slice(-1),
+    intervalsShown: showsStack ? voices.length : Math.max(1, hints),
+    hands: showsStack ? voices.map(({ hand }) => hand) : [],
+    fingers: [],
+    bars: [topNoteBar(subject), NO_BAR],
+    marks,
+    marksAfresh: marks,
+    hint: hintOf(given.map((key) => noteNames(subject, [key]))),
+  };
+}
+
+/** A miss is mended where the hands are, and a right answer is written as it was played. A reveal has the example. */
+function faceUnderTop(subject: Subject, ask: AskMode, moment: Moment): CardFace {
+  const { phase, hints, lastAttempt } = moment;
+  if (!lastAttempt) return openFace(subject, ask, moment);
+  const miss = missOf(subject, lastAttempt);
+  const isRevealed = phase === 'revealed';
+  const drawn = isRevealed ? subject : answeredWith(subject, miss?.answer ?? lastAttempt.notes);
+  const { voices, notes } = drawn;
+  const mend = miss && correctionTo(notes, lastAttempt.notes);
+  const given = notes.slice(0, hints);
+  const marks = {
+    wrong: mend?.wrong ?? [],
+    needed: notes.filter((key) => isRevealed || given.includes(key) || mend?.needed.includes(key)),
+    fingers: fingered(drawn),
+  };
+  return {
+    showsSymbol: true,
+    caption: isRevealed ? `One way: ${subject.name.shape}` : 'Any good voicing',
+    voices,
+    intervalsShown: voices.length,
+    hands: voices.map(({ hand }) => hand),
+    fingers: marks.fingers,
+    bars: [
+      voicingBar(drawn, mend || isRevealed ? 'One way' : 'Played', mend?.needed),
+      mend ? playedBar(drawn, lastAttempt.notes, mend) : NO_BAR,
+    ],
+    marks,
+    marksAfresh: mend ? { ...marks, needed: notes } : marks,
+    advice: miss?.advice,
+    hint: hintOf(given.map((key) => noteNames(drawn, [key]))),
+  };
+}
+
 export function faceOf(subject: Subject, ask: AskMode, moment: Moment): CardFace {
+  if (subject.underTop) return faceUnderTop(subject, ask, moment);
   const { phase, hints, wrongAttempts, lastAttempt } = moment;
   // The ear gets a second try. The last is played with the answer in view, as on any other card.
   if (ask === 'ear' && phase === 'asking' && wrongAttempts < 2) return faceByEar(subject, moment);

@@ -4,6 +4,7 @@ import type { Attempt } from '../session/types';
 import { depthOfMud } from '@/core/music/theory/register';
 import { stavesBeside } from '@/core/music/theory/staves';
 import { voiceOn, type Voicing } from '@/core/music/theory/voicing';
+import { gradeOf, missIn } from '../judges/goodVoicing';
 import type { Subject } from '../subject';
 import { explainMiss, type Miss } from './explainMiss';
 
@@ -13,7 +14,16 @@ const MUD_ALLOWED = 2;
 const THIN_FROM = 74;
 
 export function missOf(subject: Subject, attempt: Attempt | undefined): Miss | undefined {
-  return attempt && !attempt.isRight ? explainMiss(subject, attempt.notes, subject.nameForm) : undefined;
+  if (!attempt || attempt.isRight) return undefined;
+  const { underTop, nameForm } = subject;
+  return underTop
+    ? missIn(underTop.change, attempt.notes, true)
+    : explainMiss(subject, attempt.notes, nameForm);
+}
+
+/** What would improve a right answer to a top-note question, if anything. */
+export function reservationOn({ underTop }: Subject, played: readonly number[]): string | undefined {
+  return underTop && gradeOf(underTop.change, played).why;
 }
 
 export function playedBar(voicing: Voicing, played: readonly number[], miss: Pick<Miss, 'wrong'>): Bar {

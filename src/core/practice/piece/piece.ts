@@ -38,9 +38,14 @@ function asTaught(change: VoicedChange, { setup, reach }: Pick<Piece, 'setup' | 
   return withinReach({ ...change, voices, isPinned: false, name: { ...name, shape: taught.shape } }, reach);
 }
 
+function chordsOnly(sheet: Sheet): Sheet {
+  return { ...sheet, bars: sheet.bars.map(({ melody, pickup, ...bar }) => bar) };
+}
+
 export function pieceOf(tune: Omit<Piece, keyof Sheet | 'changes'>): Piece {
-  const { key, inAllKeys, style, startOn } = tune.setup;
-  const sheet = sheetOf(tune.form, key, inAllKeys);
+  const { key, inAllKeys, style, startOn, isChordsOnly } = tune.setup;
+  const whole = sheetOf(tune.form, key, inAllKeys);
+  const sheet = isChordsOnly ? chordsOnly(whole) : whole;
   const pins = pinsOnSheet(tune.form, sheet.bars, tune.setup);
   const { bars, changes } = arrangeSheet(sheet, {
     style,

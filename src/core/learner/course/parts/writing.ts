@@ -1,7 +1,8 @@
 // The shorthand that units are written in. Keys and roots are note names with spaces between.
 import { listed } from '@/core/basics/listed';
-import { chromaOf } from '@/core/music/theory/chordSymbol';
+import { chromaOf, readChord } from '@/core/music/theory/chordSymbol';
 import { withMusicSigns } from '@/core/music/theory/notes';
+import { idOfQuestion } from '@/core/practice/topNote/question';
 import { progressionId, progressionOf } from '../progressions';
 import { PROGRESSION_KINDS, type ProgressionKind, type ProgressionKindId } from '../progressionTable';
 import { shapeOn } from '../shapes';
@@ -24,6 +25,14 @@ export function shapes(name: string, shape: string, roots: string, ...words: str
   const shapeIds = roots.split(' ').map((root) => shapeOn(shape, root));
   const id = idFor(shape, roots);
   return { ...PLAIN, id, name: `${name} on ${inWords(roots)}`, words, shape: { id: shape, name }, shapeIds };
+}
+
+/** One chord under each of these notes, in any good voicing. */
+export function topNotes(id: string, name: string, symbol: string, notes: string, ...words: string[]): Draft {
+  const chord = readChord(symbol);
+  if (!chord) throw new Error(`"${symbol}" is not a chord`);
+  const shapeIds = notes.split(' ').map((note) => idOfQuestion({ chord, top: chromaOf(note) }));
+  return { ...PLAIN, id, name, words, shapeIds };
 }
 
 export const inKeys = (kindId: ProgressionKindId, keys: string): string[] =>

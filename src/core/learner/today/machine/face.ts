@@ -1,6 +1,6 @@
 import type { Bar } from '@/core/music/engraving/grandStaff';
 import { voicingBar } from '@/core/music/engraving/voicingBar';
-import { type CardFace, faceOf } from '@/core/practice/feedback/cardFace';
+import { type CardFace, faceOf, topNoteBar } from '@/core/practice/feedback/cardFace';
 import { missOf } from '@/core/practice/feedback/cardFeedback';
 import { noteNames } from '@/core/practice/feedback/explainMiss';
 import type { Round } from '@/core/practice/session/types';
@@ -27,10 +27,14 @@ function shownFace(chord: Subject, round: Round): CardFace {
 }
 
 /** A bar for each chord, written once it is shown or played, with the voices that moved marked. */
-function barsOf(chords: readonly Subject[], help: Help, { index, lastAttempt }: Round): Bar[] {
+function barsOf(chords: readonly Subject[], help: Help, round: Round, face: CardFace): Bar[] {
+  const { index, lastAttempt } = round;
   return pageOf(chords, index).map((at) => {
     const chord = chords[at];
     const isWritten = help === 'shown' || at < index || (at === index && lastAttempt !== undefined);
+    if (chord?.underTop && !isWritten) return topNoteBar(chord, '');
+    if (chord?.underTop && at === index && lastAttempt)
+      return { notes: face.bars[0]?.notes ?? [], caption: '' };
     const miss = chord && at === index ? missOf(chord, lastAttempt) : undefined;
     const moved = at > 0 ? movingNotes(chords[at - 1], chord) : [];
     return voicingBar(isWritten ? chord : undefined, '', miss?.needed ?? moved);
@@ -40,5 +44,5 @@ function barsOf(chords: readonly Subject[], help: Help, { index, lastAttempt }: 
 /** What a step gives away of the chord in hand. */
 export function lessonFace(chords: readonly Subject[], chord: Subject, help: Help, round: Round): CardFace {
   const face = help === 'shown' ? shownFace(chord, round) : faceOf(chord, help, round);
-  return chords.length > 1 ? { ...face, bars: barsOf(chords, help, round) } : face;
+  return chords.length > 1 ? { ...face, bars: barsOf(chords, help, round, face) } : face;
 }

@@ -3,6 +3,7 @@ import { isOctave } from '@/core/input/capture/octave';
 import { beginSession, step as stepSession, turnInHand } from '@/core/practice/session/machine';
 import { queueOf } from '@/core/practice/session/queue';
 import type { PauseReason, SessionEffect, SessionEvent, SessionState } from '@/core/practice/session/types';
+import { answeredWith } from '@/core/practice/subject';
 import { chain, only } from '@/core/practice/transition';
 import { ADVANCE_MS, MAX_ATTEMPTS } from '../../drills/cardSession';
 import { isPlaying } from '../planning/activities';
@@ -78,8 +79,9 @@ export function stepLesson(state: LessonState, event: LessonInput): LessonMove {
       return event.id === state.probeTimer ? passOver(state, now) : play(state, event);
     case 'noteOn':
     case 'keyTapped':
-    case 'chordHeard':
       return chain(play(state, event), awaitProbe);
+    case 'chordHeard':
+      return kind === 'tune' ? timeTune(state, now) : chain(play(state, event), awaitProbe);
     case 'noteOff':
       return kind === 'tune' ? timeTune(state, now) : play(state, event);
     default:
@@ -173,7 +175,9 @@ function follow(state: LessonState, effect: SessionEffect, index: number): Lesso
       return { state, effects: [effect] };
     case 'judged': {
       const [step] = state.lesson.steps;
-      const chord = isPlaying(step) ? chordsOf(step, state.pianist.reach)[index] : undefined;
+      const asked = isPlaying(step) ? chordsOf(step, state.pianist.reach)[index] : undefined;
+      const chord =
+        asked && effect.isRight ? answeredWith(asked, state.session.round.lastRight?.notes) : asked;
       return { state, effects: [{ type: 'judged', isRight: effect.isRight, chord }] };
     }
     case 'answered': {

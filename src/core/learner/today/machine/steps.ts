@@ -1,7 +1,6 @@
-import { exactVoicing } from '@/core/input/capture/judge';
 import type { Reach } from '@/core/music/hands/reach';
 import type { Exercise } from '@/core/practice/session/types';
-import { type Subject, subjectOf } from '@/core/practice/subject';
+import { exerciseOf, type Subject, subjectOf } from '@/core/practice/subject';
 import { nextProbe } from '../../course/placement';
 import { subjectsOf } from '../../course/progressions';
 import { isPlaying } from '../planning/activities';
@@ -22,9 +21,7 @@ export function chordsOf(activity: Playing, reach: Reach): readonly Subject[] {
 }
 
 export function exercisesOf(step: LessonStep | undefined, reach: Reach): Exercise[] {
-  if (isPlaying(step)) {
-    return chordsOf(step, reach).map(({ id, notes }) => ({ id, target: notes, judge: exactVoicing(notes) }));
-  }
+  if (isPlaying(step)) return chordsOf(step, reach).map(exerciseOf);
   const probe = step?.kind === 'probe' ? nextProbe(step.answers) : undefined;
   return probe?.kind === 'probe' ? [{ id: probe.symbol, target: probe.notes, judge: probe.judge }] : [];
 }

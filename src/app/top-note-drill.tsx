@@ -1,0 +1,3 @@
+import { later } from '@/startup/later';
+
+export default later('TopNoteDrillScreen');

@@ -43,7 +43,7 @@ test('a step of Learn it is passed by ear, in two hands', async ({ page }) => {
   await button(page, 'Learn it').click();
   await expect(strip(page)).toHaveText('Whole tune, with the notes');
   const { changes } = pieceFrom('Dm7|G7|Cmaj7|A7', { style: 'twohand', startOn: 'best' });
-  for (const { index, notes } of changes) await piano.playWhile(notes, page.getByTestId(`step:${index}`));
+  for (const [index, { notes }] of changes.entries()) await piano.playWhile(notes, page.getByTestId(`step:${index}`));
   await expect(strip(page)).toHaveText('Whole tune, from symbols');
 });
 

@@ -8,7 +8,7 @@ import { movingNotes } from '@/core/practice/shapesShown';
 import type { Subject } from '@/core/practice/subject';
 import { cardStatus } from '@/ui/card/cardStatus';
 import { HAND_NAMES, HOW_TO_ROLL } from '@/ui/words/handWords';
-import { NOT_CAUGHT } from '@/ui/words/microphoneWords';
+import { hearingInWords } from '@/ui/words/microphoneWords';
 
 function topicOf(step: Planned): string | undefined {
   if (step.kind === 'progression') return step.title;
@@ -60,8 +60,9 @@ interface Moment {
 
 function copyingStatus({ chords, chord, round, isRolled }: Moment): string {
   const before = chords[round.index - 1];
+  const hearing = hearingInWords(round);
+  if (hearing) return hearing;
   if (round.phase === 'correct') return chords.length > 1 ? 'That’s the whole move.' : 'That’s it.';
-  if (round.isUnclear) return NOT_CAUGHT;
   if (round.phase === 'revealed') return 'Try again, or press Next.';
   if (round.lastAttempt) return 'No hurry. Play the marked keys.';
   if (before) return voiceLeading(before, chord);
@@ -82,8 +83,10 @@ export function playingStatus(moment: Moment): string {
   return cardStatus(face, round, isRolled) || invitation(moment);
 }
 
-export function probeStatus({ phase, isUnclear }: Round): string {
+export function probeStatus(round: Round): string {
+  const { phase } = round;
+  const hearing = hearingInWords(round);
+  if (hearing) return hearing;
   if (phase === 'correct') return 'Yes.';
-  if (phase === 'revealed') return 'Not that one. The course will show you.';
-  return isUnclear ? NOT_CAUGHT : '';
+  return phase === 'revealed' ? 'Not that one. The course will show you.' : '';
 }

@@ -7,7 +7,7 @@ import { isTopNoteId } from '@/core/practice/topNote/isTopNoteId';
 
 import { counted } from '../words/format';
 import { HOW_TO_ROLL } from '../words/handWords';
-import { NOT_CAUGHT } from '../words/microphoneWords';
+import { hearingInWords } from '../words/microphoneWords';
 
 export function shapeName({ name }: Subject, isRolled: boolean): string {
   return isRolled ? `${name.shape}, rolled` : name.shape;
@@ -29,10 +29,11 @@ function wordOnRight({ lastRight, queue }: Round): { now: string; after: string 
 
 /** The line under a card: how the last attempt went, or what to do next. */
 export function cardStatus({ hint, showsSymbol }: CardFace, round: Round, isRolled: boolean): string {
-  const { phase, wrongAttempts, lastRight, index, isUnclear } = round;
+  const { phase, wrongAttempts, lastRight, index } = round;
   const word = wordOnRight(round);
+  const hearing = hearingInWords(round);
+  if (hearing) return hearing;
   if (phase === 'correct') return word?.now ?? 'Correct';
-  if (isUnclear) return NOT_CAUGHT;
   if (phase === 'revealed') return 'Here it is. Play it, or press Next.';
   const left = wrongAttempts > 0 && `${counted(MAX_ATTEMPTS - wrongAttempts, 'attempt')} left`;
   const status = [hint, left].filter(Boolean).join(' · ');

@@ -14,7 +14,7 @@ export function microphoneProblem(status: string): string | undefined {
 }
 
 export const LISTENING = 'Listening to your piano.';
-export const NOT_CAUGHT = 'Didn’t catch that. Play it again.';
+const NOT_CAUGHT = 'Didn’t catch that. Play it again.';
 
 const DOUBTS: Readonly<Record<Doubt, string>> = {
   missing: 'A note may be missing, or too soft. Play it again.',

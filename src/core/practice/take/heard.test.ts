@@ -1,13 +1,14 @@
 import { evidenceOf } from '../../../../test/heard';
 import { CMAJ9, DM9, G13, G13_WITH_B_FLAT } from '../../../../test/piece';
+import { sungPiece } from '../../../../test/sungPiece';
 import { story } from '../../../../test/takeStory';
 import { isInRhythm } from '../rhythm/scoreRhythm';
 import { tempoOutOfHearing } from './byMicrophone';
 import { isFlawless } from './review';
 
 /** At 120 bpm. A sound arrives `lasts` seconds after it began. */
-function byEar(chosen = {}, text = undefined) {
-  const take = story(chosen, { hasKeyboard: false, isByMicrophone: true, ladder: 'tempo' }, text);
+function byEar(chosen = {}, text = undefined, asked = {}) {
+  const take = story(chosen, { hasKeyboard: false, isByMicrophone: true, ladder: 'tempo', ...asked }, text);
   function hear(beat, sure, { faint = [], lasts = 0.34 } = {}) {
     const at = beat / 2;
     take.until(2 * (at + lasts));
@@ -62,6 +63,17 @@ test('a melody is not judged, between the chords or over one', () => {
 
 test('chords under an unbroken line are not missed, though only its end is reported', () => {
   expect(byEar().showings([10, 'C5 D5 E5', { lasts: 1 }])).toEqual(['unclear', 'unclear', 'unclear']);
+});
+
+test('with the melody on top, a top note that may be tied over is not missing', () => {
+  const tune = ['| Dm7 | G7 |', 'A4 G#4 A4*3/2 E5/2~ | E5*2 Eb5 D5'];
+  const piece = { ...sungPiece(...tune, { style: 'melody', bpm: 120 }), acceptsAny: true };
+  const second = (keys) => byEar({}, undefined, { piece }).showings([0, 'D3 F3 C4 E4 A4'], [4, keys]);
+  expect(['G2 F3 B3 E5', 'G2 F3 B3', 'G2 F#3 Bb3 E5'].map(second)).toEqual([
+    ['right', 'right'],
+    ['right', 'unclear'],
+    ['right', 'wrong'],
+  ]);
 });
 
 test('a slide is an approach, whether or not its goal was caught', () => {

@@ -5,14 +5,17 @@ import { type Hearing, isPiano, judgeEvidence } from '@/core/input/hearing/verdi
 import type { PassageChange } from '@/core/tunes/band/passage';
 import { isPartOf } from '../judges/goodVoicing';
 import type { ChordResult } from './judgeTake';
-import { LOWEST_MELODY } from './readings';
+import { LINE_BEATS, LOWEST_MELODY } from './readings';
 import { EIGHTH, reachFrom, slackAt, type Slot, slotsFor } from './slots';
+import { LONGEST_HELD_APPROACH } from './strays';
 import { busySpans, type HeardStrike, lastNoteOf, type PlayedNote, runsTogether } from './tape';
 
 export interface HeardChords {
   readonly notes: readonly PlayedNote[];
   /** The changes that may have been played, unheard. */
   readonly doubted: ReadonlySet<PassageChange>;
+  /** Those near a chord that was surely not theirs. No other can be wrong. */
+  readonly blamed: ReadonlySet<PassageChange>;
 }
 
 interface Terms {
@@ -32,9 +35,6 @@ interface Reading {
 const VELOCITY = 80;
 const SHORTEST_SECONDS = 0.1;
 const LIFT_SECONDS = 0.02;
-/** In beats, as for a keyboard: how long a chord may lead into another, and how often the notes of a line come. */
-const LONGEST_APPROACH = 2.3;
-const LINE_BEATS = 2.2;
 
 /** The slots that a strike may be meant for, the likeliest first, and the one that it may be late for. */
 function slotsAround(
@@ -88,7 +88,9 @@ function readStrike(strike: HeardStrike, slots: readonly Slot[], terms: Terms, h
 
   const late = left && hear(left);
   if (late && late.verdict !== 'wrong')
-    return 'notes' in late ? { ...unclear, keys: late.notes } : { ...unclear, doubted: [left, ...due] };
+    return 'notes' in late
+      ? { ...unclear, keys: late.notes, isWrong: true }
+      : { ...unclear, doubted: [left, ...due] };
   const isUnderLine =
     hasLine && due.some(({ judge }) => judgeEvidence(strike.evidence, underLine(judge)).verdict !== 'wrong');
   // The rest of it may have been held from the chord before, which makes no new sound.
@@ -105,7 +107,7 @@ function sparingApproaches(readings: readonly Reading[], slots: readonly Slot[],
     if (!reading.isWrong || !goal || goal.keys || !isChord(goal.strike.evidence)) return reading;
     const { strike, at } = reading;
     const { due } = slotsAround(strike, slots, bpm);
-    const isNear = ((goal.at - at) * bpm) / 60 <= LONGEST_APPROACH;
+    const isNear = ((goal.at - at) * bpm) / 60 <= LONGEST_HELD_APPROACH;
     const mayLead = isNear && goal.doubted.some((slot) => due.includes(slot));
     return mayLead ? { strike, at, doubted: due } : reading;
   });
@@ -143,17 +145,19 @@ export function readHeard(
   const hidden = busySpans(strikes).flatMap(({ at, until }) =>
     changes.filter(({ start, end }) => (start * 60) / bpm < until && (end * 60) / bpm > at),
   );
+  const blamed = readings.flatMap(({ strike, isWrong }) =>
+    isWrong ? slotsAround(strike, slots, bpm).due : [],
+  );
   return {
+    blamed: new Set(blamed.map(({ change }) => change)),
     notes: chords.flatMap((chord, at) => notesOf(chord, chords[at + 1]?.at ?? Infinity, slots, bpm)),
     doubted: new Set([...hidden, ...readings.flatMap(({ doubted }) => doubted.map(({ change }) => change))]),
   };
 }
 
-/** A chord that may have been played in its time was neither left out nor too late. */
-export function withDoubt(result: ChordResult, doubted: HeardChords['doubted']): ChordResult {
+/** A fault stands only where the microphone is sure of it. */
+export function withDoubt(result: ChordResult, { doubted, blamed }: HeardChords): ChordResult {
   const { change, verdict, timing } = result;
-  const isUnplayed = verdict === 'missed' || verdict === 'rest';
-  return doubted.has(change) && (isUnplayed || timing === 'behind')
-    ? { change, verdict: 'unclear', played: [], strikes: [] }
-    : result;
+  const mayStand = verdict === 'right' ? timing !== 'behind' : verdict === 'wrong' && blamed.has(change);
+  return mayStand || !doubted.has(change) ? result : { change, verdict: 'unclear', played: [], strikes: [] };
 }

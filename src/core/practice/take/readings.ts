@@ -22,7 +22,7 @@ const WIDEST_STEP = 7;
 /** A note this far from a chord is not in the same hand. */
 const APART = 5;
 /** The notes of a line come at least this often. */
-const LINE_BEATS = 2.2;
+export const LINE_BEATS = 2.2;
 const STRIKES_IN_SIGHT = 4;
 /** A key held this long into a chord is part of it. */
 const HELD_THROUGH = 0.3;

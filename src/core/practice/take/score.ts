@@ -58,7 +58,7 @@ function inOwnTurns(notes: readonly PlayedNote[], { piece, part }: TakePlan): re
 /** A chord that is played again after the count-in takes its new verdict. */
 function withChordsOf(
   stretch: Stretch,
-  doubted: HeardChords['doubted'],
+  heard: HeardChords,
   plan: TakePlan,
   before: readonly ChordResult[],
 ): ChordResult[] {
@@ -73,7 +73,7 @@ function withChordsOf(
     const known = results.get(change);
     const isPlayedAgain = change.start >= from.start && wasPlayed(result);
     if (!known || !(wasPlayed(known) || isUnclear(known)) || isPlayedAgain)
-      results.set(change, withDoubt(result, doubted));
+      results.set(change, withDoubt(result, heard));
   }
   return withRests([...results.values()]);
 }
@@ -91,7 +91,7 @@ export function withStretch(score: Score, plan: TakePlan, played: Stretch): Scor
   const stretch = { ...played, notes, heard, taps: played.taps.filter((tap) => tap >= splice) };
   const isTapped = score.isTapped || stretch.taps.length > 0;
   return {
-    results: isTapped ? [] : withChordsOf(stretch, chords.doubted, plan, score.results),
+    results: isTapped ? [] : withChordsOf(stretch, chords, plan, score.results),
     bars: withBarsOf(stretch, plan, score.bars),
     notes: [...score.notes.filter(({ down }) => down < splice), ...notes],
     isTapped,

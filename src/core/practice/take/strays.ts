@@ -15,7 +15,7 @@ interface Goal {
 
 /** In beats, with room for loose time. */
 const LONGEST_APPROACH = 1.4;
-const LONGEST_HELD_APPROACH = 2.3;
+export const LONGEST_HELD_APPROACH = 2.3;
 const HELD_SECONDS = 0.3;
 /** What points to the chord that a slip was meant for, beside the share of its notes that are that chord's. */
 const SIGNS = { repeated: 1, unanswered: 0.35, tied: 0.3, pushed: 0.1, halfStep: 0.3 };

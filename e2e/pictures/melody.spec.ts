@@ -6,6 +6,8 @@ import { pieceOfTune } from '../../test/piece';
 import { engraveAll, ETUDES, svgOf } from '../../test/scores';
 import { button, connectKeyboard, welcome } from '../support/app';
 import { A_TAKE } from '../support/band';
+import { chooseStep } from '../support/learning';
+import { chooseRhythm } from '../support/rhythm';
 import { chooseStyle, staff } from '../support/staff';
 import { SIZES } from './sizes';
 
@@ -40,6 +42,12 @@ for (const [width, height] of SIZES) {
       await page.goto('/tune?id=spiral-stair');
       await button(page, /^Learn it/).click();
       await shoot('5-learning');
+      await chooseStep(page, 'A section, from symbols');
+      await shoot('6-covered');
+      await page.goto('/tune?id=late-ferry');
+      await chooseRhythm(page, 'Charleston');
+      await page.waitForTimeout(400);
+      await page.screenshot({ path: `out/screens/${width}-${colorScheme}-melody-7-rhythm.png` });
     });
   }
 }

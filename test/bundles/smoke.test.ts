@@ -37,6 +37,17 @@ describe.each(['ios', 'android'] as const)('the %s production bundle', (name) =>
     await phone.find('Nothing has gone wrong.');
   });
 
+  test('engraves an étude’s melody, with no DOM or canvas', async () => {
+    phone = createPhone(name, new Map());
+    phone.launch();
+    await phone.tap('welcome-screen');
+    await phone.tap('Changes');
+    await phone.tap(/^Repertoire/);
+    await phone.tap(/^Front Door/);
+    await phone.find(/^Now, bar 1\. Melody: A 4, /);
+    expect(phone.faults).toEqual([]);
+  });
+
   test.each([
     ['nativeModuleProxy.Torch', 'reactNative.ts'],
     ['expo.modules.Torch', 'expo.ts'],

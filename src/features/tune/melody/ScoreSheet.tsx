@@ -98,7 +98,7 @@ export function ScoreSheet({
             <Rect {...wash} y={frame.bottom - UNDERLINE} height={UNDERLINE} fill={palette.brass} />
             <Path d={lines} fill={palette.softInk} />
             <ScoreInk ink={heading} />
-            {left && side === 1 && (
+            {left && side === 1 && !inset && (
               <SvgLabel
                 x={lefts[0]}
                 y={frame.top + NUMBER_SIZE}

@@ -35,3 +35,14 @@ test('it transposes into the key as it is named, with a bass line', () => {
 test('it names an option that it cannot read', () => {
   expect(chart('C', '--key', 'H7')).toMatch(/--key takes a key such as Eb/);
 });
+
+test('it gives the melody note that each chord is voiced under, on top or an octave up', () => {
+  const score = `<score-partwise><part-list><score-part id="P"/></part-list><part id="P"><measure>
+    <attributes><divisions>1</divisions></attributes>
+    <harmony><root><root-step>G</root-step></root><kind>dominant</kind></harmony>
+    <note><pitch><step>E</step><octave>4</octave></pitch><duration>2</duration></note>
+    <note><pitch><step>D</step><octave>4</octave></pitch><duration>2</duration></note>
+  </measure></part></score-partwise>`;
+  const [onTop, leftHand] = ['melody', 'ab'].map((style) => chart(score, '--style', style).voicings[0]);
+  expect([onTop.melody, onTop.notes.at(-1), leftHand.melody]).toEqual(notes('E4 E4 E5'));
+});

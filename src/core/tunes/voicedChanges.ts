@@ -1,5 +1,7 @@
 import { USUAL_REACH } from '@/core/music/hands/reach';
 import { pitchClassOf } from '@/core/music/theory/notes';
+import { nameAt, withoutOctave } from '@/core/music/theory/spelling';
+import type { Voice } from '@/core/music/theory/voicing';
 import { movesFrom } from '@/core/music/voicer/moves';
 import { namedVoicing } from '@/core/music/voicer/namedVoicing';
 import { pinnedPlacing } from '@/core/music/voicer/pinned';
@@ -83,15 +85,15 @@ function opening(options: Options, startOn: VoicingChoice['startOn']): Options {
   return open.map((each) => (each === usual ? { ...each, cost: each.cost - WORTH_OF_USUAL_OPENING } : each));
 }
 
-function melodyOver(
-  notes: readonly number[],
-  { note, line, isAhead }: ChordUnder,
-  { style }: Manner,
-): Pick<VoicedChange, 'melody' | 'hasMelodyOnTop' | 'isAheadOfMelody' | 'line'> {
-  const top = notes.at(-1) as number;
-  if (style === 'melody' && note !== undefined && pitchClassOf(top - note) === 0)
-    return { line, melody: top, hasMelodyOnTop: true, isAheadOfMelody: isAhead };
-  return { line, melody: top < Math.min(...line) ? note : undefined };
+/** A pin may have another note on top, or lie across the melody. A top note is spelled as the tune has it. */
+function underMelody(change: VoicedChange, { stretch, line }: ChordUnder, { style }: Manner): VoicedChange {
+  const { opening, isAhead } = stretch;
+  const top = change.voices.at(-1) as Voice;
+  if (!opening) return { ...change, line };
+  if (style !== 'melody' || pitchClassOf(top.midi - opening.midi) !== 0)
+    return { ...change, line, melody: top.midi < Math.min(...line) ? line[0] : undefined };
+  const voices = [...change.voices.slice(0, -1), { ...top, name: nameAt(withoutOctave(opening.name), top.midi) }];
+  return { ...change, voices, line, melody: top.midi, hasMelodyOnTop: true, isAheadOfMelody: isAhead };
 }
 
 /** `changes` are those of every route, and the first opens the tune. */
@@ -132,15 +134,8 @@ export function sheetVoicer(
       const next = placings[(at + 1) % placings.length] as Placing;
       const moves = isPinned ? [] : movesOn(change, placing, next);
       const under = setting?.chords.get(change);
-      return {
-        ...change,
-        voices,
-        notes,
-        name,
-        isPinned,
-        moves,
-        ...(under && melodyOver(notes, under, manner)),
-      };
+      const plain = { ...change, voices, notes, name, isPinned, moves };
+      return under ? underMelody(plain, under, manner) : plain;
     });
   }
 

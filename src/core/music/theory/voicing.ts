@@ -1,6 +1,6 @@
 import { type Chord, pitchClassOfDegree } from './chordSymbol';
 import { KEY_NAMES, type NoteName, pitchClassOf } from './notes';
-import { nameAt, spellDegree, usualDegreeOf } from './spelling';
+import { nameAt, spellDegree, usualDegreeOf, withoutOctave } from './spelling';
 
 export type Hand = 'L' | 'R';
 
@@ -49,6 +49,7 @@ export function voiceOn({ chord: { root }, voices }: Voicing, midi: number): Omi
   const own = voices.find((voice) => pitchClassOf(voice.midi - midi) === 0);
   const degree = own?.degree ?? usualDegreeOf(root, midi);
   const plain = KEY_NAMES[pitchClassOf(midi)];
-  const name = !own && plain?.length === 1 ? plain : spellDegree(root, degree);
+  const foreign = plain?.length === 1 ? plain : spellDegree(root, degree);
+  const name = own ? withoutOctave(own.name) : foreign;
   return { degree, name: nameAt(name, midi), midi };
 }

@@ -1,5 +1,9 @@
-import { midiOf } from '@/core/music/theory/notes';
+import fc from 'fast-check';
 
+import { KEY_NAMES, midiOf } from '@/core/music/theory/notes';
+
+import { nameAt } from '@/core/music/theory/spelling';
+import { QUALITIES } from '../../../../test/anyChord';
 import { ETUDES, sungForm } from '../../../../test/sungPiece';
 import { formOfTune } from '../form/formOf';
 import { sheetOf } from '../form/sheet';
@@ -35,6 +39,23 @@ test.each(['guide', 'shell', 'ab', 'smoothest'])(
     }
   },
 );
+
+test('any chord finds room under any melody, however low it was written', () => {
+  const bar = fc.tuple(fc.constantFrom(...KEY_NAMES), fc.constantFrom(...QUALITIES), fc.nat(19), fc.nat(19));
+  const styles = fc.constantFrom('guide', 'shell', 'ab', 'smoothest');
+  fc.assert(
+    fc.property(fc.array(bar, { minLength: 1, maxLength: 12 }), fc.integer({ min: 40, max: 72 }), styles, (bars, lowest, style) => {
+      const half = (height) => `${nameAt(KEY_NAMES[(lowest + height) % 12], lowest + height)}*2`;
+      const { changes } = arranged(
+        `| ${bars.map(([root, quality]) => root + quality).join(' | ')} |`,
+        bars.map(([, , ...heights]) => heights.map(half).join(' ')).join(' | '),
+        style,
+      );
+      for (const { notes, melody, line } of changes) expect(notes.at(-1)).toBeLessThan(Math.min(melody, ...line));
+    }),
+    { numRuns: Number(process.env.RUNS ?? 100) },
+  );
+});
 
 test('a low melody goes up an octave as a whole, and a high one stays', () => {
   expect(namesIn(arranged('| Dm7 | G7 | C |', 'D4*2 A4*2 | B3*2 G4*2 | C4*4'))).toBe('D5 A5 B4 G5 C5');

@@ -4,12 +4,15 @@ import type { ChordChange } from '../changes';
 import type { TimedNote } from '../melody/timed';
 
 export interface Stretch {
+  readonly change: ChordChange;
   /** Every note that sounds, in order, as places in the melody. */
   readonly first: number;
   readonly last: number;
-  /** The first is the one that the chord is heard with: it sounds as the chord comes, or enters soon after. */
-  readonly opensChord: boolean;
-  /** That note is soon gone, and not by falling a half step, as an appoggiatura does. */
+  /** The first of them, if the chord is heard with it: it sounds as the chord comes, or enters soon after. */
+  readonly opening?: TimedNote;
+  /** The chord comes in a rest. */
+  readonly isAhead: boolean;
+  /** The first note is soon gone, and not by falling a half step, as an appoggiatura does. */
   readonly isPassing: boolean;
   /** The pitch classes that it stays on. */
   readonly dwelt: readonly number[];
@@ -37,7 +40,8 @@ export const noteAt = (melody: readonly TimedNote[], beat: number): number =>
   Math.min(firstEndingAfter(melody, beat), melody.length - 1);
 
 /** Nothing if the melody rests throughout. */
-export function stretchOver({ start, end }: ChordChange, melody: readonly TimedNote[]): Stretch | undefined {
+export function stretchOver(change: ChordChange, melody: readonly TimedNote[]): Stretch | undefined {
+  const { start, end } = change;
   const first = firstEndingAfter(melody, start);
   const half = (end - start) / 2;
   const beatsOf = (note: TimedNote): number => Math.min(end, note.end) - Math.max(start, note.start);
@@ -56,6 +60,6 @@ export function stretchOver({ start, end }: ChordChange, melody: readonly TimedN
   const opening = melody[first] as TimedNote;
   const isBrief = beatsOf(opening) <= LONGEST_PASSING && !dwelt.includes(pitchClassOf(opening.midi));
   const leans = last > first && melody[first + 1]?.midi === opening.midi - 1;
-  const opensChord = opening.start - start < Math.min(LATEST_ENTRY, half) + ROUNDING;
-  return { first, last, opensChord, isPassing: isBrief && !leans, dwelt };
+  const wait = opening.start - start;
+  return { change, first, last, opening: wait < Math.min(LATEST_ENTRY, half) + ROUNDING ? opening : undefined, isAhead: wait > ROUNDING, isPassing: isBrief && !leans, dwelt };
 }

@@ -81,10 +81,10 @@ function withWrongTops(line, changes, keysFor, random) {
  */
 export function simulateMelodyTake(
   seed,
-  { shown, used = shown, comps = false, octaves = 0, hasSlips = false, forms },
+  { shown, used = shown, comps = false, octaves = 0, hasSlips = false },
 ) {
   const random = seededRandom(seed);
-  const form = forms ? pickOne(forms, random) : formOfTune(builtInTune(pickOne(ETUDES, random)));
+  const form = formOfTune(builtInTune(pickOne(ETUDES, random)));
   const key = Math.floor(12 * random());
   const bpm = pickOne([40, 60, 90, 120, 160, 200], random);
   const [passage, own] = [shown, used].map((style) => passageIn(pieceOfForm(form, { key, style }), 1));

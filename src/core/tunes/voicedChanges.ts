@@ -92,7 +92,10 @@ function underMelody(change: VoicedChange, { stretch, line }: ChordUnder, { styl
   if (!opening) return { ...change, line };
   if (style !== 'melody' || pitchClassOf(top.midi - opening.midi) !== 0)
     return { ...change, line, melody: top.midi < Math.min(...line) ? line[0] : undefined };
-  const voices = [...change.voices.slice(0, -1), { ...top, name: nameAt(withoutOctave(opening.name), top.midi) }];
+  const voices = [
+    ...change.voices.slice(0, -1),
+    { ...top, name: nameAt(withoutOctave(opening.name), top.midi) },
+  ];
   return { ...change, voices, line, melody: top.midi, hasMelodyOnTop: true, isAheadOfMelody: isAhead };
 }
 

@@ -44,15 +44,21 @@ test('any chord finds room under any melody, however low it was written', () => 
   const bar = fc.tuple(fc.constantFrom(...KEY_NAMES), fc.constantFrom(...QUALITIES), fc.nat(19), fc.nat(19));
   const styles = fc.constantFrom('guide', 'shell', 'ab', 'smoothest');
   fc.assert(
-    fc.property(fc.array(bar, { minLength: 1, maxLength: 12 }), fc.integer({ min: 40, max: 72 }), styles, (bars, lowest, style) => {
-      const half = (height) => `${nameAt(KEY_NAMES[(lowest + height) % 12], lowest + height)}*2`;
-      const { changes } = arranged(
-        `| ${bars.map(([root, quality]) => root + quality).join(' | ')} |`,
-        bars.map(([, , ...heights]) => heights.map(half).join(' ')).join(' | '),
-        style,
-      );
-      for (const { notes, melody, line } of changes) expect(notes.at(-1)).toBeLessThan(Math.min(melody, ...line));
-    }),
+    fc.property(
+      fc.array(bar, { minLength: 1, maxLength: 12 }),
+      fc.integer({ min: 40, max: 72 }),
+      styles,
+      (bars, lowest, style) => {
+        const half = (height) => `${nameAt(KEY_NAMES[(lowest + height) % 12], lowest + height)}*2`;
+        const { changes } = arranged(
+          `| ${bars.map(([root, quality]) => root + quality).join(' | ')} |`,
+          bars.map(([, , ...heights]) => heights.map(half).join(' ')).join(' | '),
+          style,
+        );
+        for (const { notes, melody, line } of changes)
+          expect(notes.at(-1)).toBeLessThan(Math.min(melody, ...line));
+      },
+    ),
     { numRuns: Number(process.env.RUNS ?? 100) },
   );
 });

@@ -63,7 +63,10 @@ test('a chord is voiced under a note that is tied into it or enters just after i
 });
 
 test('the top note keeps the tune’s own spelling', () => {
-  expect(harmonised('| G7 | C |', 'Bb4*4 | C5*4')[0].voices.at(-1)).toMatchObject({ name: 'Bb4', degree: '#9' });
+  expect(harmonised('| G7 | C |', 'Bb4*4 | C5*4')[0].voices.at(-1)).toMatchObject({
+    name: 'Bb4',
+    degree: '#9',
+  });
 });
 
 test('with no melody, the chords are voiced for two hands', () => {

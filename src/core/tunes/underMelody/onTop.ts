@@ -20,7 +20,10 @@ function inARest(stretch: Stretch, line: readonly number[], manner: Manner): Cho
   const agreed = agreedUnder(stretch);
   const full = placingsOf(agreed, manner);
   const fits = roomFor(full).least <= Math.min(...line);
-  return { agreed, options: placingsBelow(fits ? full : placingsOf(agreed, { ...manner, style: 'shell' }), line) };
+  return {
+    agreed,
+    options: placingsBelow(fits ? full : placingsOf(agreed, { ...manner, style: 'shell' }), line),
+  };
 }
 
 export function onTop(stretches: readonly Stretch[], manner: Manner): Treatment {

@@ -39,7 +39,9 @@ function lifted(
 ): readonly PlayedBar[] {
   if (lifts.every((lift) => lift === 0)) return bars;
   const liftAt = (beat: number): number => lifts[noteAt(melody, beat)] ?? 0;
-  return bars.map((bar, at) => withNotes(bar, (note) => noteInOctave(note, liftAt((lines[at] as number) + note.beat))));
+  return bars.map((bar, at) =>
+    withNotes(bar, (note) => noteInOctave(note, liftAt((lines[at] as number) + note.beat))),
+  );
 }
 
 /** `lines` are the beats that the bars start on. */

@@ -61,5 +61,13 @@ export function stretchOver(change: ChordChange, melody: readonly TimedNote[]): 
   const isBrief = beatsOf(opening) <= LONGEST_PASSING && !dwelt.includes(pitchClassOf(opening.midi));
   const leans = last > first && melody[first + 1]?.midi === opening.midi - 1;
   const wait = opening.start - start;
-  return { change, first, last, opening: wait < Math.min(LATEST_ENTRY, half) + ROUNDING ? opening : undefined, isAhead: wait > ROUNDING, isPassing: isBrief && !leans, dwelt };
+  return {
+    change,
+    first,
+    last,
+    opening: wait < Math.min(LATEST_ENTRY, half) + ROUNDING ? opening : undefined,
+    isAhead: wait > ROUNDING,
+    isPassing: isBrief && !leans,
+    dwelt,
+  };
 }

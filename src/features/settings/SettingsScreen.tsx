@@ -106,6 +106,10 @@ export function SettingsScreen(): ReactElement {
           title="Petaluma"
           detail="Notation. Steinberg Media Technologies. SIL Open Font License 1.1."
         />
+        <ListRow
+          title="VexFlow"
+          detail="Engraving of melodies. Mohit Muthanna Cheppudira and the VexFlow contributors. MIT licence."
+        />
         <ListRow title="Figtree" detail="Text. The Figtree Project Authors. SIL Open Font License 1.1." />
         <Text kind="small">{`Jazz Piano Practice ${platform().appVersion}`}</Text>
       </Panel>

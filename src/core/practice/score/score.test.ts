@@ -60,6 +60,14 @@ test('a pickup stands before the first bar, and later at the end of the last', (
   expect(names(barOn(piece, { index: 1 }, 'held'))).toEqual(['D5@1']);
 });
 
+test('a lead-in bar that a later chorus passes over leaves its notes in the bar before', () => {
+  const piece = sung('| N.C. | C | G7 |', ['-*3 G4', 'C5*4', 'D5*4']);
+  piece.bars[0].isLeadIn = true;
+  const lastBar = (after) =>
+    barOn(piece, { before: 1, index: 2, after }, 'held').melody.map(({ name }) => name);
+  expect([lastBar(1), lastBar(0)]).toEqual([['D5', 'G4'], ['D5']]);
+});
+
 test('round the keys, the right-hand bar states its key where the left one’s differs', () => {
   const piece = pieceOfTune(ETUDES[0], { key: 0, inAllKeys: true });
   const top = piece.form.bars.length;

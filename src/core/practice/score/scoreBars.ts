@@ -5,7 +5,7 @@ import { type Staff, stavesByHand } from '@/core/music/theory/staves';
 import type { Voicing } from '@/core/music/theory/voicing';
 import { lengthOf } from '@/core/tunes/band/passage';
 import { notesWithin, shifted, tiesInto } from '@/core/tunes/melody/notes';
-import { leadingInto } from '@/core/tunes/melody/pickups';
+import { leadingInto, ledInto } from '@/core/tunes/melody/pickups';
 import type { MelodyNote, PlayedBar } from '@/core/tunes/types';
 import type { VoicedChange } from '@/core/tunes/voicedChanges';
 import type { Piece } from '../piece/piece';
@@ -73,10 +73,17 @@ function tiesOver(
   return from !== undefined && last !== undefined && tiesInto(last, from.beats, into);
 }
 
+/** Where a lead-in bar is passed over, its notes become the pickup of the bar after it. */
+function entered({ bars, setup }: Piece, from: number | undefined, index: number): PlayedBar | undefined {
+  const [skipped, bar] = [bars[index - 1], bars[index]];
+  const isPassedOver = from !== undefined && from !== index - 1 && (setup.loop?.first ?? 0) < index;
+  return bar && skipped?.isLeadIn && isPassedOver ? ledInto(bar, skipped) : bar;
+}
+
 /** What is heard before a bar: the one that leads into it, or at the very start its pickup. */
-function leadIn({ bars }: Piece, { before, index }: Visit): PlayedBar | undefined {
-  const bar = bars[index] as PlayedBar;
-  const earlier = bars[before ?? -1];
+function leadIn(piece: Piece, { before, index }: Visit): PlayedBar | undefined {
+  const bar = entered(piece, before, index) as PlayedBar;
+  const earlier = piece.bars[before ?? -1];
   if (earlier) return { ...earlier, melody: leadingInto(earlier, bar.pickup) };
   const melody = notesWithin(shifted(bar.pickup ?? [], bar.beats), bar.beats);
   return melody.length > 0 ? { ...bar, melody } : undefined;
@@ -84,7 +91,7 @@ function leadIn({ bars }: Piece, { before, index }: Visit): PlayedBar | undefine
 
 export function barOn(piece: Piece, visit: Visit, voicings: Voicings): ShownBar {
   const bar = piece.bars[visit.index] as PlayedBar;
-  const next = piece.bars[visit.after ?? -1];
+  const next = entered(piece, visit.index, visit.after ?? -1);
   const { meter, beats } = bar;
   const notes = leadingInto(bar, next?.pickup) ?? [];
   const melody = notes.map((note, at) => ({

@@ -2,7 +2,8 @@ import type { ReactElement } from 'react';
 
 import { voicingBar } from '@/core/music/engraving/voicingBar';
 import { fingered } from '@/core/music/hands/fingering';
-import type { Subject } from '@/core/practice/subject';
+import { withMusicSigns } from '@/core/music/theory/notes';
+import { type Subject, topNoteAsked } from '@/core/practice/subject';
 import { heldKeys } from '@/state/stores/keyboard';
 import { Measured } from '@/ui/controls/Boxes';
 import { Text } from '@/ui/controls/Text';
@@ -19,7 +20,11 @@ const SHARE_FOR_KEYS = 0.3;
 /** What a reading is about, on the staff. The first chord is on the keys too, for someone who cannot yet read it. */
 export function Example({ chords }: { chords: readonly Subject[] }): ReactElement {
   const write = useSymbolWriter();
-  const bars = chords.map((chord) => voicingBar(chord, write(chord.name.symbol)));
+  const captionOf = (chord: Subject): string => {
+    const top = topNoteAsked(chord);
+    return write(chord.name.symbol) + (top ? ` under ${withMusicSigns(top)}` : '');
+  };
+  const bars = chords.map((chord) => voicingBar(chord, captionOf(chord)));
   const [first] = chords;
   const caption = `${bars[0]?.caption} on the keys`;
   return (

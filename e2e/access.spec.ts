@@ -37,6 +37,11 @@ for (const colorScheme of ['light', 'dark'] as const) {
     await check('welcome', 'No account');
     await page.getByTestId('welcome-screen').click();
     await check('home', 'Primary');
+    await button(page, 'Top-note drill').click();
+    await check('top-note drills', 'Chord tones');
+    await button(page, 'Look up a top note').click();
+    await check('top note', 'D is the 13th');
+    await page.goto('/');
     await button(page, 'Custom').click();
     await check('builder', 'matching cards');
     await page.goBack();
@@ -142,6 +147,12 @@ test('with text at 200% on the smallest phone, every control stays within the sc
   await page.goto('/changes');
   await expect(page.getByText('Open', { exact: true })).toHaveCSS('font-size', '32px');
   await check('Open a file');
+  await page.goto('/library');
+  await check('Free play');
+  await page.goto('/top-note');
+  await check('Practise in 12 keys');
+  await page.goto('/top-note-drill');
+  await check('Start: Alterations');
   await page.goto('/tune?id=jazz-blues');
   await check('100 bpm');
   await button(page, '100 bpm').click();

@@ -83,7 +83,7 @@ export function LibraryScreen(): ReactElement {
     <ListScreen<VoicingTemplate | Entry>
       title="Library"
       action={
-        <Row wrap>
+        <Row wrap style={{ flexShrink: 1 }}>
           <Button label="Top note" onPress={() => router.push('/top-note')} />
           <Button icon="keys" label="Free play" onPress={() => router.push('/play')} />
         </Row>

@@ -123,3 +123,9 @@ test.each([
 ])('two chords a bar with %j has the limit %s', (chosen, limit) => {
   expect(tempoOutOfHearing(byEar(chosen, '| Dm7 G7 | Em7 A7 |').state().take.plan)).toBe(limit);
 });
+
+test('four to the bar survives one restrike that was not noticed, but half notes are not it', () => {
+  const take = byEar({ rhythm: 'four' }, 'Dm7 G7 Cmaj7 A7');
+  take.showings([0, DM9], [1, DM9], [3, DM9], [4, G13], [6, G13]);
+  expect(take.state().review.bars.slice(0, 2).map(isInRhythm)).toEqual([true, false]);
+});

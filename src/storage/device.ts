@@ -1,3 +1,4 @@
+import type { KnownPiano } from '@/core/input/hearing/knownPiano';
 import type { DeviceSettings } from '@/core/learner/settings';
 import type { DeviceStorage } from '@/core/ports/storage';
 import { openTwoCopies } from './twoCopies';
@@ -18,6 +19,8 @@ export interface DeviceFacts extends Partial<DeviceSettings> {
   readonly upgradedAt?: number;
   /** Kept until the pianist has been told. */
   readonly loss?: Loss | null;
+  /** How the pianist's piano sounds to this device's microphone. */
+  readonly knownPiano?: KnownPiano;
 }
 
 export interface Device {

@@ -6,6 +6,7 @@ export interface Chance {
   /** About normal, with a deviation of 1. */
   bell(): number;
   oneOf<T>(items: readonly T[]): T;
+  sometimes(share: number): boolean;
 }
 
 export function seededChance(seed: number): Chance {
@@ -15,6 +16,7 @@ export function seededChance(seed: number): Chance {
     between: (low, high) => low + (high - low) * random(),
     bell: () => 2 * (random() + random() + random() - 1.5),
     oneOf: <T>(items: readonly T[]) => pickOne(items, random) as T,
+    sometimes: (share) => random() < share,
   };
 }
 

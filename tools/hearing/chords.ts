@@ -1,6 +1,6 @@
 import { exactVoicing } from '@/core/input/capture/judge';
 import { CARDS } from '@/core/music/catalogue/cards';
-import { HIGHEST_HEARD, LOWEST_HEARD } from '@/core/input/hearing/features';
+import { HIGHEST_HEARD, LOWEST_HEARD } from '@/core/input/hearing/keys';
 import { ascending, pitchClassOf } from '@/core/music/theory/notes';
 
 import type { Chance } from './chance';

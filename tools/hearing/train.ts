@@ -1,74 +1,71 @@
 // npm run hearing:train -- PIANO_FOLDER...
-import { fork } from 'node:child_process';
+import { execFileSync, fork } from 'node:child_process';
 import { once } from 'node:events';
-import { writeFileSync } from 'node:fs';
+import { mkdirSync, writeFileSync } from 'node:fs';
+import { availableParallelism } from 'node:os';
+import { join } from 'node:path';
 import { parseArgs } from 'node:util';
 
-import { shortlist } from '@/core/input/hearing/evidence';
-import { GLANCE_INPUTS, glanceAt, HEARD_NOTES, STUDY_INPUTS } from '@/core/input/hearing/features';
-import type { Network } from '@/core/input/hearing/network';
+import { GLANCE_INPUTS } from '@/core/input/hearing/features/glance';
+import { STUDY_INPUTS } from '@/core/input/hearing/features/study';
+import type { StoredLayer } from '@/core/input/hearing/network';
 
 import { seededChance } from './chance';
-import { type Examples, learn, stored } from './learn';
-import { teach } from './lessons';
-import { loadPiano, type Piano } from './pianos';
+import { talk } from './distractions';
+import { loadPiano } from './pianos';
+import type { Task } from './training/worker';
 
-/** Fixed, so that a seed gives the same model on any machine. */
-const SHARDS = 3;
-const GLANCE_CHORDS = 15_000;
+/** `share` is of the households. Their sizes are what Hermes can run in time. */
+const NETWORKS = [
+  { sizes: [GLANCE_INPUTS, 40, 20], share: 0.21, epochs: 5 },
+  { sizes: [STUDY_INPUTS, 64, 32], share: 0.42, epochs: 8 },
+  { sizes: [STUDY_INPUTS, 128, 64, 32], share: 1, epochs: 16 },
+];
 
-interface Task {
-  readonly pianos: readonly Piano[];
-  readonly chords: number;
-  readonly seed: number;
-  /** Given once it has been trained, and the examples are for the second network. */
-  readonly glance?: Network;
-}
-
-function examplesFor({ pianos, chords, seed, glance }: Task): Buffer {
-  const rows: Int8Array[] = [];
-  teach(pianos, chords, seededChance(seed), (partials, notes) => {
-    const seen = glance
-      ? shortlist(glance, partials)
-      : HEARD_NOTES.map((note) => ({ note, inputs: glanceAt(note, partials) }));
-    const values = seen.flatMap(({ note, inputs }) => [...inputs, Number(notes.includes(note))]);
-    rows.push(Int8Array.from(values, (value) => Math.round(127 * value)));
-  });
-  return Buffer.concat(rows.map((row) => new Uint8Array(row.buffer)));
-}
-
-async function gather(task: Task, width: number): Promise<Examples> {
-  const shards = Array.from({ length: SHARDS }, async (_, shard): Promise<Buffer> => {
-    const child = fork(__filename, { serialization: 'advanced' });
-    child.send({ ...task, chords: task.chords / SHARDS, seed: task.seed * SHARDS + shard });
-    const [rows] = await once(child, 'message');
-    child.kill();
-    return rows;
-  });
-  return { rows: new Int8Array(Buffer.concat(await Promise.all(shards))), width };
+async function writeExamples(task: Task): Promise<string> {
+  const worker = fork(join(__dirname, 'training/worker.ts'), { serialization: 'advanced' });
+  worker.send(task);
+  const [answer] = await Promise.race([once(worker, 'message'), once(worker, 'exit')]);
+  worker.kill();
+  if (answer !== 'written') throw new Error('The examples could not be written');
+  return task.examples;
 }
 
 async function train(): Promise<void> {
   const { values, positionals } = parseArgs({
     allowPositionals: true,
     options: {
-      seed: { type: 'string', default: '1' },
-      chords: { type: 'string', default: '240000' },
-      epochs: { type: 'string', default: '12' },
+      households: { type: 'string', default: '1700' },
+      folder: { type: 'string', default: 'out/hearing' },
       out: { type: 'string', default: 'src/core/input/hearing/model.json' },
     },
   });
   if (positionals.length === 0) throw new Error('Give one folder of single notes for each piano');
-  const [pianos, seed] = [positionals.map(loadPiano), Number(values.seed)];
-  const chance = seededChance(seed);
-  const glance = learn(await gather({ pianos, chords: GLANCE_CHORDS, seed }, GLANCE_INPUTS), [16], 8, chance);
-  const examples = await gather(
-    { pianos, chords: Number(values.chords), seed: seed + 1, glance },
-    STUDY_INPUTS,
-  );
-  const study = learn(examples, [96, 48, 24], Number(values.epochs), chance);
-  writeFileSync(values.out, JSON.stringify({ glance: stored(glance), study: stored(study) }));
+  const sources = { pianos: positionals.map(loadPiano), voices: talk(200, seededChance(1)) };
+  const { folder } = values;
+  mkdirSync(folder, { recursive: true });
+  const workers = availableParallelism();
+  const model: StoredLayer[][] = [];
+  for (const { sizes, share, epochs } of NETWORKS) {
+    const each = Math.ceil((share * Number(values.households)) / workers);
+    const files = await Promise.all(
+      Array.from({ length: workers }, (_, worker) => {
+        const households = Array.from({ length: each }, (_, index) => worker * each + index);
+        return writeExamples({
+          ...sources,
+          households,
+          model,
+          folder,
+          examples: join(folder, `examples-${worker}`),
+        });
+      }),
+    );
+    const fit = [join(__dirname, 'training/fit.py'), `--sizes=[${sizes}]`, `--epochs=${epochs}`, ...files];
+    model.push(
+      JSON.parse(execFileSync('python3', fit, { encoding: 'utf8', stdio: ['ignore', 'pipe', 'inherit'] })),
+    );
+  }
+  writeFileSync(values.out, JSON.stringify(model));
 }
 
-if (process.send) process.on('message', (task: Task) => process.send?.(examplesFor(task)));
-else void train();
+void train();

@@ -137,7 +137,7 @@ export function runLesson(request: LessonRequest, shownId: string | undefined): 
       isInFront = inForeground;
       catchUp();
     }),
-    listenForAnswers(send),
+    listenForAnswers(send, () => sitting.state().session.round),
     storage.onChangedElsewhere([DRAFTS], followOtherTab),
     watch(user, 'cleared', () => latestReset() !== resetId && catchUp()),
   ];

@@ -1,4 +1,5 @@
 import { createKeyLights, type KeyLights } from '@/core/input/capture/keyLights';
+import type { HeardSound } from '@/core/input/hearing/listener';
 import type { Unsubscribe } from '@/core/ports/notes';
 import { beginSession, type SessionSetup, step, turnInHand } from '@/core/practice/session/machine';
 import type {
@@ -12,6 +13,7 @@ import type {
 
 import { createStore, type Store } from '../stores/createStore';
 import { onKeyboardChange } from '../stores/keyboard';
+import { learnFromAnswer } from '../stores/knownPiano';
 import { heardSounds } from '../stores/microphone';
 import { platform } from '../platform';
 import { runMachine } from './runMachine';
@@ -29,12 +31,20 @@ export interface RunningSession {
   stop(): void;
 }
 
-/** Passes on notes, heard chords, unplugging and backgrounding. */
-export function listenForAnswers(send: (command: SessionCommand) => void): Unsubscribe {
+/** Passes on notes, heard chords, unplugging and backgrounding. A chord that is found right teaches the microphone. */
+export function listenForAnswers(send: (command: SessionCommand) => void, round: () => Round): Unsubscribe {
   const { midi, onForegroundChange } = platform();
+
+  function hear(sound: HeardSound & { startedAt: number }): void {
+    const before = round().lastRight;
+    send({ type: 'chordHeard', evidence: sound.evidence, startedAt: sound.startedAt });
+    const { lastRight } = round();
+    if (lastRight && lastRight !== before) learnFromAnswer(sound, lastRight.notes);
+  }
+
   const stops = [
     midi.onNote(send),
-    heardSounds.add(({ evidence, startedAt }) => send({ type: 'chordHeard', evidence, startedAt })),
+    heardSounds.add(hear),
     onKeyboardChange((isConnected) => {
       send({ type: 'inputChanged' });
       send({ type: isConnected ? 'resumed' : 'paused', reason: 'disconnected' });
@@ -73,7 +83,7 @@ export function runSession(
     },
     carryOut: onOutcome,
   });
-  const stopListening = listenForAnswers(send);
+  const stopListening = listenForAnswers(send, () => view.now.round);
 
   return {
     view,

@@ -1,7 +1,8 @@
 import type { Room } from '@/core/input/hearing/room';
-import { NEW_SET_UP, type SetUp, type SetUpEvent, stepSetUp } from '@/core/input/hearing/setUp';
+import { NEW_SET_UP, pianoFrom, type SetUp, type SetUpEvent, stepSetUp } from '@/core/input/hearing/setUp';
 
 import { createStore, type Store } from '../stores/createStore';
+import { replaceKnownPiano } from '../stores/knownPiano';
 import { heardSounds, levels, pieces } from '../stores/microphone';
 
 export interface RunningSetUp {
@@ -28,7 +29,9 @@ export function runSetUp(onReady: (room: Room) => void): RunningSetUp {
     state = stepSetUp(state, event);
     if (state.taken !== before.taken || state.slip !== before.slip) waitedSeconds = 0;
     view.set(shown(state));
-    if (state.finding?.kind === 'ready' && !before.finding) onReady(state.finding.room);
+    if (state.finding?.kind !== 'ready' || before.finding) return;
+    replaceKnownPiano(pianoFrom(state.finding.notes));
+    onReady(state.finding.room);
   }
 
   const stops = [

@@ -83,7 +83,7 @@ export function runSteps(piece: Piece, onPin: (pin: Pin) => void, onLap: (lap: L
   });
 
   function attend(): Unsubscribe {
-    const stopListening = listenForAnswers(send);
+    const stopListening = listenForAnswers(send, () => view.now.round);
     return () => {
       stopListening();
       send({ type: 'setAside' });

@@ -10,6 +10,7 @@ import type { Unsubscribe } from '@/core/ports/notes';
 
 import { createStore, useStore } from './createStore';
 import { report } from './errorLog';
+import { knownPiano } from './knownPiano';
 import { platform } from '../platform';
 import { wasOwnSound } from '../actions/sound';
 import { user } from './user';
@@ -33,10 +34,15 @@ function createFeed(sampleRate: number, room: Room): (samples: Float32Array) => 
   const timeOf = createSampleClock(sampleRate);
   const step = Math.round((sampleRate * MS_AT_A_TIME) / 1000);
   let fedUntil = 0;
-  const listener = createListener(sampleRate, room, (sound) => {
-    const startedAt = fedUntil - sound.ageMs;
-    if (!wasOwnSound(startedAt)) heardSounds.tell({ ...sound, startedAt });
-  });
+  const listener = createListener(
+    sampleRate,
+    room,
+    (sound) => {
+      const startedAt = fedUntil - sound.ageMs;
+      if (!wasOwnSound(startedAt)) heardSounds.tell({ ...sound, startedAt });
+    },
+    knownPiano,
+  );
   return (samples) => {
     const endedAt = timeOf(samples.length, platform().clock.elapsed());
     levels.tell(rmsOf(samples));

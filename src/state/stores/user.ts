@@ -3,6 +3,7 @@ import type { LogEvent, ResetEvent, TuneEvent } from '@/core/learner/log/entry';
 import { DEFAULT_SETTINGS, differences, type Settings, splitSettings } from '@/core/learner/settings';
 import { NO_DATA, type UserData } from '@/core/learner/userData';
 import type { Unsubscribe } from '@/core/ports/notes';
+import type { DeviceFacts } from '@/storage/device';
 import type { Keeper } from '@/storage/keeper';
 import { type Log, LOG_STORES, openLog } from '@/storage/log';
 
@@ -79,10 +80,16 @@ export function changeSettings(settings: Partial<Settings>): void {
   save();
 }
 
-export function acknowledgeLoss(): void {
-  log.device.note({ loss: null });
-  show();
+export const deviceFacts = (): DeviceFacts => log.device.facts();
+
+export function noteDeviceFacts(facts: DeviceFacts): void {
+  log.device.note(facts);
   save();
+}
+
+export function acknowledgeLoss(): void {
+  noteDeviceFacts({ loss: null });
+  show();
 }
 
 export function askToPersist(): void {

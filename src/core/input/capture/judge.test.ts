@@ -50,3 +50,7 @@ test.each([
 ])('can %s grow into C E G? %s', (held, could) => {
   expect(exactVoicing(notes('C4 E4 G4')).couldGrowInto(notes(held))).toBe(could);
 });
+
+test('the upper of two doubled notes may come first', () => {
+  expect(exactVoicing(notes('G3 F4 G4 B4 B5')).couldGrowInto(notes('G4 B4'))).toBe(true);
+});

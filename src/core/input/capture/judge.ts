@@ -22,20 +22,17 @@ export function exactVoicing(target: readonly number[]): Judge {
   };
 }
 
-/** Walks up the voicing, putting each missing voice as low as it can go. */
-function leavesRoomForTheRest(notes: readonly number[], wanted: readonly number[]): boolean {
-  let placed = 0;
-  let top: number | undefined;
-  for (const pitchClass of wanted) {
-    const held = notes[placed];
-    if (held === undefined) return true;
-    if (pitchClassOf(held) === pitchClass) {
-      if (top !== undefined && held <= top) return false;
-      top = held;
-      placed += 1;
-    } else if (top !== undefined) {
-      top += pitchClassOf(pitchClass - top);
-    }
-  }
-  return placed === notes.length;
+/** Walks up the voicing. Each voice is the next held key or, being missing, goes as low as it can. */
+function leavesRoomForTheRest(notes: readonly number[], wanted: readonly number[], top = -Infinity): boolean {
+  const [held, pitchClass] = [notes[0], wanted[0]];
+  if (held === undefined) return true;
+  if (pitchClass === undefined || held <= top) return false;
+  // A held key that fits this voice may yet be its double, further up.
+  const rest = wanted.slice(1);
+  if (pitchClassOf(held) === pitchClass && leavesRoomForTheRest(notes.slice(1), rest, held)) return true;
+  return leavesRoomForTheRest(
+    notes,
+    rest,
+    top === -Infinity ? top : top + 1 + pitchClassOf(pitchClass - top - 1),
+  );
 }

@@ -28,10 +28,13 @@ const ONSET_FLUX = 3;
 /** Once a chord has settled, only a plain new note may put the verdict off. */
 const [SETTLED_HOPS, LATE_FLUX] = [6, 9];
 /** The rise is last seen about 40 ms after the hammer. */
-const QUIET_HOPS = 24;
-/** Anything busy for longer than this is talk or a run, not a rolled chord. */
+const QUIET_HOPS = 22;
+/** What came longer ago than this was talk or a run, and not part of a rolled chord. */
 const LONGEST_ROLL_HOPS = 60;
 const ONSET_DELAY = 2.5 * HOP;
+/** Dampers, the pedal and the keys stir before a chord. What is this much fainter than the chord is not its start. */
+const FAINT_STIR = { flux: 0.12, power: 0.002 };
+const KEPT_SAMPLES = SAMPLES_BEFORE + ONSET_DELAY + (LONGEST_ROLL_HOPS + QUIET_HOPS) * HOP;
 
 /** What each bin could reach by beating or by chance, with no new note. */
 function ceilingOver(power: Float32Array): Float32Array {
@@ -50,20 +53,37 @@ function ceilingOver(power: Float32Array): Float32Array {
   return ceiling;
 }
 
+interface Rise {
+  readonly hop: number;
+  readonly flux: number;
+  /** Of the frame's strongest partial. */
+  readonly power: number;
+}
+
+/** The hop at which the first note began. A note's own rise starts small, so it is followed back. */
+function startOf(rises: readonly Rise[]): number {
+  const loudest = Math.max(...rises.map(({ power }) => power));
+  const isLoud = ({ power }: Rise): boolean => power >= FAINT_STIR.power * loudest;
+  const sharpest = Math.max(...rises.filter(isLoud).map(({ flux }) => flux));
+  let first = rises.findIndex((rise) => isLoud(rise) && rise.flux >= FAINT_STIR.flux * sharpest);
+  while ((rises[first - 1]?.hop ?? -Infinity) >= (rises[first] as Rise).hop - NEAREST) first -= 1;
+  return (rises[first] as Rise).hop;
+}
+
 /** Finds chords in a stream at `RATE`. A rolled chord is one sound. */
 export function createChordFinder(onChord: (sound: ChordSound) => void): (samples: Float32Array) => void {
   const spectrumOf = createSpectrum(FRAME, FRAME);
-  const recent = new Float32Array(SAMPLES_AFTER);
+  const recent = new Float32Array(KEPT_SAMPLES);
   const frames: Float32Array[] = [];
   let filled = 0;
   let hop = 0;
-  let chord: { before: Float32Array; first: number; last: number } | undefined;
+  let rises: Rise[] = [];
 
-  function flux(): number {
+  function riseNow(): Rise {
     const power = spectrumOf(recent, recent.length);
     frames.unshift(ceilingOver(power));
     if (frames.length > FARTHEST + 1) frames.pop();
-    if (hop < FRAME / HOP + NEAREST) return 0;
+    if (hop < FRAME / HOP + NEAREST) return { hop, flux: 0, power: 0 };
     let strongest = 0;
     for (let bin = LOWEST_BIN; bin < power.length; bin += 1) {
       if ((power[bin] as number) > strongest) strongest = power[bin] as number;
@@ -80,20 +100,26 @@ export function createChordFinder(onChord: (sound: ChordSound) => void): (sample
       // Weighted by strength, so that a few new partials outweigh a flicker in a broad hiss.
       if (now > bar) total += Math.log(now / bar) * (0.5 + 3 * (now / strongest) ** 0.25);
     }
-    return total;
+    return { hop, flux: total, power: strongest };
+  }
+
+  function report(): void {
+    const age = (hop - startOf(rises)) * HOP + ONSET_DELAY;
+    rises = [];
+    onChord({
+      before: recent.slice(-age - SAMPLES_BEFORE, -age),
+      after: recent.slice(-SAMPLES_AFTER),
+      ageMs: (age * 1000) / RATE,
+    });
   }
 
   function step(): void {
     hop += 1;
-    if (flux() > (chord && hop - chord.last > SETTLED_HOPS ? LATE_FLUX : ONSET_FLUX)) {
-      if (chord && hop - chord.first <= LONGEST_ROLL_HOPS) chord.last = hop;
-      else
-        chord = { before: recent.slice(-SAMPLES_BEFORE - ONSET_DELAY, -ONSET_DELAY), first: hop, last: hop };
-    } else if (chord && hop - chord.last >= QUIET_HOPS) {
-      const { before, first } = chord;
-      chord = undefined;
-      onChord({ before, after: recent.slice(), ageMs: (((hop - first) * HOP + ONSET_DELAY) * 1000) / RATE });
-    }
+    const sinceLast = hop - (rises.at(-1)?.hop ?? hop);
+    const rise = riseNow();
+    if (rise.flux > (sinceLast > SETTLED_HOPS ? LATE_FLUX : ONSET_FLUX)) {
+      rises = [...rises.filter((earlier) => hop - earlier.hop <= LONGEST_ROLL_HOPS), rise];
+    } else if (sinceLast >= QUIET_HOPS) report();
     recent.copyWithin(0, HOP);
   }
 

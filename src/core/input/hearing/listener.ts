@@ -1,13 +1,13 @@
-import { type Evidence, weighNotes } from './evidence';
+import { createAnalyser } from './analysis';
+import { createChordFinder } from './chordFinder';
+import { inquire, type Inquiry } from './inquiry';
+import { type KnownPiano, UNKNOWN_PIANO } from './knownPiano';
 import { MODEL } from './model';
-import { createPartialFinder } from './partials';
 import { RATE, rmsOf } from './rate';
 import { createResampler } from './resample';
 import type { Room } from './room';
-import { createChordFinder } from './chordFinder';
 
-export interface HeardSound {
-  readonly evidence: Evidence;
+export interface HeardSound extends Inquiry {
   readonly cents: number;
   readonly level: number;
   /** How long ago it began. */
@@ -16,21 +16,27 @@ export interface HeardSound {
 
 const ABOVE_NOISE = 1.5;
 
-/** Takes a microphone's samples, in pieces of any length, and reports each chord that it hears. */
+/**
+ * Takes a microphone's samples, in pieces of any length, and reports each chord that it hears.
+ * `knownPiano` is asked for each, since it learns while the microphone is open.
+ */
 export function createListener(
   sampleRate: number,
   room: Room,
   onHeard: (sound: HeardSound) => void,
+  knownPiano: () => KnownPiano = () => UNKNOWN_PIANO,
 ): (samples: Float32Array) => void {
+  // Unpacked now, and not while the first chord waits for its verdict.
+  const model = MODEL;
   const resample = createResampler(sampleRate, RATE);
-  const partialsOf = createPartialFinder();
+  const analyse = createAnalyser();
   const findChords = createChordFinder((sound) => {
     const level = rmsOf(sound.after);
     if (level < room.noise * ABOVE_NOISE) return;
-    const partials = partialsOf(sound, room.cents / 100);
+    const analysis = analyse(sound, room.cents / 100);
     onHeard({
-      evidence: weighNotes(MODEL, partials),
-      cents: partials.tuning * 100,
+      ...inquire(model, analysis, knownPiano()),
+      cents: analysis.tuning * 100,
       level,
       ageMs: sound.ageMs,
     });

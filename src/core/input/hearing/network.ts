@@ -1,64 +1,79 @@
-/** `weights` holds one row for each input. */
-export interface Layer {
-  readonly weights: Float32Array;
+import { fromBase64 } from '@exodus/bytes/base64.js';
+
+interface Layer {
+  /** The weights of each input. */
+  readonly rows: readonly Float32Array[];
   readonly biases: Float32Array;
 }
 
-/** Dense layers with ReLU between them, ending in one number: the log-odds that a note was struck. */
+/** Dense layers with ReLU between them. */
 export type Network = readonly Layer[];
 
-/** Whole numbers and a scale, which keeps the file small. */
+/** `weights` holds a signed byte for each, row by row, in base64. Each output has a scale. */
 export interface StoredLayer {
-  readonly scale: number;
-  readonly weights: readonly number[];
+  readonly weights: string;
+  readonly scales: readonly number[];
   readonly biases: readonly number[];
 }
 
 export function loadNetwork(layers: readonly StoredLayer[]): Network {
-  return layers.map(({ scale, weights, biases }) => ({
-    weights: Float32Array.from(weights, (weight) => weight * scale),
-    biases: Float32Array.from(biases),
-  }));
+  return layers.map(({ weights, scales, biases }) => {
+    const bytes = new Int8Array(fromBase64(weights));
+    const width = scales.length;
+    const rows = Array.from({ length: bytes.length / width }, (_, row) =>
+      Float32Array.from(scales, (scale, unit) => scale * (bytes[row * width + unit] as number)),
+    );
+    return { rows, biases: Float32Array.from(biases) };
+  });
 }
 
+type Eight<T> = [T, T, T, T, T, T, T, T];
+
 /** Most inputs are zero or cut off by the ReLU, and their rows are skipped. */
-export function applyLayer(
-  { weights, biases }: Layer,
-  inputs: Float32Array,
-  isHidden: boolean,
-): Float32Array {
+function applyLayer({ rows, biases }: Layer, inputs: Float32Array, isHidden: boolean): Float32Array {
   const outputs = biases.slice();
   const width = outputs.length;
-  const active: number[] = [];
+  const active: Float32Array[] = [];
+  const gains: number[] = [];
   for (let input = 0; input < inputs.length; input += 1) {
-    if (isHidden ? (inputs[input] as number) > 0 : inputs[input] !== 0) active.push(input);
+    const gain = inputs[input] as number;
+    if (isHidden ? gain <= 0 : gain === 0) continue;
+    active.push(rows[input] as Float32Array);
+    gains.push(gain);
   }
-  // Four rows at a time: on an interpreter, the loop and the store cost as much as the sums.
-  for (let next = 0; next < active.length; next += 4) {
-    const i = active[next] as number;
-    const j = active[next + 1];
-    const k = active[next + 2];
-    const l = active[next + 3];
-    const a = inputs[i] as number;
-    const b = j === undefined ? 0 : (inputs[j] as number);
-    const c = k === undefined ? 0 : (inputs[k] as number);
-    const d = l === undefined ? 0 : (inputs[l] as number);
-    const rowA = i * width;
-    const rowB = (j ?? 0) * width;
-    const rowC = (k ?? 0) * width;
-    const rowD = (l ?? 0) * width;
+  while (active.length % 8 !== 0) {
+    active.push(biases);
+    gains.push(0);
+  }
+  // Eight rows at a time: on an interpreter, the loop and the store cost as much as the sums.
+  for (let next = 0; next < active.length; next += 8) {
+    const {
+      0: A,
+      1: B,
+      2: C,
+      3: D,
+      4: E,
+      5: F,
+      6: G,
+      7: H,
+    } = active.slice(next, next + 8) as Eight<Float32Array>;
+    const { 0: a, 1: b, 2: c, 3: d, 4: e, 5: f, 6: g, 7: h } = gains.slice(next, next + 8) as Eight<number>;
     for (let unit = 0; unit < width; unit += 1) {
       outputs[unit] =
         (outputs[unit] as number) +
-        a * (weights[rowA + unit] as number) +
-        b * (weights[rowB + unit] as number) +
-        c * (weights[rowC + unit] as number) +
-        d * (weights[rowD + unit] as number);
+        a * (A[unit] as number) +
+        b * (B[unit] as number) +
+        c * (C[unit] as number) +
+        d * (D[unit] as number) +
+        e * (E[unit] as number) +
+        f * (F[unit] as number) +
+        g * (G[unit] as number) +
+        h * (H[unit] as number);
     }
   }
   return outputs;
 }
 
-export function oddsFrom(network: Network, inputs: Float32Array): number {
-  return network.reduce((values, layer, depth) => applyLayer(layer, values, depth > 0), inputs)[0] as number;
+export function runNetwork(network: Network, inputs: Float32Array): Float32Array {
+  return network.reduce((values, layer, depth) => applyLayer(layer, values, depth > 0), inputs);
 }

@@ -1,9 +1,10 @@
 // Finds a piano's pitch from named notes. One note cannot tell a flat piano from a wrong key, but several that agree can.
 import { median } from '@/core/basics/median';
 import { midiOf } from '@/core/music/theory/notes';
+import { type KnownPiano, learnFrom, UNKNOWN_PIANO } from './knownPiano';
 import type { HeardSound } from './listener';
 import { PITCH_RANGE, type Room } from './room';
-import { isPiano, likeliestNotes } from './verdict';
+import { isOneKey, isPiano, likeliestNotes } from './verdict';
 
 /** White keys, most with a whole tone below them, so that no habit of misreading looks like a semitone flat. */
 export const NAMED_NOTES: readonly number[] = ['C4', 'G4', 'D5', 'A3', 'E3', 'A2'].map(midiOf);
@@ -58,7 +59,6 @@ const AGREEMENT = 45;
 const LEAST_AGREEING = 4;
 /** Whoever plays one key this often means it, and it is the piano that is out. */
 const INSISTENCE = 3;
-const OVERTONES = [0, 12, 19, 24, 28, 31, 36];
 const MOST_LEVELS = 200;
 /** So that a noisy moment during the set-up cannot leave the app deaf to the piano. */
 const LEAST_HEADROOM = 10;
@@ -105,15 +105,14 @@ function hear(state: SetUp, asked: number, sound: HeardSound): SetUp {
   if (last && last.note !== asked && agree(centsFrom(last.note), last.cents)) return state;
 
   const pitch = pitchSoFar(state.taken);
-  const isOneKey = notes.every((note) => OVERTONES.includes(note - lowest));
   const fits = (out: number): boolean => (pitch === undefined ? isInRange(out) : agree(out, pitch));
   const refused = [...state.refused, cents];
   const isMeant = refused.filter((other) => agree(other, cents)).length >= INSISTENCE;
-  if ((isOneKey && fits(cents)) || isMeant)
+  if ((isOneKey(notes) && fits(cents)) || isMeant)
     return take(state, { note: asked, sound, cents: withoutOctaves(cents) });
   const outOfTune = fits(withoutOctaves(cents)) ? withoutOctaves(cents) : (pitch ?? 0);
   const note = asked + Math.round((cents - outOfTune) / 100);
-  return { ...state, refused, slip: isOneKey ? { kind: 'otherKey', note } : { kind: 'severalKeys' } };
+  return { ...state, refused, slip: isOneKey(notes) ? { kind: 'otherKey', note } : { kind: 'severalKeys' } };
 }
 
 function take(state: SetUp, named: NamedNote): SetUp {
@@ -140,4 +139,13 @@ function findingFrom(notes: readonly NamedNote[], levels: readonly number[]): Fi
   const noise = Math.min(quiet, level / LEAST_HEADROOM);
   const spread = Math.round(Math.max(...pitches) - Math.min(...pitches));
   return { kind: 'ready', room: { cents, noise, level, spread }, notes };
+}
+
+/** The first that is learned of a piano. One that is far out of tune was heard on the neighbouring keys. */
+export function pianoFrom(notes: readonly NamedNote[]): KnownPiano {
+  return notes.reduce((piano, { note, sound, cents }) => {
+    const keysOut = Math.round((cents - sound.cents) / 100);
+    const strings = sound.strings.map((string) => ({ ...string, note: string.note - keysOut }));
+    return learnFrom(piano, strings, [note]);
+  }, UNKNOWN_PIANO);
 }

@@ -1,6 +1,6 @@
 import type { Judge } from '../capture/judge';
-import { ascending } from '@/core/music/theory/notes';
-import type { Evidence } from './evidence';
+import { type Evidence, type NoteOdds, OVERTONES } from './evidence';
+import { nearestRightReading, type Choice } from './readings';
 
 /** What kept a chord from being right: a note that was not heard, or one that may be only an overtone. */
 export type Doubt = 'missing' | 'extra';
@@ -10,47 +10,90 @@ export type Hearing =
   | { readonly verdict: 'unclear'; readonly doubt?: Doubt }
   | { readonly verdict: 'notPiano' };
 
-/** In log-odds: how much less likely than the likeliest reading the right answer may be. */
-const DOUBT = { stillRight: 1.2, surelyWrong: 6.5 };
-/** Without one note this certain, it was a voice or a noise. */
-const SURELY_PIANO = 2;
-const OVERTONES = [0, 12, 19, 24, 28, 31];
-
-/** The cheapest way to read the evidence as something that the judge accepts, if one costs under `limit`. */
-function nearestRightReading(
-  evidence: Evidence,
-  judge: Judge,
-  limit: number,
-): { cost: number; notes: number[] } | undefined {
-  let best: { cost: number; notes: number[] } | undefined;
-  function read(next: number, notes: readonly number[], cost: number): void {
-    if (cost >= (best?.cost ?? limit)) return;
-    const entry = evidence[next];
-    if (!entry) {
-      if (judge.accepts(ascending(notes))) best = { cost, notes: ascending(notes) };
-      return;
-    }
-    read(next + 1, [...notes, entry.note], cost + Math.max(0, -entry.odds));
-    read(next + 1, notes, cost + Math.max(0, entry.odds));
-  }
-  read(0, [], 0);
-  return best;
+/** In log-odds: how surely a note may be absent though the chord needs it, or present though it must not be. */
+interface Tolerance {
+  readonly unheard: number;
+  readonly extra: number;
 }
 
+/** By what lies under the note: nothing, its own last strike, a string with it among its overtones, or its octave. */
+type Leniency = Readonly<Record<'clear' | 'ringing' | 'overtone' | 'octave', Tolerance>>;
+
+/** A soft octave leaves almost no trace. So an unheard one is forgiven, and any sign of one too many is heeded. */
+const STILL_RIGHT: Leniency = {
+  clear: { unheard: 2.5, extra: 3.5 },
+  ringing: { unheard: 3, extra: 4 },
+  overtone: { unheard: 4, extra: 2.5 },
+  octave: { unheard: 8, extra: 1.5 },
+};
+/** Beyond any odds that the model gives, while the likelier reading still costs less. */
+const NEVER = 40;
+/** A note that an overtone would hide is never grounds for "wrong". */
+const NOT_SURELY_WRONG: Leniency = {
+  clear: { unheard: 10.5, extra: 6 },
+  ringing: { unheard: NEVER, extra: 7 },
+  overtone: { unheard: NEVER, extra: 7 },
+  octave: { unheard: NEVER, extra: NEVER },
+};
+/** In log-odds: by this much a note that was already ringing is surer to be sounding than to have been struck. */
+const RINGING = 3;
+/** Without one note this certain, it was a voice or a noise. */
+const SURELY_PIANO = 2;
+
 export function likeliestNotes(evidence: Evidence): number[] {
-  return ascending(evidence.filter(({ odds }) => odds > 0).map(({ note }) => note));
+  return evidence.filter(({ struck }) => struck > 0).map(({ note }) => note);
 }
 
 export function isPiano(evidence: Evidence): boolean {
-  return evidence.some(({ odds }) => odds > SURELY_PIANO);
+  return evidence.some(({ struck }) => struck > SURELY_PIANO);
+}
+
+/** One key, with or without its overtones. */
+export function isOneKey([lowest = 0, ...others]: readonly number[]): boolean {
+  return others.every((note) => OVERTONES.includes(note - lowest));
+}
+
+/** A piano, and surely more than one of its keys. Less may be a pianist finding their place, or humming. */
+export function isChord(evidence: Evidence): boolean {
+  return !isOneKey(evidence.filter(({ struck }) => struck > SURELY_PIANO).map(({ note }) => note));
+}
+
+function coverOf({ note, struck, sounding }: NoteOdds, strings: readonly NoteOdds[]): keyof Leniency {
+  const intervals = strings
+    .map((lower) => note - lower.note)
+    .filter((interval) => OVERTONES.includes(interval));
+  if (intervals.some((interval) => interval % 12 === 0)) return 'octave';
+  if (intervals.length > 0) return 'overtone';
+  return sounding > 0 && sounding - struck > RINGING ? 'ringing' : 'clear';
+}
+
+/** Each doubt is a share of its tolerance, and squared, so that a few slight ones do not add up to a large one. */
+function choicesIn(evidence: Evidence, heardAs: 'struck' | 'sounding', leniency: Leniency): Choice[] {
+  const strings = evidence.filter((odds) => odds[heardAs] > 0);
+  return evidence.map((odds) => {
+    const { unheard, extra } = leniency[coverOf(odds, strings)];
+    const isHeard = odds[heardAs] > 0;
+    return { note: odds.note, isHeard, cost: (odds[heardAs] / (isHeard ? extra : unheard)) ** 2 };
+  });
+}
+
+/** As on a keyboard: the notes just struck are the chord if they are right, and otherwise those held from before join them. */
+function rightReading(evidence: Evidence, judge: Judge, leniency: Leniency): number[] | undefined {
+  return (
+    nearestRightReading(choicesIn(evidence, 'struck', leniency), judge) ??
+    nearestRightReading(choicesIn(evidence, 'sounding', leniency), judge)
+  );
 }
 
 export function judgeEvidence(evidence: Evidence, judge: Judge): Hearing {
-  const right = nearestRightReading(evidence, judge, DOUBT.surelyWrong);
-  if (right && right.cost < DOUBT.stillRight) return { verdict: 'correct', notes: right.notes };
   if (!isPiano(evidence)) return { verdict: 'notPiano' };
+  const right = rightReading(evidence, judge, STILL_RIGHT);
+  if (right) return { verdict: 'correct', notes: right };
+  if (!isChord(evidence)) return { verdict: 'unclear' };
   const notes = likeliestNotes(evidence);
-  // One note, with or without its overtones, is a pianist finding their place, or humming.
-  const isOneNote = notes.every((note) => OVERTONES.includes(note - (notes[0] ?? 0)));
-  return right || isOneNote ? { verdict: 'unclear' } : { verdict: 'wrong', notes };
+  const possible = rightReading(evidence, judge, NOT_SURELY_WRONG);
+  if (!possible) return { verdict: 'wrong', notes };
+  const doubt =
+    possible.length > notes.length ? 'missing' : possible.length < notes.length ? 'extra' : undefined;
+  return { verdict: 'unclear', doubt };
 }

@@ -1,4 +1,5 @@
 import { AABA, learner } from '../../../../test/learningStory';
+import { evidenceOf } from '../../../../test/heard';
 import { notes } from '../../../../test/notes';
 import { DM9 } from '../../../../test/piece';
 import { BY_HEART } from './path';
@@ -93,7 +94,7 @@ test('a shell can be offered on screen, though four keys are waited for', () => 
 test('by microphone, a chord that is not caught uncovers nothing, and one that is wrong does', () => {
   const { steps, world } = at('whole memory', 'Dm7 | G7 | Cmaj7');
   const hear = (names) => {
-    steps.tell('chordHeard', { evidence: notes(names).map((note) => ({ note, odds: 9 })), startedAt: 0 });
+    steps.tell('chordHeard', { evidence: evidenceOf(names), startedAt: 0 });
     return [steps.symbol(), world.bookmark.slips];
   };
   expect(['D3 F3 C4', 'G3', 'G3 Bb3 F#4'].map(hear)).toEqual([

@@ -1,7 +1,6 @@
 import { type HeardChord, NO_KEYS, SETTLE_MS } from '@/core/input/capture/gesture';
 import { EMPTY_HANDS, type HandsEvent, stepHands } from '@/core/input/capture/hands';
-import { isChord } from '@/core/input/hearing/isChord';
-import { judgeEvidence } from '@/core/input/hearing/verdict';
+import { isChord, judgeEvidence } from '@/core/input/hearing/verdict';
 import { chain, only } from '../transition';
 import { withRepeat } from './queue';
 import { isMiss, turnToResume } from './results';

@@ -1,7 +1,6 @@
 // Turns what the microphone heard into keys, for the judges of a take. Whatever it cannot know goes the pianist's way.
 import type { Judge } from '@/core/input/capture/judge';
-import { isChord } from '@/core/input/hearing/isChord';
-import { type Hearing, isPiano, judgeEvidence } from '@/core/input/hearing/verdict';
+import { isChord, type Hearing, isPiano, judgeEvidence } from '@/core/input/hearing/verdict';
 import type { PassageChange } from '@/core/tunes/band/passage';
 import { isPartOf } from '../judges/goodVoicing';
 import type { ChordResult } from './judgeTake';

@@ -1,6 +1,5 @@
 // The rhythm of a take, as far as the microphone can tell it.
-import { isChord } from '@/core/input/hearing/isChord';
-import { isPiano } from '@/core/input/hearing/verdict';
+import { isChord, isPiano } from '@/core/input/hearing/verdict';
 import type { Onset } from '../rhythm/onsets';
 import type { BarResult } from '../rhythm/scoreRhythm';
 import { busySpans, type HeardStrike, lastNoteOf, runsTogether } from './tape';

@@ -3,6 +3,7 @@ import fc from 'fast-check';
 import { EMPTY_HANDS, stepHands } from '@/core/input/capture/hands';
 import { judgeEvidence } from '@/core/input/hearing/verdict';
 import { REACHES, USUAL_REACH } from '@/core/music/hands/reach';
+import { evidenceOf } from '../../../../test/heard';
 import { notes } from '../../../../test/notes';
 import { faceOf } from '../feedback/cardFace';
 import { exerciseOf, isSubjectId, subjectOf } from '../subject';
@@ -94,11 +95,7 @@ describe('F7 with D on top', () => {
   });
 
   test('the microphone’s evidence is judged by its top note too', () => {
-    const heard = (played) =>
-      judgeEvidence(
-        notes(played).map((note) => ({ note, odds: 9 })),
-        judge,
-      ).verdict;
+    const heard = (played) => judgeEvidence(evidenceOf(played), judge).verdict;
     expect([heard('Eb3 G3 A3 D4'), heard('Eb3 G3 A3 C4')]).toEqual(['correct', 'wrong']);
   });
 });

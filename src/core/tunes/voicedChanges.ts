@@ -29,10 +29,12 @@ export interface VoicedChange extends ChordChange, ShapedVoicing {
   readonly melody?: number;
   /** That key is its top note, which is then judged. */
   readonly hasMelodyOnTop?: boolean;
-  /** That note enters after a rest, so the chord may be played before it. */
-  readonly isAheadOfMelody?: boolean;
+  /** That note is tied in or enters after a rest, so the chord may be struck without it. */
+  readonly isApartFromMelody?: boolean;
   /** Every key of the melody while the chord lasts, in order. None of them is ever an error. */
   readonly line?: readonly number[];
+  /** A voicing without the 3rd or 7th is a miss, where in a tune it would pass with a word. */
+  readonly needsGuideTones?: boolean;
 }
 
 /** The pianist's own keys for the change that begins at this bar of the sheet, and this beat of it. */
@@ -44,6 +46,8 @@ export interface PlacedPin {
 
 export interface SheetChoice extends VoicingChoice {
   readonly pins?: readonly PlacedPin[];
+  /** Where a loop begins. A chord that is held into it is voiced under the melody there. */
+  readonly entryBar?: number;
 }
 
 export interface Arrangement {
@@ -87,7 +91,7 @@ function opening(options: Options, startOn: VoicingChoice['startOn']): Options {
 
 /** A pin may have another note on top, or lie across the melody. A top note is spelled as the tune has it. */
 function underMelody(change: VoicedChange, { stretch, line }: ChordUnder, { style }: Manner): VoicedChange {
-  const { opening, isAhead } = stretch;
+  const { opening, isApart } = stretch;
   const top = change.voices.at(-1) as Voice;
   if (!opening) return { ...change, line };
   if (style !== 'melody' || pitchClassOf(top.midi - opening.midi) !== 0)
@@ -96,18 +100,20 @@ function underMelody(change: VoicedChange, { stretch, line }: ChordUnder, { styl
     ...change.voices.slice(0, -1),
     { ...top, name: nameAt(withoutOctave(opening.name), top.midi) },
   ];
-  return { ...change, voices, line, melody: top.midi, hasMelodyOnTop: true, isAheadOfMelody: isAhead };
+  return { ...change, voices, line, melody: top.midi, hasMelodyOnTop: true, isApartFromMelody: isApart };
 }
 
 /** `changes` are those of every route, and the first opens the tune. */
 export function sheetVoicer(
   sheet: Sheet,
   changes: readonly ChordChange[],
-  { style, startOn, reach = USUAL_REACH, pins = [] }: SheetChoice,
+  { style, startOn, reach = USUAL_REACH, pins = [], entryBar = 0 }: SheetChoice,
 ): SheetVoicer {
   const manner: Manner = { style, reach };
   const lines = barLines(sheet.bars);
-  const setting = hasMelody(sheet.bars) ? settingOf(sheet, lines, changes, manner) : undefined;
+  const setting = hasMelody(sheet.bars)
+    ? settingOf(sheet, lines, changes, manner, lines[entryBar])
+    : undefined;
   const pinsByStart = new Map(
     pins.filter(({ notes }) => notes.length > 0).map((pin) => [(lines[pin.bar] ?? NaN) + pin.beat, pin]),
   );

@@ -3,6 +3,7 @@ import type { ReactElement } from 'react';
 import type { RunningTune } from '@/state/runners/runTune';
 
 import { CoveredHand } from './learning/CoveredHand';
+import { Fallback } from './melody/Fallback';
 import { MelodyAlone, MelodyInHand } from './melody/MelodyInHand';
 import { melodyShown } from './melody/melodyShown';
 import { NowAndNext } from './NowAndNext';
@@ -23,7 +24,9 @@ export function InHand({ running, scene, shapes, hasRhythm }: Props): ReactEleme
   if (shapes) {
     const chords = <NowAndNext shapes={shapes} testID={scene.testID} hasRhythm={hasRhythm} />;
     return melody === 'voiced' ? (
-      <MelodyInHand {...{ running, scene, shapes, hasRhythm }} otherwise={chords} />
+      <Fallback otherwise={chords}>
+        <MelodyInHand {...{ running, scene, shapes, hasRhythm }} otherwise={chords} />
+      </Fallback>
     ) : (
       chords
     );
@@ -32,7 +35,11 @@ export function InHand({ running, scene, shapes, hasRhythm }: Props): ReactEleme
   return (
     <>
       <CoveredHand scene={scene} />
-      {melody === 'alone' && <MelodyAlone running={running} scene={scene} />}
+      {melody === 'alone' && (
+        <Fallback otherwise={null}>
+          <MelodyAlone running={running} scene={scene} />
+        </Fallback>
+      )}
     </>
   );
 }

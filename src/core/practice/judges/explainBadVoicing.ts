@@ -1,9 +1,11 @@
 import { pitchClassOfDegree } from '@/core/music/theory/chordSymbol';
 import { ascending, HIGHEST_KEY, middleOf, pitchClassOf } from '@/core/music/theory/notes';
+import { agreeingWith } from '@/core/music/voicer/melody/agreement';
 import type { VoicedChange } from '@/core/tunes/voicedChanges';
 import { correctionTo, keysFor, notAmong } from '../feedback/correction';
 import { described, listed, type Miss, noteNames } from '../feedback/explainMiss';
 import { findingsOn, isAcceptable } from './findings';
+import { topAskedBy } from './melody';
 import { type Finding, isFault } from './steps';
 import { wordsFor } from './words';
 
@@ -14,11 +16,12 @@ const isOfTheWhole = ({ kind }: Finding): boolean => OF_THE_WHOLE.includes(kind)
 
 /** With the 3rd and 7th that these lack: under a finger that was lifted, or else near the hand. */
 function completed(change: VoicedChange, kept: readonly number[], lifted: readonly number[]): number[] {
-  const { third = '1', seventh, fifth = '1' } = change.chord.quality;
+  const { chord } = agreeingWith(change, { top: topAskedBy(change) });
+  const { third = '1', seventh, fifth = '1' } = chord.quality;
   const isBare = new Set(kept.map(pitchClassOf)).size < 2;
   const degrees = [third, ...(seventh ? [seventh] : isBare ? [fifth] : [])];
   const lacking = notAmong(
-    degrees.map((degree) => pitchClassOfDegree(change.chord, degree)),
+    degrees.map((degree) => pitchClassOfDegree(chord, degree)),
     kept,
   );
   const distanceTo = (key: number): number =>

@@ -45,11 +45,17 @@ function readingsOf(change: VoicedChange, keys: readonly number[]): Finding[][] 
   });
 }
 
+const withOmissionAsFault = (finding: Finding): Finding =>
+  finding.kind === 'noThird' || finding.kind === 'noSeventh' ? { ...finding, kind: 'incomplete' } : finding;
+
 const faultsIn = (findings: readonly Finding[]): number => findings.filter(isFault).length;
 
 /** All that a teacher would say about these keys, lowest first, as the change. */
 export function findingsOn(change: VoicedChange, keys: readonly number[]): Finding[] {
-  const readings = underLine(change, keys).flatMap((way) => readingsOf(change, way));
+  const heard = underLine(change, keys).flatMap((way) => readingsOf(change, way));
+  const readings = change.needsGuideTones
+    ? heard.map((findings) => findings.map(withOmissionAsFault))
+    : heard;
   const passing = readings.filter((findings) => !findings.some(isFault));
   if (passing.length > 0) return passing.sort((a, b) => a.length - b.length)[0] as Finding[];
   // The melody is not to be blamed, so the reading that spares it is the true one.

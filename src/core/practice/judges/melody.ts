@@ -22,19 +22,25 @@ export const topAskedBy = ({ hasMelodyOnTop, melody }: VoicedChange): number | u
 
 export const isSameNote = (key: number, other: number): boolean => pitchClassOf(key - other) === 0;
 
-/** The keys, and then those left as each note of the melody is taken off the top. It may be played in octaves. */
+/**
+ * The keys, and then those left as each note of the melody is taken off the top. It may be played in octaves.
+ * A note that belongs on top loses only its upper octave.
+ */
 export function underLine(
   { line, hasMelodyOnTop }: VoicedChange,
   keys: readonly number[],
 ): (readonly number[])[] {
   const [top, second] = [keys.at(-1), keys.at(-2)];
-  if (hasMelodyOnTop || top === undefined || !line?.some((key) => isSameNote(key, top))) return [keys];
-  const ways = [keys, keys.slice(0, -1), ...(second === top - 12 ? [keys.slice(0, -2)] : [])];
+  if (top === undefined || !line?.some((key) => isSameNote(key, top))) return [keys];
+  const isDoubled = second === top - 12;
+  const mostTaken = Number(!hasMelodyOnTop) + Number(isDoubled);
+  const ways = [keys, keys.slice(0, -1), keys.slice(0, -2)].slice(0, mostTaken + 1);
   return ways.filter((way) => way === keys || way.length > 1);
 }
 
 /** What is to be corrected: the keys, without a note of the melody that lies clear above the voicing shown. */
 export function withoutLine(change: VoicedChange, keys: readonly number[]): readonly number[] {
+  if (change.hasMelodyOnTop) return keys;
   const isClear = (keys.at(-1) ?? 0) > (change.notes.at(-1) ?? 0) && keys.length > change.notes.length;
   const isOwnKey = change.line?.includes(keys.at(-1) ?? 0) && change.melody !== undefined;
   return isClear || isOwnKey ? (underLine(change, keys).at(-1) ?? keys) : keys;

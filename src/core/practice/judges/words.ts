@@ -5,6 +5,7 @@ import { pitchClassOf, withMusicSigns } from '@/core/music/theory/notes';
 import { spellDegree } from '@/core/music/theory/spelling';
 import type { VoicedChange } from '@/core/tunes/voicedChanges';
 import { described, listed, noteNames } from '../feedback/explainMiss';
+import { isSameNote, topAskedBy } from './melody';
 import type { Finding } from './steps';
 
 const isOneName = (keys: readonly number[]): boolean => new Set(keys.map(pitchClassOf)).size === 1;
@@ -30,6 +31,15 @@ function wrongThird(change: VoicedChange, keys: readonly number[]): string {
   if (isAllOn('b3')) return `${listed(change, keys)} makes it a minor chord.`;
   if (isAllOn('3')) return `${listed(change, keys)} takes away the suspension.`;
   return `${listed(change, keys)} cannot stand in for the 3rd here.`;
+}
+
+/** The melody cannot change places, so under it the lower note has to go. */
+function minorNinth(change: VoicedChange, keys: readonly number[]): string {
+  const [lower, upper] = [keys.slice(0, 1), keys.slice(-1)];
+  const isUnderTop = upper.some((key) => isSameNote(key, topAskedBy(change) ?? NaN));
+  return isUnderTop
+    ? `${listed(change, lower)} makes a harsh minor 9th under the melody’s ${listed(change, upper)}.`
+    : `${listed(change, keys)} make a harsh minor 9th. Put them side by side, or swap them.`;
 }
 
 export function wordsFor(change: VoicedChange, { kind, keys }: Finding): string {
@@ -87,6 +97,6 @@ export function wordsFor(change: VoicedChange, { kind, keys }: Finding): string 
     case 'crowded':
       return `${names} are crowded. Leave one out, or move it an octave.`;
     case 'minorNinth':
-      return `${names} make a harsh minor 9th. Put them side by side, or swap them.`;
+      return minorNinth(change, keys);
   }
 }

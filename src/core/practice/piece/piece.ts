@@ -28,6 +28,10 @@ export interface Piece extends Sheet {
 
 const DECIDE_THE_NOTES = ['key', 'inAllKeys', 'style', 'startOn', 'pins'] as const;
 
+/** With the melody on top, where a loop begins decides its first chord's top note. */
+const entryBarOf = ({ style, loop }: TuneSetup): number | undefined =>
+  style === 'melody' ? loop?.first : undefined;
+
 /** A lesson sets its voicings with pins, which are not the pianist's own. */
 function asTaught(change: VoicedChange, { setup, reach }: Pick<Piece, 'setup' | 'reach'>): VoicedChange {
   const { name, chord, isPinned } = change;
@@ -52,6 +56,7 @@ export function pieceOf(tune: Omit<Piece, keyof Sheet | 'changes'>): Piece {
     startOn: startOn === 'best' ? undefined : startOn,
     reach: tune.reach,
     pins,
+    entryBar: entryBarOf(tune.setup),
   });
   return {
     ...tune,
@@ -63,7 +68,10 @@ export function pieceOf(tune: Omit<Piece, keyof Sheet | 'changes'>): Piece {
 
 export function withChoice(piece: Piece, choice: Partial<TuneSetup>): Piece {
   const next = { ...piece, setup: { ...piece.setup, ...choice } };
-  return DECIDE_THE_NOTES.some((name) => next.setup[name] !== piece.setup[name]) ? pieceOf(next) : next;
+  const hasSameNotes =
+    DECIDE_THE_NOTES.every((name) => next.setup[name] === piece.setup[name]) &&
+    entryBarOf(next.setup) === entryBarOf(piece.setup);
+  return hasSameNotes ? next : pieceOf(next);
 }
 
 export function isInCoda({ fork }: Sheet, bar: number): boolean {

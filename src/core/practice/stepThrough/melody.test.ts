@@ -5,6 +5,7 @@ import { builtInTune } from '@/core/tunes/repertoire/builtIn';
 import { notes } from '../../../../test/notes';
 import { story } from '../../../../test/stepStory';
 import { ETUDES, pieceOfForm, sungPiece } from '../../../../test/sungPiece';
+import { withChoice } from '../piece/piece';
 
 const TUNE = ['| Dm7 | G7 | Cmaj7 |', 'F4 G4 A4 E5~ | E5*2 D5 B4 | G4*4'];
 const faultsIn = (steps) =>
@@ -68,6 +69,33 @@ test('a wrong top note is a fault, and moving that one finger mends it', () => {
   steps.keys('noteOn', notes('F4'));
   steps.wait(300);
   expect(steps.symbol()).toBe('G7');
+});
+
+test('a note that is tied into a chord may be left to the pedal, but one that is struck with it is needed', () => {
+  const steps = story(sungPiece(...TUNE));
+  const underTop = () => steps.current().notes.slice(0, -1);
+  steps.play(underTop());
+  expect(steps.symbol()).toBe('Dm7');
+  steps.play(steps.current().notes);
+  steps.play(notes('E5'));
+  steps.play(underTop());
+  expect([steps.symbol(), faultsIn(steps).length]).toEqual(['Cmaj7', 1]);
+});
+
+test('the top note may be doubled an octave up, even where only the voicing shown is right', () => {
+  const steps = story(sungPiece(...TUNE));
+  const { notes: keys, melody } = steps.current();
+  steps.play([...keys, melody + 12]);
+  expect([steps.symbol(), faultsIn(steps)]).toEqual(['G7', []]);
+});
+
+test('a loop that begins partway through a chord has that bar’s note on top', () => {
+  const whole = sungPiece('| Dm7 | % | G7 |', 'A4*4 | E5*4 | D5*4');
+  const looped = withChoice(whole, { loop: { first: 1, last: 2 } });
+  const tops = [whole, looped, withChoice(looped, { loop: undefined })].map((piece) =>
+    story(piece).current().notes.at(-1),
+  );
+  expect(tops).toEqual(notes('A4 E5 A4'));
 });
 
 test('a left hand may still go from chord to chord with one finger', () => {

@@ -10,11 +10,11 @@ function pinJudge(change: PassageChange): Judge {
   return { ...judgeOf(change, true), size: Infinity };
 }
 
-/** Where the melody enters after a rest, the chord need not wait for it. */
+/** Where the melody note is tied in or enters after a rest, the chord may be struck without it. */
 function stepJudge(change: PassageChange, acceptsAny: boolean): Judge {
   const judge = judgeOf(change, acceptsAny);
-  const { isAheadOfMelody, melody = 0 } = change;
-  if (!isAheadOfMelody) return judge;
+  const { isApartFromMelody, melody = 0 } = change;
+  if (!isApartFromMelody) return judge;
   const isUnderIt = (keys: readonly number[]): boolean =>
     keys.length > 1 && keys.every((key) => key < melody);
   return {

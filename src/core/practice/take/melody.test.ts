@@ -1,3 +1,5 @@
+import { midiOf } from '@/core/music/theory/notes';
+
 import { notes } from '../../../../test/notes';
 import { sungPiece } from '../../../../test/sungPiece';
 import { passageIn } from '../piece/piece';
@@ -39,6 +41,17 @@ test.each([
 ])('%s is wrong: %s', (played, advice) => {
   const [, result] = judged('melody', DM9, struck(played, 4), ...LINE);
   expect(missOf(result, true)?.advice).toBe(advice);
+});
+
+test('a melody in octaves is no error where its lower note falls inside the voicing shown', () => {
+  const passage = passageIn(sungPiece('| Bb7 |', 'D5/2 Bb4/2 F4/2 Ab4*5/2'), 1);
+  const chord = passage.changes[0].notes
+    .slice(0, -1)
+    .map((note) => ({ note, velocity: 70, down: 0, up: note < midiOf('F4') ? 3.9 : 0.9 }));
+  const tune = passage.melody.flatMap(({ midi, start, end }) =>
+    [midi, midi + 12].map((note) => ({ note, velocity: 70, down: start, up: end - 0.05 })),
+  );
+  expect(judgeTake([...chord, ...tune], passage, { ...TERMS, acceptsAny: false })[0].verdict).toBe('right');
 });
 
 test('the melody alone is no chord, and no wrong one', () => {

@@ -38,6 +38,11 @@ function struckWith(notes: readonly PlayedNote[], at: number): PlayedNote[] {
     .filter((other) => other !== key && isWith(other));
 }
 
+/** The highest key of its attack, or the lower of a bare octave. */
+function isTopVoice({ note }: PlayedNote, others: readonly PlayedNote[]): boolean {
+  return others.every((other) => other.note < note || (other.note === note + OCTAVE && others.length === 1));
+}
+
 function meaningsOf(
   notes: readonly PlayedNote[],
   tune: readonly TimedNote[],
@@ -54,8 +59,7 @@ function meaningsOf(
       const isNearer = !nearest || Math.abs(note.start - beat) < Math.abs(nearest.start - beat);
       if (isNearer && isSameNote(note.midi, played.note)) nearest = note;
     }
-    if (nearest && struckWith(notes, at).every(({ note }) => note < played.note))
-      meanings.set(played, nearest);
+    if (nearest && isTopVoice(played, struckWith(notes, at))) meanings.set(played, nearest);
   });
   return meanings;
 }

@@ -30,7 +30,7 @@ export function askingOf(question: TopNoteQuestion, reach: Reach): Asking {
     fitOf(question) === 'tension' ? [...role.tensions, topNoteOf(question).degree] : role.tensions;
   const change = changeUnder({ chord, role: { ...role, tensions } }, usualKeyOf(question), reach);
   if (!change) throw new Error(`${chord.symbol} cannot be voiced under that note`);
-  return { change, reach };
+  return { change: { ...change, needsGuideTones: true }, reach };
 }
 
 export const judgeUnderTop = ({ change }: Asking): Judge => ({ ...judgeOf(change, true), mayBeLarger: true });

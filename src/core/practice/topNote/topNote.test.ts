@@ -6,6 +6,7 @@ import { REACHES, USUAL_REACH } from '@/core/music/hands/reach';
 import { evidenceOf } from '../../../../test/heard';
 import { notes } from '../../../../test/notes';
 import { faceOf } from '../feedback/cardFace';
+import { reservationOn } from '../feedback/cardFeedback';
 import { exerciseOf, isSubjectId, subjectOf } from '../subject';
 import { adviceOn } from './advice';
 import { answersTo } from './answers';
@@ -62,6 +63,7 @@ describe('F7 with D on top', () => {
     ['F3 A3 Eb4 C5', 'C is on top'],
     ['F3 Ab3 Eb4 D5', 'A♭ makes it a minor chord'],
     ['F3 A3 E4 D5', 'E, the major 7th'],
+    ['F3 Eb4 D5', 'It needs A, the 3rd.'],
   ])('refuses %s, and marks a way to a right answer', (played, words) => {
     const { advice, marks } = faceOf(F7_D, 'name', after(played));
     const mended = [...notes(played).filter((key) => !marks.wrong.includes(key)), ...marks.needed];
@@ -98,6 +100,21 @@ describe('F7 with D on top', () => {
     const heard = (played) => judgeEvidence(evidenceOf(played), judge).verdict;
     expect([heard('Eb3 G3 A3 D4'), heard('Eb3 G3 A3 C4')]).toEqual(['correct', 'wrong']);
   });
+});
+
+test.each([
+  ['top:f7:c', 'F3 A3 C4', 'It needs E♭, the ♭7.'],
+  ['top:dm7:a', 'D3 F4 A4', 'It needs C, the ♭7.'],
+  ['top:cmaj7:c', 'C3 E4 G4 C5', 'It needs A, the 6th.'],
+])('a bare triad is no answer to %s', (id, played, advice) => {
+  expect(exerciseOf(subjectOf(id)).judge.accepts(notes(played))).toBe(false);
+  expect(faceOf(subjectOf(id), 'name', after(played)).advice).toBe(advice);
+});
+
+test('a major 7th under its root passes, with a word that does not move the melody', () => {
+  expect(reservationOn(subjectOf('top:cmaj7:c'), notes('C3 B3 E4 G4 C5'))).toBe(
+    'B makes a harsh minor 9th under the melody’s C.',
+  );
 });
 
 test('any question keeps its id, and every answer shown has its top note and passes', () => {

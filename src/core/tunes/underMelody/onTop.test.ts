@@ -55,6 +55,26 @@ test('a 4th that falls to the 3rd is a suspension, and one that passes leaves th
   expect(degreesIn(harmonised('| G7 | C |', 'C5/2 D5*7/2 | C5*4')[0])).toContain('3');
 });
 
+test('a root that stays on a major 7th makes it a 6th, and one that passes leaves the chord its 7th', () => {
+  expect(degreesIn(harmonised('| Cmaj7 | F |', 'C5*4 | C5*4')[0])).not.toContain('7');
+  expect(degreesIn(harmonised('| Cmaj7 | F |', 'C5/2 D5*7/2 | C5*4')[0])).toContain('7');
+});
+
+test('the inner notes leave room for a melody that goes on to fall', () => {
+  const underTop = (melody) => harmonised('| Dm7 | G7 |', `${melody} | B4*4`)[0].notes.at(-2);
+  expect(underTop('D5*4')).toBeGreaterThanOrEqual(midiOf('A4'));
+  expect(underTop('D5 C5 B4 A4')).toBeLessThan(midiOf('A4'));
+});
+
+test.each([
+  ['C', 'C6'],
+  ['C', 'G5'],
+  ['Cdim', 'C6'],
+])('%s under a high %s has no hole in its middle', (symbol, top) => {
+  const [{ notes }] = voicingsUnder(inC(symbol), midiOf(top));
+  expect(Math.max(...notes.slice(2).map((key, at) => key - notes[at + 1]))).toBeLessThanOrEqual(12);
+});
+
 test('a chord is voiced under a note that is tied into it or enters just after it, and in a rest stays under what follows', () => {
   const changes = harmonised('| Dm7 | G7 | C | A7 |', 'F4*7/2 A4/2~ | A4*4 | -/2 G4*7/2 | -*3 E5');
   expect(changes.map(({ melody }) => melody)).toEqual([...['F4', 'A4', 'G4'].map(midiOf), undefined]);

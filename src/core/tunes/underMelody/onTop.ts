@@ -15,6 +15,16 @@ const COST_OF_MURK = 0.4;
 /** A voicing that costs more has given something up to fit. */
 const COST_OF_FAIR_VOICING = 14;
 
+/** In semitones under the top. No inner note lies nearer, and none is kept clear of a melody that falls further. */
+const FALL = { least: 3, most: 9 };
+
+/** The lowest later note that the inner ones can stay under. */
+function floorOf(line: readonly number[]): number | undefined {
+  const top = line[0] as number;
+  const within = line.filter((key) => top - key >= FALL.least && top - key <= FALL.most);
+  return within.length > 0 ? Math.min(...within) : undefined;
+}
+
 /** Two hands stay under the notes that come later, or else a shell does. */
 function inARest(stretch: Stretch, line: readonly number[], manner: Manner): Choices {
   const agreed = agreedUnder(stretch);
@@ -30,8 +40,8 @@ export function onTop(stretches: readonly Stretch[], manner: Manner): Treatment 
   const hangingFrom: (Stretch[] | undefined)[] = [];
   for (const stretch of stretches) if (stretch.opening) (hangingFrom[stretch.first] ??= []).push(stretch);
 
-  function optionsUnder({ change, isPassing, dwelt }: Stretch, top: number): Options {
-    return top < LOWEST_POSSIBLE ? [] : placingsUnder(change, { top, isPassing, dwelt }, manner.reach);
+  function optionsUnder({ change, isPassing, dwelt }: Stretch, top: number, floor?: number): Options {
+    return top < LOWEST_POSSIBLE ? [] : placingsUnder(change, { top, floor, isPassing, dwelt }, manner.reach);
   }
 
   function costOfFitting(stretch: Stretch, top: number): number {
@@ -46,7 +56,7 @@ export function onTop(stretches: readonly Stretch[], manner: Manner): Treatment 
       return (hangingFrom[note] ?? []).reduce((cost, stretch) => cost + costOfFitting(stretch, key), murk);
     },
     choicesUnder(stretch, line) {
-      const options = stretch.opening ? optionsUnder(stretch, line[0] as number) : [];
+      const options = stretch.opening ? optionsUnder(stretch, line[0] as number, floorOf(line)) : [];
       return options.length > 0 ? { options } : inARest(stretch, line, manner);
     },
   };

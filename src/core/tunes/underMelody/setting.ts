@@ -44,15 +44,16 @@ function lifted(
   );
 }
 
-/** `lines` are the beats that the bars start on. */
+/** `lines` are the beats that the bars start on, and `entry` the one that a loop does. */
 export function settingOf(
   sheet: Sheet,
   lines: readonly number[],
   changes: readonly ChordChange[],
   manner: Manner,
+  entry?: number,
 ): Setting {
   const melody = melodyOf(sheet.bars);
-  const stretches = changes.flatMap((change) => stretchOver(change, melody) ?? []);
+  const stretches = changes.flatMap((change) => stretchOver(change, melody, entry) ?? []);
   const { crowding, choicesUnder } = treatmentOf(stretches, manner);
   const lifts = crowding ? liftsOf(melody, phrasesOf(sheet, lines, melody), crowding) : [];
   const keys = melody.map(({ midi }, note) => midi + 12 * (lifts[note] ?? 0));

@@ -10,8 +10,8 @@ export interface Stretch {
   readonly last: number;
   /** The first of them, if the chord is heard with it: it sounds as the chord comes, or enters soon after. */
   readonly opening?: TimedNote;
-  /** The chord comes in a rest. */
-  readonly isAhead: boolean;
+  /** The first note is not struck with the chord: it is tied in, or enters after a rest. */
+  readonly isApart: boolean;
   /** The first note is soon gone, and not by falling a half step, as an appoggiatura does. */
   readonly isPassing: boolean;
   /** The pitch classes that it stays on. */
@@ -39,9 +39,14 @@ function firstEndingAfter(melody: readonly TimedNote[], beat: number): number {
 export const noteAt = (melody: readonly TimedNote[], beat: number): number =>
   Math.min(firstEndingAfter(melody, beat), melody.length - 1);
 
-/** Nothing if the melody rests throughout. */
-export function stretchOver(change: ChordChange, melody: readonly TimedNote[]): Stretch | undefined {
-  const { start, end } = change;
+/** Nothing if the melody rests throughout. A chord that is held over the beat `entry` is heard only from there. */
+export function stretchOver(
+  change: ChordChange,
+  melody: readonly TimedNote[],
+  entry = 0,
+): Stretch | undefined {
+  const { end } = change;
+  const start = entry < end ? Math.max(change.start, entry) : change.start;
   const first = firstEndingAfter(melody, start);
   const half = (end - start) / 2;
   const beatsOf = (note: TimedNote): number => Math.min(end, note.end) - Math.max(start, note.start);
@@ -66,7 +71,7 @@ export function stretchOver(change: ChordChange, melody: readonly TimedNote[]): 
     first,
     last,
     opening: wait < Math.min(LATEST_ENTRY, half) + ROUNDING ? opening : undefined,
-    isAhead: wait > ROUNDING,
+    isApart: Math.abs(wait) > ROUNDING,
     isPassing: isBrief && !leans,
     dwelt,
   };

@@ -72,7 +72,10 @@ export function MelodyInHand({ running, scene, shapes, hasRhythm, otherwise }: H
         const spare = height - TALLEST_SCORE * width;
         const hasSymbols = spare >= ROOM_FOR_SYMBOLS;
         return (
-          <View testID={hasSymbols ? undefined : scene.testID} style={styles.whole}>
+          <View
+            testID={hasSymbols ? undefined : scene.testID}
+            style={[styles.whole, hasRhythm && styles.underRhythm]}
+          >
             {hasSymbols && (
               <View style={{ height: spare }}>
                 <Symbols shapes={shapes} testID={scene.testID} isAcross />
@@ -105,6 +108,7 @@ export function MelodyAlone(props: Props): ReactElement | null {
 const styles = StyleSheet.create({
   fill: { flex: 1 },
   whole: { position: 'absolute', inset: 0, gap: SPACE.xs },
+  underRhythm: { top: SPACE.xs },
   line: { flexDirection: 'row', alignItems: 'center', justifyContent: 'center', gap: SPACE.s },
   shrinks: { flexShrink: 1 },
 });

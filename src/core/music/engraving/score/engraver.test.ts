@@ -112,6 +112,19 @@ describe('geometry', () => {
     expect(heads.flatMap(({ of }) => of?.midi ?? []).sort()).toEqual(['C3', 'B4', 'E5'].map(midiOf));
   });
 
+  test('a chord with only its top note in the treble is written there once, however its time is split', () => {
+    const bar = barOf('-*3 E5/2', ['C3 /']);
+    const [chord] = bar.chords;
+    const tones = [...chord.tones, { ...tonesOn('treble', 'E5')[0], isMelody: true }];
+    const chords = [
+      { ...chord, beats: 1 },
+      { beat: 1, beats: 0.625, tones },
+    ];
+    expect(engraved({ ...bar, chords }).ink.signs.filter(({ of }) => of?.midi === midiOf('E5'))).toHaveLength(
+      1,
+    );
+  });
+
   test('a melody that the right hand would cross has a staff of its own', () => {
     expect(Object.keys(planFor([barOf('E4*4', ['C3 / G4 D5'])]).tops)).toEqual(['melody', 'treble', 'bass']);
     expect(Object.keys(planFor([barOf('E5*4', ['C3 / G4 D5'])]).tops)).toEqual(['treble', 'bass']);
@@ -160,6 +173,12 @@ describe('geometry', () => {
     const crossings = (ties) => ties.map(({ box }) => box.left < line && box.right > line);
     expect(crossings(system.ties(first, second, true))).toEqual([true]);
     expect(crossings(system.ties(second, first, false))).toEqual([false, false]);
+  });
+
+  test('a long note’s tie stops well short of a bar that does not follow it', () => {
+    const { system, ...bar } = engraved(barOf('C5*4~'));
+    const [{ box }] = system.ties(bar, undefined, false);
+    expect(box.right).toBeLessThan(system.lefts[1] - 3);
   });
 
   test('symbols keep their order, their row and their distance', () => {

@@ -40,9 +40,11 @@ function liesLow(heads: readonly Head[]): boolean {
 }
 
 function partOf(sounds: readonly Sound[], bar: ScoreBar, role: Omit<Part, 'notes'>): Part {
-  const values = valuesOf(sounds, bar);
+  const timed = valuesOf(sounds, bar);
+  const heads = timed.map((_, at) => headsOf(timed, at, sounds, role.staff));
+  // A chord that has only its top note on this staff rests once that is struck.
+  const values = timed.map((value, at) => (heads[at]?.length ? value : { ...value, span: undefined }));
   const beams = beamsOf(values, bar.meter);
-  const heads = values.map((_, at) => headsOf(values, at, sounds, role.staff));
   const notes = values.map((value, at): Written => {
     const beam = beams[at];
     const together = heads.filter((_, other) => (beam === undefined ? other === at : beams[other] === beam));

@@ -2,7 +2,7 @@ import type { EngravedBar, Shape, TieEnd } from './types';
 
 const THICKNESS = 0.36;
 /** Of a tie whose other end is out of sight. */
-const STUB = 1.2;
+const STUB = { arriving: 1.2, leaving: 3 };
 
 export function tieBetween(left: number, right: number, { y, isAbove }: TieEnd): Shape {
   const side = isAbove ? -1 : 1;
@@ -25,10 +25,12 @@ export function tiesOver(
 ): Shape[] {
   const leaving = out.map((end) => {
     const other = into.find(({ id }) => id === end.id);
-    return tieBetween(from + end.x, other ? line + other.x : line, end);
+    const start = from + end.x;
+    // Carried to the bar line, it would seem to reach whatever bar stands beyond.
+    return tieBetween(start, other ? line + other.x : Math.min(line, start + STUB.leaving), end);
   });
   const arriving = into
     .filter((end) => !out.some(({ id }) => id === end.id))
-    .map((end) => tieBetween(line + Math.max(0, end.x - STUB), line + end.x, end));
+    .map((end) => tieBetween(line + Math.max(0, end.x - STUB.arriving), line + end.x, end));
   return [...leaving, ...arriving];
 }

@@ -49,14 +49,14 @@ function isRival(degree: string, step: number): boolean {
   );
 }
 
-/** A 4th on top suspends a major 3rd, and the root on top makes a major 7th a 6th. Either would be a minor 9th. */
+/** A 4th that stays on top suspends a major 3rd, and a root makes a major 7th a 6th. Either would be a minor 9th. */
 function guideTonesUnder(chord: Chord, { top, isPassing }: MelodyOver): Pick<Reading, 'third' | 'seventh'> {
   const { third, seventh } = chord.quality;
-  if (top === undefined || third !== '3') return { third, seventh };
+  if (top === undefined || isPassing || third !== '3') return { third, seventh };
   const step = stepOver(chord, top);
   const isOverBass = chord.bass !== undefined && pitchClassOf(top - chromaOf(chord.bass)) === 1;
   return {
-    third: step === stepOf('4') && !isPassing && !isOverBass ? '4' : third,
+    third: step === stepOf('4') && !isOverBass ? '4' : third,
     seventh: step === 0 && seventh === '7' && !isOverBass ? '6' : seventh,
   };
 }

@@ -11,6 +11,8 @@ export interface Frame {
   readonly bass: number;
   /** A key. */
   readonly top: number;
+  /** The lowest key that the melody goes on to, if that is under the top. */
+  readonly floor?: number;
   readonly inner: readonly InnerNote[];
   readonly reach: Reach;
 }
@@ -27,6 +29,7 @@ export interface Spread {
 
 const OCTAVE = 12;
 const MINOR_NINTH = 13;
+const TWELFTH = 19;
 const FINGERS = 5;
 /** From C2 to D4, and best near B♭2. Above F3 it is thin, unless the melody is far higher still. */
 const BASS = { lowest: 36, highest: 62, middle: 46, thin: 53, underTop: 21 };
@@ -47,9 +50,15 @@ const COST_OF_LOW_TENSION = 1.2;
 const COST_OF_TENSION_ON_BASS = 4;
 const COST_OF_BASS_DRIFT = 0.02;
 const COST_OF_HIGH_BASS = 0.5;
+/** For each inner note that the melody goes on to land on, or to pass beneath. */
+const COST_OF_MEETING = 2;
+const COST_OF_COVERING = 3;
 const COST_OF_THINNESS = 3;
 const COST_OF_THICKNESS = 1.5;
 const COST_OF_STRETCH = 0.7;
+const COST_OF_RIGHT_PAST_OCTAVE = 3;
+/** More than an octave between two upper voices, or a 12th over the bass, parts the chord in two. */
+const COST_OF_HOLE = 3;
 /** By the number of keys in each hand. */
 const COST_IN_LEFT = [0, 1.5, 0, 0.7, 3, 6];
 const COST_IN_RIGHT = [0, 1.5, 0.6, 0, 0.5, 3];
@@ -75,7 +84,10 @@ function sharing(bass: number, falling: readonly number[], reach: number): { inL
     if (inLeft > FINGERS || left > reach || right > reach) continue;
     const stretch = Math.max(0, left - EASY_SPANS.left) / 2 + Math.max(0, right - EASY_SPANS.right);
     const cost =
-      (COST_IN_LEFT[inLeft] as number) + (COST_IN_RIGHT[inRight] as number) + COST_OF_STRETCH * stretch;
+      (COST_IN_LEFT[inLeft] as number) +
+      (COST_IN_RIGHT[inRight] as number) +
+      COST_OF_STRETCH * stretch +
+      (right > OCTAVE ? COST_OF_RIGHT_PAST_OCTAVE : 0);
     if (cost >= best.cost) continue;
     best.inLeft = inLeft;
     best.cost = cost;
@@ -87,6 +99,7 @@ function sharing(bass: number, falling: readonly number[], reach: number): { inL
 function costUnder(falling: readonly number[], note: InnerNote, key: number): number {
   const above = falling[falling.length - 1] as number;
   let cost = note.cost + costOfGap(falling.length === 1 ? COST_UNDER_TOP : COST_BETWEEN, above - key);
+  if (above - key > OCTAVE) cost += COST_OF_HOLE;
   if ((falling[falling.length - 2] ?? Infinity) - key <= 4) cost += COST_OF_TWO_SECONDS;
   if (note.isTension && key < LOWEST_TENSION) cost += COST_OF_LOW_TENSION * (LOWEST_TENSION - key);
   const clash = falling.indexOf(key + MINOR_NINTH);
@@ -95,7 +108,7 @@ function costUnder(falling: readonly number[], note: InnerNote, key: number): nu
 }
 
 /** The best first. There is none if the melody is too low to have the chord under it. */
-export function spreadsIn({ root, bass, top, inner, reach }: Frame): Spread[] {
+export function spreadsIn({ root, bass, top, floor = top, inner, reach }: Frame): Spread[] {
   const found: Spread[] = [];
   const falling = [top];
   const chosen: InnerNote[] = [];
@@ -111,6 +124,7 @@ export function spreadsIn({ root, bass, top, inner, reach }: Frame): Spread[] {
       let cost =
         soFar + costOfGap(COST_OVER_BASS, lowest - key) + COST_OF_BASS_DRIFT * (key - BASS.middle) ** 2;
       cost += COST_OF_HIGH_BASS * Math.max(0, key - Math.max(BASS.thin, top - BASS.underTop));
+      if (lowest - key > TWELFTH) cost += COST_OF_HOLE;
       if (chosen[chosen.length - 1]?.isTension) cost += COST_OF_TENSION_ON_BASS;
       if (bass !== root && falling.includes(key + MINOR_NINTH)) cost += COST_OF_TWO_SECONDS;
       if (cost > limit) continue;
@@ -146,7 +160,8 @@ export function spreadsIn({ root, bass, top, inner, reach }: Frame): Spread[] {
       const nearest = above - (pitchClassOf(above - root - note.step) || OCTAVE);
       for (let key = nearest; key >= LOWEST_INNER; key -= OCTAVE) {
         if (key < lowestFor(above - key)) continue;
-        const cost = base + costUnder(falling, note, key);
+        const inTheWay = key > floor ? COST_OF_COVERING : key === floor ? COST_OF_MEETING : 0;
+        const cost = base + inTheWay + costUnder(falling, note, key);
         if (cost > limit) continue;
         falling.push(key);
         chosen.push(note);

@@ -11,9 +11,9 @@ import { idOfLeftHand } from '../styles/twoHands';
 import type { ShapedVoicing } from '../types';
 import { agreeingWith, type MelodyOver, stepOver } from './agreement';
 import { type InnerNote, innerNotesOf } from './innerNotes';
-import { type Spread, spreadsIn } from './spread';
+import { type Frame, type Spread, spreadsIn } from './spread';
 
-export type MelodyOnTop = MelodyOver & { readonly top: number };
+export type MelodyOnTop = MelodyOver & Pick<Frame, 'top' | 'floor'>;
 
 /** From F4 up, every chord can be voiced under every note. Most can be from middle C. */
 export const LOWEST_TOP = 65;
@@ -35,7 +35,7 @@ function isOutside({ chord, role }: ChordInRole, degree: string): boolean {
 }
 
 function place(written: ChordInRole, melody: MelodyOnTop, reach: Reach): Placing[] {
-  const { top, dwelt = [] } = melody;
+  const { top, floor, dwelt = [] } = melody;
   const placed = agreeingWith(written, melody);
   const { chord } = placed;
   const bass = chromaOf(chord.bass ?? chord.root);
@@ -43,7 +43,7 @@ function place(written: ChordInRole, melody: MelodyOnTop, reach: Reach): Placing
   const inner = innerNotesOf(placed, stepOver(chord, top), steps);
   const [bassDegree = '1', topDegree = '1'] = degreesOfKeys(placed, [bass, top]);
   const hasOutsideTop = isOutside(placed, topDegree);
-  return spreadsIn({ root: chromaOf(chord.root), bass, top, inner, reach }).map((spread): Placing => {
+  return spreadsIn({ root: chromaOf(chord.root), bass, top, floor, inner, reach }).map((spread): Placing => {
     const { keys, inLeft, cost } = spread;
     const degrees = [bassDegree, ...spread.inner.map(({ degree }) => degree), topDegree];
     const heights = keys.map((key) => key - (keys[0] as number));
@@ -56,7 +56,7 @@ function place(written: ChordInRole, melody: MelodyOnTop, reach: Reach): Placing
 export function placingsUnder(placed: ChordInRole, melody: MelodyOnTop, reach: Reach): readonly Placing[] {
   const { chord, role } = placed;
   const heard = (melody.dwelt ?? []).reduce((bits, key) => bits | (1 << (key % 12)), 0);
-  const facts = `${chord.symbol} ${melody.top} ${melody.isPassing} ${heard} ${reach} ${role.tensions} ${role.scale}`;
+  const facts = `${chord.symbol} ${melody.top} ${melody.floor} ${melody.isPassing} ${heard} ${reach} ${role.tensions} ${role.scale}`;
   return remembered(knownPlacings, facts, () => place(placed, melody, reach));
 }
 

@@ -28,11 +28,15 @@ export function chordsIn(
 }
 
 /** A live microphone never starts or stops at a chord, so a recording is given silence at each end. */
-export function chordsInRecording(samples: ArrayLike<number>, rate: number): TimedSound[] {
+export function chordsInRecording(
+  samples: ArrayLike<number>,
+  rate: number,
+  piano?: KnownPiano,
+): TimedSound[] {
   const [lead, tail] = [0.1, 0.5];
   const signal = new Float32Array(samples.length + Math.round((lead + tail) * rate));
   signal.set(samples, Math.round(lead * rate));
-  return chordsIn(signal, rate).map((chord) => ({ ...chord, at: chord.at - lead }));
+  return chordsIn(signal, rate, piano).map((chord) => ({ ...chord, at: chord.at - lead }));
 }
 
 /** The first strike of a piano, or the first that begins near `at`. */

@@ -105,7 +105,7 @@ test.each([-70, 45])('with no set-up, a recording that is %i cents out is still 
 });
 
 test('once the piano is learned, fewer doublings pass, and right chords still do', () => {
-  const known = practiseOn(piano, 1, chance);
+  const known = practiseOn(piano, 1, 80, chance);
   const trials = (play) =>
     Array.from({ length: 60 }, () => someVoicing(chance)).map((target) => ({
       judge: exactVoicing(target),

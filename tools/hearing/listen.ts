@@ -18,10 +18,14 @@ const cases = type({
 
 function chordsInFile(path: string): TimedSound[] {
   const wave = new WaveFile(readFileSync(path));
-  wave.toBitDepth('32f');
+  // Converting is slow even where nothing changes.
+  if (wave.bitDepth !== '16') wave.toBitDepth('16');
   const { sampleRate } = wave.fmt as { sampleRate: number };
   const [samples = []] = [wave.getSamples(false) as Float64Array | Float64Array[]].flat();
-  return chordsInRecording(samples, sampleRate);
+  return chordsInRecording(
+    samples.map((sample) => sample / 2 ** 15),
+    sampleRate,
+  );
 }
 
 runCommand(() => {

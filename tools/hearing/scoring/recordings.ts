@@ -4,6 +4,7 @@ import { dirname, join } from 'node:path';
 import { type } from 'arktype';
 
 import { exactVoicing } from '@/core/input/capture/judge';
+import { type KnownPiano, learnFromSound, UNKNOWN_PIANO } from '@/core/input/hearing/knownPiano';
 import { pitchClassOf } from '@/core/music/theory/notes';
 
 import { chordsInRecording, strikeAmong, type Verdict, verdictOn } from '../hear';
@@ -17,7 +18,8 @@ interface Scored {
   readonly isDoubled: boolean;
   readonly right: Verdict;
   readonly moved: readonly Verdict[];
-  readonly added: readonly Verdict[];
+  readonly missing: readonly Verdict[];
+  readonly doubled: readonly Verdict[];
 }
 
 /** Each voice in turn, a semitone up and down. */
@@ -37,18 +39,54 @@ function withOneMore(notes: readonly number[]): number[][] {
     .map((more) => [...notes, more]);
 }
 
-/** `list` is a JSON file of `{"file", "at", "notes"}`, beside its recordings. Needs ffmpeg. */
+/** Without each note that doubles another an octave up, so that the recording has one too many. */
+function undoubled(notes: readonly number[]): number[][] {
+  return notes
+    .filter((upper) => notes.includes(upper - 12))
+    .map((upper) => notes.filter((note) => note !== upper));
+}
+
+function printScores(name: string, scored: readonly Scored[]): void {
+  const right = scored.map((chord) => chord.right);
+  const slips = (['moved', 'missing', 'doubled'] as const).map((slip) =>
+    scored.flatMap((chord) => chord[slip]),
+  );
+  printRow([
+    name,
+    scored.length,
+    share(right, 'correct'),
+    share(right, 'wrong'),
+    ...slips.map((each) => share(each, 'correct')),
+  ]);
+}
+
+/**
+ * `list` is a JSON file of `{"file", "at", "notes"}`, beside its recordings. Needs ffmpeg.
+ * Files whose names begin with the same word are taken to be of one piano, heard from one place.
+ */
 export function scoreRecordings(list: string): void {
-  const scored = clips.assert(JSON.parse(readFileSync(list, 'utf8'))).map(({ file, at, notes }): Scored => {
-    const strike = strikeAmong(chordsInRecording(decode(join(dirname(list), file), RATE), RATE), at);
-    const against = (target: readonly number[]): Verdict => verdictOn(strike, exactVoicing(target));
-    return {
-      isDoubled: new Set(notes.map(pitchClassOf)).size < notes.length,
-      right: against(notes),
-      moved: semitoneMisses(notes).map(against),
-      added: withOneMore(notes).map(against),
-    };
-  });
+  const recordings = clips
+    .assert(JSON.parse(readFileSync(list, 'utf8')))
+    .map((clip) => ({ ...clip, samples: decode(join(dirname(list), clip.file), RATE) }));
+
+  function score(known?: Map<string, KnownPiano>): Scored[] {
+    return recordings.map(({ file, at, notes, samples }) => {
+      const [place = ''] = file.split(/\W/);
+      const piano = known?.get(place) ?? UNKNOWN_PIANO;
+      const strike = strikeAmong(chordsInRecording(samples, RATE, piano), at);
+      const against = (target: readonly number[]): Verdict => verdictOn(strike, exactVoicing(target));
+      const right = against(notes);
+      if (strike && right === 'correct') known?.set(place, learnFromSound(piano, strike, notes));
+      return {
+        isDoubled: new Set(notes.map(pitchClassOf)).size < notes.length,
+        right,
+        moved: semitoneMisses(notes).map(against),
+        missing: withOneMore(notes).map(against),
+        doubled: undoubled(notes).map(against),
+      };
+    });
+  }
+
   printHead([
     'Recordings',
     'Chords',
@@ -56,19 +94,13 @@ export function scoreRecordings(list: string): void {
     'Right called wrong',
     'A voice moved, accepted',
     'A note missing, accepted',
+    'Doublings accepted',
   ]);
-  for (const [name, some] of [
-    ['All', scored],
-    ['With no doubled note', scored.filter(({ isDoubled }) => !isDoubled)],
-  ] as const) {
-    const right = some.map((chord) => chord.right);
-    const misses = [some.flatMap(({ moved }) => moved), some.flatMap(({ added }) => added)];
-    printRow([
-      name,
-      some.length,
-      share(right, 'correct'),
-      share(right, 'wrong'),
-      ...misses.map((each) => share(each, 'correct')),
-    ]);
-  }
+  const cold = score();
+  printScores('All', cold);
+  printScores(
+    'With no doubled note',
+    cold.filter(({ isDoubled }) => !isDoubled),
+  );
+  printScores('All, learning the piano as it goes', score(new Map()));
 }

@@ -18,13 +18,13 @@ interface Home {
   readonly known?: KnownPiano;
 }
 
-const ANSWERS_TO_LEARN = 80;
+const ANSWERS_TO_LEARN = 200;
 const PLACES_FOR_EACH_PIANO = 4;
 
 /** What the app knows of a piano after some cards have been played right. */
-export function practiseOn(piano: Piano, place: number, chance: Chance): KnownPiano {
+export function practiseOn(piano: Piano, place: number, answers: number, chance: Chance): KnownPiano {
   let known = UNKNOWN_PIANO;
-  for (let answer = 0; answer < ANSWERS_TO_LEARN; answer += 1) {
+  for (let answer = 0; answer < answers; answer += 1) {
     const notes = someVoicing(chance);
     const strike = strikeAmong(chordsIn(record(piano, notes, { ...PLAIN, place }, chance), RATE, known));
     const hearing = strike && judgeEvidence(strike.evidence, exactVoicing(notes));
@@ -102,7 +102,7 @@ export function scoreSimulated(pianos: readonly Piano[], count: number, chance: 
     Array.from({ length: PLACES_FOR_EACH_PIANO }, (_, place): Home => ({
       piano,
       conditions: { place },
-      known: practiseOn(piano, place, chance),
+      known: practiseOn(piano, place, ANSWERS_TO_LEARN, chance),
     })),
   );
   scoreRow('Plain, the piano learned', () => chance.oneOf(learned), count, chance);

@@ -1,6 +1,7 @@
 import type { Verdict } from '../hear';
 
 export function share(verdicts: readonly Verdict[], wanted: Verdict): string {
+  if (verdicts.length === 0) return '';
   return `${((100 * verdicts.filter((verdict) => verdict === wanted).length) / verdicts.length).toFixed(1)}%`;
 }
 

@@ -3,6 +3,8 @@ export interface NoteOdds {
   readonly note: number;
   readonly struck: number;
   readonly sounding: number;
+  /** The app has learned how this key sounds on the pianist's piano. */
+  readonly isKnown?: boolean;
 }
 
 /** What was heard in one sound, lowest first. Notes that are not listed were not there. */

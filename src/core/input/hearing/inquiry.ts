@@ -3,7 +3,7 @@ import type { Evidence, NoteOdds } from './evidence';
 import { glanceAt } from './features/glance';
 import { characterOf, type Scene, study } from './features/study';
 import { HEARD_NOTES, LOWEST_HEARD } from './keys';
-import type { KnownPiano } from './knownPiano';
+import { type KnownPiano, WELL_KNOWN } from './knownPiano';
 import { type Network, runNetwork } from './network';
 import type { Analysis } from './analysis';
 import { type TracedString, traceStrings } from './strings';
@@ -70,7 +70,13 @@ export function inquire(
   for (const [depth, network] of model.entries()) {
     for (const { note, inputs } of questionsAt(depth)) {
       const answer = runNetwork(network, inputs);
-      odds[note - LOWEST_HEARD] = { note, struck: answer[0] as number, sounding: answer[1] as number };
+      const isKnown = piano[note]?.hearings === WELL_KNOWN;
+      odds[note - LOWEST_HEARD] = {
+        note,
+        struck: answer[0] as number,
+        sounding: answer[1] as number,
+        isKnown,
+      };
     }
   }
   onFurther?.(questionsAt(model.length));

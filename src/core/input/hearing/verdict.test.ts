@@ -45,6 +45,17 @@ test('a doubled note is not accepted, and not called wrong', () => {
   expect(hear('F3 A3 C4 E4', { sure: 'F3 A3 C4 E4 F4' })).toEqual({ verdict: 'unclear', doubt: 'extra' });
 });
 
+test('a faint sign of an octave counts only once the lower key has been learned', () => {
+  const heard = (isKnown) => [
+    ...notes('F3 A3 C4 E4').map((note) => ({ note, ...KINDS.sure, isKnown })),
+    ...notes('F4').map((note) => ({ note, struck: 1.5, sounding: 1.5 })),
+  ];
+  const verdicts = [false, true].map(
+    (isKnown) => judgeEvidence(heard(isKnown), exactVoicing(notes('F3 A3 C4 E4'))).verdict,
+  );
+  expect(verdicts).toEqual(['correct', 'unclear']);
+});
+
 test('a common tone may be held, but not the whole of the last chord', () => {
   expect(hear('F3 A3 B3 E4', { sure: 'B3', held: 'F3 A3 E4' }).verdict).toBe('correct');
   expect(hear('F3 A3 B3 E4', { sure: 'B3', held: 'F3 A3 C4 E4' }).verdict).toBe('unclear');

@@ -17,14 +17,18 @@ interface Tolerance {
 }
 
 /** By what lies under the note: nothing, its own last strike, a string with it among its overtones, or its octave. */
-type Leniency = Readonly<Record<'clear' | 'ringing' | 'overtone' | 'octave', Tolerance>>;
+type Leniency = Readonly<Record<'clear' | 'ringing' | 'overtone' | 'octave' | 'knownOctave', Tolerance>>;
 
-/** A soft octave leaves almost no trace. So an unheard one is forgiven, and any sign of one too many is heeded. */
+/**
+ * A soft octave leaves almost no trace, so an unheard one is forgiven. A slight sign of one too many
+ * may be the piano's own colour, until that has been learned.
+ */
 const STILL_RIGHT: Leniency = {
   clear: { unheard: 2.5, extra: 3.5 },
   ringing: { unheard: 3, extra: 4 },
   overtone: { unheard: 4, extra: 2.5 },
-  octave: { unheard: 8, extra: 1.5 },
+  octave: { unheard: 8, extra: 2.2 },
+  knownOctave: { unheard: 8, extra: 0.6 },
 };
 /** Beyond any odds that the model gives, while the likelier reading still costs less. */
 const NEVER = 40;
@@ -34,6 +38,7 @@ const NOT_SURELY_WRONG: Leniency = {
   ringing: { unheard: NEVER, extra: 7 },
   overtone: { unheard: NEVER, extra: 7 },
   octave: { unheard: NEVER, extra: NEVER },
+  knownOctave: { unheard: NEVER, extra: NEVER },
 };
 /** In log-odds: by this much a note that was already ringing is surer to be sounding than to have been struck. */
 const RINGING = 3;
@@ -59,11 +64,10 @@ export function isChord(evidence: Evidence): boolean {
 }
 
 function coverOf({ note, struck, sounding }: NoteOdds, strings: readonly NoteOdds[]): keyof Leniency {
-  const intervals = strings
-    .map((lower) => note - lower.note)
-    .filter((interval) => OVERTONES.includes(interval));
-  if (intervals.some((interval) => interval % 12 === 0)) return 'octave';
-  if (intervals.length > 0) return 'overtone';
+  const under = strings.filter((lower) => OVERTONES.includes(note - lower.note));
+  const octaves = under.filter((lower) => (note - lower.note) % 12 === 0);
+  if (octaves.length > 0) return under.every(({ isKnown }) => isKnown) ? 'knownOctave' : 'octave';
+  if (under.length > 0) return 'overtone';
   return sounding > 0 && sounding - struck > RINGING ? 'ringing' : 'clear';
 }
 

@@ -1,4 +1,9 @@
-import { type KnownPiano, learnFromSound, UNKNOWN_PIANO } from '@/core/input/hearing/knownPiano';
+import {
+  forgetDoubled,
+  type KnownPiano,
+  learnFromSound,
+  UNKNOWN_PIANO,
+} from '@/core/input/hearing/knownPiano';
 import type { HeardSound } from '@/core/input/hearing/listener';
 
 import { deviceFacts, noteDeviceFacts } from './user';
@@ -12,4 +17,8 @@ export function replaceKnownPiano(piano: KnownPiano): void {
 
 export function learnFromAnswer(sound: HeardSound, notes: readonly number[]): void {
   replaceKnownPiano(learnFromSound(knownPiano(), sound, notes));
+}
+
+export function forgetAfterDoubling(sound: HeardSound): void {
+  replaceKnownPiano(forgetDoubled(knownPiano(), sound.evidence));
 }

@@ -1,5 +1,10 @@
 import { exactVoicing } from '@/core/input/capture/judge';
-import { type KnownPiano, learnFromSound, UNKNOWN_PIANO } from '@/core/input/hearing/knownPiano';
+import {
+  forgetDoubled,
+  type KnownPiano,
+  learnFromSound,
+  UNKNOWN_PIANO,
+} from '@/core/input/hearing/knownPiano';
 import { RATE } from '@/core/input/hearing/rate';
 import { judgeEvidence } from '@/core/input/hearing/verdict';
 
@@ -29,6 +34,8 @@ export function practiseOn(piano: Piano, place: number, answers: number, chance:
     const strike = strikeAmong(chordsIn(record(piano, notes, { ...PLAIN, place }, chance), RATE, known));
     const hearing = strike && judgeEvidence(strike.evidence, exactVoicing(notes));
     if (strike && hearing?.verdict === 'correct') known = learnFromSound(known, strike, hearing.notes);
+    if (strike && hearing?.verdict === 'unclear' && hearing.doubt === 'extra')
+      known = forgetDoubled(known, strike.evidence);
   }
   return known;
 }

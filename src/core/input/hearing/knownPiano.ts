@@ -1,4 +1,5 @@
 import { type Claims, claimsAmong } from './claims';
+import type { Evidence } from './evidence';
 import type { Inquiry } from './inquiry';
 import { usualStiffness } from './keys';
 import type { TracedString } from './strings';
@@ -105,4 +106,15 @@ export function learnFromSound(
     strings,
     likeliestNotes(evidence).filter((note) => notes.includes(note)),
   );
+}
+
+/**
+ * For a chord that was doubted for a doubled note. A key that was learned badly would cause that every time,
+ * and no accepted chord would ever correct it, so the keys under the octave are learned afresh.
+ */
+export function forgetDoubled(piano: KnownPiano, evidence: Evidence): KnownPiano {
+  const notes = likeliestNotes(evidence);
+  const isDoubled = (key: number): boolean =>
+    notes.includes(key) && notes.some((upper) => upper > key && (upper - key) % 12 === 0);
+  return Object.fromEntries(Object.entries(piano).filter(([key]) => !isDoubled(Number(key))));
 }

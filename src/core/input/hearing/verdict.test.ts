@@ -1,7 +1,9 @@
 import fc from 'fast-check';
 
+import { evidenceOf } from '../../../../test/heard';
 import { notes } from '../../../../test/notes';
 import { exactVoicing } from '../capture/judge';
+import { forgetDoubled } from './knownPiano';
 import { nearestRightReading } from './readings';
 import { judgeEvidence } from './verdict';
 
@@ -54,6 +56,11 @@ test('a faint sign of an octave counts only once the lower key has been learned'
     (isKnown) => judgeEvidence(heard(isKnown), exactVoicing(notes('F3 A3 C4 E4'))).verdict,
   );
   expect(verdicts).toEqual(['correct', 'unclear']);
+});
+
+test('a key that seems doubled is forgotten, so that what was learned of it cannot fail a right chord twice', () => {
+  const known = Object.fromEntries(notes('F3 A3 C4 G4').map((note) => [note, { hearings: 4 }]));
+  expect(Object.keys(forgetDoubled(known, evidenceOf('F3 A3 C4 F4'))).map(Number)).toEqual(notes('A3 C4 G4'));
 });
 
 test('a common tone may be held, but not the whole of the last chord', () => {

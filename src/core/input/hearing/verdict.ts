@@ -28,7 +28,7 @@ const STILL_RIGHT: Leniency = {
   ringing: { unheard: 3, extra: 4 },
   overtone: { unheard: 4, extra: 2.5 },
   octave: { unheard: 8, extra: 2.2 },
-  knownOctave: { unheard: 8, extra: 0.6 },
+  knownOctave: { unheard: 8, extra: 1.2 },
 };
 /** Beyond any odds that the model gives, while the likelier reading still costs less. */
 const NEVER = 40;

@@ -70,6 +70,10 @@ export function phoneAudioContext() {
       getChannelData: () => Float32Array.of(0, 1),
     })),
     createGain: createNode,
+    createBiquadFilter() {
+      const filter = createNode();
+      return Object.assign(filter, { frequency: param(filter), Q: param(filter) });
+    },
     createWaveShaper: createNode,
     createConstantSource: createNode,
     createBufferSource: createNode,

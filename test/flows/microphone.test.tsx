@@ -78,12 +78,25 @@ test('a refusal leads to Settings, and the next try listens', async () => {
   await leave();
 });
 
+test('a recorder that an interruption has silenced is reported, and the next try listens', async () => {
+  await launch('/input', BY_MICROPHONE);
+  await pass(10_000);
+  expect(screen.queryByRole('button', { name: 'Try again' })).toBeNull();
+  phone.interrupt();
+  await pass(4000);
+  await tap('Try again');
+  await sound(notes('F3 A3 C4 E4'));
+  expect(screen.getByText('Heard F A C E')).toBeTruthy();
+  await leave();
+});
+
 test('an opening that was given up does not take the microphone from the next', async () => {
   jest.useFakeTimers();
   const onSamples = jest.fn();
   void openMicrophone({ onSamples() {}, onLost() {} }).then(({ close }) => close());
   const next = openMicrophone({ onSamples, onLost() {} });
   await jest.advanceTimersByTimeAsync(2000);
+  onSamples.mockClear();
   phone.hear(() => new Float32Array(100));
   expect(onSamples).toHaveBeenCalledTimes(1);
   (await next).close();

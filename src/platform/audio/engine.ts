@@ -6,9 +6,10 @@ import { openOutput, outputLatencyOf } from './output';
 import { createPiano } from './piano';
 import { PIANO_FILES } from './pianoFiles';
 import { createSampleBank, type SampleBank } from './sampleBank';
+import { untilSessionSettles } from './session';
 
 export interface Engine extends Omit<Sound, 'prepare' | 'band' | 'setPitch'> {
-  /** Restarts the audio clock if the system has stopped it. */
+  /** Restarts the audio clock if the system has stopped it, and waits for a microphone that is opening. */
   wake(): Promise<void>;
   /** Loads the samples that are missing, those for the given notes first. */
   load(first: readonly number[]): Promise<void>;
@@ -56,11 +57,13 @@ export const openEngine: OpenEngine = ({ volume, pitch, onSample }) => {
     load: samples.load,
     canPlay: (notes) => context.state === 'running' && notes.every((note) => samples.sampleFor(note)),
     async wake() {
-      if (context.state === 'running') return;
-      // Notes frozen by an interruption would otherwise carry on, however much later.
-      piano.drop();
-      await context.resume();
-      await untilRunning(context);
+      if (context.state !== 'running') {
+        // Notes frozen by an interruption would otherwise carry on, however much later.
+        piano.drop();
+        await context.resume();
+        await untilRunning(context);
+      }
+      await untilSessionSettles();
     },
   };
 };

@@ -4,6 +4,7 @@ import { openEngine } from './engine';
 import { lazySound } from './lazySound';
 import { openOutput } from './output';
 
+jest.mock('./session', () => ({ untilSessionSettles: async () => {} }));
 jest.mock('./output', () => ({ openOutput: jest.fn() }));
 jest.mock('./pianoFiles', () => {
   const { midiOf } = require('@/core/music/theory/notes');

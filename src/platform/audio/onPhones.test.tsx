@@ -1,6 +1,8 @@
 import { DRUMS } from '@/core/ports/band';
 
 import { phoneAudioContext } from '../../../test/phoneAudio';
+import { phoneMicrophone } from '../../../test/phoneMicrophone';
+import { openMicrophone } from '../microphone/openMicrophone';
 import { createSound } from './createSound';
 import { openOutput } from './output';
 
@@ -48,6 +50,27 @@ test('the band waits for the stream to start, halts for a call, and starts again
   expect(await perform(CLICK)).toBe('playing');
   expect(onHalt).toHaveBeenCalledTimes(1);
   expect(context.struck()).toHaveLength(2);
+});
+
+test('the band does not count in until the microphone has opened', async () => {
+  const { context, perform } = setUp();
+  await perform(CLICK);
+  phoneMicrophone();
+  const opening = openMicrophone({ onSamples() {}, onLost() {} });
+  expect(await perform(CLICK, 50)).toBe('waiting');
+  await wait(100);
+  expect(context.struck()).toHaveLength(2);
+  (await opening).close();
+  await wait(500);
+});
+
+test('a cymbal for the speaker goes through the high-pass filter to its fader', async () => {
+  const { context, perform } = setUp();
+  await perform([CLICK[0], { ...CLICK[0], note: DRUMS.hat, isHighPassed: true }]);
+  const pathFrom = (node) => (node ? [node, ...pathFrom(node.output)] : []);
+  const [plain, filtered] = context.struck().map(pathFrom);
+  expect(filtered.filter(({ type }) => type === 'highpass')).toHaveLength(4);
+  expect(filtered).toContain(plain[2]);
 });
 
 test('the key that wakes the output is heard', async () => {

@@ -1,5 +1,7 @@
 import { AudioManager } from 'react-native-audio-api';
 
+import { createTurns } from '../turns';
+
 type Use = 'playing' | 'listening';
 
 let current: Use = 'playing';
@@ -20,3 +22,9 @@ export function setSession(use: Use = current): void {
         },
   );
 }
+
+/** The library refuses a second recorder, and starts and stops them on a pool of threads, in any order. */
+export const inTurn = createTurns();
+
+/** On iOS a recorder that starts or stops restarts the output too, which would break a count-in. */
+export const untilSessionSettles = (): Promise<void> => inTurn(async () => {});

@@ -8,3 +8,6 @@ export function setSession(use: Use = current): void {
   const { audioSession } = navigator as { audioSession?: { type: string } };
   if (audioSession) audioSession.type = use === 'playing' ? 'playback' : 'play-and-record';
 }
+
+/** A browser's microphone leaves the output running. */
+export const untilSessionSettles = async (): Promise<void> => {};

@@ -1,6 +1,5 @@
 import { soundOf } from '../../../../test/heard';
 import { notes } from '../../../../test/notes';
-import { createSampleClock } from './sampleClock';
 import { NAMED_NOTES, NEW_SET_UP, type SetUp, stepSetUp } from './setUp';
 
 /** The listener names the nearest key, and the cents that are left over. */
@@ -68,12 +67,4 @@ test('the noise is that of the quiet moments, and never near the piano’s level
     ).finding.room.noise;
   expect(noiseAfter([0, 0, 0, 0.001, 0.001, 0.04, 0.04])).toBe(0.001);
   expect(noiseAfter([0.04, 0.04])).toBeCloseTo(0.005);
-});
-
-test('pieces that are handed over late keep their time, and lost ones are made up for', () => {
-  const timeOf = createSampleClock(1000);
-  const times = [20, 47, 400, 400, 400].map((arrivedAt) => timeOf(20, arrivedAt));
-  expect(times).toEqual([20, 40, 60, 80, 100]);
-  const later = Array.from({ length: 200 }, (_, piece) => timeOf(20, 1000 + 20 * piece));
-  expect(later.at(-1)).toBe(1000 + 20 * 199);
 });

@@ -7,7 +7,7 @@ import { expoGlobal } from './standIns/expo';
 import { createFabric } from './standIns/fabric';
 import { createMidi } from './standIns/midi';
 import { turboModules } from './standIns/reactNative';
-import { runtimeGlobals } from './standIns/runtime';
+import { runtimeGlobals, WITHOUT_UNICODE_PROPERTIES } from './standIns/runtime';
 import { createTimers } from './standIns/timers';
 
 const EXPORTED = 'out/phones';
@@ -18,7 +18,7 @@ export function createPhone(name: PhoneName, disk: Disk) {
   const faults: unknown[] = [];
   const fail = (error: unknown) => void faults.push(error);
   const timers = createTimers(fail);
-  const device: Device = { name, disk, globals: createContext(), fail, later: timers.later };
+  const device: Device = { name, disk, sounds: [], globals: createContext(), fail, later: timers.later };
   const fabric = createFabric(device);
   const midi = createMidi(device);
   Object.assign(device.globals, timers.globals, runtimeGlobals(device), {
@@ -33,10 +33,12 @@ export function createPhone(name: PhoneName, disk: Disk) {
     faults,
     run,
     sendMidi: midi.send,
+    hear: (soundAt: Device['sounds'][number]) => void device.sounds.push(soundAt),
     /** Runs the production bundle, as `node tools/setup.mjs phones` exported it. */
     launch() {
       const { fileMetadata } = JSON.parse(readFileSync(`${EXPORTED}/metadata.json`, 'utf8'));
       const file = `${EXPORTED}/${fileMetadata[name].bundle}`;
+      run(WITHOUT_UNICODE_PROPERTIES);
       run(readFileSync(file, 'utf8'), file);
       run(START);
     },

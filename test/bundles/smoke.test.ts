@@ -1,5 +1,10 @@
+import { RATE } from '@/core/input/hearing/rate';
+import { createResampler } from '@/core/input/hearing/resample';
 import { cardById } from '@/core/music/catalogue/cards';
 
+import { seededChance } from '../../tools/hearing/chance';
+import { imaginePiano } from '../../tools/hearing/pianos';
+import { PLAIN, record } from '../../tools/hearing/room';
 import { createPhone } from './phone';
 
 const NOTE_ON = 0x90;
@@ -37,7 +42,7 @@ describe.each(['ios', 'android'] as const)('the %s production bundle', (name) =>
     await phone.find('Nothing has gone wrong.');
   });
 
-  test('engraves an étude’s melody, with no DOM or canvas', async () => {
+  test('engraves an étude’s melody, with no DOM or canvas, and plays it in time', async () => {
     phone = createPhone(name, new Map());
     phone.launch();
     await phone.tap('welcome-screen');
@@ -45,6 +50,21 @@ describe.each(['ios', 'android'] as const)('the %s production bundle', (name) =>
     await phone.tap(/^Repertoire/);
     await phone.tap(/^Front Door/);
     await phone.find(/^Now, bar 1\. Melody: A 4, /);
+    await phone.tap('Play in time');
+    await phone.find(/^Now, bar 2\./);
+    expect(phone.faults).toEqual([]);
+  });
+
+  test('unpacks the listener, and hears the set-up’s first note', async () => {
+    const chance = seededChance(3);
+    phone = createPhone(name, new Map());
+    phone.launch();
+    await phone.tap('I have an acoustic piano');
+    const { testID } = (await phone.find(/^set-up:/)).props;
+    const recording = record(imaginePiano(chance), [Number(testID.split(':')[1])], PLAIN, chance);
+    phone.hear((rate) => new Float32Array(rate));
+    phone.hear((rate) => createResampler(RATE, rate)(recording));
+    await phone.find('Good.');
     expect(phone.faults).toEqual([]);
   });
 

@@ -1,4 +1,5 @@
 import { type Device, silent } from './device';
+import { createRecorder } from './recorder';
 
 const SAMPLE_RATE = 48_000;
 const STREAM_START_MS = 80;
@@ -65,18 +66,26 @@ function createContext(device: Device, sampleRate: number) {
 /** After react-native-audio-api's interfaces.ts. Every file decodes to a second of silence. */
 export function audioModule(device: Device) {
   const decode = async (_file, sampleRate: number) => silence(sampleRate);
+  const listeners: ((event: object) => void)[] = [];
   return {
     install() {
       Object.assign(device.globals, {
         createAudioContext: (sampleRate: number) => createContext(device, sampleRate),
         createAudioBuffer: (_channels, length: number, sampleRate: number) => silence(sampleRate, length),
         createAudioDecoder: () => ({ decodeWithFilePath: decode, decodeWithMemoryBlock: decode }),
-        AudioEventEmitter: { addAudioEventListener: () => '1', ...silent('removeAudioEventListener') },
+        createAudioRecorder: () => createRecorder(device, (id, event) => listeners[Number(id) - 1](event)),
+        AudioEventEmitter: {
+          addAudioEventListener: (_name, listener) => String(listeners.push(listener)),
+          ...silent('removeAudioEventListener'),
+        },
       });
       return true;
     },
     getDevicePreferredSampleRate: () => SAMPLE_RATE,
     readAndroidReleaseAssetBytesAsBase64: async () => btoa('mp3'),
+    checkRecordingPermissions: async () => 'Granted',
+    setAudioSessionActivity: async () => true,
+    getDevicesInfo: async () => ({ availableInputs: [], availableOutputs: [] }),
     ...silent('setAudioSessionOptions'),
   };
 }

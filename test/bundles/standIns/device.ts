@@ -7,6 +7,8 @@ export type Disk = Map<string, Map<string, Buffer>>;
 export interface Device {
   readonly name: PhoneName;
   readonly disk: Disk;
+  /** What the microphone is yet to hear, each at the rate that it records at. */
+  readonly sounds: ((rate: number) => Float32Array)[];
   /** The bundle's `globalThis`. */
   readonly globals: Record<string, unknown>;
   /** Fails the test, even if the app catches the error. */

@@ -17,3 +17,12 @@ export const runtimeGlobals = (device: Device) => ({
     if (level >= WARNING_LEVEL) device.fail(new Error(`The app logged: ${message}`));
   },
 });
+
+/** Hermes can be built without `\p{…}`. A literal is compiled beforehand, but a pattern made of a string is not. */
+export const WITHOUT_UNICODE_PROPERTIES = String.raw`
+  RegExp = new Proxy(RegExp, {
+    construct(Own, [source, flags]) {
+      if (typeof source === 'string' && /\\p\{/i.test(source)) throw new SyntaxError('Invalid property name');
+      return new Own(source, flags);
+    },
+  });`;

@@ -24,9 +24,9 @@ type Leniency = Readonly<Record<'clear' | 'ringing' | 'overtone' | 'octave' | 'k
  * may be the piano's own colour, until that has been learned.
  */
 const STILL_RIGHT: Leniency = {
-  clear: { unheard: 2.5, extra: 3.5 },
-  ringing: { unheard: 3, extra: 4 },
-  overtone: { unheard: 4, extra: 2.5 },
+  clear: { unheard: 1.5, extra: 3 },
+  ringing: { unheard: 2.5, extra: 4 },
+  overtone: { unheard: 3.3, extra: 2 },
   octave: { unheard: 8, extra: 2.2 },
   knownOctave: { unheard: 8, extra: 1.2 },
 };

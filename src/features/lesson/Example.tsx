@@ -24,9 +24,14 @@ export function Example({ chords }: { chords: readonly Subject[] }): ReactElemen
     const top = topNoteAsked(chord);
     return write(chord.name.symbol) + (top ? ` under ${withMusicSigns(top)}` : '');
   };
-  const bars = chords.map((chord) => voicingBar(chord, captionOf(chord)));
   const [first] = chords;
-  const caption = `${bars[0]?.caption} on the keys`;
+  // A long caption is drawn small, so one chord under several notes is named only once.
+  const isOneChord = chords.every(({ name }) => name.symbol === first?.name.symbol);
+  const bars = chords.map((chord) => {
+    const top = isOneChord && topNoteAsked(chord);
+    return voicingBar(chord, top ? `${withMusicSigns(top)} on top` : captionOf(chord));
+  });
+  const caption = `${first && captionOf(first)} on the keys`;
   return (
     <Measured style={{ flex: 1, gap: SPACE.xs }}>
       {(_, height) => (

@@ -28,7 +28,7 @@ export function Transport(props: Props): ReactElement {
   );
 }
 
-function AtRest({ running: { view, take, learning, request }, onBand }: Props): ReactElement {
+function AtRest({ running: { view, steps, take, learning, request }, onBand }: Props): ReactElement {
   const { tuneId, setup } = useStore(view).piece;
   const hasReview = Boolean(useStore(take.view).review);
   const learnt = useStore(learning.view);
@@ -40,7 +40,10 @@ function AtRest({ running: { view, take, learning, request }, onBand }: Props): 
     wayOn === 'nextTune' && nextTune
       ? { label: 'Next tune', spoken: `Next tune: ${nextTune.title}`, onPress: nextTune.open }
       : { label, testID: 'learn', onPress: () => learning.send(command) };
-  useOctave((side) => {
+  useOctave((side, keys) => {
+    const isMelody =
+      side === 'high' && !hasReview && keys.some((key) => steps.view.now.last?.line?.includes(key));
+    if (isMelody) return;
     if (playsOn === 'any' || playsOn === side) take.send({ type: 'againAsked', request: request() });
     else onward.onPress();
   }, useIsCovered());

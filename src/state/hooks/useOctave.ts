@@ -9,7 +9,7 @@ import { heldKeys } from '../stores/keyboard';
  * Waits for a bare octave on the keyboard, which is the answer to no card, and acts as it is let go.
  * It hears nothing while its screen lies under another, or `isCovered`.
  */
-export function useOctave(act: (side: OctaveSide) => void, isCovered = false): void {
+export function useOctave(act: (side: OctaveSide, keys: readonly number[]) => void, isCovered = false): void {
   const onOctave = useEffectEvent(act);
   const isWaiting = useIsFocused() && !isCovered;
   useEffect(() => {
@@ -18,9 +18,9 @@ export function useOctave(act: (side: OctaveSide) => void, isCovered = false): v
     return heldKeys.subscribe((note, isDown) => {
       if (isDown) pressed.add(note);
       if (isDown || [...pressed].some((other) => heldKeys.lit().has(other))) return;
-      const side = isOctave(pressed) && sideOfOctave(pressed);
+      const keys = [...pressed];
       pressed.clear();
-      if (side) onOctave(side);
+      if (isOctave(keys)) onOctave(sideOfOctave(keys), keys);
     });
   }, [isWaiting]);
 }

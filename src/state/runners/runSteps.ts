@@ -25,6 +25,8 @@ export interface StepsView {
   readonly verdict: Verdict | undefined;
   readonly now: PassageChange | undefined;
   readonly next: PassageChange | undefined;
+  /** The chord that was last played rightly. Its melody may still be going on. */
+  readonly last: PassageChange | undefined;
   readonly laps: number;
   /** The changes that have been uncovered on this lap. */
   readonly slips: readonly number[];
@@ -55,6 +57,7 @@ function viewOf({ piece, session, changes, laps, slips, takesCoda, isPinning }: 
     isPinning,
     canPin: isPinning && isVoicingSize(keysToPin(session)),
     canConfirm: hidesNotes(piece.task) && isVoicingSize(session.hands.latched),
+    last: round.lastRight && changes[round.lastRight.index],
     now: changes[round.index],
     next: changes[round.index + 1] ?? (piece.task ? undefined : changes[0]),
   };

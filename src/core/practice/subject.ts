@@ -11,7 +11,7 @@ import type { NamedVoicing } from '@/core/music/voicer/types';
 import { voicingWithId } from '@/core/music/voicer/voicingId';
 import type { FormNamer } from './feedback/explainMiss';
 import type { Exercise } from './session/types';
-import { type Asking, askingOf, judgeUnderTop, voicesOn } from './topNote/asking';
+import { type Asking, askingOf, judgeOfQuestion, voicesOn } from './topNote/asking';
 import { questionWithId, type TopNoteQuestion } from './topNote/question';
 
 /** What a card asks for: all that its face, feedback and sound need. */
@@ -71,7 +71,7 @@ export function subjectOf(id: string, reach: Reach = USUAL_REACH): Subject {
 }
 
 export function exerciseOf({ id, notes, underTop }: Subject): Exercise {
-  const judge: Judge = underTop ? judgeUnderTop(underTop) : exactVoicing(notes);
+  const judge: Judge = underTop ? judgeOfQuestion(underTop) : exactVoicing(notes);
   return { id, target: notes, judge };
 }
 

@@ -68,6 +68,17 @@ test('a lead-in bar that a later chorus passes over leaves its notes in the bar 
   expect([lastBar(1), lastBar(0)]).toEqual([['D5', 'G4'], ['D5']]);
 });
 
+test('in stepping, a lead-in bar with no chord is the pickup of the first that has one', () => {
+  const piece = sung('| N.C. | C | G7 |', ['-*3 G4', 'C5*4', 'D5*4']);
+  piece.bars[0].isLeadIn = true;
+  const visit = { before: 0, index: 1, after: 2 };
+  expect(passingOf(piece, visit, 'held', false)).toMatchObject({
+    hasPickup: true,
+    before: { melody: [{ name: 'G4' }] },
+  });
+  expect(passingOf(piece, visit, 'moving', false).hasPickup).toBeFalsy();
+});
+
 test('round the keys, the right-hand bar states its key where the left one’s differs', () => {
   const piece = pieceOfTune(ETUDES[0], { key: 0, inAllKeys: true });
   const top = piece.form.bars.length;

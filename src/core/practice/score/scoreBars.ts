@@ -103,13 +103,19 @@ export function barOn(piece: Piece, visit: Visit, voicings: Voicings): ShownBar 
   return { meter, beats, signature, melody, chords: chordsIn(piece, visit, voicings) };
 }
 
+/** Stepping never stops in a lead-in bar with no chord, so its notes are shown as a pickup. */
+function isSteppedOver(piece: Piece, index: number, voicings: Voicings): boolean {
+  const isLeadIn = voicings === 'held' && piece.bars[index]?.isLeadIn;
+  return Boolean(isLeadIn) && chordsIn(piece, { index }, voicings).length === 0;
+}
+
 /** The bar on the right stands under the left one's key signature, so it gives its own if either neighbour's differs. */
 export function passingOf(piece: Piece, visit: Visit, voicings: Voicings, isOnRight: boolean): ShownPassing {
   const bar = barOn(piece, visit, voicings);
   const { before, index, after } = visit;
   const beside = [before, after].map((other) => signatureAt(piece, other ?? index));
   const replacesSignature = isOnRight ? beside.find((other) => other !== bar.signature) : undefined;
-  if (before !== undefined)
+  if (before !== undefined && !isSteppedOver(piece, before, voicings))
     return { bar, replacesSignature, before: barOn(piece, { index: before, after: index }, voicings) };
   const pickup = leadIn(piece, visit)?.melody?.map((note) => ({
     ...note,

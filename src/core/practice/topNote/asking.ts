@@ -33,7 +33,10 @@ export function askingOf(question: TopNoteQuestion, reach: Reach): Asking {
   return { change: { ...change, needsGuideTones: true }, reach };
 }
 
-export const judgeUnderTop = ({ change }: Asking): Judge => ({ ...judgeOf(change, true), mayBeLarger: true });
+export const judgeOfQuestion = ({ change }: Asking): Judge => ({
+  ...judgeOf(change, true),
+  mayBeLarger: true,
+});
 
 /** Any keys, lowest first, spelled in the chord and shared between the hands. */
 export function voicesOn({ change, reach }: Asking, keys: readonly number[]): Voice[] {

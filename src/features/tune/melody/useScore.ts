@@ -53,7 +53,13 @@ export function useScore(
   const barOn = useMemo(() => barsOn(system, piece, voicings), [system, piece, voicings]);
   const { now, next, coming, side } = reading;
   useEffect(() => {
-    const timer = setTimeout(() => coming && barOn(coming, side), AFTER_THE_DOWNBEAT_MS);
+    const timer = setTimeout(() => {
+      try {
+        if (coming) barOn(coming, side);
+      } catch {
+        // It fails again when the bar is drawn, where `Fallback` reports it and shows the chords.
+      }
+    }, AFTER_THE_DOWNBEAT_MS);
     return () => clearTimeout(timer);
   }, [barOn, coming, side]);
   const [left, right] = side === 0 ? [now, next] : [next, now];

@@ -1,5 +1,6 @@
 import { useEffect, useMemo } from 'react';
 
+import { remembering } from '@/core/basics/remembering';
 import {
   BUILT_IN_LISTINGS,
   type Listing,
@@ -11,6 +12,7 @@ import { deletedTunesIn, tunesIn } from '@/core/learner/log/library';
 import { shownLists } from '@/core/learner/setLists/editing';
 import type { SetList } from '@/core/learner/setLists/setList';
 import { PROGRESSIONS } from '@/core/tunes/progressions';
+import { isBuiltIn } from '@/core/tunes/repertoire/builtIn';
 import { GRADE_NAMES } from '@/core/tunes/repertoire/repertoire';
 import { GRADES } from '@/core/tunes/repertoire/types';
 import { searchTunes, shelved } from '@/core/tunes/search';
@@ -52,12 +54,7 @@ function withFirst(all: readonly Listing[], id: string | undefined): Listing[] {
   return [...all.filter((tune) => tune.id === id), ...all.filter((tune) => tune.id !== id)];
 }
 
-function once<T>(make: () => T): () => T {
-  let made: T | undefined;
-  return () => (made ??= make());
-}
-
-const builtInShelf = once(() => shelved(BUILT_IN_LISTINGS));
+const builtInShelf = remembering(() => shelved(BUILT_IN_LISTINGS));
 
 /** All that the tab can show. The pianist's own tunes are sorted in a quiet moment, or when first listed or searched. */
 export function useShelves(): Shelves {
@@ -71,7 +68,7 @@ export function useShelves(): Shelves {
   useEffect(loadOpenings, []);
   const own = useMemo(() => {
     const all = tunesIn(library);
-    return { count: all.length, shelf: once(() => shelved(all)), deleted: deletedTunesIn(library) };
+    return { count: all.length, shelf: remembering(() => shelved(all)), deleted: deletedTunesIn(library) };
   }, [library]);
   useEffect(() => whenQuiet(own.shelf), [own]);
 
@@ -81,7 +78,7 @@ export function useShelves(): Shelves {
 
     function recentItems(): Item[] {
       // Or the rows would move under a finger as the pianist's own tunes came in.
-      if (!isLoaded && latest.length + played.length > 0) return [];
+      if (!isLoaded && [...latest, ...played].some(({ tuneId }) => !isBuiltIn(tuneId))) return [];
       const recent = recentListings(latest, played, library);
       const suggested = suggestedListings(recent, library).map(tuneItem);
       return [

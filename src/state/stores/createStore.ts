@@ -1,4 +1,5 @@
-import { proxy, ref, subscribe, useSnapshot } from 'valtio';
+import { proxy, ref, useSnapshot } from 'valtio';
+import { subscribeKey } from 'valtio/vanilla/utils';
 
 export interface Store<T> {
   readonly now: Readonly<T>;
@@ -17,15 +18,9 @@ export function createStore<T extends object>(initial: T): Store<T> {
   return { now, set };
 }
 
-/** Calls back at once whenever this one field changes. valtio's `subscribeKey` would bring all of its utils to the first screen. */
+/** Calls back at once whenever this one field changes. */
 export function watch<T extends object>({ now }: Store<T>, key: keyof T, listener: () => void): () => void {
-  let last = now[key];
-  const look = (): void => {
-    if (now[key] === last) return;
-    last = now[key];
-    listener();
-  };
-  return subscribe(now, look, true);
+  return subscribeKey(now, key, () => listener(), true);
 }
 
 /** Renders again only when a field that the component read has changed. */

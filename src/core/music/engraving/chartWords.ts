@@ -1,7 +1,8 @@
+import { remembering } from '@/core/basics/remembering';
 import chartOutlines from '@/core/generated/chartOutlines.json';
 import symbolOutlines from '@/core/generated/symbolOutlines.json';
 import { withMusicSigns } from '../theory/notes';
-import { partsOf, styledSymbol, type SymbolParts, type SymbolStyle } from '../theory/symbolStyle';
+import { partsOf, styledSymbol, type SymbolStyle } from '../theory/symbolStyle';
 import { type Engraved, engraveParts, spokenSymbol } from './symbol';
 
 const LETTERS = { ...symbolOutlines, ...chartOutlines };
@@ -10,38 +11,35 @@ const ROMAN = ['i', 'ii', 'iii', 'iv', 'v', 'vi', 'vii'];
 const NUMBERS = ['one', 'two', 'three', 'four', 'five', 'six', 'seven'];
 const NOTHING = partsOf('');
 
-const engraved = new Map<string, Engraved>();
+const keyOfChord = (name: string, style: SymbolStyle, isBassBelow = false): string =>
+  `${name} ${style} ${isBassBelow}`;
 
-/** A chart writes the same few words over and over. */
-function once(name: string, engrave: () => Engraved): Engraved {
-  const word = engraved.get(name) ?? engrave();
-  engraved.set(name, word);
-  return word;
-}
+// A chart writes the same few words over and over, so each is engraved once.
+export const chartSymbol = remembering(
+  (symbol: string, style: SymbolStyle, isBassBelow: boolean = false): Engraved =>
+    engraveParts(partsOf(styledSymbol(symbol, style)), LETTERS, isBassBelow),
+  keyOfChord,
+);
 
-export function chartSymbol(symbol: string, style: SymbolStyle, isBassBelow = false): Engraved {
-  const parts = (): SymbolParts => partsOf(styledSymbol(symbol, style));
-  return once(`${symbol} ${style} ${isBassBelow}`, () => engraveParts(parts(), LETTERS, isBassBelow));
-}
-
-export function chartNumeral(numeral: string, style: SymbolStyle, isBassBelow = false): Engraved {
-  return once(`${numeral} ${style} ${isBassBelow}`, () => {
+export const chartNumeral = remembering(
+  (numeral: string, style: SymbolStyle, isBassBelow: boolean = false): Engraved => {
     const [, sign = '', roman = '', quality = '', bass = ''] = NUMERAL.exec(numeral) ?? [];
     const letter = withMusicSigns(sign) + roman;
     const parts = { ...partsOf(styledSymbol(`C${quality}`, style)), letter, bass: withMusicSigns(bass) };
     return engraveParts(parts, LETTERS, isBassBelow);
-  });
-}
+  },
+  keyOfChord,
+);
 
 /** Figures or signs, at the size of a root. */
-export function chartSign(letter: string): Engraved {
-  return once(letter, () => engraveParts({ ...NOTHING, letter }, LETTERS));
-}
+export const chartSign = remembering((letter: string): Engraved =>
+  engraveParts({ ...NOTHING, letter }, LETTERS),
+);
 
 /** At the size of a chord's quality. */
-export function chartAside(quality: string): Engraved {
-  return once(`aside ${quality}`, () => engraveParts({ ...NOTHING, quality }, LETTERS));
-}
+export const chartAside = remembering((quality: string): Engraved =>
+  engraveParts({ ...NOTHING, quality }, LETTERS),
+);
 
 /** "flat two 7", "six minor". */
 export function spokenNumeral(numeral: string): string {

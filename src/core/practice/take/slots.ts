@@ -1,4 +1,5 @@
 // Which chords of the chart each strike could be for, and which of them it is right for.
+import { remembering } from '@/core/basics/remembering';
 import type { Judge } from '@/core/input/capture/judge';
 import type { PassageChange } from '@/core/tunes/band/passage';
 import { judgeOf } from '../judges/goodVoicing';
@@ -45,14 +46,11 @@ const TIE = 0.4;
 export const slackAt = (bpm: number): number => Math.min(SLACK.beats, (SLACK.seconds * bpm) / 60);
 export const beatsOf = ({ change }: Slot): number => change.end - change.start;
 
-function remembering(judge: Judge): Judge {
-  const known = new Map<string, boolean>();
-  function accepts(notes: readonly number[]): boolean {
-    const name = String.fromCharCode(...notes);
-    const isRight = known.get(name) ?? judge.accepts(notes);
-    known.set(name, isRight);
-    return isRight;
-  }
+function withMemory(judge: Judge): Judge {
+  const accepts = remembering(
+    (notes: readonly number[]) => judge.accepts(notes),
+    (notes) => String.fromCharCode(...notes),
+  );
   return { ...judge, accepts };
 }
 
@@ -62,7 +60,7 @@ export function slotsFor(changes: readonly PassageChange[], acceptsAny: boolean)
   return changes.map((change) => {
     const name = `${change.index} ${change.end - change.start}`;
     const judge =
-      judges.get(name) ?? remembering((change.hasMelodyOnTop ? judgeUnderTop : judgeOf)(change, acceptsAny));
+      judges.get(name) ?? withMemory((change.hasMelodyOnTop ? judgeUnderTop : judgeOf)(change, acceptsAny));
     judges.set(name, judge);
     return { change, judge, answers: [], slips: [], scraps: [] };
   });

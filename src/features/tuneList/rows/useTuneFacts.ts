@@ -1,5 +1,6 @@
 import { useMemo } from 'react';
 
+import { remembering } from '@/core/basics/remembering';
 import type { Listing } from '@/core/learner/browsing/listings';
 import { knownTuneOf, standingOf, tempoOf } from '@/core/learner/repertoire/standing';
 import type { TuneReadiness } from '@/core/learner/setLists/readiness';
@@ -19,15 +20,6 @@ export interface TuneFacts extends TuneReadiness {
 
 export type FactsOf = (listing: Listing) => TuneFacts;
 
-function remembering(factsOf: FactsOf): FactsOf {
-  const drawn = new Map<Listing, TuneFacts>();
-  return (listing) => {
-    const facts = drawn.get(listing) ?? factsOf(listing);
-    drawn.set(listing, facts);
-    return facts;
-  };
-}
-
 /** A tune's facts are worked out when its row is first drawn, and stay the same object until the log or the day changes. */
 export function useTuneFacts(): FactsOf {
   const { history, setups } = useStore(user);
@@ -36,7 +28,7 @@ export function useTuneFacts(): FactsOf {
   const played = history.tunes;
   return useMemo(
     () =>
-      remembering((listing) => {
+      remembering((listing: Listing) => {
         const known = knownTuneOf(listing.id, played, library);
         return {
           standing: standingOf(known, today),

@@ -3,6 +3,8 @@ import { gzipSync } from 'node:zlib';
 
 import { expect, test } from '@playwright/test';
 
+import { button, plugInKeyboard } from './support/app';
+
 const FIRST_SCREEN_KB = 275;
 
 test('the first screen needs no more script than its budget, and is painted before any of it', async ({
@@ -44,3 +46,23 @@ test('on a slow device, the first screen still comes before the other screens ar
   await page.goto('/');
   await expect.poll(() => page.evaluate('window.wasShownFirst')).toBe(true);
 });
+
+for (const [choice, outcome] of [
+  ['Use on-screen piano', (page) => button(page, 'Start')],
+  ['Connect MIDI keyboard', (page) => page.getByText('Connected to Stage Piano.')],
+]) {
+  test(`a tap on “${choice}” before the script arrives is honoured`, async ({ page }) => {
+    await plugInKeyboard(page);
+    let letThrough;
+    const held = new Promise((resolve) => (letThrough = resolve));
+    await page.route('**/*.js', (route) => held.then(() => route.continue()));
+    await page.goto('/', { waitUntil: 'commit' });
+    const painted = (label) => page.locator('.picture button:visible', { hasText: label });
+    await painted('I have an acoustic piano').click();
+    await painted(choice).click();
+    await expect(painted(choice)).toHaveCSS('opacity', '0.6');
+    await expect(painted('I have an acoustic piano')).toHaveCSS('opacity', '1');
+    letThrough();
+    await expect(outcome(page)).toBeVisible();
+  });
+}

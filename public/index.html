@@ -44,6 +44,9 @@
         display: none;
         flex: 1;
       }
+      .picture .tapped {
+        opacity: 0.6 !important;
+      }
       .first-visit .light.welcome,
       .later-visit .light.title {
         display: flex;
@@ -68,6 +71,14 @@
         if (location.pathname === '/' && localStorage.length === 0)
           document.documentElement.className = 'first-visit';
       } catch {}
+      // The app acts on the last tap on that picture: see src/startup/paintedTap.web.ts.
+      addEventListener('click', ({ target }) => {
+        const button = target.closest?.('.picture button');
+        if (!button) return;
+        document.querySelector('.picture .tapped')?.classList.remove('tapped');
+        button.classList.add('tapped');
+        document.documentElement.dataset.tapped = button.dataset.label;
+      });
     </script>
   </head>
   <body>

@@ -6,6 +6,8 @@ import { createStore, useStore } from '@/state/stores/createStore';
 import { report } from '@/state/stores/errorLog';
 import type { Upkeep } from '@/state/upkeep';
 
+import { honourPaintedTap } from './paintedTap';
+
 type Screens = typeof import('./laterScreens');
 type Name = Exclude<keyof Screens, 'WARM_UPS' | 'upkeep'>;
 
@@ -38,6 +40,7 @@ export function waitForFirstScreen(): () => void {
   return () => {
     releaseQuietTasks();
     loadLaterScreens();
+    honourPaintedTap();
   };
 }
 
@@ -45,7 +48,11 @@ export async function loadUpkeep(): Promise<Upkeep> {
   return (await fetchLater()).upkeep();
 }
 
-/** React's `lazy` shows its fallback for 300 ms even when the code has already arrived. This does not. */
+export function useHasLaterScreens(): boolean {
+  return useStore(loaded).screens !== undefined;
+}
+
+/** React's `lazy` shows its fallback for 300 ms even when the code has arrived, and never retries a failed download. */
 export function later(name: Name): ComponentType {
   return memo(function Later(): ReactElement | null {
     const { screens, hasFailed } = useStore(loaded);

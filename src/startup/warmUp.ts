@@ -8,6 +8,7 @@ import { voiceChanges } from '@/core/tunes/voicedChanges';
 import { LessonScreen } from '@/features/lesson/LessonScreen';
 import { runCards } from '@/state/runners/runCards';
 import { runLesson } from '@/state/runners/runLesson';
+import { loadOpenings } from '@/state/stores/openings';
 import { warmUpSheets } from '@/ui/overlays/Sheet';
 import { Stage } from '@/ui/controls/Stage';
 import { Toggle } from '@/ui/controls/Toggle';
@@ -20,6 +21,7 @@ export const WARM_UPS: readonly (() => unknown)[] = [
   () => [CARDS, runCards, engraveGrandStaff([])],
   () => [Stage, Keys, VerdictFlash, ChartBar, Toggle],
   () => PROGRESSIONS,
+  loadOpenings,
   () => [runLesson, stepLesson, LessonScreen],
   () => UNITS,
   () => voiceChanges(formOf('| Dm7 G7 | C |').bars, { style: 'ab' }),

@@ -20,6 +20,13 @@ const PAGES: Readonly<Record<string, ReactElement>> = {
   ),
 };
 
+/** Nothing may take it for the real controls, or focus it. index.html reads `data-label` when one is tapped. */
+const asPicture = (markup: string): string =>
+  markup
+    .replace(/ data-testid="[^"]*"/g, '')
+    .replaceAll(' aria-label=', ' data-label=')
+    .replaceAll(' tabindex="0"', ' tabindex="-1"');
+
 export function firstPaint(): { markup: string; styles: string } {
   const pictures = Object.entries({ light: lightPalette, dark: darkPalette }).flatMap(([scheme, palette]) => {
     return Object.entries(PAGES).map(([name, page]) => {
@@ -28,8 +35,7 @@ export function firstPaint(): { markup: string; styles: string } {
           <PaletteContext value={palette}>{page}</PaletteContext>
         </SafeAreaInsetsContext>,
       );
-      // It is only a picture, so nothing may take it for the real controls.
-      return `<div class="picture ${scheme} ${name}" inert aria-hidden="true">${markup.replace(/ (data-testid|aria-label)="[^"]*"/g, '')}</div>`;
+      return `<div class="picture ${scheme} ${name}" aria-hidden="true">${asPicture(markup)}</div>`;
     });
   });
   const sheet = (StyleSheet as unknown as { getSheet(): { textContent: string } }).getSheet();

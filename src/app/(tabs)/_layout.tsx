@@ -2,11 +2,12 @@ import type { ReactElement } from 'react';
 
 import { RestoreDialog } from '@/features/restore/RestoreDialog';
 import { TabsLayout } from '@/features/shell/TabsLayout';
+import { DrawnAhead } from '@/startup/DrawnAhead';
 
 export default function Tabs(): ReactElement {
   return (
     <>
-      <TabsLayout />
+      <TabsLayout Tab={DrawnAhead} />
       <RestoreDialog />
     </>
   );

@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import { memo, type ReactElement, useMemo } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { minutesFor } from '@/core/learner/course/activities';
@@ -12,17 +12,20 @@ import { Columns, Panel, Screen } from '@/ui/controls/Boxes';
 import { Button } from '@/ui/controls/Button';
 import { Meter } from '@/ui/controls/Meter';
 import { Text } from '@/ui/controls/Text';
+import { useUnfolding } from '@/ui/primitives/useUnfolding';
 import { SPACE, useLayout } from '@/ui/theme/tokens';
 
 import { takePlacement, takeStage } from './navigation';
 import { UnitStop } from './UnitStop';
 
 export function CourseScreen(): ReactElement {
-  const overview = overviewOf(useInView(user, 'history'));
+  const history = useInView(user, 'history');
+  const overview = useMemo(() => overviewOf(history), [history]);
+  const parts = PARTS.slice(0, useUnfolding(1, PARTS.length));
   return (
     <Screen title="The course" onBack={() => goBack('/')}>
       <Columns first={<UpNext overview={overview} />} second={<SoFar overview={overview} />} />
-      {PARTS.map((part) => (
+      {parts.map((part) => (
         <PartOfMap key={part.title} part={part} overview={overview} />
       ))}
     </Screen>
@@ -71,7 +74,13 @@ function SoFar({ overview }: { overview: Overview }): ReactElement {
   );
 }
 
-function PartOfMap({ part: { title, units }, overview }: { part: Part; overview: Overview }): ReactElement {
+const PartOfMap = memo(function PartOfMap({
+  part: { title, units },
+  overview,
+}: {
+  part: Part;
+  overview: Overview;
+}): ReactElement {
   const { isWide } = useLayout();
   return (
     <Panel title={title}>
@@ -88,7 +97,7 @@ function PartOfMap({ part: { title, units }, overview }: { part: Part; overview:
       </View>
     </Panel>
   );
-}
+});
 
 const styles = StyleSheet.create({
   next: { flexGrow: 1, gap: SPACE.xs },

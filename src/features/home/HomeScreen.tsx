@@ -16,6 +16,7 @@ import { Button } from '@/ui/controls/Button';
 import { Figure } from '@/ui/controls/Figure';
 import { Meter } from '@/ui/controls/Meter';
 import { Text } from '@/ui/controls/Text';
+import { useUnfolding } from '@/ui/primitives/useUnfolding';
 import { counted } from '@/ui/words/format';
 import { MasteryBar } from '@/ui/feedback/MasteryBar';
 
@@ -77,7 +78,12 @@ export const HomeScreen = memo(function HomeScreen({ notices, outline }: Props):
       {notices}
       <Columns first={<TodayPanel outline={outline} />} second={curriculum} />
       {mastery}
-      <PresetList />
+      <Presets />
     </Screen>
   );
 });
+
+/** On a phone they are below the fold, so the first frame does without them. */
+function Presets(): ReactNode {
+  return useUnfolding(0, 1) > 0 && <PresetList />;
+}

@@ -36,16 +36,18 @@ function useOutline(): Outline {
 
 /** What a lesson begun now would hold, unless one is waiting or today's is done. */
 export function TodayOutline(): ReactElement {
+  // A waiting lesson is in no store, so it is read again on coming back to Home.
+  useIsFocused();
+  const waiting = waitingLesson(useInView(time, 'today'));
+  if (!waiting) return <NextLesson />;
+  const minutes = Math.max(1, Math.round((waiting.lengthMs - waiting.spentMs) / MINUTE_MS));
+  return <Text color="softInk">{`Your place is kept, with up to ${counted(minutes, 'minute')} to go.`}</Text>;
+}
+
+function NextLesson(): ReactElement {
   const { reviews, newThing, tune, setList } = useOutline();
   const today = useInView(time, 'today');
   const { lastLessonOn } = useInView(user, 'history').schedule.course;
-  const waiting = useIsFocused() && waitingLesson(today);
-  if (waiting) {
-    const minutes = Math.max(1, Math.round((waiting.lengthMs - waiting.spentMs) / MINUTE_MS));
-    return (
-      <Text color="softInk">{`Your place is kept, with up to ${counted(minutes, 'minute')} to go.`}</Text>
-    );
-  }
   if (lastLessonOn === today) {
     const next = newThing ? ` Up next: ${newThing}.` : '';
     return <Text color="softInk">{`What you played comes back tomorrow or later.${next}`}</Text>;

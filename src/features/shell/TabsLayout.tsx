@@ -1,5 +1,5 @@
 import { Navigator, TabRouter } from 'expo-router';
-import { type ReactElement, useMemo, useState } from 'react';
+import { type ComponentType, type ReactElement, type ReactNode, useMemo, useState } from 'react';
 import { View } from 'react-native';
 import { SafeAreaInsetsContext, useSafeAreaInsets } from 'react-native-safe-area-context';
 
@@ -10,25 +10,30 @@ import { useLayout } from '@/ui/theme/tokens';
 import { Layer } from './Layer';
 import { TabBar } from './TabBar';
 
-export function TabsLayout(): ReactElement {
+interface Props {
+  /** Decides when a tab that has not been visited is drawn. */
+  readonly Tab: ComponentType<{ isWanted: boolean; children: ReactNode }>;
+}
+
+export function TabsLayout(props: Props): ReactElement {
   return (
     <Navigator router={TabRouter} routerOptions={{ backBehavior: 'history' }} initialRouteName="index">
-      <Content />
+      <Content {...props} />
     </Navigator>
   );
 }
 
 /** The router insists that this is rendered only when the navigator is, so it can hold no state. */
-function Content(): ReactElement {
+function Content(props: Props): ReactElement {
   const { NavigationContent } = Navigator.useContext();
   return (
     <NavigationContent>
-      <Tabs />
+      <Tabs {...props} />
     </NavigationContent>
   );
 }
 
-function Tabs(): ReactElement {
+function Tabs({ Tab }: Props): ReactElement {
   const { state, descriptors, navigation } = Navigator.useContext();
   const { isWide } = useLayout();
   const { welcomed } = useStore(user).settings;
@@ -42,13 +47,11 @@ function Tabs(): ReactElement {
     <View style={{ flex: 1, flexDirection: isWide ? 'row-reverse' : 'column' }}>
       <View style={{ flex: 1 }}>
         <SafeAreaInsetsContext value={pageInsets}>
-          {state.routes
-            .filter(({ name }) => visited.includes(name))
-            .map(({ key, name }) => (
-              <Layer key={key} isShown={name === current}>
-                {descriptors[key]?.render()}
-              </Layer>
-            ))}
+          {state.routes.map(({ key, name }) => (
+            <Tab key={key} isWanted={visited.includes(name)}>
+              <Layer isShown={name === current}>{descriptors[key]?.render()}</Layer>
+            </Tab>
+          ))}
         </SafeAreaInsetsContext>
       </View>
       {(welcomed || current !== 'index') && <TabBar current={current} onChoose={navigation.navigate} />}

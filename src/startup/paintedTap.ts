@@ -1,0 +1,2 @@
+/** A phone paints nothing before the app runs. */
+export function honourPaintedTap(): void {}

@@ -4,15 +4,25 @@ import { stepLesson } from '@/core/learner/today/machine/machine';
 import { formOf } from '@/core/tunes/form/formOf';
 import { engraveGrandStaff } from '@/core/music/engraving/grandStaff';
 import { PROGRESSIONS } from '@/core/tunes/progressions';
-import { voiceChanges } from '@/core/tunes/voicedChanges';
+import { fingered } from '@/core/music/hands/fingering';
+import { exerciseOf, subjectOf } from '@/core/practice/subject';
+import { DrillForm } from '@/features/builder/DrillForm';
 import { LessonScreen } from '@/features/lesson/LessonScreen';
+import { Practice } from '@/features/session/Practice';
+import { TuneChart } from '@/features/tune/TuneChart';
+import { TuneScreen } from '@/features/tune/TuneScreen';
+import { TuneStage } from '@/features/tune/TuneStage';
 import { runCards } from '@/state/runners/runCards';
 import { runLesson } from '@/state/runners/runLesson';
+import { runTune } from '@/state/runners/runTune';
 import { loadOpenings } from '@/state/stores/openings';
+import { CardSheet } from '@/ui/card/CardSheet';
 import { warmUpSheets } from '@/ui/overlays/Sheet';
 import { Stage } from '@/ui/controls/Stage';
 import { Toggle } from '@/ui/controls/Toggle';
 import { ChartBar } from '@/ui/notation/ChartBar';
+import { ChartSheet } from '@/ui/notation/ChartSheet';
+import { Dock } from '@/ui/piano/Dock';
 import { Keys } from '@/ui/piano/Keys';
 import { VerdictFlash } from '@/ui/feedback/VerdictFlash';
 
@@ -24,6 +34,9 @@ export const WARM_UPS: readonly (() => unknown)[] = [
   loadOpenings,
   () => [runLesson, stepLesson, LessonScreen],
   () => UNITS,
-  () => voiceChanges(formOf('| Dm7 G7 | C |').bars, { style: 'ab' }),
+  () => CARDS.slice(0, 1).map(({ id }) => [exerciseOf(subjectOf(id)), fingered(subjectOf(id))]),
+  // A tune hears and keeps nothing until it is attended.
+  () => runTune({ tuneId: '', title: '', form: formOf('| Dm7 G7 | C |') }, { bpm: 120 }),
+  () => [TuneScreen, TuneStage, TuneChart, ChartSheet, Dock, Practice, CardSheet, DrillForm],
   warmUpSheets,
 ];

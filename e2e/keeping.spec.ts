@@ -44,14 +44,23 @@ test('blocked storage is announced, and practice still works', async ({ page }) 
   await answer(page);
 });
 
-test('a screen that crashes is reported, and recovers', async ({ page }) => {
+test('a screen that crashes spares the others, is reported, and recovers', async ({ page }) => {
+  // Only Progress draws this.
+  await page.addInitScript(() => {
+    const { setAttribute } = Element.prototype;
+    Element.prototype.setAttribute = function (name, value) {
+      if (value !== 'count-sessions' || window.isMended) return setAttribute.call(this, name, value);
+      window.hasThrown = true;
+      throw new RangeError('broken');
+    };
+  });
   await welcome(page);
-  await page.evaluate(
-    `window.format = Number.prototype.toLocaleString; Number.prototype.toLocaleString = () => { throw new RangeError('broken'); }; 0`,
-  );
+  await page.waitForFunction('window.hasThrown');
+  await page.getByRole('tab', { name: 'Library' }).click();
+  await expect(button(page, 'Free play')).toBeVisible();
   await page.getByRole('tab', { name: 'Progress' }).click();
   await expect(page.getByText('Something went wrong')).toBeVisible();
-  await page.evaluate('Number.prototype.toLocaleString = format; 0');
+  await page.evaluate('window.isMended = true');
   await button(page, 'Try again').click();
   await page.getByRole('tab', { name: 'Settings' }).click();
   await expect(page.getByText('RangeError: broken').first()).toBeVisible();

@@ -1,4 +1,4 @@
-import { Activity, type ReactNode, useCallback, useEffect, useState } from 'react';
+import { Activity, Component, type ReactNode, useCallback, useEffect, useState } from 'react';
 import { createPortal } from 'react-dom';
 
 import { whenQuiet } from '@/state/quiet';
@@ -14,6 +14,21 @@ function createHolder(): HTMLElement {
   return holder;
 }
 
+/** A screen that cannot be drawn must not bring down the others, so its error waits until it is wanted. */
+class ErrorHeldBack extends Component<DrawnAheadProps, { failure?: { error: unknown } }> {
+  override state: { failure?: { error: unknown } } = {};
+
+  static getDerivedStateFromError(error: unknown): object {
+    return { failure: { error } };
+  }
+
+  override render(): ReactNode {
+    const { failure } = this.state;
+    if (failure && this.props.isWanted) throw failure.error;
+    return failure ? null : this.props.children;
+  }
+}
+
 /** Draws a screen in a quiet moment, so that a tap has only to show it. Until then it is outside the page and runs no effects. */
 export function DrawnAhead({ isWanted, children }: DrawnAheadProps): ReactNode {
   const [holder] = useState(createHolder);
@@ -23,9 +38,9 @@ export function DrawnAhead({ isWanted, children }: DrawnAheadProps): ReactNode {
   useEffect(() => void (canDraw && whenQuiet(() => setIsDue(true))), [canDraw]);
   if (!isWanted && !isDue) return null;
   return (
-    <>
+    <ErrorHeldBack isWanted={isWanted}>
       {isWanted && <div ref={place} style={NO_BOX} />}
       <Activity mode={isWanted ? 'visible' : 'hidden'}>{createPortal(children, holder)}</Activity>
-    </>
+    </ErrorHeldBack>
   );
 }

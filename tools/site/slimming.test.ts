@@ -2,7 +2,7 @@ import { readdirSync, readFileSync } from 'node:fs';
 import { resolve } from 'node:path';
 
 import { slimmerModuleFor, UNUSED_IN_ROUTER } from './slimming';
-import unused from './unused';
+import * as unused from './unused';
 
 const ROUTER = resolve('node_modules/expo-router/build');
 const files = readdirSync(ROUTER, { recursive: true })

@@ -49,7 +49,7 @@ const ROUTES = {
       <Screens />
     </Overlays>
   ),
-  '(tabs)/_layout': TabsLayout,
+  '(tabs)/_layout': () => <TabsLayout Tab={({ isWanted, children }) => isWanted && children} />,
   '(tabs)/index': () => null,
   '(tabs)/changes': TuneListRoute,
   import: ImportRoute,

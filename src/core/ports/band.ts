@@ -4,7 +4,7 @@ export type Part = (typeof PARTS)[number];
 /** Each from 0 to 1. Those that were stored before there was a melody have none for it. */
 export type Levels = Readonly<Record<Exclude<Part, 'melody'>, number> & { melody?: number }>;
 
-const USUAL_LEVEL = 0.8;
+export const USUAL_LEVEL = 0.8;
 
 export const levelOf = (levels: Levels, part: Part): number => levels[part] ?? USUAL_LEVEL;
 
@@ -32,6 +32,8 @@ export interface Cue {
   readonly velocity: number;
   /** Only what lies above the microphone listener's hearing is played. */
   readonly isHighPassed?: boolean;
+  /** It is played at the usual level, whatever its part's own. */
+  readonly ignoresLevel?: boolean;
 }
 
 export interface Performance {

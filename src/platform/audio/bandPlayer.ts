@@ -1,4 +1,12 @@
-import { type Cue, levelOf, type Levels, type Part, PARTS, type Performance } from '@/core/ports/band';
+import {
+  type Cue,
+  levelOf,
+  type Levels,
+  type Part,
+  PARTS,
+  type Performance,
+  USUAL_LEVEL,
+} from '@/core/ports/band';
 import { BASS_FILES, DRUM_FILES, VIBES_FILES } from './bandFiles';
 import type { Engine } from './engine';
 import { createHighPass } from './highPass';
@@ -46,9 +54,11 @@ export function createBandPlayer({
     return { part, fader, sampler: createSampler(context, fader, banks[part] === drums ? undefined : pitch) };
   });
 
+  const unfaded = createSampler(context, output);
   const highPassed = new Map<Part, Sampler>();
 
-  function samplerFor({ part, isHighPassed }: Cue): Sampler | undefined {
+  function samplerFor({ part, isHighPassed, ignoresLevel }: Cue): Sampler | undefined {
+    if (ignoresLevel) return unfaded;
     const channel = channels[PARTS.indexOf(part)];
     if (!channel || !isHighPassed) return channel?.sampler;
     const sampler = highPassed.get(part) ?? createSampler(context, createHighPass(context, channel.fader));
@@ -57,7 +67,7 @@ export function createBandPlayer({
   }
 
   function dampAll(): void {
-    for (const { voices } of [...channels.map(({ sampler }) => sampler), ...highPassed.values()])
+    for (const { voices } of [...channels.map(({ sampler }) => sampler), unfaded, ...highPassed.values()])
       for (const voice of voices) voice.damp(context.currentTime, STOP_FADE);
   }
 
@@ -66,7 +76,8 @@ export function createBandPlayer({
     const sample = banks[part].sampleFor(note);
     const sampler = samplerFor(cue);
     if (!sample || !sampler || velocity === 0) return;
-    const voice = sampler.strike(sample, note, time - RUN_UP_SECONDS, GAINS[part] * (velocity / 127) ** 1.5);
+    const gain = GAINS[part] * (velocity / 127) ** 1.5 * (cue.ignoresLevel ? gainForLevel(USUAL_LEVEL) : 1);
+    const voice = sampler.strike(sample, note, time - RUN_UP_SECONDS, gain);
     voice.damp(time + hold, FADES[part]);
   }
 

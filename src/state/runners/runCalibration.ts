@@ -1,5 +1,6 @@
 import { clicks } from '@/core/tunes/band/arrange';
 import { isPiano } from '@/core/input/hearing/verdict';
+import { withAudibleCountIn } from '@/core/practice/take/byMicrophone';
 import { latencyFrom } from '@/core/practice/take/latency';
 import { SECONDS_TO_HEAR } from '@/core/practice/take/tape';
 
@@ -43,7 +44,7 @@ export function runCalibration(onOver: (measurement: Measurement) => void): {
     ),
   ];
 
-  band.start(cues);
+  band.start(withAudibleCountIn(cues, TAPPED_SECONDS));
   return {
     tap: () => void taps.push(band.secondsAt(clock.elapsed())),
     stop() {

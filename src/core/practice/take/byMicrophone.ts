@@ -37,7 +37,14 @@ export function forSpeaker(cues: readonly Cue[]): Cue[] {
   });
 }
 
+const countsIn = ({ part, at }: Cue, until: number): boolean => part === 'click' && at < until;
+
 /** When each click of the count-in sounds. */
 export function countInOf(cues: readonly Cue[], until: number): number[] {
-  return cues.filter(({ part, at }) => part === 'click' && at < until).map(({ at }) => at);
+  return cues.filter((cue) => countsIn(cue, until)).map(({ at }) => at);
+}
+
+/** The count-in is how a speaker is noticed, so it cannot be turned down. */
+export function withAudibleCountIn(cues: readonly Cue[], until: number): Cue[] {
+  return cues.map((cue) => (countsIn(cue, until) ? { ...cue, ignoresLevel: true } : cue));
 }

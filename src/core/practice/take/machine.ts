@@ -3,7 +3,7 @@ import { judgeOf } from '../judges/goodVoicing';
 import { NO_CREDIT, REST_MS } from '../piece/credit';
 import { chordForTap } from '../rhythm/pad';
 import { chain, only, type Transition } from '../transition';
-import { countInOf, forSpeaker } from './byMicrophone';
+import { countInOf, forSpeaker, withAudibleCountIn } from './byMicrophone';
 import { type Recorded, rungEarned, unrecordedRun } from './earnings';
 import { opensAt } from './judgeTake';
 import {
@@ -137,12 +137,13 @@ function countIn(state: TakeState, take: Take): TakeTransition {
   const from = take.position.bar;
   const { plan } = take;
   const cues = cuesFrom(plan, from);
-  const effects: TakeOutcome[] = [{ type: 'startBand', cues }];
-  if (listens(plan))
-    effects.push({
-      type: 'listenForSpeaker',
-      clicks: countInOf(cues, from.start * (60 / plan.piece.setup.bpm)),
-    });
+  const top = from.start * (60 / plan.piece.setup.bpm);
+  const effects: TakeOutcome[] = listens(plan)
+    ? [
+        { type: 'startBand', cues: withAudibleCountIn(cues, top) },
+        { type: 'listenForSpeaker', clicks: countInOf(cues, top) },
+      ]
+    : [{ type: 'startBand', cues }];
   return { state: { ...state, take: { ...take, phase: 'loading', from, isOnSpeaker: false } }, effects };
 }
 

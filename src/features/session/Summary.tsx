@@ -28,6 +28,7 @@ import { goHome, switchToSession } from './navigation';
 const KINDS: readonly (readonly [ResultKind, string])[] = [
   ['firstTry', 'Right first time'],
   ['later', 'Right after a retry or hint'],
+  ['unproven', 'Not caught, and not counted'],
   ['revealed', 'Revealed'],
   ['skipped', 'Skipped'],
 ];
@@ -52,7 +53,7 @@ export function Summary({ session }: { session: OpenSession }): ReactElement {
   const totals = (
     <Panel>
       <Row wrap>
-        <Figure value={percent(accuracy)} label="accuracy" />
+        {accuracy !== undefined && <Figure value={percent(accuracy)} label="accuracy" />}
         <Figure value={streakOn(history.days, today)} label="day streak" />
         {typicalMs !== undefined && <Figure value={seconds(typicalMs)} label="to answer" />}
       </Row>

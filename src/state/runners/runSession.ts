@@ -38,8 +38,9 @@ export function listenForAnswers(send: (command: SessionCommand) => void, round:
   function hear(sound: HeardSound & { startedAt: number }): void {
     const before = round().lastRight;
     send({ type: 'chordHeard', evidence: sound.evidence, startedAt: sound.startedAt });
-    const { lastRight } = round();
-    if (lastRight && lastRight !== before) learnFromAnswer(sound, lastRight.notes);
+    const { lastRight, unproven } = round();
+    if (lastRight && lastRight !== before && lastRight.index !== unproven)
+      learnFromAnswer(sound, lastRight.notes);
   }
 
   const stops = [

@@ -67,6 +67,7 @@ export const result = type({
   attempts: count,
   outcome: type.enumerated(...OUTCOMES),
   hinted: 'boolean',
+  'isUnproven?': 'boolean',
   msToAnswer: count,
 });
 

@@ -41,6 +41,7 @@ const SESSION_TAG_LENGTH = 8;
 const BASE_WEIGHT: Record<Mastery, number> = { new: 1, familiar: 0.5, mastered: 0.1 };
 
 export function afterAnswer(card: CardProgress, result: Result, sessionId: string, at: number): CardProgress {
+  if (result.isUnproven) return card;
   const counted: CardProgress = {
     ...card,
     attempts: card.attempts + 1,

@@ -5,7 +5,7 @@ import { type Mastery, timeTaken } from './mastery';
 import { isFirstTry, isMiss } from '@/core/practice/session/results';
 import type { Result } from '@/core/practice/session/types';
 
-export type ResultKind = 'firstTry' | 'later' | 'revealed' | 'skipped';
+export type ResultKind = 'firstTry' | 'later' | 'unproven' | 'revealed' | 'skipped';
 
 export interface LevelMove {
   readonly cardId: string;
@@ -14,7 +14,8 @@ export interface LevelMove {
 }
 
 export interface Summary {
-  readonly accuracy: number;
+  /** There is none if the microphone caught no answer. */
+  readonly accuracy?: number;
   readonly byKind: Readonly<Record<ResultKind, readonly Result[]>>;
   /** The median over right answers. */
   readonly typicalMs?: number;
@@ -25,6 +26,7 @@ export interface Summary {
 
 function kindOf(result: Result): ResultKind {
   if (result.outcome !== 'correct') return result.outcome;
+  if (result.isUnproven) return 'unproven';
   return isFirstTry(result) ? 'firstTry' : 'later';
 }
 
@@ -34,11 +36,13 @@ export function summarise({ results, masteryBefore }: OpenSession, after: CardTa
   const byKind = {
     firstTry: ofKind('firstTry'),
     later: ofKind('later'),
+    unproven: ofKind('unproven'),
     revealed: ofKind('revealed'),
     skipped: ofKind('skipped'),
   };
+  const judged = results.length - byKind.unproven.length;
   return {
-    accuracy: byKind.firstTry.length / Math.max(1, results.length),
+    accuracy: judged > 0 ? byKind.firstTry.length / judged : undefined,
     byKind,
     typicalMs: median(results.filter((result) => !isMiss(result)).map(timeTaken)),
     levelMoves: cardIdsOf(results)

@@ -65,8 +65,8 @@ function countAnswer(tally: Tally, answer: Answer, at: number, date: LocalDate):
   const before = cardIn(tally, result.cardId);
   const after = afterAnswer(before, result, sessionId, at);
   putCard(tally, result.cardId, after);
-  const correct = Number(isFirstTry(result));
-  putDay(tally.days, { date, sessions: Number(isLast), attempts: 1, correct }, sumOfDays);
+  const [attempts, correct] = [Number(!result.isUnproven), Number(isFirstTry(result))];
+  putDay(tally.days, { date, sessions: Number(isLast), attempts, correct }, sumOfDays);
   if (before.level === 'new' && after.level !== 'new') tally.level = levelEarned(tally.cards, tally.level);
 }
 

@@ -6,7 +6,7 @@ import { isTopNoteId } from '@/core/practice/topNote/isTopNoteId';
 import type { InputMode } from '../settings';
 
 /**
- * Worst first. A `slip` was put right at once. A `helped` answer had more than the name to go on.
+ * Worst first. A `slip` was put right at once. A `helped` answer had more than the name to go on, or the microphone's benefit of the doubt.
  * The last three are from the name alone, and the last two are fluent.
  */
 const GRADES = ['missed', 'slip', 'helped', 'slow', 'fluent', 'instant'] as const;
@@ -41,6 +41,7 @@ export function fluentMs(subjectId: string, input: InputMode = 'midi'): number {
 
 export function gradeOf(result: Result, { ask = 'stack', playedOn }: Asking): Grade {
   if (isMiss(result) || result.hinted) return 'missed';
+  if (result.isUnproven) return 'helped';
   const slowness = result.msToAnswer / fluentMs(result.cardId, playedOn);
   if (!isFirstTry(result)) return result.attempts === 2 && slowness <= 2 ? 'slip' : 'missed';
   if (ask !== 'name') return 'helped';

@@ -45,6 +45,19 @@ test.each([
   expect(gradeOf(resultOf(CARD, result), { ask: 'name', playedOn: 'midi', ...asking })).toBe(grade);
 });
 
+test('a chord that the microphone let pass costs no fluency, mastery or accuracy, and earns none', () => {
+  const unproven = [3, answer(CARD, { isUnproven: true }, { playedOn: 'microphone' })];
+  const known = [[0, answer(CARD)]];
+  const [before, after] = [historyOf(known), historyOf([...known, unproven])];
+  expect(after.schedule.items.get(CARD)).toMatchObject({ wasMissed: false, isFluent: true });
+  expect(progressOf(after.cards, CARD)).toEqual(progressOf(before.cards, CARD));
+  expect(after.days.at(-1)).toMatchObject({ attempts: 0, correct: 0 });
+  expect(memoryAfter(unproven)).toMatchObject({ isRecalled: false, isFluent: false });
+  expect(dueOn(memoryAfter(...known, unproven))).toBeLessThan(
+    dueOn(memoryAfter(...known, [3, answer(CARD)])),
+  );
+});
+
 test('a voicing of six notes is allowed longer than one of four, though neither is a card', () => {
   expect(fluentMs('fm9:b:51lb7-55l9-56lb3-60l5')).toBe(3000);
   expect(fluentMs('fm9:b:41l1-51lb7-55r9-56rb3-60r5-63rb7')).toBe(3800);

@@ -78,7 +78,7 @@ export function scheduleAnswer(tally: ScheduleTally, result: Result, asking: Ask
   const { items, slowness, stretch } = tally;
   const { cardId } = result;
   const [memory, grade, today] = [items.get(cardId), gradeOf(result, asking), dayOf(date)];
-  if (memory && asking.ask === 'name' && isOnTime(memory, today, stretch))
+  if (memory && asking.ask === 'name' && !result.isUnproven && isOnTime(memory, today, stretch))
     tally.stretch = stretchAfter(stretch, !isWrong(grade));
   items.set(cardId, afterGrade(memory, grade, today));
 

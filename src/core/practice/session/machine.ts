@@ -1,6 +1,6 @@
 import { type HeardChord, NO_KEYS, SETTLE_MS } from '@/core/input/capture/gesture';
 import { EMPTY_HANDS, type HandsEvent, stepHands } from '@/core/input/capture/hands';
-import { isChord, judgeEvidence } from '@/core/input/hearing/verdict';
+import { isChord, judgeEvidence, likeliestNotes } from '@/core/input/hearing/verdict';
 import { chain, only } from '../transition';
 import { withRepeat } from './queue';
 import { isMiss, turnToResume } from './results';
@@ -27,7 +27,7 @@ export interface SessionSetup {
   readonly pauses: readonly PauseReason[];
 }
 
-/** A chord that is struck this often, and could each time be right, passes as a hinted answer does. */
+/** A chord that is struck this often, and could each time be right, is let pass. */
 const MOST_DOUBTS = 3;
 
 export function beginSession(
@@ -138,15 +138,16 @@ function hear(
   const { round, listeningSince } = state;
   if (hearing.verdict !== 'unclear' || !isListening(round) || startedAt < listeningSince) return only(state);
   // Of two notes, one may be all that is ever heard.
-  const mayBeRight = isChord(evidence) || exercise.target.length <= 2;
+  const isHalf = exercise.target.length <= 2 && exercise.judge.couldGrowInto(likeliestNotes(evidence));
+  const mayBeRight = isChord(evidence) || isHalf;
   const doubts = [...(state.doubts ?? []), ...(mayBeRight ? [startedAt] : [])];
   if (doubts.length < MOST_DOUBTS)
     return only(
       withRound({ ...state, verdict: undefined, doubts }, { isUnclear: true, doubt: hearing.doubt }),
     );
   const first = Math.max(listeningSince, doubts[0] ?? startedAt);
-  const shown = withRound(state, { hints: exercise.target.length, unproven: round.index });
-  return judge(shown, exercise, { notes: exercise.target, startedAt: first, completedAt: first }, timestamp);
+  const passed = withRound(state, { unproven: round.index });
+  return judge(passed, exercise, { notes: exercise.target, startedAt: first, completedAt: first }, timestamp);
 }
 
 function judge(state: SessionState, exercise: Exercise, chord: HeardChord, now: number): Step {
@@ -185,12 +186,14 @@ function moveOn(state: SessionState, now: number): Step {
 }
 
 function answer(state: SessionState, exercise: Exercise, outcome: Result['outcome'], at: number): Step {
-  const { wrongAttempts, hints, index } = state.round;
+  const { wrongAttempts, hints, index, unproven } = state.round;
+  const isUnproven = unproven === index && wrongAttempts + hints === 0;
   const result: Result = {
     cardId: exercise.id,
     attempts: wrongAttempts + Number(outcome === 'correct'),
     outcome,
     hinted: hints > 0,
+    ...(isUnproven && { isUnproven }),
     msToAnswer: Math.round(timeOnTurn(state, at)),
   };
   const next = withResult(state, result);

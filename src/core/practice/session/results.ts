@@ -1,8 +1,8 @@
 import type { Result, TurnInHand } from './types';
 
 /** Right at the first attempt, without a hint: what accuracy and mastery count. */
-export function isFirstTry({ outcome, attempts, hinted }: Result): boolean {
-  return outcome === 'correct' && attempts === 1 && !hinted;
+export function isFirstTry({ outcome, attempts, hinted, isUnproven }: Result): boolean {
+  return outcome === 'correct' && attempts === 1 && !hinted && !isUnproven;
 }
 
 /** The first turn without a result, unless the one before it was revealed and is still being looked at. */

@@ -28,6 +28,8 @@ export interface Result {
   readonly attempts: number;
   readonly outcome: (typeof OUTCOMES)[number];
   readonly hinted: boolean;
+  /** The microphone let it pass, with no slip or hint before. That says nothing of the pianist. */
+  readonly isUnproven?: boolean;
   /** Until the last key of the last attempt, with pauses left out. */
   readonly msToAnswer: number;
 }

@@ -5,6 +5,8 @@ export interface MicrophoneListener {
   onSamples(samples: Float32Array, sampleRate: number): void;
   /** It was unplugged, or taken by something else. */
   onLost(): void;
+  /** Headphones or a speaker came or went, so the app's own sound may now reach it. */
+  onRerouted?(): void;
 }
 
 /** May ask for permission. Never rejects. */

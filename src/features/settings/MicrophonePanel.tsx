@@ -75,6 +75,7 @@ export function MicrophonePanel({ onCarryOn }: Props): ReactElement {
       {go === 0 && room && (
         <>
           <Text aria-live="polite">{pianoInWords(room)}</Text>
+          <Text color="softInk">It goes on learning your piano’s sound from every right answer.</Text>
           <Heard onCarryOn={onCarryOn} />
           <Button label="Set up again" onPress={setUpAgain} />
         </>

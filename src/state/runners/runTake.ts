@@ -13,7 +13,7 @@ import { cutOwnSoundShort, expectOwnSound, soundKey } from '../actions/sound';
 import { platform } from '../platform';
 import { createStore, type Store, watch } from '../stores/createStore';
 import { onKeyboardChange } from '../stores/keyboard';
-import { heardSounds, microphone } from '../stores/microphone';
+import { heardSounds, microphone, reroutings } from '../stores/microphone';
 import { notify } from '../stores/notice';
 import { user } from '../stores/user';
 import { createBandstand } from './bandstand';
@@ -133,6 +133,8 @@ export function runTake(onClimb: (rung: Rung) => void): RunningTake {
       watch(microphone, 'status', () => {
         if (microphone.now.status === 'failed' && view.now.plan?.isByMicrophone) send({ type: 'paused' });
       }),
+      // The next count-in finds out whether the band is now on the speaker.
+      reroutings.add(() => view.now.plan?.isByMicrophone && send({ type: 'paused' })),
       onKeyboardChange((isConnected) => send({ type: isConnected ? 'keyboardFound' : 'keyboardLost' })),
       onForegroundChange((inForeground) => inForeground || send({ type: 'left' })),
     ];

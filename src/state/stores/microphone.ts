@@ -25,27 +25,38 @@ export const levels = createListeners<number>();
 export const heardSounds = createListeners<HeardSound & { readonly startedAt: number }>();
 /** The sound as it comes. `endedAt` is on the monotonic clock. The samples are not to be kept. */
 export const pieces = createListeners<{ samples: Float32Array; sampleRate: number; endedAt: number }>();
+/** Headphones or a speaker came or went while it listened. */
+export const reroutings = createListeners<void>();
 const retries = createListeners<void>();
 
 /** The listener dates a sound from the last sample that it was given, so it is given a few at a time. */
 const MS_AT_A_TIME = 6;
 
+/** A microphone gives pure silence while it starts, for up to this long. */
+const LONGEST_START_MS = 1000;
+/** A chord that is already ringing then would seem to be struck within this. */
+const WAKING_MS = 100;
+
 function createFeed(sampleRate: number, room: Room): (samples: Float32Array) => void {
   const timeOf = createSampleClock(sampleRate);
   const step = Math.round((sampleRate * MS_AT_A_TIME) / 1000);
   let fedUntil = 0;
+  let awakeAt = Infinity;
   const listener = createListener(
     sampleRate,
     room,
     (sound) => {
       const startedAt = fedUntil - sound.ageMs;
-      if (!wasOwnSound(startedAt)) heardSounds.tell({ ...sound, startedAt });
+      if (startedAt > awakeAt + WAKING_MS && !wasOwnSound(startedAt))
+        heardSounds.tell({ ...sound, startedAt });
     },
     knownPiano,
   );
   return (samples) => {
     const endedAt = timeOf(samples.length, platform().clock.elapsed());
-    levels.tell(rmsOf(samples));
+    const level = rmsOf(samples);
+    awakeAt = Math.min(awakeAt, endedAt + (level > 0 ? 0 : LONGEST_START_MS));
+    levels.tell(level);
     pieces.tell({ samples, sampleRate, endedAt });
     for (let from = 0; from < samples.length; from += step) {
       fedUntil = endedAt - (1000 * Math.max(0, samples.length - from - step)) / sampleRate;
@@ -74,6 +85,7 @@ function listen(room: Room): Unsubscribe {
     setTimeout(() => isOpening() && microphone.set({ status: 'unanswered' }), UNANSWERED_MS);
     const opened = await openMicrophone({
       onLost: () => current === mine && close('failed'),
+      onRerouted: () => current === mine && reroutings.tell(),
       onSamples(samples, sampleRate) {
         if (current === mine) (feed ??= createFeed(sampleRate, room))(samples);
       },

@@ -9,7 +9,7 @@ import { NAMED_NOTES } from '@/core/input/hearing/setUp';
 
 import { SET_UP_ROOM } from '../test/heard';
 import { button, notes, seedHistory } from './support/app';
-import { soundOfKeys, standAtPiano, withPianoSetUp } from './support/piano';
+import { keysKnown, soundOfKeys, standAtPiano, withPianoSetUp } from './support/piano';
 
 const [DM9, G13] = ['F3 A3 C4 E4', 'F3 A3 B3 E4'];
 
@@ -77,6 +77,32 @@ test('a card is judged by ear: one note costs nothing, a slip is explained, and 
   await piano.playWhile(notes(DM9), button(page, 'Hint'));
   await expect(page.getByText('Session complete')).toBeVisible();
   await expect.poll(piano.openTracks).toBe(0);
+});
+
+test('a chord that is ringing as the microphone opens is no attempt', async ({ page }) => {
+  const piano = await withPianoSetUp(page);
+  await piano.ringOnOpening(notes(G13));
+  await page.goto('/session?cards=rootless-m9-a:2');
+  await page.waitForFunction('window.hasRung');
+  await piano.playWhile(notes(DM9), button(page, 'Hint'));
+  await expect(page.getByText('100%')).toBeVisible();
+});
+
+test('a chord that stays unclear passes uncounted, and only an accepted one teaches the piano', async ({
+  page,
+}) => {
+  const piano = await withPianoSetUp(page);
+  await page.goto('/session?cards=rootless-m9-a:2,rootless-m9-a:2');
+  await piano.playWhile(notes('F3 A3 C4 E4 A4'), page.getByText('1 of 2'));
+  expect(await keysKnown(page)).toEqual([]);
+  await piano.playWhile(notes(DM9), page.getByText('2 of 2'));
+  await expect(page.getByText('Not caught, and not counted')).toBeVisible();
+  await expect(page.getByText('100%')).toBeVisible();
+  expect(await keysKnown(page)).toEqual(notes(DM9));
+
+  await page.goto('/session?cards=rootless-m9-a:2');
+  await piano.playWhile(notes('F3 A3 C4 E4 A4'), button(page, 'Hint'));
+  expect(await keysKnown(page)).toEqual(notes('F3 C4 E4'));
 });
 
 test('changes are stepped through by ear, and the microphone closes in the background', async ({ page }) => {

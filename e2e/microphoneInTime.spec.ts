@@ -26,11 +26,12 @@ test('on headphones a take is judged by ear, and a chord that was not caught is 
   await expect(page.getByLabel('Bar 3: C major 7, not caught')).toBeVisible();
 });
 
-test('on the speaker the count-in is heard, the band keeps to cymbals, and the take is judged', async ({
+test('on the speaker the count-in is heard though the click is off, the band keeps to cymbals, and the take is judged', async ({
   page,
 }) => {
   await takeOffHeadphones(page);
-  await playTake(page, await withPianoSetUp(page), [DM9, G13, CMAJ9, DM9]);
+  const levels = { bass: 0.8, drums: 0.8, click: 0, piano: 0.8 };
+  await playTake(page, await withPianoSetUp(page, { levels }), [DM9, G13, CMAJ9, DM9]);
   await expect(page.getByText(/^Cymbals only on the speaker/)).toBeVisible(A_TAKE);
   await expect(score(page)).toHaveText('4 of 4 right at 120 bpm', A_TAKE);
   for (const name of ['120 bpm', 'Calibrate', 'Start clicks']) await button(page, name).click();
@@ -43,7 +44,8 @@ test('a step of Learn it is passed by ear, in two hands', async ({ page }) => {
   await button(page, 'Learn it').click();
   await expect(strip(page)).toHaveText('Whole tune, with the notes');
   const { changes } = pieceFrom('Dm7|G7|Cmaj7|A7', { style: 'twohand', startOn: 'best' });
-  for (const [index, { notes }] of changes.entries()) await piano.playWhile(notes, page.getByTestId(`step:${index}`));
+  for (const [index, { notes }] of changes.entries())
+    await piano.playWhile(notes, page.getByTestId(`step:${index}`));
   await expect(strip(page)).toHaveText('Whole tune, from symbols');
 });
 

@@ -42,6 +42,8 @@ export function story(piece, bookmark) {
     },
     choose,
     current,
+    now: () => now,
+    round: () => state.session.round,
     piece: () => state.piece,
     symbol: () => current().chord.symbol,
     laps: () => state.laps,

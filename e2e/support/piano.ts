@@ -29,6 +29,7 @@ export async function standAtPiano(page: Page, cents = 0) {
       const microphone = air.context.createMediaStreamDestination();
       air.connect(microphone);
       tracks.push(...microphone.stream.getTracks());
+      if (window.ringing) setTimeout(() => sound(ringing).then(() => (window.hasRung = true)), 300);
       return microphone.stream;
     };
     window.sound = (samples) => {
@@ -47,6 +48,12 @@ export async function standAtPiano(page: Page, cents = 0) {
   }
   return {
     play,
+    /** The microphone wakes from its opening silence partway through this chord. */
+    ringOnOpening: (keys: readonly number[]) =>
+      page.addInitScript(
+        (samples) => (window.ringing = Float32Array.from(samples)),
+        [...soundOfKeys(keys, cents).slice((STRIKE_AT + 0.1) * STREAM_RATE)],
+      ),
     /** Plays each chord from inside the page, as its change comes up. */
     follow: (chords: readonly (readonly number[])[]) =>
       page.evaluate(
@@ -70,6 +77,12 @@ export async function standAtPiano(page: Page, cents = 0) {
     },
     openTracks: () => page.evaluate(`tracks.filter((track) => track.readyState === 'live').length`),
   };
+}
+
+/** The keys whose sound the app has learned and stored. */
+export async function keysKnown(page: Page) {
+  const stored = await page.evaluate(() => localStorage['jazz.device\\knownPiano'] ?? '');
+  return [...stored.matchAll(/"(\d+)":\{/g)].map(([, key]) => Number(key));
 }
 
 /** Whatever the app plays then reaches the microphone too. */

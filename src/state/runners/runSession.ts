@@ -13,7 +13,7 @@ import type {
 
 import { createStore, type Store } from '../stores/createStore';
 import { onKeyboardChange } from '../stores/keyboard';
-import { learnFromAnswer } from '../stores/knownPiano';
+import { forgetAfterDoubling, learnFromAnswer } from '../stores/knownPiano';
 import { heardSounds } from '../stores/microphone';
 import { platform } from '../platform';
 import { runMachine } from './runMachine';
@@ -36,11 +36,15 @@ export function listenForAnswers(send: (command: SessionCommand) => void, round:
   const { midi, onForegroundChange } = platform();
 
   function hear(sound: HeardSound & { startedAt: number }): void {
-    const before = round().lastRight;
+    const before = round();
     send({ type: 'chordHeard', evidence: sound.evidence, startedAt: sound.startedAt });
-    const { lastRight, unproven } = round();
-    if (lastRight && lastRight !== before && lastRight.index !== unproven)
-      learnFromAnswer(sound, lastRight.notes);
+    const after = round();
+    if (after === before) return;
+    const { lastRight, isUnclear, unproven, doubt } = after;
+    const isAccepted = lastRight !== undefined && lastRight !== before.lastRight;
+    const isDoubted = isUnclear || (isAccepted && lastRight.index === unproven);
+    if (isDoubted && doubt === 'extra') forgetAfterDoubling(sound);
+    if (isAccepted && !isDoubted) learnFromAnswer(sound, lastRight.notes);
   }
 
   const stops = [

@@ -41,26 +41,29 @@ function createFeed(sampleRate: number, room: Room): (samples: Float32Array) => 
   const timeOf = createSampleClock(sampleRate);
   const step = Math.round((sampleRate * MS_AT_A_TIME) / 1000);
   let fedUntil = 0;
-  let awakeAt = Infinity;
+  let fedMs = 0;
+  let awakeMs = LONGEST_START_MS;
   const listener = createListener(
     sampleRate,
     room,
     (sound) => {
       const startedAt = fedUntil - sound.ageMs;
-      if (startedAt > awakeAt + WAKING_MS && !wasOwnSound(startedAt))
-        heardSounds.tell({ ...sound, startedAt });
+      const wasAwake = fedMs - sound.ageMs > awakeMs + WAKING_MS;
+      if (wasAwake && !wasOwnSound(startedAt)) heardSounds.tell({ ...sound, startedAt });
     },
     knownPiano,
   );
   return (samples) => {
     const endedAt = timeOf(samples.length, platform().clock.elapsed());
     const level = rmsOf(samples);
-    awakeAt = Math.min(awakeAt, endedAt + (level > 0 ? 0 : LONGEST_START_MS));
+    if (level > 0) awakeMs = Math.min(awakeMs, fedMs);
     levels.tell(level);
     pieces.tell({ samples, sampleRate, endedAt });
     for (let from = 0; from < samples.length; from += step) {
       fedUntil = endedAt - (1000 * Math.max(0, samples.length - from - step)) / sampleRate;
-      listener(samples.subarray(from, from + step));
+      const few = samples.subarray(from, from + step);
+      fedMs += (1000 * few.length) / sampleRate;
+      listener(few);
     }
   };
 }

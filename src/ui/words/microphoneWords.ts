@@ -1,6 +1,5 @@
-import type { Doubt } from '@/core/input/hearing/verdict';
 import type { MicrophoneProblem } from '@/core/ports/microphone';
-import type { Round } from '@/core/practice/session/types';
+import type { Round, Unheard } from '@/core/practice/session/types';
 
 const MICROPHONE_PROBLEMS: Readonly<Record<MicrophoneProblem, string>> = {
   denied:
@@ -14,23 +13,18 @@ export function microphoneProblem(status: string): string | undefined {
 }
 
 export const LISTENING = 'Listening to your piano.';
-const NOT_CAUGHT = 'Didn’t catch that. Play it again.';
 
-const DOUBTS: Readonly<Record<Doubt, string>> = {
-  missing: 'A note may be missing, or too soft. Play it again.',
-  extra: 'A note may be doubled. Play it again.',
+const DOUBTS: Readonly<Record<Unheard, string>> = {
+  missing: 'A note may be missing, or too soft.',
+  top: 'The top note may be missing, or too soft.',
+  bottom: 'The lowest note may be missing, or too soft.',
+  extra: 'A note may be doubled.',
 };
 
 /** What the microphone could not tell, if that is the latest news. */
-export function hearingInWords({
-  isUnclear,
-  doubt,
-  unproven,
-  index,
-  hints,
-  lastAttempt,
-}: Round): string | undefined {
-  if (isUnclear) return doubt ? DOUBTS[doubt] : NOT_CAUGHT;
+export function hearingInWords(round: Round): string | undefined {
+  const { isUnclear, doubt, unproven, index, hints, lastAttempt } = round;
+  if (isUnclear) return `${doubt ? DOUBTS[doubt] : 'Didn’t catch that.'} Play it again.`;
   if (unproven === index) return 'Couldn’t be sure of that one. Moving on.';
   const isNext = unproven === index - 1 && hints === 0 && !lastAttempt;
   return isNext ? 'Couldn’t be sure of the last one.' : undefined;

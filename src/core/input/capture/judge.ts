@@ -6,6 +6,8 @@ export interface Judge {
   readonly size: number;
   /** An answer may have more, so it waits on while those selected could still become one. */
   readonly mayBeLarger?: boolean;
+  /** Any good voicing will do under one note, so that note is most of the question. */
+  readonly asksForTop?: boolean;
   accepts(notes: readonly number[]): boolean;
   /** Whether adding keys, and lifting none, could make these right. */
   couldGrowInto(notes: readonly number[]): boolean;

@@ -29,6 +29,7 @@ export function gradeOf(change: VoicedChange, notes: readonly number[]): Grade {
 function goodVoicing(change: VoicedChange): Judge {
   return {
     size: change.notes.length,
+    asksForTop: topAskedBy(change) !== undefined,
     accepts: (notes) => isAcceptable(change, notes),
     couldGrowInto: (notes) =>
       underLine(change, notes).some((way) => way.every((note) => belongsTo(change, note))),

@@ -39,3 +39,17 @@ test('one note may be all that is heard of two, but only if it is one of them', 
   const thrice = (note) => roundOn('guide-m7-3-7:2', ...Array(3).fill(evidenceOf(note))).phase;
   expect(['F3', 'G3'].map(thrice)).toEqual(['correct', 'asking']);
 });
+
+test.each([
+  ['F3 A3 C4', 'E4', 'top'],
+  ['A3 C4 E4', 'F3', 'bottom'],
+  ['F3 A3 E4', 'C4', 'missing'],
+])('%s with a faint %s is doubted for its %s note', (sure, faint, doubt) => {
+  expect(roundAfter(evidenceOf(sure, faint))).toMatchObject({ isUnclear: true, doubt });
+});
+
+test('a top note that was asked for is not taken on trust from the octave under it', () => {
+  const underG = evidenceOf('A3 D4 Eb4 G4', 'D5');
+  expect(roundOn('top:f7:d', underG)).toMatchObject({ phase: 'asking', wrongAttempts: 0, doubt: 'top' });
+  expect(roundOn('top:f7:d', evidenceOf('A3 D4 Eb4 G4 D5')).phase).toBe('correct');
+});

@@ -1,7 +1,8 @@
 import { type HeardChord, NO_KEYS, SETTLE_MS } from '@/core/input/capture/gesture';
 import { EMPTY_HANDS, type HandsEvent, stepHands } from '@/core/input/capture/hands';
-import { isChord, judgeEvidence, likeliestNotes } from '@/core/input/hearing/verdict';
+import { isChord, likeliestNotes } from '@/core/input/hearing/verdict';
 import { chain, only } from '../transition';
+import { hearAnswer } from './hearing';
 import { withRepeat } from './queue';
 import { isMiss, turnToResume } from './results';
 import type {
@@ -131,7 +132,7 @@ function hear(
   event: Extract<SessionEvent, { type: 'chordHeard' }>,
 ): Step {
   const { evidence, startedAt, timestamp } = event;
-  const hearing = judgeEvidence(evidence, exercise.judge);
+  const hearing = hearAnswer(evidence, exercise);
   if ('notes' in hearing) {
     return judge(state, exercise, { notes: hearing.notes, startedAt, completedAt: startedAt }, timestamp);
   }
@@ -146,7 +147,7 @@ function hear(
       withRound({ ...state, verdict: undefined, doubts }, { isUnclear: true, doubt: hearing.doubt }),
     );
   const first = Math.max(listeningSince, doubts[0] ?? startedAt);
-  const passed = withRound(state, { unproven: round.index });
+  const passed = withRound(state, { unproven: round.index, doubt: hearing.doubt });
   return judge(passed, exercise, { notes: exercise.target, startedAt: first, completedAt: first }, timestamp);
 }
 

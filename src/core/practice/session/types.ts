@@ -44,6 +44,9 @@ export interface Rules {
 
 export type PauseReason = 'tutorial' | 'disconnected' | 'background' | 'choosingInput';
 
+/** What kept a chord from being right. A missing note may be known to be an outer one. */
+export type Unheard = Doubt | 'top' | 'bottom';
+
 export interface Attempt {
   readonly notes: readonly number[];
   readonly isRight: boolean;
@@ -60,7 +63,8 @@ export interface Round {
   readonly lastAttempt?: Attempt;
   /** The microphone heard a piano, but not well enough to judge it. */
   readonly isUnclear?: boolean;
-  readonly doubt?: Doubt;
+  /** Why, if it can tell. It outlasts a turn that was let pass. */
+  readonly doubt?: Unheard;
   /** The last turn that was let pass because its chord stayed unclear. */
   readonly unproven?: number;
   /** The latest right answer, which outlasts its turn. */

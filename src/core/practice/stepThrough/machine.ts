@@ -11,6 +11,7 @@ import { beginSession, step as stepSession, withQueue } from '../session/machine
 import type { SessionEvent } from '../session/types';
 import { chain, only } from '../transition';
 import { attempted, isNoAttempt, lapOf, shown, withRight } from './attempts';
+import { attemptIn } from './heardMelody';
 import { beforeLifting, beforeSettling, leavesChordBehind } from './melodyNotes';
 import { isEmpty, NOTHING } from './tally';
 import { keysToPin, turnsOf } from './turns';
@@ -177,7 +178,12 @@ function takePiece(state: StepsState, piece: Piece, { timestamp, today }: StepsE
 /** Passes the keys on to be judged, without those that are the tune's melody. */
 function hear(state: StepsState, event: SessionEvent & StepsEvent): StepsTransition {
   if (!hasMelody(state.piece.bars)) return answer(state, event);
-  const { settleTimer: id } = state.session;
+  const { settleTimer: id, round } = state.session;
+  const exercise = round.queue[round.index]?.exercise;
+  if (event.type === 'chordHeard' && exercise) {
+    const evidence = attemptIn(event.evidence, event.timestamp - event.startedAt, exercise);
+    return evidence ? answer(state, { ...event, evidence }) : only(state);
+  }
   if (event.type === 'noteOff') return answer(beforeLifting(state, event), event);
   if (event.type === 'timerFired' && event.id === id) return answer(beforeSettling(state), event);
   if (event.type !== 'noteOn' || id === undefined || !leavesChordBehind(state, event))
@@ -207,7 +213,8 @@ function answer(state: StepsState, event: SessionEvent & StepsEvent): StepsTrans
     // Looking for a voicing is no part of the tally.
     if (!judged.isRight) return heard;
     const stayed = goTo(heard.state, turn, event.timestamp);
-    return isVoicingSize(played) ? pin(stayed, withoutLine(change, played), event.timestamp) : only(stayed);
+    const isKnown = isVoicingSize(played) && session.round.unproven !== turn;
+    return isKnown ? pin(stayed, withoutLine(change, played), event.timestamp) : only(stayed);
   }
   const slip = judged.isRight ? undefined : ({ kind: 'wrong', played } as const);
   const tried = wrongAttempts + hints === 0 ? attempted(heard.state, change, slip) : heard.state;

@@ -38,6 +38,14 @@ test('on the speaker the count-in is heard though the click is off, the band kee
   await expect(page.getByText(/^The delay is -?\d+ ms/)).toBeVisible(A_TAKE);
 });
 
+test('a take pauses when headphones are pulled out, and goes on after a count-in', async ({ page }) => {
+  await playTake(page, await withPianoSetUp(page), [DM9, G13, CMAJ9, DM9]);
+  await page.getByTestId('now:1').waitFor(A_TAKE);
+  await page.evaluate(() => navigator.mediaDevices.dispatchEvent(new Event('devicechange')));
+  await button(page, 'Resume').click();
+  await expect(score(page)).toBeVisible(A_TAKE);
+});
+
 test('a step of Learn it is passed by ear, in two hands', async ({ page }) => {
   const piano = await withPianoSetUp(page, { voicingStyle: 'twohand' });
   await page.goto('/changes?chart=Dm7|G7|Cmaj7|A7');

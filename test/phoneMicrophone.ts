@@ -17,6 +17,7 @@ export function phoneMicrophone() {
   const listeners = new Map();
   let recording;
   let quiet;
+  const outputs = ['speaker', 'headphones'];
 
   Object.assign(AudioManager, {
     checkRecordingPermissions: async () => phone.permission,
@@ -27,6 +28,7 @@ export function phoneMicrophone() {
     },
     setAudioSessionActivity: async () => true,
     setAudioSessionOptions: ({ iosCategory }) => (phone.category = iosCategory),
+    getDevicesInfo: async () => ({ availableOutputs: outputs.map((id) => ({ id })) }),
     getDevicePreferredSampleRate: () => DEVICE_RATE,
   });
   Object.assign(AudioRecorder.prototype, {
@@ -64,6 +66,7 @@ export function phoneMicrophone() {
   }
 
   return Object.assign(phone, {
+    unplugHeadphones: () => void outputs.pop(),
     isRecording: () => recording !== undefined,
     hear,
     interrupt: () => clearInterval(quiet),

@@ -103,3 +103,16 @@ test('an opening that was given up does not take the microphone from the next', 
   await jest.advanceTimersByTimeAsync(2000);
   expect(phone.isRecording()).toBe(false);
 });
+
+test('headphones that are pulled out are reported once', async () => {
+  jest.useFakeTimers();
+  const onRerouted = jest.fn();
+  const opening = openMicrophone({ onSamples() {}, onLost() {}, onRerouted });
+  await jest.advanceTimersByTimeAsync(5000);
+  expect(onRerouted).not.toHaveBeenCalled();
+  phone.unplugHeadphones();
+  await jest.advanceTimersByTimeAsync(5000);
+  expect(onRerouted).toHaveBeenCalledTimes(1);
+  (await opening).close();
+  await jest.advanceTimersByTimeAsync(2000);
+});

@@ -5,6 +5,7 @@ import { RATE } from '@/core/input/hearing/rate';
 import type { OpenMicrophone } from '@/core/ports/microphone';
 
 import { inTurn, setSession } from '../audio/session';
+import { createOutputWatch } from './outputWatch';
 
 type Listener = Parameters<OpenMicrophone>[0];
 
@@ -48,10 +49,12 @@ async function start(): Promise<void> {
   });
   const started = await recorder.start();
   if (started.status === 'error') throw new Error(started.message);
+  const checkOutputs = createOutputWatch(() => listeners.forEach(({ onRerouted }) => onRerouted?.()));
   // On iOS a call, an alarm or Siri stops the recorder with no error, and it may never start again.
   watchdog = setInterval(() => {
     emptyChecks += 1;
     if (emptyChecks > MOST_EMPTY_CHECKS) tellLost();
+    checkOutputs();
   }, CHECK_MS);
 }
 

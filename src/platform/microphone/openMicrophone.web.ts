@@ -44,11 +44,13 @@ async function openInput(): Promise<MediaStream> {
   }
 }
 
-export const openMicrophone: OpenMicrophone = async ({ onSamples, onLost }) => {
+export const openMicrophone: OpenMicrophone = async ({ onSamples, onLost, onRerouted }) => {
   if (!navigator.mediaDevices) return isSecureContext ? 'missing' : 'denied';
   let stream: MediaStream | undefined;
   let context: AudioContext | undefined;
+  const tellRerouted = (): void => onRerouted?.();
   const close = (): void => {
+    navigator.mediaDevices.removeEventListener('devicechange', tellRerouted);
     stop(stream);
     void context?.close();
     setSession('playing');
@@ -67,6 +69,7 @@ export const openMicrophone: OpenMicrophone = async ({ onSamples, onLost }) => {
     // It writes only silence, but Safari runs a node only if it leads to the output.
     context.createMediaStreamSource(stream).connect(collector).connect(context.destination);
     for (const track of stream.getTracks()) track.onended = onLost;
+    navigator.mediaDevices.addEventListener('devicechange', tellRerouted);
     void context.resume().catch(() => undefined);
     return { close };
   } catch (error) {

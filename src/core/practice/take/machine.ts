@@ -17,10 +17,12 @@ import {
   takesTaps,
 } from './plan';
 import { msUntilItMoves, positionAt } from './position';
+import { readSound } from './readSound';
 import { lastBeatOf, needsAnotherGo, reviewOf } from './review';
 import { hasResults, NO_SCORE, type Score, upToLastPlayed, withStretch } from './score';
 import {
   BLANK_TAPE,
+  type HeardStrike,
   notesOn,
   SECONDS_TO_HEAR,
   withLift,
@@ -88,10 +90,10 @@ function stepUnderWay(state: TakeState, take: Take, event: TakeEvent): TakeTrans
     case 'noteOn':
     case 'noteOff':
       return only(isPlaying ? { ...state, take: withKey(take, event) } : state);
-    case 'chordHeard': {
-      const tape = { ...take.tape, heard: [...take.tape.heard, event.strike] };
-      return only(isPlaying && listens(take.plan) ? { ...state, take: { ...take, tape } } : state);
-    }
+    case 'chordHeard':
+      return only(
+        isPlaying && listens(take.plan) ? { ...state, take: withSound(take, event.strike) } : state,
+      );
     case 'speakerHeard':
       return isPlaying ? moveToSpeaker(state, take) : only(state);
     case 'keyTapped':
@@ -176,6 +178,12 @@ function withKey(take: Take, event: Extract<TakeEvent, { velocity: number }>): T
   const tape =
     type === 'noteOn' ? withPress(take.tape, note, velocity, seconds) : withLift(take.tape, note, seconds);
   return { ...take, tape };
+}
+
+function withSound(take: Take, strike: HeardStrike): Take {
+  const { piece, passage } = take.plan;
+  const sound = readSound(strike, passage.changes, { bpm: piece.setup.bpm, acceptsAny: piece.acceptsAny });
+  return { ...take, tape: { ...take.tape, heard: [...take.tape.heard, sound] } };
 }
 
 /** A chord can be got ready while the band is silent. */

@@ -2,10 +2,10 @@ import type { PassageBar, PassageChange } from '@/core/tunes/band/passage';
 import { isScored, pianistsChanges } from '../rhythm/part';
 import { type BarResult, isInRhythm, wasStruck } from '../rhythm/scoreRhythm';
 import type { Fault } from '../run';
-import { type HeardChords, readHeard, withDoubt } from './heardChords';
+import { chordsHeardIn, type HeardChords, withDoubt } from './heardChords';
 import { type ChordResult, judgeTake, opensAt, withRests } from './judgeTake';
 import { isTraded, type TakePlan } from './plan';
-import type { HeardStrike, PlayedNote } from './tape';
+import type { PlayedNote, ReadSound } from './tape';
 import { withBarsOf } from './timing';
 
 /** A take so far: a result for each change that the band has reached. */
@@ -24,7 +24,7 @@ export interface Stretch {
   readonly untilBeat: number;
   readonly notes: readonly PlayedNote[];
   readonly taps: readonly number[];
-  readonly heard?: readonly HeardStrike[];
+  readonly heard?: readonly ReadSound[];
 }
 
 export const NO_SCORE: Score = { results: [], bars: [], notes: [], isTapped: false };
@@ -86,7 +86,7 @@ export function withStretch(score: Score, plan: TakePlan, played: Stretch): Scor
   const splice = opensAt(from.start, bpm);
   const top = (from.start * 60) / bpm;
   const heard = (played.heard ?? []).filter(({ at, until }) => at >= splice || until > top);
-  const chords = readHeard(heard, plan.passage.changes, { bpm, acceptsAny: plan.piece.acceptsAny });
+  const chords = chordsHeardIn(heard, plan.passage.changes, { bpm, acceptsAny: plan.piece.acceptsAny });
   const notes = [...played.notes, ...chords.notes].filter(({ down, up }) => down >= splice || up > top);
   const stretch = { ...played, notes, heard, taps: played.taps.filter((tap) => tap >= splice) };
   const isTapped = score.isTapped || stretch.taps.length > 0;

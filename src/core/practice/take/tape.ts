@@ -1,4 +1,5 @@
 import type { Evidence } from '@/core/input/hearing/evidence';
+import type { PassageChange } from '@/core/tunes/band/passage';
 
 /** Times are seconds in the music. */
 export interface PlayedNote {
@@ -14,6 +15,18 @@ export interface HeardStrike {
   readonly at: number;
   /** When the listener had done with it. Whatever was struck before then is part of it. */
   readonly until: number;
+}
+
+/** A sound, read against the chart. One with no keys is unclear. */
+export interface ReadSound extends HeardStrike {
+  readonly keys?: readonly number[];
+  readonly struckAt: number;
+  readonly isWrong?: boolean;
+  /** It is wrong only for its highest notes. */
+  readonly mayBeUnderLine?: boolean;
+  /** The changes that it may be meant for, and those that it may have been right for. */
+  readonly due: readonly PassageChange[];
+  readonly doubted: readonly PassageChange[];
 }
 
 /** The listener reports a sound about this long after its last note, and always within the longer time. */
@@ -39,7 +52,7 @@ export interface Tape {
   readonly held: readonly Omit<PlayedNote, 'up'>[];
   /** When the pad was struck. */
   readonly taps: readonly number[];
-  readonly heard: readonly HeardStrike[];
+  readonly heard: readonly ReadSound[];
 }
 
 export const BLANK_TAPE: Tape = { lifted: [], held: [], taps: [], heard: [] };

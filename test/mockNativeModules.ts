@@ -11,10 +11,14 @@ jest.mock('@gorhom/bottom-sheet', () => ({ __esModule: true, ...require('@gorhom
 jest.mock('burnt', () => ({ toast: jest.fn() }));
 
 // A phone has no Buffer. Finding Node's, this library would trust Expo's TextDecoder with more than UTF-8.
-jest.mock('@exodus/bytes/encoding-lite.js', () => {
+// It looks once, in whichever of its entry points is loaded first.
+function mockWithoutBuffer(name: string): unknown {
   const { Buffer } = globalThis;
   globalThis.Buffer = undefined;
-  const actual = jest.requireActual('@exodus/bytes/encoding-lite.js');
+  const actual = jest.requireActual(name);
   globalThis.Buffer = Buffer;
   return actual;
-});
+}
+jest.mock('@exodus/bytes/encoding-lite.js', () => mockWithoutBuffer('@exodus/bytes/encoding-lite.js'));
+jest.mock('@exodus/bytes/base58.js', () => mockWithoutBuffer('@exodus/bytes/base58.js'));
+jest.mock('@exodus/bytes/base64.js', () => mockWithoutBuffer('@exodus/bytes/base64.js'));

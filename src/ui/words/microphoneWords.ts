@@ -16,8 +16,8 @@ export const LISTENING = 'Listening to your piano.';
 
 const DOUBTS: Readonly<Record<Unheard, string>> = {
   missing: 'A note may be missing, or too soft.',
-  top: 'The top note may be missing, or too soft.',
-  bottom: 'The lowest note may be missing, or too soft.',
+  top: 'The top note may be missing.',
+  bottom: 'The lowest note may be missing.',
   extra: 'A note may be doubled.',
 };
 

@@ -1,8 +1,8 @@
 // npm run hearing:train -- PIANO_FOLDER...
 import { execFileSync, fork } from 'node:child_process';
 import { once } from 'node:events';
-import { mkdirSync, writeFileSync } from 'node:fs';
-import { availableParallelism } from 'node:os';
+import { mkdtempSync, rmSync, writeFileSync } from 'node:fs';
+import { availableParallelism, tmpdir } from 'node:os';
 import { join } from 'node:path';
 import { parseArgs } from 'node:util';
 
@@ -36,14 +36,13 @@ async function train(): Promise<void> {
     allowPositionals: true,
     options: {
       households: { type: 'string', default: '1700' },
-      folder: { type: 'string', default: 'out/hearing' },
       out: { type: 'string', default: 'src/core/input/hearing/model.json' },
     },
   });
   if (positionals.length === 0) throw new Error('Give one folder of single notes for each piano');
   const sources = { pianos: positionals.map(loadPiano), voices: talk(200, seededChance(1)) };
-  const { folder } = values;
-  mkdirSync(folder, { recursive: true });
+  const folder = mkdtempSync(join(tmpdir(), 'jazz-hearing-'));
+  process.on('exit', () => rmSync(folder, { recursive: true }));
   const workers = availableParallelism();
   const model: StoredLayer[][] = [];
   for (const { sizes, share, epochs } of NETWORKS) {

@@ -95,7 +95,7 @@ export function SettingsScreen(): ReactElement {
         />
         <ListRow
           title="Microphone model"
-          detail="Trained on Salamander, Fluid, Akai’s Splendid Grand Piano (public domain) and Bengt Nilsson’s Headroom Piano (CC BY 4.0)."
+          detail="Trained on Salamander, Fluid, Akai’s Splendid Grand Piano (public domain), uprights by Versilian Studios and Ivy Audio (CC0), and Bengt Nilsson’s Headroom Piano (CC BY 4.0)."
         />
         <ListRow title="Fluid (R3) SoundFont" detail="Bass, drums and vibes. Frank Wen. MIT licence." />
         <ListRow

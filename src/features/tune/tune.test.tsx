@@ -11,7 +11,7 @@ import { launchApp, pass } from '../../../test/launchApp';
 import { notes } from '../../../test/notes';
 import { seededChance } from '../../../tools/hearing/chance';
 import { imaginePiano } from '../../../tools/hearing/pianos';
-import { BY_MICROPHONE, evidenceOf } from '../../../test/heard';
+import { BY_MICROPHONE, soundOf } from '../../../test/heard';
 import { PLAIN, record } from '../../../tools/hearing/room';
 import { TuneRoute } from './TuneRoute';
 
@@ -81,8 +81,7 @@ test('the microphone steps through changes, and is shut in the background', asyn
     parts: { openMicrophone },
     settings: BY_MICROPHONE,
   });
-  const evidence = evidenceOf('F3 A3 C4 E4');
-  await act(async () => heardSounds.tell({ evidence, startedAt: Date.now() }));
+  await act(async () => heardSounds.tell({ ...soundOf('F3 A3 C4 E4'), startedAt: Date.now() }));
   expect(screen.getByTestId('step:1')).toBeTruthy();
   await setForeground(false);
   expect(close).toHaveBeenCalledTimes(1);

@@ -12,7 +12,7 @@ const POLICY = {
   'Your practice stays on this device':
     'So do your tunes, presets, settings and the error log. They leave only when you export or share them, or as part of your device’s own backup. To erase them, delete the app, or clear this site’s data in your browser.',
   'The microphone':
-    'If you choose it, it listens while you practise or set it up, and the chord is worked out on this device. Sound is never stored or sent.',
+    'If you choose it, it listens while you practise or set it up, and the chord is worked out on this device. Sound is never stored or sent. The app keeps only your piano’s pitch and the tone of its keys, on this device.',
   'MIDI and Bluetooth':
     'They are used only to find your keyboard and hear its notes. Android 11 and earlier ask for Location before any Bluetooth search. The app never reads your location.',
   'On the web':

@@ -42,7 +42,7 @@ function slotsAround(
 }
 
 /** Lets the right hand's notes lie over the chord. */
-function underLine(judge: Judge): Judge {
+function allowingLine(judge: Judge): Judge {
   const accepts = (keys: readonly number[]): boolean =>
     judge.accepts(keys) || ((keys.at(-1) ?? 0) >= LOWEST_MELODY && accepts(keys.slice(0, -1)));
   const couldGrowInto = (keys: readonly number[]): boolean =>
@@ -89,7 +89,7 @@ export function readSound(
   // The rest of it may have been held from the chord before, which makes no new sound.
   if (due.some(({ change }) => isPartOf(change, wrong.notes, acceptsAny))) return unjudged(unclear);
   const mayBeUnderLine = due.some(
-    ({ judge }) => judgeEvidence(strike.evidence, underLine(judge)).verdict !== 'wrong',
+    ({ judge }) => judgeEvidence(strike.evidence, allowingLine(judge)).verdict !== 'wrong',
   );
   return { ...unclear, keys: wrong.notes, isWrong: true, mayBeUnderLine };
 }

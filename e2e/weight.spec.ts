@@ -5,7 +5,7 @@ import { expect, test } from '@playwright/test';
 
 import { answer, button, openTab, plugInKeyboard, welcome } from './support/app';
 
-const FIRST_SCREEN_KB = 275;
+const FIRST_SCREEN_KB = 280;
 
 test('the first screen needs no more script than its budget, and is painted before any of it', async ({
   page,

@@ -1,5 +1,5 @@
 import { Redirect, router, useLocalSearchParams } from 'expo-router';
-import { type ReactElement, useDeferredValue, useMemo, useState } from 'react';
+import { memo, type ReactElement, useDeferredValue, useMemo, useState } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
 
 import { useStore } from '@/state/stores/createStore';
@@ -42,7 +42,7 @@ export function TuneListRoute(): ReactElement {
   );
 }
 
-function TuneListScreen({ firstShelf }: { firstShelf: Shelf }): ReactElement {
+const TuneListScreen = memo(function TuneListScreen({ firstShelf }: { firstShelf: Shelf }): ReactElement {
   const { isWide, isTablet } = useLayout();
   const { isLoaded, problem } = useStore(tunes);
   const shelves = useShelves();
@@ -117,7 +117,7 @@ function TuneListScreen({ firstShelf }: { firstShelf: Shelf }): ReactElement {
       <ImportDialog onAdded={() => show('tunes')} />
     </Ground>
   );
-}
+});
 
 function WaysToAdd({ isBrief }: { isBrief?: boolean }): ReactElement {
   const { width } = useLayout();

@@ -10,7 +10,9 @@ const DRAFT = 'openedTunes';
 export const openings = createStore<{ latest: readonly Opening[] }>({ latest: [] });
 
 export function loadOpenings(): void {
-  openings.set({ latest: draftOf<Opening[]>(DRAFT) ?? [] });
+  const latest = draftOf<Opening[]>(DRAFT) ?? [];
+  // The same list in a new array would draw every row again.
+  if (JSON.stringify(latest) !== JSON.stringify(openings.now.latest)) openings.set({ latest });
 }
 
 export function noteOpened(tuneId: string): void {

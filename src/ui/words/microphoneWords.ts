@@ -17,6 +17,7 @@ export const LISTENING = 'Listening to your piano.';
 const DOUBTS: Readonly<Record<Unheard, string>> = {
   missing: 'A note may be missing, or too soft.',
   top: 'The top note may be missing.',
+  otherTop: 'Another note seems to be on top.',
   bottom: 'The lowest note may be missing.',
   extra: 'A note may be doubled.',
 };

@@ -39,7 +39,8 @@ export interface CardFace {
   readonly hint?: string;
 }
 
-type Moment = Pick<Round, 'phase' | 'hints' | 'wrongAttempts' | 'lastAttempt'>;
+type Moment = Pick<Round, 'phase' | 'hints' | 'wrongAttempts' | 'lastAttempt'> &
+  Partial<Pick<Round, 'index' | 'unproven'>>;
 
 const NO_BAR: Bar = { caption: '', notes: [] };
 
@@ -106,11 +107,13 @@ function openFace(subject: Subject, ask: AskMode, { hints }: Moment): CardFace {
 
 /** A miss is mended where the hands are, and a right answer is written as it was played. A reveal has the example. */
 function faceUnderTop(subject: Subject, ask: AskMode, moment: Moment): CardFace {
-  const { phase, hints, lastAttempt } = moment;
+  const { phase, hints, lastAttempt, index, unproven } = moment;
   if (!lastAttempt) return openFace(subject, ask, moment);
   const miss = missOf(subject, lastAttempt);
   const isRevealed = phase === 'revealed';
-  const drawn = isRevealed ? subject : answeredWith(subject, miss?.answer ?? lastAttempt.notes);
+  // What the microphone let pass is not known, so the example stands for it.
+  const isExample = isRevealed || (unproven !== undefined && unproven === index);
+  const drawn = isExample ? subject : answeredWith(subject, miss?.answer ?? lastAttempt.notes);
   const { voices, notes } = drawn;
   const mend = miss && correctionTo(notes, lastAttempt.notes);
   const given = notes.slice(0, hints);
@@ -121,13 +124,13 @@ function faceUnderTop(subject: Subject, ask: AskMode, moment: Moment): CardFace 
   };
   return {
     showsSymbol: true,
-    caption: isRevealed ? `One way: ${subject.name.shape}` : 'Any good voicing',
+    caption: isExample ? `One way: ${subject.name.shape}` : 'Any good voicing',
     voices,
     intervalsShown: voices.length,
     hands: voices.map(({ hand }) => hand),
     fingers: marks.fingers,
     bars: [
-      voicingBar(drawn, mend || isRevealed ? 'One way' : 'Played', mend?.needed),
+      voicingBar(drawn, mend || isExample ? 'One way' : 'Played', mend?.needed),
       mend ? playedBar(drawn, lastAttempt.notes, mend) : NO_BAR,
     ],
     marks,

@@ -1,6 +1,8 @@
 import { cardSession } from '@/core/learner/drills/cardSession';
 
 import { evidenceOf } from '../../../../test/heard';
+import { faceOf } from '../feedback/cardFace';
+import { subjectOf } from '../subject';
 import { beginSession, step } from './machine';
 
 /** Sounds two seconds apart. */
@@ -50,6 +52,13 @@ test.each([
 
 test('a top note that was asked for is not taken on trust from the octave under it', () => {
   const underG = evidenceOf('A3 D4 Eb4 G4', 'D5');
-  expect(roundOn('top:f7:d', underG)).toMatchObject({ phase: 'asking', wrongAttempts: 0, doubt: 'top' });
+  expect(roundOn('top:f7:d', underG)).toMatchObject({ phase: 'asking', wrongAttempts: 0, doubt: 'otherTop' });
   expect(roundOn('top:f7:d', evidenceOf('A3 D4 Eb4 G4 D5')).phase).toBe('correct');
+});
+
+test('the example is never written as played when a chord is let pass', () => {
+  const captionAfter = (...sounds) =>
+    faceOf(subjectOf('top:f7:d'), 'name', roundOn('top:f7:d', ...sounds)).bars[0].caption;
+  expect(captionAfter(...Array(3).fill(evidenceOf('A3 D4 Eb4 G4', 'D5')))).toBe('One way');
+  expect(captionAfter(evidenceOf('Eb3 A3 D4'))).toBe('Played');
 });

@@ -22,14 +22,14 @@ function gapIn(heard: readonly number[], { target, judge }: Exercise): Unheard {
   const [bottom = 0, top = 0] = [heard[0], heard.at(-1)];
   const above = top + 1 + pitchClassOf((target.at(-1) ?? 0) - top - 1);
   const below = bottom - 1 - pitchClassOf(bottom - (target[0] ?? 0) - 1);
-  if (judge.accepts([...heard, above])) return 'top';
+  if (judge.accepts([...heard, above])) return judge.asksForTop ? 'otherTop' : 'top';
   return judge.accepts([below, ...heard]) ? 'bottom' : 'missing';
 }
 
 export function hearAnswer(evidence: Evidence, exercise: Exercise): AnswerHeard {
   const hearing = judgeEvidence(evidence, exercise.judge);
   if (hearing.verdict === 'correct' && isTopOnTrust(hearing.notes, evidence, exercise.judge))
-    return { verdict: 'unclear', doubt: 'top' };
+    return { verdict: 'unclear', doubt: 'otherTop' };
   if (hearing.verdict === 'unclear' && hearing.doubt === 'missing')
     return { verdict: 'unclear', doubt: gapIn(likeliestNotes(evidence), exercise) };
   return hearing;

@@ -45,7 +45,7 @@ export interface Rules {
 export type PauseReason = 'tutorial' | 'disconnected' | 'background' | 'choosingInput';
 
 /** What kept a chord from being right. A missing note may be known to be an outer one. */
-export type Unheard = Doubt | 'top' | 'bottom';
+export type Unheard = Doubt | 'top' | 'otherTop' | 'bottom';
 
 export interface Attempt {
   readonly notes: readonly number[];

@@ -14,9 +14,6 @@ interface Reading {
   readonly cost: number;
 }
 
-/** The judge is asked about no more than these, so that a verdict is never slow. */
-const MOST_READINGS = 120;
-
 /** Every single change is tried, however many cheap ones could be combined. */
 const rankOf = ({ changes, cost }: Reading): number => (changes > 1 ? 1 + cost : cost);
 
@@ -26,8 +23,12 @@ const otherwise = ({ notes, changes, cost }: Reading, choice: Choice): Reading =
   cost: cost + choice.cost,
 });
 
-/** The notes nearest to those heard that the judge accepts, if any cost under 1. */
-export function nearestRightReading(choices: readonly Choice[], judge: Judge): number[] | undefined {
+/** The notes nearest to those heard that the judge accepts, if any of the first `tries` costs under 1. */
+export function nearestRightReading(
+  choices: readonly Choice[],
+  judge: Judge,
+  tries: number,
+): number[] | undefined {
   const heard = choices.filter(({ isHeard }) => isHeard).map(({ note }) => note);
   if (judge.accepts(heard)) return heard;
   const sure = heard.filter((note) => choices.some((choice) => choice.note === note && choice.cost >= 1));
@@ -39,7 +40,7 @@ export function nearestRightReading(choices: readonly Choice[], judge: Judge): n
   let readings: Reading[] = [{ notes: heard, changes: 0, cost: 0 }];
   for (const choice of choices.filter(isWorthTrying)) {
     const more = readings.filter(({ cost }) => cost + choice.cost < 1).map((each) => otherwise(each, choice));
-    readings = [...readings, ...more].sort((a, b) => rankOf(a) - rankOf(b)).slice(0, MOST_READINGS);
+    readings = [...readings, ...more].sort((a, b) => rankOf(a) - rankOf(b)).slice(0, tries);
   }
   const right = readings.find(({ notes }) => notes.length > 0 && judge.accepts(ascending(notes)));
   return right && ascending(right.notes);

@@ -95,7 +95,7 @@ test('the search finds a right reading whenever trying every one does', () => {
         all.reduce((sum, each) => sum + (keys.includes(each.note) === each.isHeard ? 0 : each.cost), 0);
       const keys = all.map(({ note }) => note);
       const readings = keys.reduce((sets, key) => [...sets, ...sets.map((set) => [...set, key])], [[]]);
-      const found = nearestRightReading(all, judge);
+      const found = nearestRightReading(all, judge, 64);
       expect(found !== undefined).toBe(readings.some((each) => judge.accepts(each) && costOf(each) < 1));
       if (found) expect([judge.accepts(found), costOf(found) < 1]).toEqual([true, true]);
     }),

@@ -16,8 +16,15 @@ interface Tolerance {
   readonly extra: number;
 }
 
-/** By what lies under the note: nothing, its own last strike, a string with it among its overtones, or its octave. */
-type Leniency = Readonly<Record<'clear' | 'ringing' | 'overtone' | 'octave' | 'knownOctave', Tolerance>>;
+type HeardAs = 'struck' | 'sounding';
+
+/** What lies under a note: nothing, its own last strike, a string with it among its overtones, or its octave. */
+type Cover = 'clear' | 'ringing' | 'overtone' | 'octave' | 'knownOctave';
+
+interface Leniency extends Readonly<Record<Cover, Tolerance>> {
+  /** The most readings that the judge is asked about, so that a verdict is never slow. */
+  readonly tries: number;
+}
 
 /**
  * A soft octave leaves almost no trace, so an unheard one is forgiven. A slight sign of one too many
@@ -29,6 +36,7 @@ const STILL_RIGHT: Leniency = {
   overtone: { unheard: 3.3, extra: 2 },
   octave: { unheard: 8, extra: 2.2 },
   knownOctave: { unheard: 8, extra: 1.2 },
+  tries: 120,
 };
 /** Beyond any odds that the model gives, while the likelier reading still costs less. */
 const NEVER = 40;
@@ -39,6 +47,7 @@ const NOT_SURELY_WRONG: Leniency = {
   overtone: { unheard: NEVER, extra: 7 },
   octave: { unheard: NEVER, extra: NEVER },
   knownOctave: { unheard: NEVER, extra: NEVER },
+  tries: 40,
 };
 /** In log-odds: by this much a note that was already ringing is surer to be sounding than to have been struck. */
 const RINGING = 3;
@@ -63,7 +72,7 @@ export function isChord(evidence: Evidence): boolean {
   return !isOneKey(evidence.filter(({ struck }) => struck > SURELY_PIANO).map(({ note }) => note));
 }
 
-function coverOf({ note, struck, sounding }: NoteOdds, strings: readonly NoteOdds[]): keyof Leniency {
+function coverOf({ note, struck, sounding }: NoteOdds, strings: readonly NoteOdds[]): Cover {
   const under = strings.filter((lower) => OVERTONES.includes(note - lower.note));
   const octaves = under.filter((lower) => (note - lower.note) % 12 === 0);
   if (octaves.length > 0) return under.every(({ isKnown }) => isKnown) ? 'knownOctave' : 'octave';
@@ -72,7 +81,7 @@ function coverOf({ note, struck, sounding }: NoteOdds, strings: readonly NoteOdd
 }
 
 /** Each doubt is a share of its tolerance, and squared, so that a few slight ones do not add up to a large one. */
-function choicesIn(evidence: Evidence, heardAs: 'struck' | 'sounding', leniency: Leniency): Choice[] {
+function choicesIn(evidence: Evidence, heardAs: HeardAs, leniency: Leniency): Choice[] {
   const strings = evidence.filter((odds) => odds[heardAs] > 0);
   return evidence.map((odds) => {
     const { unheard, extra } = leniency[coverOf(odds, strings)];
@@ -83,10 +92,10 @@ function choicesIn(evidence: Evidence, heardAs: 'struck' | 'sounding', leniency:
 
 /** As on a keyboard: the notes just struck are the chord if they are right, and otherwise those held from before join them. */
 function rightReading(evidence: Evidence, judge: Judge, leniency: Leniency): number[] | undefined {
-  return (
-    nearestRightReading(choicesIn(evidence, 'struck', leniency), judge) ??
-    nearestRightReading(choicesIn(evidence, 'sounding', leniency), judge)
-  );
+  const readAs = (heardAs: HeardAs): number[] | undefined =>
+    nearestRightReading(choicesIn(evidence, heardAs, leniency), judge, leniency.tries);
+  const isAnyHeld = evidence.some(({ struck, sounding }) => sounding > 0 && struck <= 0);
+  return readAs('struck') ?? (isAnyHeld ? readAs('sounding') : undefined);
 }
 
 export function judgeEvidence(evidence: Evidence, judge: Judge): Hearing {

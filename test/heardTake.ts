@@ -17,8 +17,7 @@ import { humanise } from './humanise';
 import { pieceFrom } from './piece';
 import { story } from './takeStory';
 
-export const TWO_TO_A_BAR =
-  '| Bbmaj7 G7 | Cm7 F7 | Dm7 G7 | Cm7 F7 | Fm7 Bb7 | Ebmaj7 Ab7 | Dm7 G7 | Cm7 F7 |';
+const TWO_TO_A_BAR = '| Bbmaj7 G7 | Cm7 F7 | Dm7 G7 | Cm7 F7 | Fm7 Bb7 | Ebmaj7 Ab7 | Dm7 G7 | Cm7 F7 |';
 export const ONE_TO_A_BAR = '| Cm7 | F7 | Bbmaj7 | Ebmaj7 | Am7b5 | D7 | Gm7 | C7 |';
 
 const SHARE_SPOILED = 0.25;

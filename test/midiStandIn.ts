@@ -2,7 +2,7 @@ import { createMidiInput } from '@/core/input/midi/input';
 import type { MidiDevice } from '@/core/ports/midi';
 import type { NoteEvent } from '@/core/ports/notes';
 
-export type Scripted =
+type Scripted =
   Omit<NoteEvent, 'timestamp'> | { type: 'devices'; list: MidiDevice[] } | { type: 'bytes'; bytes: number[] };
 
 export const device = (name: string, id = name): MidiDevice => ({ id, name, transport: 'usb' });

@@ -1,6 +1,6 @@
 import { AudioManager, AudioRecorder } from 'react-native-audio-api';
 
-export const DEVICE_RATE = 48000;
+const DEVICE_RATE = 48000;
 const START_MS = 100;
 const STOP_MS = 300;
 const QUIET_EVERY_MS = 500;

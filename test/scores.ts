@@ -16,7 +16,7 @@ const ASPECT = 1.6;
 /** Boxes are larger than the slanted signs in them, so they may overlap by this much, in staff spaces. */
 const TOUCH = 0.2;
 
-export interface SetBar {
+interface SetBar {
   readonly index: number;
   readonly bar: ShownBar;
   readonly engraved: EngravedBar;

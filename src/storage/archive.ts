@@ -9,7 +9,7 @@ import { type Copies, openTwoShelves } from './twoShelves';
 export type Volumes = ReadonlyMap<string, readonly AnyEntry[]>;
 
 /** Older entries, in volumes that are written once. Tunes have volumes of their own, to be read without the rest. */
-export interface Archive {
+interface Archive {
   /** The volumes' names. It first puts back what it can of any that are missing. */
   list(): Promise<string[]>;
   /** A volume that neither copy can give is set aside and left out. */
@@ -19,7 +19,7 @@ export interface Archive {
   inMemory(): AnyEntry[];
 }
 
-export interface ArchiveListener {
+interface ArchiveListener {
   onRepair(): void;
   onNewerRecords(): void;
 }

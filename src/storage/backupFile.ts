@@ -16,7 +16,7 @@ export interface Backup {
   readonly entries: readonly AnyEntry[];
 }
 
-export type BackupReading = { readonly backup: Backup } | { readonly problem: string };
+type BackupReading = { readonly backup: Backup } | { readonly problem: string };
 
 /** Each file needs these, or restoring it first would bring back what they took away. */
 function takesAway(entry: AnyEntry): boolean {

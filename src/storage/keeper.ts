@@ -17,13 +17,13 @@ import { salvageOf } from './salvage';
 import { schema } from './schema/schema';
 import type { Damage } from './twoCopies';
 
-export interface KeeperListener {
+interface KeeperListener {
   onDamage(damage: Damage): void;
   onNewerRecords(): void;
 }
 
 /** Gives the entries to add, on seeing those that are there. */
-export type Amendment<T> = (entries: readonly T[]) => readonly T[];
+type Amendment<T> = (entries: readonly T[]) => readonly T[];
 
 /** All the work on the log that has to wait for the archive. Tabs take turns at it. It rejects with a `StorageFault`. */
 export interface Keeper {

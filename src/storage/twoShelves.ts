@@ -4,7 +4,7 @@ import { failAs } from './fault';
 export type Copies = readonly [first: string | undefined, second: string | undefined];
 
 /** Every method rejects with a `StorageFault`. */
-export interface TwoShelves {
+interface TwoShelves {
   /** `lone` are the keys that have only one copy. */
   list(): Promise<{ keys: string[]; lone: string[] }>;
   copies(keys: readonly string[]): Promise<Map<string, Copies>>;

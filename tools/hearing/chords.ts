@@ -8,7 +8,7 @@ import type { Chance } from './chance';
 export const NEAR_MISSES = ['wrong', 'missing', 'extra', 'inverted'] as const;
 export type Slip = (typeof NEAR_MISSES)[number] | 'doubled';
 
-export const isInRange = (notes: readonly number[]): boolean =>
+const isInRange = (notes: readonly number[]): boolean =>
   notes.every((note) => note >= LOWEST_HEARD + 2 && note <= HIGHEST_HEARD);
 
 /** A card's voicing, mostly where it is written and sometimes an octave away. */

@@ -33,7 +33,7 @@ export interface Practised {
 }
 
 /** The day's first go at a chord that was met on an earlier day, and is asked, not shown. */
-export interface Review {
+interface Review {
   readonly isRight: boolean;
   /** The others come early, in a progression, a new stage or spare time. */
   readonly wasDue: boolean;

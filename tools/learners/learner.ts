@@ -36,7 +36,7 @@ interface Trace {
   readonly at: number;
 }
 
-export interface Try {
+interface Try {
   readonly isRight: boolean;
   readonly ms: number;
 }

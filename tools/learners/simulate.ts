@@ -9,7 +9,7 @@ import type { Result } from '@/core/practice/session/types';
 import { type Practised, pressStart, type Sitting, takeLesson } from './days';
 import { type Aptitude, type Pianist, pianistOf } from './learner';
 
-export interface Outcome {
+interface Outcome {
   readonly daysToRetain: number;
   readonly recallWhenDue: number;
   readonly recall: number;

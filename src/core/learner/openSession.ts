@@ -20,7 +20,7 @@ export interface OpenSession {
   readonly isComplete: boolean;
 }
 
-export type SessionChange =
+type SessionChange =
   | { readonly type: 'sessionStarted'; readonly plan: SessionPlan }
   | ({ readonly type: 'answered'; readonly at: number } & Answer)
   | { readonly type: 'sessionLeft'; readonly sessionId: string; readonly at: number };

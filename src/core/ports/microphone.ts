@@ -1,6 +1,6 @@
 export type MicrophoneProblem = 'denied' | 'missing' | 'failed';
 
-export interface MicrophoneListener {
+interface MicrophoneListener {
   /** The samples are not kept, by the platform or the listener. */
   onSamples(samples: Float32Array, sampleRate: number): void;
   /** It was unplugged, or taken by something else. */

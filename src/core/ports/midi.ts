@@ -16,14 +16,14 @@ export interface MidiDevice extends RememberedDevice {
   readonly isVirtual?: boolean;
 }
 
-export type MidiProblem = 'unsupported' | 'noDeviceSupport' | 'missingModule' | 'denied';
+type MidiProblem = 'unsupported' | 'noDeviceSupport' | 'missingModule' | 'denied';
 
 export type MidiConnection =
   | { readonly status: 'off' | 'starting' | 'waiting' | MidiProblem }
   | { readonly status: 'connecting' | 'busy'; readonly device: MidiDevice }
   | { readonly status: 'connected'; readonly device: MidiDevice; readonly remember: RememberedDevice };
 
-export type BluetoothProblem = 'denied' | 'off' | 'locationOff' | 'unsupported' | 'failed';
+type BluetoothProblem = 'denied' | 'off' | 'locationOff' | 'unsupported' | 'failed';
 
 export interface NearbyKeyboard {
   readonly address: string;

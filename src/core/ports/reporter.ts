@@ -1,4 +1,4 @@
-export interface ReportTags {
+interface ReportTags {
   /** The part of the app that failed. Never notes or user text. */
   readonly area: string;
 }

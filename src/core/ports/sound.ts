@@ -10,7 +10,7 @@ export interface PhraseNote {
   readonly velocity: number;
 }
 
-export interface PhraseOptions {
+interface PhraseOptions {
   /** A question waits for slow samples. Any other phrase is dropped, since it would come too late. */
   readonly isQuestion?: boolean;
   readonly onStart?: () => void;

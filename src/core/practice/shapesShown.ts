@@ -3,7 +3,7 @@ import type { BarRange } from '@/core/tunes/band/passage';
 import type { Move, VoicedChange } from '@/core/tunes/voicedChanges';
 
 /** What the staff and the keys show of a chord, which may be one of the moves that it offers. */
-export interface ShapesShown {
+interface ShapesShown {
   readonly shape: NamedVoicing;
   /** Set if `shape` is a move. */
   readonly move?: Move;

@@ -38,7 +38,7 @@ export function usualBeats(bars: readonly Pick<PlayedBar, 'beats'>[]): number {
 }
 
 /** Areas and ii-Vs give places among `changes`, and each change gives its bar and beat. */
-export interface Harmony {
+interface Harmony {
   readonly changes: ChordChange[];
   readonly areas: KeyArea[];
   readonly twoFives: TwoFive[];

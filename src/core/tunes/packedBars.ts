@@ -5,7 +5,7 @@ import { readNotes, readPickup, writeNotes } from './melody/text';
 import type { BarChord, MelodyNote, WrittenBar } from './types';
 
 /** A bare symbol falls where evenly written chords do. */
-export type PackedChord = string | BarChord;
+type PackedChord = string | BarChord;
 
 interface Marks extends Partial<Omit<WrittenBar, 'chords' | 'melody' | 'pickup'>> {
   /** The melody, as words. */

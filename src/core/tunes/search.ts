@@ -5,7 +5,7 @@ import type { Tune } from './tune';
 /** "Autumn Leafs" is near its tune, and "Blue Bossa" is not near "Blue Monk". */
 const LEAST_LIKENESS_OF_TITLES = 0.7;
 
-export interface Shelved {
+interface Shelved {
   readonly tune: Tune;
   /** Its title and composer, for searching and sorting. */
   readonly words: string;

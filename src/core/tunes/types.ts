@@ -52,7 +52,7 @@ export interface WrittenBar {
 }
 
 /** What a tune was imported from, for a later version that reads more of it. The XML is in base64. */
-export type Source = { readonly irealLink: string } | { readonly gzippedXml: string };
+type Source = { readonly irealLink: string } | { readonly gzippedXml: string };
 
 /** Something that could not be read, in words that name neither the tune nor the bar. */
 export interface Problem {

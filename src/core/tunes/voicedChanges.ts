@@ -57,7 +57,7 @@ export interface Arrangement {
 }
 
 /** Voices the changes of one sheet, along whichever routes are taken through it. */
-export interface SheetVoicer extends Pick<Arrangement, 'bars'> {
+interface SheetVoicer extends Pick<Arrangement, 'bars'> {
   optionsFor(change: ChordChange): Options;
   /** `placings` are those of `route`, and perhaps of what follows it. The first of them follows the last. */
   voiced(route: readonly ChordChange[], placings: readonly Placing[]): VoicedChange[];

@@ -5,7 +5,7 @@ import { Icon } from '@/ui/controls/Icon';
 import { Text } from '@/ui/controls/Text';
 import { usePalette } from '@/ui/theme/usePalette';
 
-export const MARKER_SIZE = 30;
+const MARKER_SIZE = 30;
 
 interface Props {
   readonly number: number;

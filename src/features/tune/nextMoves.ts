@@ -11,7 +11,7 @@ interface Moment {
 }
 
 /** The transport's two buttons while the band is silent: Play in time on the left, and the way on. */
-export interface NextMoves {
+interface NextMoves {
   readonly wayOn: 'learning' | 'nextTune';
   /** None while the next thing to do is on the keys. */
   readonly stressed?: 'play' | 'wayOn';

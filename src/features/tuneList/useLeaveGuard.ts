@@ -2,7 +2,7 @@ import { useNavigation } from 'expo-router';
 import { usePreventRemove } from 'expo-router/react-navigation';
 import { useRef, useState } from 'react';
 
-export interface LeaveGuard {
+interface LeaveGuard {
   /** Given while the pianist is being asked. It carries on the way they were going. */
   readonly leave?: () => void;
   stay(): void;

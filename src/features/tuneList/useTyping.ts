@@ -3,7 +3,7 @@ import { useState } from 'react';
 import { altersTune, type TuneEdit } from '@/core/tunes/tune';
 import { draftOf, keepDraft } from '@/state/actions/drafts';
 
-export interface Typing extends Required<TuneEdit> {
+interface Typing extends Required<TuneEdit> {
   readonly edit: TuneEdit;
   readonly isDirty: boolean;
   type(fields: TuneEdit): void;

@@ -5,7 +5,7 @@ import type { Mix } from './mix';
 import type { SampleBank } from './sampleBank';
 import { createSampler, type Voice } from './sampler';
 
-export interface Piano extends Pick<Sound, 'keyDown' | 'keyUp' | 'play' | 'silence'> {
+interface Piano extends Pick<Sound, 'keyDown' | 'keyUp' | 'play' | 'silence'> {
   dampPhrase(): void;
   /** Ends every note at once, for when the clock stands still. */
   drop(): void;

@@ -23,7 +23,7 @@ export interface Shelved {
   readonly subject: string;
 }
 
-export const localToday = (): string => localDateAt(platform().clock.now());
+const localToday = (): string => localDateAt(platform().clock.now());
 
 export function planToday(): readonly Activity[] {
   const { settings } = user.now;

@@ -3,7 +3,7 @@ import type { Cue, Performance } from '@/core/ports/band';
 import { platform } from '../platform';
 
 /** `halted` means that the system took the output, as for a call. */
-export type BandNews = 'started' | 'failed' | 'halted';
+type BandNews = 'started' | 'failed' | 'halted';
 
 export interface Bandstand {
   start(cues: readonly Cue[]): void;

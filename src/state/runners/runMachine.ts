@@ -8,7 +8,7 @@ interface Machine<State, Command, Outcome> {
   carryOut(outcome: Outcome): void;
 }
 
-export interface RunningMachine<Command> {
+interface RunningMachine<Command> {
   send(command: Command): void;
   clearTimers(): void;
 }

@@ -11,7 +11,7 @@ import { report } from './errorLog';
 import { platform } from '../platform';
 import { addTunes } from './tunes';
 
-export interface ImportOutcome {
+interface ImportOutcome {
   readonly added: readonly Tune[];
   /** Tunes that were here, and have gained their melody. */
   readonly melodies: readonly Tune[];

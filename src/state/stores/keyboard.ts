@@ -9,7 +9,7 @@ import { platform } from '../platform';
 import { soundKey } from '../actions/sound';
 import { changeSettings, user } from './user';
 
-export interface KeyboardState {
+interface KeyboardState {
   readonly connection: MidiConnection;
   readonly devices: readonly MidiDevice[];
   readonly bluetooth: BluetoothSearch;

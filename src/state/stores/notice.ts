@@ -1,6 +1,6 @@
 import { createStore } from './createStore';
 
-export interface Notice {
+interface Notice {
   readonly kind: 'done' | 'error';
   readonly words: string;
   readonly action?: { readonly label: string; act(): void };

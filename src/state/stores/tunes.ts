@@ -11,7 +11,7 @@ import { notify } from './notice';
 import { explainFault } from './saving';
 import { askToPersist, tidyings, withKeeper } from './user';
 
-export interface Tunes {
+interface Tunes {
   readonly library: Library;
   /** Entries are only ever added, so the same count means the same library. */
   readonly entryCount: number;

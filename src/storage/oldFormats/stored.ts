@@ -19,7 +19,7 @@ import { replay } from './replay';
 /** Few enough that the screen is drawn between one reading and the next. */
 const TUNES_AT_ONCE = 20;
 
-export interface OldPractice {
+interface OldPractice {
   readonly entries: readonly Entry[];
   readonly settings: Partial<DeviceSettings>;
   /** Records that neither copy could give. */

@@ -13,7 +13,7 @@ const RANGE_DB = 66;
 /** In segments for each reading, so that it rises at once and sinks slowly. */
 const FALL = 0.5;
 
-export type OnLevel = (listener: (rms: number) => void) => Unsubscribe;
+type OnLevel = (listener: (rms: number) => void) => Unsubscribe;
 
 export function LevelMeter({ onLevel }: { onLevel: OnLevel }): ReactElement {
   const { well, right } = usePalette();

@@ -5,7 +5,7 @@ import type { RhythmFault } from '@/core/practice/rhythm/scoreRhythm';
 import { Path } from '../primitives/svg';
 import { usePalette } from '../theme/usePalette';
 
-export interface StrikeMark {
+interface StrikeMark {
   readonly x: number;
   readonly y: number;
   readonly fault?: RhythmFault;

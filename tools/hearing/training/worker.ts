@@ -13,7 +13,7 @@ import { seededChance } from '../chance';
 import { imaginePiano, type Piano } from '../pianos';
 import { householdLessons, type Lesson } from './lessons';
 
-export interface Sources {
+interface Sources {
   readonly pianos: readonly Piano[];
   readonly voices: readonly Float32Array[];
 }

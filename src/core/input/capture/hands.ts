@@ -29,7 +29,7 @@ export type HandsEvent =
   | { readonly type: 'keyTapped'; readonly note: number; readonly timestamp: number }
   | { readonly type: 'settled'; readonly timestamp: number };
 
-export interface HandsStep {
+interface HandsStep {
   readonly hands: Hands;
   /** What to do with the timer that ends in `settled`. */
   readonly timer?: 'restart' | 'cancel';

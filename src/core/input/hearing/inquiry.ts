@@ -12,7 +12,7 @@ import { type TracedString, traceStrings } from './strings';
 export type Model = readonly Network[];
 
 /** What the next network is asked. */
-export interface Question {
+interface Question {
   readonly note: number;
   readonly inputs: Float32Array;
 }

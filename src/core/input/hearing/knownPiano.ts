@@ -23,7 +23,7 @@ export type KnownPiano = Readonly<Record<number, KnownNote>>;
 export const UNKNOWN_PIANO: KnownPiano = {};
 /** Past this, old hearings fade, so that a moved phone or a tuner's visit is soon caught up with. */
 export const WELL_KNOWN = 4;
-export const KNOWN_PARTIALS = 14;
+const KNOWN_PARTIALS = 14;
 const LEAST_RISE_DB = 6;
 const MOST_SHARED = 0.3;
 const FEWEST_PARTIALS = 2;

@@ -9,7 +9,7 @@ import { isOneKey, isPiano, likeliestNotes } from './verdict';
 /** White keys, most with a whole tone below them, so that no habit of misreading looks like a semitone flat. */
 export const NAMED_NOTES: readonly number[] = ['C4', 'G4', 'D5', 'A3', 'E3', 'A2'].map(midiOf);
 
-export interface NamedNote {
+interface NamedNote {
   readonly note: number;
   readonly sound: HeardSound;
   /** How far it sounded from that note at A 440, in any octave. */

@@ -24,7 +24,7 @@ export interface TracedString {
   readonly known: KnownNote | undefined;
 }
 
-export const MOST_PARTIALS = 20;
+const MOST_PARTIALS = 20;
 /** Stiffness sharpens partial k by about this many semitones, times itself and k² - 1. */
 const STRETCH = 6 / Math.LN2;
 const GATE = 3;

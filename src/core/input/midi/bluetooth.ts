@@ -3,7 +3,7 @@ import type { Unsubscribe } from '@/core/ports/notes';
 
 export const NOT_SEARCHING: BluetoothSearch = { status: 'idle', nearby: [] };
 
-export interface Bluetooth extends BluetoothPairing {
+interface Bluetooth extends BluetoothPairing {
   /** Whether a keyboard that turns up now is the one that the pianist is pairing. */
   isPairing(): boolean;
   /** Links to this keyboard as soon as it is in range, without asking for anything. */

@@ -15,7 +15,7 @@ const SECONDS_A_CHORD: Readonly<Record<Help, number>> = { shown: 8, stack: 6, na
 /** With more chords than this in its progressions, a stage drops the middle round to stay short. */
 const MOST_CHORDS_FOR_THREE_ROUNDS = 9;
 
-export interface StageReading {
+interface StageReading {
   readonly title: string;
   readonly paragraphs: readonly string[];
 }

@@ -8,7 +8,7 @@ import { shapeOnRoot } from './shapes';
 
 export type ProbeAnswer = 'right' | 'wrong' | 'unknown';
 
-export interface Probe {
+interface Probe {
   readonly kind: 'probe';
   readonly symbol: string;
   /** A sentence. */

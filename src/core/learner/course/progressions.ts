@@ -11,7 +11,7 @@ import { type Led, led } from './leading';
 import { PROGRESSION_KINDS, type ProgressionKind } from './progressionTable';
 import { shapeOnRoot } from './shapes';
 
-export interface InKey {
+interface InKey {
   readonly kindId: string;
   readonly kind: ProgressionKind;
   readonly key: number;

@@ -37,7 +37,7 @@ function startByHistory({ cards, passed }: Standing): string {
 }
 
 /** The unit that the road begins at. */
-export function startOf(standing: Standing): string {
+function startOf(standing: Standing): string {
   return unitById(standing.startUnitId ?? '')?.id ?? startByHistory(standing);
 }
 

@@ -16,7 +16,7 @@ const SECONDS_AROUND = 10;
 const FEWEST_BARS_WITH_BAND = 12;
 
 /** A stage's tune, ready for a lesson. */
-export interface Arrangement {
+interface Arrangement {
   readonly setup: TuneSetup;
   readonly secondsToStep: number;
   readonly secondsWithBand: number;

@@ -6,7 +6,7 @@ const MAX_LINKED_CARDS = 200;
 const NAMED_IN_MESSAGE = 3;
 const SHOWN_ID_LENGTH = 40;
 
-export type LinkReading = { readonly source: SessionSource } | { readonly problem: string };
+type LinkReading = { readonly source: SessionSource } | { readonly problem: string };
 
 /** Forgives what typing and messaging apps do to a link: spaces, capitals, a comma or full stop at the end. */
 export function readSessionLink(cards: string, askedAs = 'stack'): LinkReading {

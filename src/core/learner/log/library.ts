@@ -2,7 +2,7 @@ import { awaitsMelody, withMelodyOf } from '@/core/tunes/melody/ofTune';
 import { contentOf, type Tune } from '@/core/tunes/tune';
 import { type Entry, isAboutTune, type TUNE_ORIGINS, type TuneEvent } from './entry';
 
-export interface Version {
+interface Version {
   readonly tune: Tune;
   readonly at: number;
   readonly how: (typeof TUNE_ORIGINS)[number];

@@ -47,7 +47,7 @@ export interface Merge {
 }
 
 /** Makes this device's entry for an event, to follow the given order. */
-export type Stamp = (event: LogEvent, after: number) => Entry;
+type Stamp = (event: LogEvent, after: number) => Entry;
 
 interface Side {
   readonly log: readonly Entry[];

@@ -7,7 +7,7 @@ import type { KnownTunes } from './knownTunes';
 import { type CardProgress, MASTERY_LEVELS } from './mastery';
 import type { BestTempo } from './tempos';
 
-export type CardRow = readonly [
+type CardRow = readonly [
   level: number,
   streakCorrect: number,
   attempts: number,
@@ -17,7 +17,7 @@ export type CardRow = readonly [
   typicalMs: number,
   sessionsCorrectIn: readonly string[],
 ];
-export type DayRow = readonly [date: string, sessions: number, attempts: number, correct: number];
+type DayRow = readonly [date: string, sessions: number, attempts: number, correct: number];
 
 /** Totals with no single answers behind them. Rows, since field names would triple the size. */
 export interface Balance {

@@ -2,7 +2,7 @@ import { CARD_IDS, templateOf } from '@/core/music/catalogue/templates';
 import type { CurriculumLevel } from '@/core/music/catalogue/types';
 import type { CardTable } from './cardTable';
 
-export interface LevelStanding {
+interface LevelStanding {
   /** The level's cards that are familiar or better. */
   readonly known: number;
   /** Four fifths of its cards, which opens the next level. */

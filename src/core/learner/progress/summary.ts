@@ -7,13 +7,13 @@ import type { Result } from '@/core/practice/session/types';
 
 export type ResultKind = 'firstTry' | 'later' | 'unproven' | 'revealed' | 'skipped';
 
-export interface LevelMove {
+interface LevelMove {
   readonly cardId: string;
   readonly from: Mastery;
   readonly to: Mastery;
 }
 
-export interface Summary {
+interface Summary {
   /** There is none if the microphone caught no answer. */
   readonly accuracy?: number;
   readonly byKind: Readonly<Record<ResultKind, readonly Result[]>>;

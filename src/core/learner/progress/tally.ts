@@ -34,7 +34,7 @@ export interface Tally extends History {
   readonly schedule: ScheduleTally;
 }
 
-export type Practice = Pick<Entry<PracticeEvent>, 'at' | 'date' | 'event'>;
+type Practice = Pick<Entry<PracticeEvent>, 'at' | 'date' | 'event'>;
 
 export function tallyOf({ cards, otherCards, days, level, tempos, tunes, schedule }: History): Tally {
   return {

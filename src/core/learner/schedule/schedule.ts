@@ -32,7 +32,7 @@ export interface CourseRecord {
 }
 
 /** For each input, a moving average of the time to answer, as a multiple of the time that fluency allows. */
-export type Slowness = Readonly<Partial<Record<InputMode, number>>>;
+type Slowness = Readonly<Partial<Record<InputMode, number>>>;
 
 /** All that the log says of what to practise next. */
 export interface Schedule {

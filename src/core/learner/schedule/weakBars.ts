@@ -13,8 +13,7 @@ const MOST_BARS = 200;
 /** A bar that would last this long is no weaker than its neighbours. */
 const HEALED_DAYS = 21;
 
-export const barKey = ({ tuneId, changesId }: Version, bar: number): string =>
-  `${bar} ${changesId} ${tuneId}`;
+const barKey = ({ tuneId, changesId }: Version, bar: number): string => `${bar} ${changesId} ${tuneId}`;
 
 export function weakBarsIn(bars: ReadonlyMap<string, Memory>): WeakBar[] {
   return [...bars].map(([key, memory]) => {

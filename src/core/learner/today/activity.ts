@@ -4,7 +4,7 @@ import type { TuneSetup } from '@/core/practice/tuneSetup';
 export type Help = 'shown' | 'stack' | 'name';
 
 /** Why an activity is in today's lesson. */
-export type Reason = 'due' | 'new' | 'tune' | 'placement';
+type Reason = 'due' | 'new' | 'tune' | 'placement';
 
 /** A few sentences, to be read. */
 export interface Reading {

@@ -2,7 +2,7 @@ import { type Found, searchVoicings } from './search';
 import { TEMPLATES } from './templates';
 
 /** The library's search and its key. */
-export interface Browsing {
+interface Browsing {
   readonly text: string;
   readonly found: Found;
   readonly chosenKey: number;
@@ -10,7 +10,7 @@ export interface Browsing {
   readonly isChoiceNewer: boolean;
 }
 
-export type BrowsingEvent =
+type BrowsingEvent =
   | { readonly type: 'typed'; readonly text: string }
   | { readonly type: 'submitted' }
   | { readonly type: 'keyChosen'; readonly key: number };

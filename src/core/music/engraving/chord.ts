@@ -19,7 +19,7 @@ export interface WrittenNote {
   readonly isMarked?: boolean;
 }
 
-export interface NoteGlyph extends Glyph {
+interface NoteGlyph extends Glyph {
   readonly isWrong: boolean;
   readonly isMarked: boolean;
 }

@@ -12,7 +12,7 @@ export interface Bar {
   readonly hand?: Hand;
 }
 
-export interface EngravedBar {
+interface EngravedBar {
   readonly left: number;
   readonly right: number;
   readonly caption: string;
@@ -20,7 +20,7 @@ export interface EngravedBar {
   readonly chord?: EngravedChord & { readonly offset: number };
 }
 
-export interface GrandStaff {
+interface GrandStaff {
   readonly frame: Box;
   /** The brace and the clefs. */
   readonly signs: readonly Glyph[];

@@ -2,7 +2,7 @@ import type { SymbolStyle } from '../theory/symbolStyle';
 import { chartSymbol } from './chartWords';
 import { type Box, type Glyph, widthOf } from './glyphs';
 
-export interface SetSymbol {
+interface SetSymbol {
   readonly glyphs: readonly Glyph[];
   readonly transform: string;
   readonly box: Box;

@@ -2,7 +2,7 @@ import { KEY_NAMES, pitchClassOf } from '../theory/notes';
 import type { Hand, Voice, Voicing } from '../theory/voicing';
 
 /** 1 is the thumb. */
-export type Finger = 1 | 2 | 3 | 4 | 5;
+type Finger = 1 | 2 | 3 | 4 | 5;
 
 export interface FingeredVoice extends Voice {
   /** A hand with more than five keys has none. */

@@ -8,7 +8,7 @@ import { DOWN_A_FIFTH, DOWN_A_SEMITONE, isTwo, leap, type Link } from './motion'
 const [II, FLAT_III, IV, V, FLAT_VI, FLAT_VII] = [2, 3, 5, 7, 8, 10];
 const BARS_TO_SETTLE = 2;
 
-export interface Cadence {
+interface Cadence {
   /** By its number. */
   readonly key: number;
   readonly one: Link;

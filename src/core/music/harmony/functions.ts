@@ -10,7 +10,7 @@ import type { HarmonicFunction, Key } from './types';
 const [I, II, FLAT_III, III, IV, V, FLAT_VI, VI, FLAT_VII, VII] = [0, 2, 3, 4, 5, 7, 8, 9, 10, 11];
 
 /** What a dominant is heard as going to. One that goes nowhere takes its colours from the key. */
-export type Goal = 'major' | 'minor' | 'none';
+type Goal = 'major' | 'minor' | 'none';
 
 export interface Duty {
   readonly function: HarmonicFunction;

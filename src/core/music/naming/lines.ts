@@ -4,7 +4,7 @@ import type { Held } from './describeHeld';
 import type { ChordName } from './types';
 
 /** What free play writes under the first name. A line with nothing to say is empty. */
-export interface Lines {
+interface Lines {
   readonly remark: string;
   readonly cards: readonly string[];
   readonly otherNames: string;

@@ -16,7 +16,7 @@ const HIGHEST_BASS = midiOf('C3');
 const FIFTH = 7;
 const OCTAVE = 12;
 
-export interface VoicingOptions {
+interface VoicingOptions {
   /** A pitch class, sounded softly under the voicing. */
   readonly bassRoot?: number;
   /** Rises note by note, and leaves the chord ringing. */

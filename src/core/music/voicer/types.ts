@@ -2,7 +2,7 @@ import type { Voicing } from '../theory/voicing';
 import type { ShapeId } from './shapeNames';
 
 /** What a voicing really is. */
-export interface VoicingName {
+interface VoicingName {
   /** The chord that sounds, in ASCII: Fm9 for a written Fm7. */
   readonly symbol: string;
   /** As a student knows it, ready to be shown: "B form", "So What". */

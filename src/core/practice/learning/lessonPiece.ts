@@ -11,7 +11,7 @@ const CALLED_KEYS = { major: [0, 5, 10, 3, 8, 7], minor: [0, 2, 5, 7, 9] };
 /** In semitones: a fourth either way, as for another singer, and then smaller moves. */
 const SHIFTS = [5, -5, -2, 2, 3, -3, 1, -1];
 
-export function newKeyFor({ form, setup }: Piece): number {
+function newKeyFor({ form, setup }: Piece): number {
   const called = CALLED_KEYS[form.isMinor ? 'minor' : 'major'];
   const keys = SHIFTS.map((shift) => pitchClassOf(setup.key + shift));
   return keys.find((key) => key !== form.key && called.includes(key)) ?? (keys[0] as number);

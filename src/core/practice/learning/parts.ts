@@ -18,7 +18,7 @@ export interface Part {
 }
 
 /** Where a bar's chords are learnt: there, or in the earlier section that it repeats. */
-export interface Origin {
+interface Origin {
   readonly part: Part;
   /** Blanked in the step with gaps. A bar and its repeats are alike in this, or one would give the other away. */
   readonly isGap: boolean;

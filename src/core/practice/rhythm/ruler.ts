@@ -6,7 +6,7 @@ import type { Pulse } from '../take/grid';
 import { offsetFrom, type Onset } from './onsets';
 
 /** A place is a written beat from the top of the passage. */
-export interface Ruler {
+interface Ruler {
   secondsAt(place: number): number;
   /** The subdivision next to a place, before or after it. */
   neighbourOf(place: number, isAfter: boolean): number;

@@ -6,7 +6,7 @@ import { secondBarsOf } from '@/core/tunes/band/phrasing';
 import type { PatternId, Rhythm } from './ids';
 import { type Figure, figureOf, fits, patternsToMix, usualMeter } from './patterns';
 
-export type Player = 'pianist' | 'piano';
+type Player = 'pianist' | 'piano';
 
 export interface RhythmTerms {
   readonly rhythm: Exclude<Rhythm, 'free'>;

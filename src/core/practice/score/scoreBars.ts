@@ -15,7 +15,7 @@ import type { Visit } from './turning';
 /** `moving` goes through the shapes that a long chord offers, as the band does. */
 export type Voicings = 'none' | 'held' | 'moving';
 
-export interface NamedChord extends ScoreChord {
+interface NamedChord extends ScoreChord {
   readonly symbol: string;
   /** It began in the bar before. */
   readonly isHeld: boolean;
@@ -25,7 +25,7 @@ export interface ShownBar extends ScoreBar {
   readonly chords: readonly NamedChord[];
 }
 
-export interface ShownPassing extends Passing {
+interface ShownPassing extends Passing {
   readonly bar: ShownBar;
 }
 

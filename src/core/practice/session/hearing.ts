@@ -5,7 +5,7 @@ import { type Hearing, judgeEvidence, likeliestNotes } from '@/core/input/hearin
 import { pitchClassOf } from '@/core/music/theory/notes';
 import type { Exercise, Unheard } from './types';
 
-export type AnswerHeard =
+type AnswerHeard =
   Exclude<Hearing, { verdict: 'unclear' }> | { readonly verdict: 'unclear'; readonly doubt?: Unheard };
 
 /** In log-odds. Most doubled top notes are heard above this, and few that were not played. */

@@ -24,7 +24,7 @@ export interface ChordResult {
   readonly strikes: readonly TimedStrike[];
 }
 
-export interface Terms extends Pulse {
+interface Terms extends Pulse {
   readonly acceptsAny: boolean;
 }
 

@@ -9,7 +9,7 @@ import type { ChordResult } from './judgeTake';
 import type { TakePlan } from './plan';
 import { changesAsked, countCleanChoruses, isClean, isMostlyUnclear, type Score } from './score';
 
-export interface WeakChange {
+interface WeakChange {
   /** The chord that it is reached from, unless it opens a chorus. */
   readonly from?: string;
   readonly to: string;

@@ -31,7 +31,7 @@ export const NO_SCORE: Score = { results: [], bars: [], notes: [], isTapped: fal
 
 export const wasPlayed = ({ verdict }: ChordResult): boolean => verdict === 'right' || verdict === 'wrong';
 export const isRight = ({ verdict }: ChordResult): boolean => verdict === 'right';
-export const isUnclear = ({ verdict }: ChordResult): boolean => verdict === 'unclear';
+const isUnclear = ({ verdict }: ChordResult): boolean => verdict === 'unclear';
 /** A rest, or a chord that the microphone did not catch, is neither right nor wrong. */
 export const isJudged = (result: ChordResult): boolean => result.verdict !== 'rest' && !isUnclear(result);
 export const isClean = (result: ChordResult): boolean =>

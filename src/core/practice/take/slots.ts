@@ -7,7 +7,7 @@ import { judgeUnderTop } from './melodyOnTop';
 import type { ReadStrike } from './readings';
 
 /** A strike that is right for a slot, and the keys that make it so. */
-export interface Answer {
+interface Answer {
   readonly strike: ReadStrike;
   readonly keys: readonly number[];
   /** It was the next chord, pushed, and only happens to suit this one. */

@@ -5,7 +5,7 @@ import { holds } from '@/core/music/voicer/stacking';
 import type { TopNoteQuestion } from './question';
 import { topNoteOf } from './setting';
 
-export type Fit = 'chordTone' | 'tension' | 'alteration' | 'outside';
+type Fit = 'chordTone' | 'tension' | 'alteration' | 'outside';
 
 /** What a melody can rest on, beside the chord's own notes. */
 const TENSIONS: Readonly<Record<Kind, readonly string[]>> = {

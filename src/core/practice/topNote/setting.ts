@@ -12,7 +12,7 @@ import { spellVoice } from '@/core/music/voicer/spellVoice';
 import type { ChordChange } from '@/core/tunes/changes';
 import type { TopNoteQuestion } from './question';
 
-export type Placed = Pick<ChordChange, 'chord' | 'role'>;
+type Placed = Pick<ChordChange, 'chord' | 'role'>;
 
 /** The key that each kind of chord is most at home in: its tonic in semitones over the root, and whether it is minor. */
 const HOMES: Readonly<Record<Kind, readonly [tonic: number, isMinor: boolean]>> = {

@@ -6,7 +6,7 @@ import type { Groove } from './grooves';
 import { passageOf } from './passage';
 
 /** Times are in beats from the top, before eighths are swung. */
-export interface WrittenBassNote {
+interface WrittenBassNote {
   readonly start: number;
   readonly beats: number;
   readonly note: number;

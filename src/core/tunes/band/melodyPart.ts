@@ -4,7 +4,7 @@ import type { TimedNote } from '../melody/timed';
 import type { Passage, PassageBar } from './passage';
 
 /** Its times are in beats, as they are played: the swing is in them. */
-export interface PhrasedNote {
+interface PhrasedNote {
   readonly note: number;
   readonly start: number;
   readonly end: number;

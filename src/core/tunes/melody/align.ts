@@ -4,7 +4,7 @@ import { pitchClassOf } from '@/core/music/theory/notes';
 import { fifthsOf } from '@/core/music/theory/spelling';
 import type { WrittenBar } from '../types';
 
-export type ChartBar = Pick<WrittenBar, 'meter'> & { readonly chords: readonly { symbol: string }[] };
+type ChartBar = Pick<WrittenBar, 'meter'> & { readonly chords: readonly { symbol: string }[] };
 
 export interface Alignment {
   /** For each new bar, the place of the old one that it stands for. */

@@ -47,7 +47,7 @@ function rootAt({ chords }: Pick<PlayedBar, 'chords'>, beat: number): number | u
   return chord && fifthsOf(chord.root);
 }
 
-export interface Transposition {
+interface Transposition {
   readonly from: Key;
   readonly to: Key;
   readonly semitones: number;

@@ -88,7 +88,7 @@ function stacksBass(page: Page, pass: number, lettering: Lettering, ems: number)
   return below < beside && ems / beside < NARROWEST - 0.02;
 }
 
-export interface BarPlace extends Span {
+interface BarPlace extends Span {
   readonly bar: PageBar;
   readonly pass: number;
   /** The pass shown in the bar to its left, if there is one. */

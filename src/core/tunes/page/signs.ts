@@ -3,7 +3,7 @@ import { type Ending, findRepeats, type Repeat } from '../form/repeats';
 import type { Jump, WrittenBar } from '../types';
 import type { PageBar } from './types';
 
-export const SEGNO = '𝄋';
+const SEGNO = '𝄋';
 export const CODA = '𝄌';
 
 /** An ending's `firstEnding` is still a written bar. */

@@ -7,7 +7,7 @@ import type { ChordReading } from './reading';
 export type BarLine = 'plain' | 'double' | 'final' | 'repeat';
 
 /** A bar's part of an ending's bracket. */
-export interface EndingPart {
+interface EndingPart {
   /** Such as "1." or "1, 2.", on its first bar. */
   readonly label?: string;
   /** The page's bar at which the repeat's first ending begins. */
@@ -40,7 +40,7 @@ export interface Page {
 }
 
 /** A teacher's analysis, pencilled in. */
-export interface Annotations {
+interface Annotations {
   readonly numerals: boolean;
   readonly keyAreas: boolean;
   readonly twoFives: boolean;

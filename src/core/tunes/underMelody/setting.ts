@@ -20,7 +20,7 @@ export interface ChordUnder extends Choices {
   readonly line: readonly number[];
 }
 
-export interface Setting {
+interface Setting {
   /** With the melody in the octave that it is played in. */
   readonly bars: readonly PlayedBar[];
   readonly chords: ReadonlyMap<ChordChange, ChordUnder>;

@@ -2,7 +2,7 @@ import { IN_NEW_KEY } from '@/core/practice/learning/path';
 import type { LearningCommand } from '@/core/practice/learning/types';
 import type { LearningView } from '@/state/runners/runLearning';
 
-export interface LearningAction {
+interface LearningAction {
   readonly label: string;
   readonly command: LearningCommand;
 }

@@ -15,7 +15,7 @@ export interface BarInView {
   readonly engraved: EngravedBar;
 }
 
-export interface Score {
+interface Score {
   readonly system: System;
   readonly bars: readonly [left: BarInView | undefined, right: BarInView | undefined];
 }

@@ -4,7 +4,7 @@ import type { GestureResponderEvent, ScrollView, ScrollViewProps, ViewProps } fr
 import { useLayout } from '@/ui/theme/tokens';
 
 /** A row that is held, and how far it has been moved, scrolling included. */
-export interface Drag {
+interface Drag {
   readonly from: number;
   readonly to: number;
   readonly distance: number;
@@ -18,7 +18,7 @@ interface Hold {
   readonly scroll: number;
 }
 
-export interface Dragging {
+interface Dragging {
   readonly drag: Drag | undefined;
   readonly scroller: ScrollViewProps & { ref: RefObject<ScrollView | null> };
   gripOf(place: number): ViewProps;

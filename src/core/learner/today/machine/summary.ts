@@ -4,7 +4,7 @@ import { stageById } from '../../course/units';
 import { isPlaying, itemOf } from '../planning/activities';
 import type { Done, Lesson, Playing } from './types';
 
-export interface LessonSummary {
+interface LessonSummary {
   /** Passed today, with nothing in them left shaky. */
   readonly stages: readonly Stage[];
   /** Whatever else is new today, and was played unaided when it was last asked. */

@@ -12,7 +12,7 @@ export interface Review {
 }
 
 /** Everything that has been played, by why it might be asked today. In each, the most useful comes first. */
-export interface Backlog {
+interface Backlog {
   /** Of the course. */
   readonly missed: readonly Review[];
   readonly due: readonly Review[];

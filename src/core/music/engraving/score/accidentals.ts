@@ -12,7 +12,7 @@ interface Struck {
   readonly alteration: number;
 }
 
-export function alterationInKey(letter: string, signature: number): number {
+function alterationInKey(letter: string, signature: number): number {
   const place = ORDER_OF_SHARPS.indexOf(letter);
   if (place < signature) return 1;
   return place >= ORDER_OF_SHARPS.length + signature ? -1 : 0;

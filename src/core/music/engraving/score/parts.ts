@@ -8,7 +8,7 @@ import { beamsOf, valuesOf } from './values';
 const TOP_LINE_STEPS = { melody: 38, treble: 38, bass: 26 } as const;
 const MIDDLE_LINE = 2;
 
-export function heightOn(staff: StaffName, { name }: Tone): number {
+function heightOn(staff: StaffName, { name }: Tone): number {
   const { step, oct = 0 } = note(name);
   return (TOP_LINE_STEPS[staff] - oct * 7 - step) / 2;
 }

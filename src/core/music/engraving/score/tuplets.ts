@@ -1,7 +1,7 @@
 import { endOf, isUndotted, type Measure, partsOf, QUARTER, type Stretch } from './meter';
 import type { Tuplet } from './types';
 
-export interface TupletStretch extends Stretch {
+interface TupletStretch extends Stretch {
   readonly tuplet: Tuplet;
 }
 

@@ -18,7 +18,7 @@ export interface Chorus {
 }
 
 /** For a key, by its number. */
-export type Vote = (key: number, share: number) => void;
+type Vote = (key: number, share: number) => void;
 
 /** Something that tells a musician the key. It has about one vote to share out. */
 export interface Clue {

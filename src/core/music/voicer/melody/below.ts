@@ -2,7 +2,7 @@
 import type { Placing } from '../placings';
 
 /** The lowest that a melody can go over a chord, and the lowest that leaves the hand where it likes to be. */
-export interface Room {
+interface Room {
   readonly least: number;
   readonly easy: number;
 }

@@ -13,7 +13,7 @@ import { agreeingWith, type MelodyOver, stepOver } from './agreement';
 import { type InnerNote, innerNotesOf } from './innerNotes';
 import { type Frame, type Spread, spreadsIn } from './spread';
 
-export type MelodyOnTop = MelodyOver & Pick<Frame, 'top' | 'floor'>;
+type MelodyOnTop = MelodyOver & Pick<Frame, 'top' | 'floor'>;
 
 /** From F4 up, every chord can be voiced under every note. Most can be from middle C. */
 export const LOWEST_TOP = 65;

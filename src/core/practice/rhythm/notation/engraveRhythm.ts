@@ -17,13 +17,13 @@ export interface Tie {
   readonly right: number;
 }
 
-export interface Label {
+interface Label {
   /** Its middle. */
   readonly x: number;
   readonly text: string;
 }
 
-export interface EngravedBar {
+interface EngravedBar {
   readonly heads: readonly Glyph[];
   readonly rests: readonly Glyph[];
   readonly dots: readonly Glyph[];

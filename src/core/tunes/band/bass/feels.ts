@@ -7,7 +7,7 @@ import { type Duty, LEAVING, TONES } from './duties';
 export type BassFeel = Exclude<Groove, 'click'>;
 
 /** Where a note stands. */
-export interface Spot {
+interface Spot {
   /** In its bar. */
   readonly beat: number;
   readonly beatsInBar: number;

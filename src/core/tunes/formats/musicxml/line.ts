@@ -18,7 +18,7 @@ export interface Line {
 }
 
 /** How a part is written, at the place being read. */
-export interface Writing {
+interface Writing {
   readonly divisions: number;
   /** From the written pitch to the one that sounds, with its octaves. */
   readonly transposition: number;
@@ -101,7 +101,7 @@ function leadingVoice(voices: ReadonlyMap<number, Voice>): Voice | undefined {
   return first && others.reduce((best, voice) => (isWhollyAbove(voice, best) ? voice : best), first);
 }
 
-export interface LineReader {
+interface LineReader {
   /** Takes the children of a measure in order. */
   add(element: XmlElement, writing: Writing): void;
   finish(): Line;

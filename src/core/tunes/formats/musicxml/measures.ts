@@ -8,7 +8,7 @@ import { barNotes } from './melody';
 import type { Harmony, Measure as PartMeasure, Signs } from './part';
 
 /** One part's chords, with the melody of whichever part has it. */
-export interface Measure extends Omit<PartMeasure, 'line'> {
+interface Measure extends Omit<PartMeasure, 'line'> {
   readonly notes: readonly ScoredNote[];
   readonly pickup?: readonly MelodyNote[];
 }
@@ -148,7 +148,7 @@ function withOpeningPickup(measures: readonly Measure[], written: readonly Measu
   return [opening, { ...first, pickup: asPickup(opening) }, ...rest];
 }
 
-export interface Bars {
+interface Bars {
   readonly bars: WrittenBar[];
   /** The places of those whose melody had to be cut to fit. */
   readonly overfull: number[];

@@ -5,7 +5,7 @@ import { type Notation, notationFor, notationOf } from './notation';
 import { LETTERS, OTHER_ROOTS, type Roots } from './roots';
 import { isBarLine, isWord, wordToken } from './tokens';
 
-export interface Reading {
+interface Reading {
   readonly notation: Notation;
   readonly lines: readonly ReadLine[];
   /** Its chords in order, as they were written. */

@@ -10,7 +10,7 @@ import { withSignsFirst } from '@/core/music/theory/quality';
 import type { Habits, Roots } from './roots';
 import type { Key } from './tokens';
 
-export const C_MAJOR: Key = { tonic: 'C', isMinor: false };
+const C_MAJOR: Key = { tonic: 'C', isMinor: false };
 const NO_HABITS: Habits = { isCapitalMMinor: false, mixesCases: false, flattensDegrees: false };
 const CAPITAL_M = /M(?![AI]|aj)|M(?=ADD)/;
 

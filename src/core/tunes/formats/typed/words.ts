@@ -15,7 +15,7 @@ const BY = /^\(?(?:(?:words (?:and|&) )?music |composed |written )?by /i;
 const TITLE_BY = /^(?:["“](.+)["”],? |(.+) (?=by (?:[A-Z]\S* ){1,3}[A-Z]\S*$))(by .+)$/;
 const DESCRIBES_FORM = /\d[ -]bars?\b|^A[A-D]{2,}\b/;
 
-export interface Details {
+interface Details {
   readonly title: string;
   readonly composer?: string;
   readonly key?: Key;
@@ -25,7 +25,7 @@ export interface Details {
 }
 
 export const quoted = (text: string): string => `“${text.slice(0, LONGEST_QUOTE)}”`;
-export const sounds = (line: ReadLine | undefined): boolean =>
+const sounds = (line: ReadLine | undefined): boolean =>
   line !== undefined && isMusic(line) && line.tokens.some(takesTime);
 export const headersOn = (line: ReadLine): readonly Header[] =>
   line.role === 'header' ? (line.headers ?? []) : [];

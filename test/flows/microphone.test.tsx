@@ -57,6 +57,20 @@ test('an acoustic piano is set up, is still heard afterwards, and answers a card
   await leave();
 });
 
+test.each([
+  ['a moment later', () => pass(200)],
+  ['at once if the app is left', (app) => app.setForeground(false)],
+])('what an answer teaches about the piano is saved after the verdict: %s', async (_when, goOn) => {
+  const app = await launch('/session?cards=major-triad-root:0', BY_MICROPHONE);
+  const isSaved = () => [...app.world.records.keys()].some((key) => key.endsWith('knownPiano'));
+  await sound(notes('C4 E4 G4'));
+  expect(screen.getByTestId('verdict-correct')).toBeTruthy();
+  expect(isSaved()).toBe(false);
+  await goOn(app);
+  expect(isSaved()).toBe(true);
+  await leave();
+});
+
 test('what the app plays is at the piano’s pitch, for as long as the microphone is the input', async () => {
   const { platform } = await launch('/input', {
     ...BY_MICROPHONE,

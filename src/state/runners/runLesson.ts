@@ -17,6 +17,7 @@ import { keepOn, latestReset, todaysSubject } from '../actions/keptLessons';
 import { prepareSound, silence } from '../actions/sound';
 import { platform } from '../platform';
 import { createStore, type Store, watch } from '../stores/createStore';
+import { learnPiano } from '../stores/knownPiano';
 import { commit, user } from '../stores/user';
 import { inputInUse } from './runCards';
 import { runMachine } from './runMachine';
@@ -66,6 +67,7 @@ function sit(shelved: Shelved, draw: (state: LessonState, before: LessonState) =
     for (const event of eventsOf(outcome, id, inputInUse())) commit(event);
     if (outcome.type === 'demonstrate') demonstrate(outcome.chords);
     if (outcome.type === 'judged') soundVerdict(outcome.isRight, outcome.chord);
+    if (outcome.type === 'learnPiano') learnPiano(outcome.news);
     if (outcome.type !== 'placed') return;
     // Wherever placement was begun, what follows it is today's lesson.
     keepOn(shelf, subject, undefined);
@@ -137,7 +139,7 @@ export function runLesson(request: LessonRequest, shownId: string | undefined): 
       isInFront = inForeground;
       catchUp();
     }),
-    listenForAnswers(send, () => sitting.state().session.round),
+    listenForAnswers(send),
     storage.onChangedElsewhere([DRAFTS], followOtherTab),
     watch(user, 'cleared', () => latestReset() !== resetId && catchUp()),
   ];

@@ -1,8 +1,8 @@
 import { createKeyLights, type KeyLights } from '@/core/input/capture/keyLights';
-import type { HeardSound } from '@/core/input/hearing/listener';
 import type { Unsubscribe } from '@/core/ports/notes';
 import { beginSession, type SessionSetup, step, turnInHand } from '@/core/practice/session/machine';
 import type {
+  LearnPiano,
   Round,
   SessionEffect,
   SessionEvent,
@@ -13,14 +13,14 @@ import type {
 
 import { createStore, type Store } from '../stores/createStore';
 import { onKeyboardChange } from '../stores/keyboard';
-import { forgetAfterDoubling, learnFromAnswer } from '../stores/knownPiano';
+import { learnPiano } from '../stores/knownPiano';
 import { heardSounds } from '../stores/microphone';
 import { platform } from '../platform';
 import { runMachine } from './runMachine';
 
 export type Untimed<T> = T extends unknown ? Omit<T, 'timestamp'> : never;
 export type SessionCommand = Untimed<SessionEvent>;
-export type SessionOutcome = Exclude<SessionEffect, { type: 'startTimer' }>;
+export type SessionOutcome = Exclude<SessionEffect, { type: 'startTimer' | 'learnPiano' }>;
 
 export interface RunningSession {
   readonly view: Store<{ round: Round; verdict: Verdict | undefined }>;
@@ -31,25 +31,14 @@ export interface RunningSession {
   stop(): void;
 }
 
-/** Passes on notes, heard chords, unplugging and backgrounding. A chord that is found right teaches the microphone. */
-export function listenForAnswers(send: (command: SessionCommand) => void, round: () => Round): Unsubscribe {
+/** Passes on notes, heard chords, unplugging and backgrounding. */
+export function listenForAnswers(send: (command: SessionCommand) => void): Unsubscribe {
   const { midi, onForegroundChange } = platform();
-
-  function hear(sound: HeardSound & { startedAt: number }): void {
-    const before = round();
-    send({ type: 'chordHeard', evidence: sound.evidence, startedAt: sound.startedAt });
-    const after = round();
-    if (after === before) return;
-    const { lastRight, isUnclear, unproven, doubt } = after;
-    const isAccepted = lastRight !== undefined && lastRight !== before.lastRight;
-    const isDoubted = isUnclear || (isAccepted && lastRight.index === unproven);
-    if (isDoubted && doubt === 'extra') forgetAfterDoubling(sound);
-    if (isAccepted && !isDoubted) learnFromAnswer(sound, lastRight.notes);
-  }
-
   const stops = [
     midi.onNote(send),
-    heardSounds.add(hear),
+    heardSounds.add(({ evidence, strings, startedAt }) =>
+      send({ type: 'chordHeard', evidence, strings, startedAt }),
+    ),
     onKeyboardChange((isConnected) => {
       send({ type: 'inputChanged' });
       send({ type: isConnected ? 'resumed' : 'paused', reason: 'disconnected' });
@@ -76,7 +65,7 @@ export function runSession(
   const latched = createKeyLights();
   let latest = first.state;
   const keepPlace = (): void => keep?.(turnInHand(latest, clock.elapsed()));
-  const { send, clearTimers } = runMachine<SessionState, SessionCommand, SessionOutcome>({
+  const { send, clearTimers } = runMachine<SessionState, SessionCommand, SessionOutcome | LearnPiano>({
     first,
     step: (state, command) => step(state, { timestamp: clock.elapsed(), ...command }),
     show(state, before) {
@@ -86,9 +75,9 @@ export function runSession(
       if (round !== before.round || verdict !== before.verdict) view.set({ round, verdict });
       if (round !== before.round) keepPlace();
     },
-    carryOut: onOutcome,
+    carryOut: (outcome) => (outcome.type === 'learnPiano' ? learnPiano(outcome.news) : onOutcome(outcome)),
   });
-  const stopListening = listenForAnswers(send, () => view.now.round);
+  const stopListening = listenForAnswers(send);
 
   return {
     view,

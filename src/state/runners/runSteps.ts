@@ -16,6 +16,7 @@ import { bookmarkIn, keepBookmark } from '../actions/bookmarks';
 import { recordRun } from '../actions/runs';
 import { platform } from '../platform';
 import { createStore, type Store } from '../stores/createStore';
+import { learnPiano } from '../stores/knownPiano';
 import { user } from '../stores/user';
 import { runMachine } from './runMachine';
 import { listenForAnswers, type SessionCommand } from './runSession';
@@ -81,12 +82,13 @@ export function runSteps(piece: Piece, onPin: (pin: Pin) => void, onLap: (lap: L
       if (outcome.type === 'record') recordRun(outcome.run);
       else if (outcome.type === 'pin') onPin(outcome.pin);
       else if (outcome.type === 'lapped') onLap(outcome.lap);
+      else if (outcome.type === 'learnPiano') learnPiano(outcome.news);
       else if (!piece.isAssigned) keepBookmark(piece.tuneId, outcome.bookmark);
     },
   });
 
   function attend(): Unsubscribe {
-    const stopListening = listenForAnswers(send, () => view.now.round);
+    const stopListening = listenForAnswers(send);
     return () => {
       stopListening();
       send({ type: 'setAside' });

@@ -1,24 +1,35 @@
-import {
-  forgetDoubled,
-  type KnownPiano,
-  learnFromSound,
-  UNKNOWN_PIANO,
-} from '@/core/input/hearing/knownPiano';
-import type { HeardSound } from '@/core/input/hearing/listener';
+import { type KnownPiano, type PianoNews, UNKNOWN_PIANO, withNews } from '@/core/input/hearing/knownPiano';
 
+import { platform } from '../platform';
 import { deviceFacts, noteDeviceFacts } from './user';
 
-export const knownPiano = (): KnownPiano => deviceFacts().knownPiano ?? UNKNOWN_PIANO;
+/** The verdict has been painted by then, and the next chord cannot yet have been heard. */
+const SAVE_AFTER_MS = 150;
+
+/** Held apart from the device's facts, which are written along with the answer itself. */
+let unsaved: { readonly piano: KnownPiano; cancel(): void } | undefined;
+
+export const knownPiano = (): KnownPiano => unsaved?.piano ?? deviceFacts().knownPiano ?? UNKNOWN_PIANO;
 
 /** A set-up starts afresh, since the piano may be another. */
 export function replaceKnownPiano(piano: KnownPiano): void {
+  unsaved?.cancel();
+  unsaved = undefined;
   noteDeviceFacts({ knownPiano: piano });
 }
 
-export function learnFromAnswer(sound: HeardSound, notes: readonly number[]): void {
-  replaceKnownPiano(learnFromSound(knownPiano(), sound, notes));
-}
-
-export function forgetAfterDoubling(sound: HeardSound): void {
-  replaceKnownPiano(forgetDoubled(knownPiano(), sound.evidence));
+/** It is used at once, and saved after the verdict, or sooner if the app is left. */
+export function learnPiano(news: PianoNews): void {
+  const piano = withNews(knownPiano(), news);
+  const save = (): void => replaceKnownPiano(piano);
+  unsaved?.cancel();
+  const timer = setTimeout(save, SAVE_AFTER_MS);
+  const stopWatching = platform().onForegroundChange(save);
+  unsaved = {
+    piano,
+    cancel() {
+      clearTimeout(timer);
+      stopWatching();
+    },
+  };
 }

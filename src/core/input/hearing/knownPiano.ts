@@ -20,6 +20,11 @@ export interface KnownNote {
 /** By MIDI note. */
 export type KnownPiano = Readonly<Record<number, KnownNote>>;
 
+/** A sound whose notes were accepted, or one that was doubted for a doubled note. */
+export type PianoNews =
+  | { readonly kind: 'accepted'; readonly sound: Inquiry; readonly notes: readonly number[] }
+  | { readonly kind: 'doubled'; readonly evidence: Evidence };
+
 export const UNKNOWN_PIANO: KnownPiano = {};
 /** Past this, old hearings fade, so that a moved phone or a tuner's visit is soon caught up with. */
 export const WELL_KNOWN = 4;
@@ -117,4 +122,10 @@ export function forgetDoubled(piano: KnownPiano, evidence: Evidence): KnownPiano
   const isDoubled = (key: number): boolean =>
     notes.includes(key) && notes.some((upper) => upper > key && (upper - key) % 12 === 0);
   return Object.fromEntries(Object.entries(piano).filter(([key]) => !isDoubled(Number(key))));
+}
+
+export function withNews(piano: KnownPiano, news: PianoNews): KnownPiano {
+  return news.kind === 'accepted'
+    ? learnFromSound(piano, news.sound, news.notes)
+    : forgetDoubled(piano, news.evidence);
 }

@@ -62,3 +62,33 @@ test('the example is never written as played when a chord is let pass', () => {
   expect(captionAfter(...Array(3).fill(evidenceOf('A3 D4 Eb4 G4', 'D5')))).toBe('One way');
   expect(captionAfter(evidenceOf('Eb3 A3 D4'))).toBe('Played');
 });
+
+describe('what a sound teaches about the piano', () => {
+  const DM9 = evidenceOf('F3 A3 C4 E4');
+
+  function newsFrom(sounds, pauses = []) {
+    const setup = cardSession({ cardIds: ['rootless-m9-a:2'], groupSize: 1, seed: 1 }, false);
+    let { state } = beginSession({ ...setup, results: [], pauses }, 0);
+    return sounds.flatMap((evidence) => {
+      const next = step(state, { type: 'chordHeard', evidence, strings: [], startedAt: 1, timestamp: 341 });
+      state = next.state;
+      return next.effects.flatMap(({ type, news }) => (type === 'learnPiano' ? news : []));
+    });
+  }
+
+  test('an accepted chord teaches its notes, once', () => {
+    expect(newsFrom([DM9, DM9])).toEqual([
+      { kind: 'accepted', sound: { evidence: DM9, strings: [] }, notes: [53, 57, 60, 64] },
+    ]);
+  });
+
+  test('a slip, a chord that is let pass and one played in a pause teach nothing', () => {
+    expect(newsFrom([evidenceOf('F3 Ab3 B3 Eb4'), MUFFLED, MUFFLED, MUFFLED])).toEqual([]);
+    expect(newsFrom([DM9], ['tutorial'])).toEqual([]);
+  });
+
+  test('a doubling is reported each time, also when the chord is let pass', () => {
+    const news = newsFrom(Array(3).fill(evidenceOf('F3 A3 C4 E4 F4')));
+    expect(news.map(({ kind }) => kind)).toEqual(['doubled', 'doubled', 'doubled']);
+  });
+});

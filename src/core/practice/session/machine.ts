@@ -1,5 +1,6 @@
 import { type HeardChord, NO_KEYS, SETTLE_MS } from '@/core/input/capture/gesture';
 import { EMPTY_HANDS, type HandsEvent, stepHands } from '@/core/input/capture/hands';
+import type { PianoNews } from '@/core/input/hearing/knownPiano';
 import { isChord, likeliestNotes } from '@/core/input/hearing/verdict';
 import { chain, only } from '../transition';
 import { hearAnswer } from './hearing';
@@ -16,6 +17,7 @@ import type {
   Step,
   Turn,
   TurnInHand,
+  Unheard,
 } from './types';
 
 export interface SessionSetup {
@@ -27,6 +29,8 @@ export interface SessionSetup {
   readonly inHand?: TurnInHand;
   readonly pauses: readonly PauseReason[];
 }
+
+type ChordHeard = Extract<SessionEvent, { type: 'chordHeard' }>;
 
 /** A chord that is struck this often, and could each time be right, is let pass. */
 const MOST_DOUBTS = 3;
@@ -126,28 +130,37 @@ function listen(state: SessionState, exercise: Exercise, event: HandsEvent): Ste
   return chord ? judge(next, exercise, chord, event.timestamp) : only(next);
 }
 
-function hear(
-  state: SessionState,
-  exercise: Exercise,
-  event: Extract<SessionEvent, { type: 'chordHeard' }>,
-): Step {
-  const { evidence, startedAt, timestamp } = event;
-  const hearing = hearAnswer(evidence, exercise);
-  if ('notes' in hearing) {
-    return judge(state, exercise, { notes: hearing.notes, startedAt, completedAt: startedAt }, timestamp);
-  }
+function hear(state: SessionState, exercise: Exercise, event: ChordHeard): Step {
+  const { evidence, strings, startedAt, timestamp } = event;
   const { round, listeningSince } = state;
-  if (hearing.verdict !== 'unclear' || !isListening(round) || startedAt < listeningSince) return only(state);
+  if (!isListening(round) || startedAt < listeningSince) return only(state);
+  const hearing = hearAnswer(evidence, exercise);
+  if (hearing.verdict === 'notPiano') return only(state);
+  if (hearing.verdict === 'unclear') {
+    const doubted = doubt(state, exercise, event, hearing.doubt);
+    return hearing.doubt === 'extra' ? learning(doubted, { kind: 'doubled', evidence }) : doubted;
+  }
+  const { notes } = hearing;
+  const judged = judge(state, exercise, { notes, startedAt, completedAt: startedAt }, timestamp);
+  if (hearing.verdict === 'wrong') return judged;
+  return learning(judged, { kind: 'accepted', sound: { evidence, strings }, notes });
+}
+
+function learning({ state, effects }: Step, news: PianoNews): Step {
+  return { state, effects: [...effects, { type: 'learnPiano', news }] };
+}
+
+/** Asks for the chord again, until it has been doubted too often. */
+function doubt(state: SessionState, exercise: Exercise, event: ChordHeard, why: Unheard | undefined): Step {
+  const { evidence, startedAt, timestamp } = event;
   // Of two notes, one may be all that is ever heard.
   const isHalf = exercise.target.length <= 2 && exercise.judge.couldGrowInto(likeliestNotes(evidence));
   const mayBeRight = isChord(evidence) || isHalf;
   const doubts = [...(state.doubts ?? []), ...(mayBeRight ? [startedAt] : [])];
   if (doubts.length < MOST_DOUBTS)
-    return only(
-      withRound({ ...state, verdict: undefined, doubts }, { isUnclear: true, doubt: hearing.doubt }),
-    );
-  const first = Math.max(listeningSince, doubts[0] ?? startedAt);
-  const passed = withRound(state, { unproven: round.index, doubt: hearing.doubt });
+    return only(withRound({ ...state, verdict: undefined, doubts }, { isUnclear: true, doubt: why }));
+  const first = Math.max(state.listeningSince, doubts[0] ?? startedAt);
+  const passed = withRound(state, { unproven: state.round.index, doubt: why });
   return judge(passed, exercise, { notes: exercise.target, startedAt: first, completedAt: first }, timestamp);
 }
 

@@ -1,6 +1,7 @@
 import type { Hands } from '@/core/input/capture/hands';
 import type { Judge } from '@/core/input/capture/judge';
-import type { Evidence } from '@/core/input/hearing/evidence';
+import type { Inquiry } from '@/core/input/hearing/inquiry';
+import type { PianoNews } from '@/core/input/hearing/knownPiano';
 import type { Doubt } from '@/core/input/hearing/verdict';
 import type { NoteEvent } from '@/core/ports/notes';
 import type { StartTimer, TimerFired, Transition } from '../transition';
@@ -108,7 +109,7 @@ export type SessionEvent =
   | NoteEvent
   | ({ readonly timestamp: number } & (
       | { readonly type: 'keyTapped'; readonly note: number }
-      | { readonly type: 'chordHeard'; readonly evidence: Evidence; readonly startedAt: number }
+      | ({ readonly type: 'chordHeard'; readonly startedAt: number } & Inquiry)
       | TimerFired
       | { readonly type: 'paused' | 'resumed'; readonly reason: PauseReason }
       | { readonly type: 'hintAsked' | 'skipped' | 'nextPressed' | 'inputChanged' }
@@ -116,8 +117,15 @@ export type SessionEvent =
       | { readonly type: 'selectionConfirmed' }
     ));
 
+/** What a sound has shown about the pianist's piano. Every machine that holds a session hands it on. */
+export interface LearnPiano {
+  readonly type: 'learnPiano';
+  readonly news: PianoNews;
+}
+
 export type SessionEffect =
   | StartTimer
+  | LearnPiano
   | { readonly type: 'asked'; readonly exercise: Exercise }
   | { readonly type: 'judged'; readonly exercise: Exercise; readonly isRight: boolean }
   | { readonly type: 'answered'; readonly result: Result; readonly turn: number; readonly isLast: boolean };

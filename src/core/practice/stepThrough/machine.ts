@@ -196,7 +196,7 @@ function answer(state: StepsState, event: SessionEvent & StepsEvent): StepsTrans
   const { state: session, effects } = stepSession(state.session, event);
   const heard: StepsTransition = {
     state: { ...state, session },
-    effects: effects.filter((effect) => effect.type === 'startTimer'),
+    effects: effects.filter((effect) => effect.type === 'startTimer' || effect.type === 'learnPiano'),
   };
   const judged = effects.find((effect) => effect.type === 'judged');
   const { index: turn, wrongAttempts, hints } = state.session.round;

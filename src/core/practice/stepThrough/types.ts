@@ -4,7 +4,7 @@ import type { Credit } from '../piece/credit';
 import type { Piece } from '../piece/piece';
 import type { Pin } from '../pin';
 import type { Run } from '../run';
-import type { SessionEvent, SessionState } from '../session/types';
+import type { LearnPiano, SessionEvent, SessionState } from '../session/types';
 import type { StartTimer, Transition } from '../transition';
 import type { Tally } from './tally';
 
@@ -63,6 +63,7 @@ export type StepsEvent = (SessionEvent | StepsCommand) & {
 };
 
 export type StepsOutcome =
+  | LearnPiano
   | { readonly type: 'record'; readonly run: Run }
   | { readonly type: 'lapped'; readonly lap: Lap }
   | { readonly type: 'pin'; readonly pin: Pin }

@@ -34,6 +34,7 @@ export function eventsOf(outcome: LessonOutcome, lessonId: string, playedOn: Inp
       return [{ type: 'lessonFinished', lessonId }];
     case 'demonstrate':
     case 'judged':
+    case 'learnPiano':
       return [];
   }
 }

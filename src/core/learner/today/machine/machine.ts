@@ -172,6 +172,7 @@ function follow(state: LessonState, effect: SessionEffect, index: number): Lesso
     case 'asked':
       return only(state);
     case 'startTimer':
+    case 'learnPiano':
       return { state, effects: [effect] };
     case 'judged': {
       const [step] = state.lesson.steps;

@@ -1,6 +1,7 @@
 import type { LocalDate } from '@/core/basics/localDate';
 import type { Reach } from '@/core/music/hands/reach';
 import type {
+  LearnPiano,
   PauseReason,
   Result,
   SessionEvent,
@@ -79,6 +80,7 @@ export type LessonInput =
     ));
 
 export type LessonOutcome =
+  | LearnPiano
   | { readonly type: 'demonstrate'; readonly chords: readonly Subject[] }
   | { readonly type: 'judged'; readonly isRight: boolean; readonly chord?: Subject }
   | {

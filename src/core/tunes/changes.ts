@@ -1,5 +1,5 @@
 import { analyse } from '@/core/music/harmony/analyse';
-import type { Key, KeyArea, Role, TimedChord, TwoFive } from '@/core/music/harmony/types';
+import type { KeyArea, Role, TimedChord, TwoFive } from '@/core/music/harmony/types';
 import { readChord } from '@/core/music/theory/chordSymbol';
 import type { PlayedBar } from './types';
 
@@ -46,9 +46,9 @@ interface Harmony {
 
 /**
  * A bar that names a key begins a chorus, and each chorus is analysed as a loop in its own key.
- * `key` is for bars that name none. Without it, the key is found.
+ * Where the bars name none, the key is found.
  */
-export function harmonyOf(bars: readonly PlayedBar[], key?: Key): Harmony {
+export function harmonyOf(bars: readonly PlayedBar[]): Harmony {
   const chords = chordsIn(bars);
   const beats = usualBeats(bars);
   const tops = [...bars.keys()].filter((bar) => bar === 0 || bars[bar]?.key);
@@ -56,7 +56,7 @@ export function harmonyOf(bars: readonly PlayedBar[], key?: Key): Harmony {
   tops.forEach((top, place) => {
     const next = tops[place + 1] ?? bars.length;
     const chorus = chords.filter(({ bar }) => bar >= top && bar < next);
-    const { roles, areas, twoFives } = analyse(chorus, bars[top]?.key ?? key, beats);
+    const { roles, areas, twoFives } = analyse(chorus, bars[top]?.key, beats);
     const earlier = harmony.changes.length;
     chorus.forEach(({ chord, bar, start, end }, index) =>
       harmony.changes.push({ chord, bar, start, end, role: roles[index] as Role }),
@@ -71,5 +71,4 @@ export function harmonyOf(bars: readonly PlayedBar[], key?: Key): Harmony {
   return harmony;
 }
 
-export const changesIn = (bars: readonly PlayedBar[], key?: Key): ChordChange[] =>
-  harmonyOf(bars, key).changes;
+export const changesIn = (bars: readonly PlayedBar[]): ChordChange[] => harmonyOf(bars).changes;

@@ -62,5 +62,5 @@ export function analyse(chords: readonly TimedChord[], written?: Key, beatsInBar
   const roles = areas.flatMap((area) =>
     links.slice(area.first, area.last + 1).map((link) => roleOf(link, area.key)),
   );
-  return { key, roles, areas, twoFives: twoFivesOf(links, roles) };
+  return { roles, areas, twoFives: twoFivesOf(links, roles) };
 }

@@ -68,7 +68,6 @@ export interface TwoFive {
 }
 
 export interface Analysis {
-  readonly key: Key;
   /** One for each chord. */
   readonly roles: readonly Role[];
   readonly areas: readonly KeyArea[];

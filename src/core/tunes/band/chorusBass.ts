@@ -12,16 +12,17 @@ interface WrittenBassNote {
   readonly note: number;
 }
 
+const SEED = 1;
+
 /** What the bass plays under a chorus that goes round to the top. `changes` are the form's, voiced in `key`. */
 export function chorusBass(
   form: Form,
   key: number,
   changes: readonly VoicedChange[],
   groove: Groove,
-  seed = 1,
 ): WrittenBassNote[] {
   if (groove === 'click') return [];
   const { bars } = sheetOf(form, key, false);
   const passage = passageOf(bars, changes, { first: 0, last: form.bars.length - 1 }, 1);
-  return bassLine(passage, groove, seed).map(({ start, end, note }) => ({ start, beats: end - start, note }));
+  return bassLine(passage, groove, SEED).map(({ start, end, note }) => ({ start, beats: end - start, note }));
 }

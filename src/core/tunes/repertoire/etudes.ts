@@ -10,9 +10,6 @@ export const ETUDES: readonly RepertoireEntry[] = [
     composer: COMPOSER,
     grade: 'first',
     key: 'C',
-    bars: 16,
-    form: 'AB',
-    teaches: 'The ii-V-I in two keys, and nothing else',
     feel: 'Medium swing',
     tempo: 92,
     changes: [
@@ -28,9 +25,6 @@ export const ETUDES: readonly RepertoireEntry[] = [
     composer: COMPOSER,
     grade: 'first',
     key: 'Cm',
-    bars: 32,
-    form: 'Modal AABA',
-    teaches: 'Keeping your place while the chords stand still',
     feel: 'Medium swing',
     tempo: 126,
     changes: [
@@ -48,9 +42,6 @@ export const ETUDES: readonly RepertoireEntry[] = [
     composer: COMPOSER,
     grade: 'easy',
     key: 'Dm',
-    bars: 24,
-    form: 'AAB',
-    teaches: 'The minor circle of fifths, then twice as fast',
     feel: 'Medium swing',
     tempo: 116,
     changes: [
@@ -67,9 +58,6 @@ export const ETUDES: readonly RepertoireEntry[] = [
     composer: COMPOSER,
     grade: 'easy',
     key: 'Gm',
-    bars: 16,
-    form: 'AB',
-    teaches: 'A minor bossa that visits the key a major third below',
     feel: 'Bossa nova',
     tempo: 126,
     changes: [
@@ -85,9 +73,6 @@ export const ETUDES: readonly RepertoireEntry[] = [
     composer: COMPOSER,
     grade: 'intermediate',
     key: 'F',
-    bars: 32,
-    form: 'AABA',
-    teaches: 'Comping in three, with a bridge a minor third up',
     feel: 'Jazz waltz',
     tempo: 138,
     changes: [
@@ -107,9 +92,6 @@ export const ETUDES: readonly RepertoireEntry[] = [
     composer: COMPOSER,
     grade: 'advanced',
     key: 'Bb',
-    bars: 12,
-    form: 'Bebop blues',
-    teaches: 'Tritone substitutes, and ii-Vs that fall by semitones',
     feel: 'Up-tempo swing',
     tempo: 168,
     changes: [

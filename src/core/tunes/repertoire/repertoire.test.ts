@@ -1,3 +1,5 @@
+import { readFileSync } from 'node:fs';
+
 import { VOICING_STYLES } from '@/core/music/voicer/shapes';
 import { changesIn } from '../changes';
 import { formOf, formOfTune } from '../form/formOf';
@@ -15,6 +17,16 @@ const symbolsIn = (bars) => bars.map(({ chords }) => chords.map(({ symbol }) => 
 const passage = (id, first, last) => symbolsIn(barsOf(id).slice(first - 1, last)).join(' | ');
 const sectionsOf = (bars) => bars.flatMap(({ section }, index) => (section ? [{ section, index }] : []));
 
+const MANUAL = readFileSync('docs/repertoire.md', 'utf8').replaceAll('’', "'").split('\n');
+
+/** The manual's row for a tune, whose music reads "Kurt Weill, 1928" and whose form reads "AB, 16 bars". */
+function documented({ title }) {
+  const row = MANUAL.find((line) => line.startsWith(`| ${title.replaceAll('’', "'")} |`));
+  const [, music, , shape] = row.split(' | ');
+  const [form, bars] = shape.split(', ');
+  return { year: Number(music.slice(-4)), form, bars: parseInt(bars) };
+}
+
 describe.each(REPERTOIRE)('$title', (entry) => {
   const tune = builtInTune(entry.id);
   const form = formOf(textOf(tune));
@@ -23,12 +35,12 @@ describe.each(REPERTOIRE)('$title', (entry) => {
     expect([...form.problems, ...form.notes]).toEqual([]);
     expect(tune).toMatchObject({ id: entry.id, title: entry.title, composer: entry.composer });
     expect(form.tonic + (form.isMinor ? 'm' : '')).toBe(entry.key);
-    expect(form.bars).toHaveLength(entry.bars);
+    expect(form.bars).toHaveLength(documented(entry).bars);
     expect(paceOf(tune)).toEqual({ feel: expect.any(String), bpm: entry.tempo });
   });
 
   test('has the sections that its form names, eight bars apart', () => {
-    const [letters] = /\b[A-D]{2,}\b/.exec(entry.form) ?? ['A'];
+    const [letters] = /\b[A-D]{2,}\b/.exec(documented(entry).form) ?? ['A'];
     expect(sectionsOf(form.bars)).toEqual([...letters].map((section, nth) => ({ section, index: 8 * nth })));
   });
 
@@ -49,10 +61,10 @@ describe.each(REPERTOIRE)('$title', (entry) => {
   });
 });
 
-test('every standard was published before 1931, and only études have no year', () => {
+test('every standard was published before 1931', () => {
   const standards = REPERTOIRE.filter(({ composer }) => composer !== 'Étude');
   expect(standards.length).toBeGreaterThanOrEqual(20);
-  expect(standards.filter(({ year }) => !(year < 1931))).toEqual([]);
+  expect(standards.filter((entry) => !(documented(entry).year < 1931))).toEqual([]);
 });
 
 test('each grade has tunes, and harder grades change chord more often', () => {

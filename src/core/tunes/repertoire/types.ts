@@ -8,16 +8,9 @@ export interface RepertoireEntry {
   readonly id: string;
   readonly title: string;
   readonly composer: string;
-  /** When a standard was first published. An étude has none. */
-  readonly year?: number;
   readonly grade: Grade;
   /** In ASCII: "Eb", or "Cm" for C minor. */
   readonly key: string;
-  /** In a chorus as it is played. */
-  readonly bars: number;
-  /** Such as "AABA". */
-  readonly form: string;
-  readonly teaches: string;
   /** As the head of a chart words it. */
   readonly feel: 'Medium swing' | 'Up-tempo swing' | 'Two-feel' | 'Ballad' | 'Bossa nova' | 'Jazz waltz';
   readonly tempo: number;

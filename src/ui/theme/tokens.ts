@@ -11,7 +11,7 @@ export const FONT_FILES = {
   JazzStrong: require('../../../assets/fonts/strong.ttf'),
 };
 
-/** The text face has no ♭ or ♯. A phone finds them by itself; a browser is told where. */
+/** For a title in another alphabet. A phone finds its letters by itself; a browser is told where. */
 const fallback = Platform.select({ web: ', system-ui, sans-serif', default: '' });
 export const FONTS = {
   hand: `JazzHand${fallback}`,

@@ -8,7 +8,7 @@ import { STEP } from '../judges/steps';
 
 type Keys = readonly number[];
 
-const scaleOf = ({ chord, role }: ChordChange): number[] =>
+export const scaleOf = ({ chord, role }: ChordChange): number[] =>
   role.scale.map((degree) => pitchClassOfDegree(chord, degree));
 
 const shiftsTo = (from: Keys, to: Keys): number[] =>

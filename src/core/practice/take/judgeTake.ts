@@ -1,5 +1,6 @@
 import type { Passage, PassageChange } from '@/core/tunes/band/passage';
 import { gradeOf, judgeOf } from '../judges/goodVoicing';
+import { withAvoidNotesSung } from './avoidNotes';
 import { creditBrokenChords } from './brokenChords';
 import { type Pulse, timed, type TimedStrike, toleranceAt } from './grid';
 import { type Parts, partsOfTake, withMelodyOver } from './melodyNotes';
@@ -140,7 +141,7 @@ export function judgeTake(played: readonly PlayedNote[], passage: Passage, terms
   const slots = slotsFor(passage.changes, acceptsAny);
   const parts = partsOfTake(played, passage.melody, bpm);
   const read = withMelodyOver(readStrikes(findStrikes(parts.comping), 60 / bpm), parts);
-  const placed = placeStrikes(read, slots, bpm);
+  const placed = withAvoidNotesSung(placeStrikes(read, slots, bpm));
   const right = new Set(placed.filter(credit));
   const broken = new Set(creditBrokenChords(placed, right));
   const whole = placed.filter((each) => !broken.has(each));

@@ -20,7 +20,7 @@ const HIGHEST_BASS = 51;
 const OCTAVE = 12;
 const WIDEST_STEP = 7;
 /** A note this far from a chord is not in the same hand. */
-const APART = 5;
+export const APART = 5;
 /** The notes of a line come at least this often. */
 export const LINE_BEATS = 2.2;
 const STRIKES_IN_SIGHT = 4;

@@ -82,6 +82,17 @@ test('the shown voicing may follow its root or lie under a line, but another voi
   expect(verdicts(...played).slice(0, 3)).toEqual(['right', 'right', 'wrong']);
 });
 
+test.each([
+  ['held over guide tones', 'right', [chord('E3 B3 F4', 8, 12)]],
+  ['reached over guide tones', 'right', [chord('E3 B3', 8, 12), chord('G4', 8, 9), chord('F4', 9, 12)]],
+  ['held in the right hand', 'right', [chord('E4 G4 B4 F5', 8, 12)]],
+  ['falling to the 3rd', 'right', [chord(CMAJ9, 8, 12), chord('F4', 8, 11), chord('E4', 11, 12)]],
+  ['held in the chord’s own hand', 'wrong', [chord('E3 G3 B3 F4', 8, 12)]],
+  ['in place of the 3rd', 'wrong', [chord('C4 G4 B4 F5', 8, 12)]],
+])('the 4th of a major chord, %s, is %s', (_, verdict, chords) => {
+  expect(judgeTake(chords.flat(), passage, { ...EXACT, acceptsAny: true })[2].verdict).toBe(verdict);
+});
+
 test('a usable voicing is right, and keeps its word unless a good one follows', () => {
   const played = [chord('D3 C4', 0), chord('G2 F3', 4), chord(G13, 5)].flat();
   expect(judgeTake(played, passage, { ...EXACT, acceptsAny: true }).slice(0, 2)).toMatchObject([

@@ -40,6 +40,16 @@ test('a good voicing that is not the one shown is called good, and one tap pins 
   await expect(button(page, 'Pin your own voicing')).toBeVisible();
 });
 
+test('a sus chord on a V fits, and is not told that it lacks its 3rd', async ({ page }) => {
+  const keyboard = await connectKeyboard(page);
+  await page.goto('/changes?chart=G7|Cmaj7');
+  await step(page, 0);
+  await keyboard.play(notes('G2 F3 A3 C4 E4'));
+  await expect(page.getByTestId('explanation')).toHaveText(
+    /^(Good|That fits), but not the voicing shown\. From the bottom: [A-G ]+\.$/,
+  );
+});
+
 test('on screen, a pin waits for all of its keys', async ({ page }) => {
   await page.goto('/tune?id=major-251');
   await button(page, 'Pin your own voicing').click();

@@ -4,14 +4,14 @@ import { showingOf } from '@/core/practice/take/review';
 import { notes } from './notes';
 import { pieceFrom } from './piece';
 
-/** Plays a story against the take machine, with a band of its own. Times are in beats. */
-export function story(chosen = {}, asked = {}, text = 'Dm7 G7 Cmaj7') {
+/** Plays a story against the take machine, with a band of its own. Times are in beats. A `paused` take is resumed. */
+export function story(chosen = {}, asked = {}, text = 'Dm7 G7 Cmaj7', paused = undefined) {
   const piece = pieceFrom(text, chosen);
   const request = { piece, ladder: 'off', hasPiano: false, hasKeyboard: true, seed: 1, ...asked };
   const world = { today: '2026-03-01', hasSound: true, isSounding: false };
   const outcomes = [];
   const timers = [];
-  let state = NO_TAKE;
+  let state = { ...NO_TAKE, paused };
   let now = 0;
   let origin = 0;
   const send = (event) => {
@@ -44,7 +44,7 @@ export function story(chosen = {}, asked = {}, text = 'Dm7 G7 Cmaj7') {
     keys('noteOff', names);
   };
   const all = (type, field) => outcomes.filter((each) => each.type === type).map((each) => each[field]);
-  send({ type: 'playAsked' });
+  send({ type: paused ? 'resumeAsked' : 'playAsked' });
   return {
     world,
     all,

@@ -6,7 +6,7 @@ import type { CurriculumLevel } from '@/core/music/catalogue/types';
 import type { Result } from '@/core/practice/session/types';
 import { MINUTE_MS } from '@/core/basics/localDate';
 
-const ABANDON_AFTER_MS = 30 * MINUTE_MS;
+export const ABANDON_AFTER_MS = 30 * MINUTE_MS;
 
 /** A session that may still be come back to. */
 export interface OpenSession {

@@ -13,19 +13,20 @@ import { ShowMe } from './learning/CoveredHand';
 import { statusOfLesson } from './learning/learningStatus';
 import { PinButton } from './Pinning';
 import type { Scene } from './scene';
-import { adviceIn, statusOfBand, statusOfSteps } from './status';
+import { adviceIn, statusOfBand, statusOfPause, statusOfSteps } from './status';
 
 interface Props {
   readonly running: RunningTune;
   readonly scene: Scene;
   /** Takes the place of anything else that would be said. */
   readonly prompt?: string;
-  /** It leaves all the height that it can to the chart, and has no pin. */
+  /** It leaves all the height that it can to the chart. */
   readonly isBrief?: boolean;
+  readonly hasPin?: boolean;
 }
 
 /** The line under the music: what was wrong, or else what to do. */
-export function Guidance({ running, scene, prompt, isBrief }: Props): ReactElement {
+export function Guidance({ running, scene, prompt, isBrief, hasPin }: Props): ReactElement {
   const { isTablet, isWide } = useLayout();
   const { settings } = useStore(user);
   const steps = useStore(running.steps.view);
@@ -34,12 +35,14 @@ export function Guidance({ running, scene, prompt, isBrief }: Props): ReactEleme
   const status =
     scene.kind === 'band'
       ? statusOfBand(take, settings)
-      : (statusOfLesson(learning, steps, scene.piece) ?? statusOfSteps(steps, scene.piece));
+      : (statusOfPause(take) ??
+        statusOfLesson(learning, steps, scene.piece) ??
+        statusOfSteps(steps, scene.piece));
   const advice = prompt ? undefined : adviceIn(scene);
   const words = { explanation: advice, status: advice ? '' : (prompt ?? status) };
   const canShow = scene.kind === 'steps' && hidesNotes(scene.piece.task);
   const remarks = <Remarks lines={isBrief ? (isWide ? 1 : 2) : isTablet ? 2 : 3} {...words} />;
-  if ((isBrief || scene.piece.isAssigned) && !canShow) return remarks;
+  if (!hasPin && !canShow) return remarks;
   return (
     <Row>
       <View style={styles.fill}>{remarks}</View>
@@ -48,7 +51,7 @@ export function Guidance({ running, scene, prompt, isBrief }: Props): ReactEleme
       ) : (
         <View style={styles.pin}>
           {scene.kind === 'steps' && scene.now && (
-            <PinButton steps={running.steps} hasOwn={Boolean(scene.isOtherVoicing)} />
+            <PinButton steps={running.steps} hasOwn={Boolean(scene.otherVoicing)} />
           )}
         </View>
       )}

@@ -30,16 +30,29 @@ export function Transport(props: Props): ReactElement {
 
 function AtRest({ running: { view, steps, take, learning, request }, onBand }: Props): ReactElement {
   const { tuneId, setup } = useStore(view).piece;
-  const hasReview = Boolean(useStore(take.view).review);
+  const { review, pausedBar } = useStore(take.view);
+  const hasReview = Boolean(review);
+  const hasPausedTake = pausedBar !== undefined;
   const learnt = useStore(learning.view);
   const nextTune = useNextInList(tuneId);
   const hintFor = useOctaveHint();
-  const { wayOn, stressed, playsOn } = nextMoves({ setup, learning: learnt, hasReview, nextTune });
+  const { wayOn, stressed, playsOn } = nextMoves({
+    setup,
+    learning: learnt,
+    hasReview,
+    hasPausedTake,
+    nextTune,
+  });
   const { label, command } = learningAction(learnt, hasReview);
-  const onward =
-    wayOn === 'nextTune' && nextTune
-      ? { label: 'Next tune', spoken: `Next tune: ${nextTune.title}`, onPress: nextTune.open }
-      : { label, testID: 'learn', onPress: () => learning.send(command) };
+  const onward = {
+    learning: { label, testID: 'learn', onPress: () => learning.send(command) },
+    nextTune: {
+      label: 'Next tune',
+      spoken: `Next tune: ${nextTune?.title}`,
+      onPress: () => nextTune?.open(),
+    },
+    pausedTake: { label: 'Resume', onPress: () => take.send({ type: 'resumeAsked', request: request() }) },
+  }[wayOn];
   useOctave((side, keys) => {
     const isMelody =
       side === 'high' && !hasReview && keys.some((key) => steps.view.now.last?.line?.includes(key));

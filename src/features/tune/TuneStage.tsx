@@ -42,6 +42,8 @@ interface Props {
   readonly strip?: ReactNode;
   /** Takes the place of the usual guidance. */
   readonly prompt?: string;
+  /** The voicings are a lesson's, so none can be pinned. */
+  readonly hasSetVoicings?: boolean;
   readonly testID?: string;
   readonly children?: ReactNode;
 }
@@ -84,6 +86,7 @@ export function TuneStage(props: Props): ReactElement {
       scene={{ ...scene, miss: shapes?.miss }}
       prompt={loop.prompt ?? props.prompt ?? (needsKeys ? WITHOUT_KEYS : undefined)}
       isBrief={isChartOnly}
+      hasPin={!isChartOnly && !props.hasSetVoicings}
     />
   );
   // On its side, a phone has the height for a melody's staves only if the words go under the chart.
@@ -94,7 +97,7 @@ export function TuneStage(props: Props): ReactElement {
         testID={props.testID}
         style={[styles.paper, isUnderChart && styles.page, isChartOnly && isShort && styles.clearOfEdge]}
       >
-        {isStepping && <Flash view={running.steps.view} />}
+        {isStepping && <Flash view={running.steps.view} isMild={Boolean(scene.otherVoicing)} />}
         {isGuidedBeside ? (
           <View style={styles.besideMelody}>
             {chart}
@@ -158,8 +161,8 @@ export function TuneStage(props: Props): ReactElement {
   );
 }
 
-function Flash({ view }: Pick<RunningSteps, 'view'>): ReactElement {
-  return <VerdictFlash verdict={useStore(view).verdict} isQuiet />;
+function Flash({ view, isMild }: Pick<RunningSteps, 'view'> & { readonly isMild: boolean }): ReactElement {
+  return <VerdictFlash verdict={useStore(view).verdict} isQuiet isMild={isMild} />;
 }
 
 const styles = StyleSheet.create({

@@ -57,6 +57,7 @@ function AssignedTune({
   return (
     <TuneStage
       {...{ running, scene, loop, input }}
+      hasSetVoicings
       testID={target}
       prompt={isAboutToStart ? 'Now with the band. It will count you in.' : undefined}
       strip={<Assignment running={running} pace={activity.pace} />}

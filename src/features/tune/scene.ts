@@ -1,5 +1,5 @@
 import type { Miss } from '@/core/practice/feedback/explainMiss';
-import { judgeOf, missIn } from '@/core/practice/judges/goodVoicing';
+import { type Grade, gradeOf, missIn } from '@/core/practice/judges/goodVoicing';
 import { hidesNotes, isHidden } from '@/core/practice/learning/uncovering';
 import type { Piece } from '@/core/practice/piece/piece';
 import { missOf, type Review } from '@/core/practice/take/review';
@@ -18,8 +18,8 @@ export interface Scene {
   /** The last attempt at `now`, and what was wrong with it. */
   readonly played?: readonly number[];
   readonly miss?: Miss;
-  /** It was a good voicing, but not the one shown. */
-  readonly isOtherVoicing?: boolean;
+  /** Set if that would have passed as any good voicing, and is only not the one shown. */
+  readonly otherVoicing?: Exclude<Grade['grade'], 'wrong'>;
   readonly review?: Review;
   /** The changes that went wrong, which are uncovered while a tune is learnt. */
   readonly slips: readonly number[];
@@ -39,7 +39,7 @@ export function sceneOf(piece: Piece, steps: StepsView, take: TakeView, isPickin
 function sceneOfSteps(piece: Piece, { now, next, round, isPinning, slips }: StepsView): Scene {
   const played = round.isUnclear ? undefined : round.lastAttempt?.notes;
   const miss = now && played && missIn(now, played, piece.acceptsAny || isPinning);
-  const isOtherVoicing = now && played && miss && judgeOf(now, true).accepts(played);
+  const grade = now && played && miss && gradeOf(now, played).grade;
   return {
     kind: 'steps',
     piece,
@@ -48,7 +48,7 @@ function sceneOfSteps(piece: Piece, { now, next, round, isPinning, slips }: Step
     place: now?.place,
     played,
     miss,
-    isOtherVoicing,
+    otherVoicing: grade === 'wrong' ? undefined : grade,
     slips,
     isCovered: isHidden(piece.task, now, slips),
     testID: `step:${now?.index}`,

@@ -1,5 +1,6 @@
 import type { Settings } from '@/core/learner/settings';
 import { keyInWords } from '@/core/music/harmony/keys';
+import { noteNames } from '@/core/practice/feedback/explainMiss';
 import type { Piece } from '@/core/practice/piece/piece';
 import type { TakePlan } from '@/core/practice/take/plan';
 import type { BarRange, PassageBar } from '@/core/tunes/band/passage';
@@ -48,8 +49,16 @@ export function statusOfBand({ phase, plan, bar, count, isOnSpeaker }: TakeView,
   return (bar.chorus === 0 && microphoneInTake(plan, isOnSpeaker)) || roundOf(plan, bar);
 }
 
-export function adviceIn({ miss, isOtherVoicing }: Scene): string | undefined {
-  return isOtherVoicing ? `Good, but not the voicing shown. ${miss?.advice}` : miss?.advice;
+const PRAISE = { good: 'Good', usable: 'That fits' } as const;
+
+/** No note of a voicing that fits the chord is called wrong, or missing from it. */
+export function adviceIn({ now, miss, otherVoicing }: Scene): string | undefined {
+  if (!now || !miss || !otherVoicing) return miss?.advice;
+  return `${PRAISE[otherVoicing]}, but not the voicing shown. From the bottom: ${noteNames(now, miss.answer)}.`;
+}
+
+export function statusOfPause({ pausedBar }: TakeView): string | undefined {
+  return pausedBar === undefined ? undefined : `Paused at bar ${pausedBar + 1}. Resume counts you back in.`;
 }
 
 export function statusOfSteps(

@@ -1,13 +1,17 @@
 import type { LocalDate } from '@/core/basics/localDate';
+import { ABANDON_AFTER_MS } from '@/core/learner/openSession';
 import type { Gain } from '@/core/practice/learning/gain';
 import type { Lesson } from '@/core/practice/learning/types';
 import type { Bookmark } from '@/core/practice/stepThrough/types';
+import type { PausedTake } from '@/core/practice/take/paused';
 
+import { platform } from '../platform';
 import { user } from '../stores/user';
 import { draftOf, dropDraftsBeginning, keepDraft } from './drafts';
 
 const PREFIX = 'steps.';
 const LESSON_PREFIX = `${PREFIX}lesson.`;
+const TAKE_PREFIX = `${PREFIX}take.`;
 const RESETS_SEEN = 'resetsSeenBySteps';
 
 /** A reset may also come from another tab or a backup, so it is looked for in the log. */
@@ -25,10 +29,10 @@ export function bookmarkIn(tuneId: string): Bookmark | undefined {
   return draftOf(PREFIX + tuneId);
 }
 
-/** `undefined` drops it, and the tune's lesson with it. */
+/** `undefined` drops it, and the tune's lesson and paused take with it. */
 export function keepBookmark(tuneId: string, bookmark: Bookmark | undefined): void {
   keepDraft(PREFIX + tuneId, bookmark);
-  if (!bookmark) keepDraft(LESSON_PREFIX + tuneId, undefined);
+  if (!bookmark) for (const prefix of [LESSON_PREFIX, TAKE_PREFIX]) keepDraft(prefix + tuneId, undefined);
 }
 
 type Version = Pick<Gain, 'tuneId' | 'changesId'>;
@@ -50,4 +54,23 @@ export function lessonIn({ tuneId, changesId }: Version, today: LocalDate): Less
 
 export function keepLesson({ tuneId, changesId }: Version, day: LocalDate, lesson: Lesson | undefined): void {
   keepDraft(LESSON_PREFIX + tuneId, lesson && ({ changesId, day, lesson } satisfies KeptLesson));
+}
+
+interface KeptTake {
+  readonly at: number;
+  readonly take: PausedTake;
+}
+
+/** It can be resumed for as long as a session of cards can. */
+export function pausedTakeIn(tuneId: string): PausedTake | undefined {
+  dropAllAfterReset();
+  const kept = draftOf<KeptTake>(TAKE_PREFIX + tuneId);
+  if (!kept) return undefined;
+  if (Math.abs(platform().clock.now() - kept.at) < ABANDON_AFTER_MS) return kept.take;
+  keepPausedTake(tuneId, undefined);
+  return undefined;
+}
+
+export function keepPausedTake(tuneId: string, take: PausedTake | undefined): void {
+  keepDraft(TAKE_PREFIX + tuneId, take && ({ at: platform().clock.now(), take } satisfies KeptTake));
 }

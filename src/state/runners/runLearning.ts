@@ -8,12 +8,12 @@ import type { LearningCommand, LearningOutcome, Lesson } from '@/core/practice/l
 import type { Piece } from '@/core/practice/piece/piece';
 import { only } from '@/core/practice/transition';
 
-import { keepLesson, lessonIn } from '../actions/bookmarks';
 import { platform } from '../platform';
 import { createStore, type Store, watch } from '../stores/createStore';
 import { time } from '../stores/today';
 import { commit, user } from '../stores/user';
 import { runMachine } from './runMachine';
+import type { Keeping } from './tuneKeeping';
 
 export interface LearningView {
   readonly known: KnownTune;
@@ -32,11 +32,15 @@ export interface RunningLearning {
 }
 
 /** `onLesson` is told whenever there is something else to play. */
-export function runLearning({ tuneId, form, isAssigned }: Piece, onLesson: () => void): RunningLearning {
+export function runLearning(
+  { tuneId, form }: Piece,
+  keeping: Keeping,
+  onLesson: () => void,
+): RunningLearning {
   const path = pathOf(form);
   const version = { tuneId, changesId: form.changesId };
   const today = (): string => localDateAt(platform().clock.now());
-  const kept = isAssigned ? undefined : lessonIn(version, today());
+  const kept = keeping.found.lesson;
   const view = createStore<LearningView>({ ...knowledge(), ...inHand(kept) });
 
   function knowledge(): Pick<LearningView, 'known' | 'standing'> {
@@ -63,7 +67,7 @@ export function runLearning({ tuneId, form, isAssigned }: Piece, onLesson: () =>
       if (lesson === before) return;
       view.set(inHand(lesson));
       onLesson();
-      if (!isAssigned) keepLesson(version, today(), lesson);
+      keeping.keepLesson(lesson, today());
     },
     carryOut: ({ gain }) => commit({ type: 'tuneLearned', gain: { ...version, ...gain } }),
   });

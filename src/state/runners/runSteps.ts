@@ -12,14 +12,13 @@ import type { Lap, StepsCommand, StepsOutcome, StepsState } from '@/core/practic
 import { only } from '@/core/practice/transition';
 import type { PassageChange } from '@/core/tunes/band/passage';
 
-import { bookmarkIn, keepBookmark } from '../actions/bookmarks';
-import { recordRun } from '../actions/runs';
 import { platform } from '../platform';
 import { createStore, type Store } from '../stores/createStore';
 import { learnPiano } from '../stores/knownPiano';
 import { user } from '../stores/user';
 import { runMachine } from './runMachine';
 import { listenForAnswers, type SessionCommand } from './runSession';
+import type { Keeping } from './tuneKeeping';
 
 export interface StepsView {
   readonly round: Round;
@@ -64,10 +63,14 @@ function viewOf({ piece, session, changes, laps, slips, takesCoda, isPinning }: 
   };
 }
 
-export function runSteps(piece: Piece, onPin: (pin: Pin) => void, onLap: (lap: Lap) => void): RunningSteps {
+export function runSteps(
+  piece: Piece,
+  keeping: Keeping,
+  onPin: (pin: Pin) => void,
+  onLap: (lap: Lap) => void,
+): RunningSteps {
   const { clock } = platform();
-  const bookmark = piece.isAssigned ? undefined : bookmarkIn(piece.tuneId);
-  const first = beginSteps(piece, user.now.settings.waitForMe, bookmark, clock.elapsed());
+  const first = beginSteps(piece, user.now.settings.waitForMe, keeping.found.bookmark, clock.elapsed());
   const view = createStore(viewOf(first));
   const latched = createKeyLights();
   const { send, clearTimers } = runMachine<StepsState, StepsCommand | SessionCommand, StepsOutcome>({
@@ -79,11 +82,11 @@ export function runSteps(piece: Piece, onPin: (pin: Pin) => void, onLap: (lap: L
       view.set(viewOf(state));
     },
     carryOut(outcome) {
-      if (outcome.type === 'record') recordRun(outcome.run);
+      if (outcome.type === 'record') keeping.record(outcome.run);
       else if (outcome.type === 'pin') onPin(outcome.pin);
       else if (outcome.type === 'lapped') onLap(outcome.lap);
       else if (outcome.type === 'learnPiano') learnPiano(outcome.news);
-      else if (!piece.isAssigned) keepBookmark(piece.tuneId, outcome.bookmark);
+      else keeping.keepBookmark(outcome.bookmark);
     },
   });
 

@@ -2,13 +2,14 @@ import { localDateAt } from '@/core/basics/localDate';
 import { createKeyLights, type KeyLights } from '@/core/input/capture/keyLights';
 import type { Cue } from '@/core/ports/band';
 import type { Unsubscribe } from '@/core/ports/notes';
+import type { Piece } from '@/core/practice/piece/piece';
 import type { Rung } from '@/core/practice/take/earnings';
 import { NO_TAKE, step } from '@/core/practice/take/machine';
+import { isTakeOf } from '@/core/practice/take/paused';
 import type { Position } from '@/core/practice/take/position';
 import type { Take, TakeCommand, TakeOutcome, TakeState } from '@/core/practice/take/types';
 import { only } from '@/core/practice/transition';
 
-import { recordRun } from '../actions/runs';
 import { cutOwnSoundShort, expectOwnSound, soundKey } from '../actions/sound';
 import { platform } from '../platform';
 import { createStore, type Store, watch } from '../stores/createStore';
@@ -18,12 +19,16 @@ import { notify } from '../stores/notice';
 import { user } from '../stores/user';
 import { createBandstand } from './bandstand';
 import { runMachine } from './runMachine';
+import type { Keeping } from './tuneKeeping';
 import { watchForSpeaker } from './watchForSpeaker';
 
 /** Flat, so that neither a note nor a glance at the clock causes a render. */
 export type TakeView = Partial<
   Position & Pick<Take, 'plan' | 'phase' | 'isOnSpeaker'> & Pick<TakeState, 'review'>
->;
+> & {
+  /** Where a take from an earlier visit would resume. */
+  readonly pausedBar?: number;
+};
 
 export interface RunningTake {
   readonly view: Store<TakeView>;
@@ -38,15 +43,18 @@ export interface RunningTake {
 const BAND_EVENTS = { started: 'bandStarted', failed: 'bandFailed', halted: 'paused' } as const;
 const NO_SOUND = 'The band couldn’t start. Check the sound output and try again.';
 
-function viewOf({ take, review }: TakeState): TakeView {
+function viewOf({ take, review, paused }: TakeState): TakeView {
   const { count, bar, now, next, isSounding } = take?.position ?? {};
   const { plan, phase, isOnSpeaker } = take ?? {};
-  return { plan, phase, isOnSpeaker, count, bar, now, next, isSounding, review };
+  const pausedBar = take ? undefined : paused?.from.bar;
+  return { plan, phase, isOnSpeaker, count, bar, now, next, isSounding, review, pausedBar };
 }
 
-export function runTake(onClimb: (rung: Rung) => void): RunningTake {
+export function runTake(piece: Piece, keeping: Keeping, onClimb: (rung: Rung) => void): RunningTake {
   const { clock, midi, onForegroundChange } = platform();
-  const view = createStore(viewOf(NO_TAKE));
+  const { take: found } = keeping.found;
+  const first = found && isTakeOf(piece, found) ? { ...NO_TAKE, paused: found } : NO_TAKE;
+  const view = createStore(viewOf(first));
   const latched = createKeyLights();
   const band = createBandstand((news) => {
     // The microphone may be listening for the next step by the time that a demonstration's ending is played.
@@ -101,19 +109,20 @@ export function runTake(onClimb: (rung: Rung) => void): RunningTake {
       case 'soundPad':
         return soundPad(outcome.notes);
       case 'record':
-        return recordRun(outcome.run);
+        return keeping.record(outcome.run);
       case 'climb':
         return onClimb(outcome.rung);
     }
   }
 
   const { send, clearTimers } = runMachine<TakeState, TakeCommand & { seconds?: number }, TakeOutcome>({
-    first: only(NO_TAKE),
+    first: only(first),
     step: (state, command) =>
       step(state, { seconds: secondsAt(clock.elapsed()), today: localDateAt(clock.now()), ...command }),
-    show(state) {
+    show(state, before) {
       latched.setAll(state.take?.latched ?? []);
       view.set(viewOf(state));
+      if (state.paused !== before.paused) keeping.keepTake(state.paused);
     },
     carryOut,
   });
@@ -140,7 +149,7 @@ export function runTake(onClimb: (rung: Rung) => void): RunningTake {
     ];
     return () => {
       for (const stop of stops) stop();
-      send({ type: 'stopped' });
+      send({ type: 'left' });
       // The last chord rings on under a review.
       stopBand();
       clearTimers();

@@ -1,3 +1,4 @@
+import { localDateAt } from '@/core/basics/localDate';
 import { acceptsAnyVoicing, DEFAULT_SETTINGS, melodySetting } from '@/core/learner/settings';
 import type { Unsubscribe } from '@/core/ports/notes';
 import { lessonPiece, overridesStep } from '@/core/practice/learning/lessonPiece';
@@ -9,7 +10,7 @@ import type { TakeRequest } from '@/core/practice/take/plan';
 import type { TuneChoice, TuneSetup } from '@/core/practice/tuneSetup';
 import type { Pace } from '@/core/tunes/pace/paceOf';
 
-import { keepPins, keepTuneSetup, tuneSetupOf } from '../actions/runs';
+import { keepPins, tuneSetupOf } from '../actions/runs';
 import { platform } from '../platform';
 import { createStore, type Store, watch } from '../stores/createStore';
 import { keyboard } from '../stores/keyboard';
@@ -18,6 +19,7 @@ import { user } from '../stores/user';
 import { type RunningLearning, runLearning } from './runLearning';
 import { type RunningSteps, runSteps } from './runSteps';
 import { type RunningTake, runTake } from './runTake';
+import { keepingOf, KEPT_BY_LESSON } from './tuneKeeping';
 
 export interface RunningTune {
   /** The piece is the tune as it is set up, or as a step of learning asks for it. */
@@ -44,16 +46,19 @@ export function runTune(
   const { voicingStyle, groove, reach } = user.now.settings;
   const usual = { style: voicingStyle, feel: pace.feel ?? groove, bpm: pace.bpm };
   const setup = setupFor(tune.form, usual, { ...tuneSetupOf(tune.tuneId), ...assigned });
-  const isAssigned = assigned !== undefined;
-  let own = pieceOf({ ...tune, setup, reach, isAssigned, acceptsAny: acceptsAnyVoicing(user.now.settings) });
-  const learning = runLearning(own, () => become(own));
+  const version = { tuneId: tune.tuneId, changesId: tune.form.changesId };
+  const keeping = assigned ? KEPT_BY_LESSON : keepingOf(version, localDateAt(platform().clock.now()));
+  const acceptsAny = acceptsAnyVoicing(user.now.settings);
+  let own = pieceOf({ ...tune, setup, reach, acceptsAny, hasTaughtPins: assigned !== undefined });
+  const learning = runLearning(own, keeping, () => become(own));
   const view = createStore({ piece: asked(own) });
   const steps = runSteps(
     view.now.piece,
+    keeping,
     (pin) => changePins([pin]),
     (lap) => learning.send({ type: 'lapped', lap }),
   );
-  const take = runTake(adopt);
+  const take = runTake(view.now.piece, keeping, adopt);
 
   /** A take is of the step's whole part, whatever is being mended. */
   function asked(voiced: Piece, isTake = false): Piece {
@@ -73,7 +78,7 @@ export function runTune(
     const fresh = newIn(choice, own.setup);
     if (!fresh) return;
     become(withChoice(own, fresh));
-    if (!isAssigned) keepTuneSetup(tune.tuneId, fresh);
+    keeping.keepSetup(fresh);
   }
 
   /** A review stays up until the pianist chooses other notes or bars. */
@@ -122,11 +127,11 @@ export function runTune(
     const hasKeyboard = keyboard.now.connection.status === 'connected';
     const isByMicrophone = ['opening', 'listening'].includes(microphone.now.status);
     const help =
-      piece.task || isAssigned
+      piece.task || assigned
         ? ({ ladder: 'off', hasPiano: false } as const)
         : { ladder, hasPiano: demoPiano };
     // A lesson's tune is the same for everyone.
-    const hasMelody = (isAssigned ? DEFAULT_SETTINGS : user.now.settings)[melodySetting(piece.setup.style)];
+    const hasMelody = (assigned ? DEFAULT_SETTINGS : user.now.settings)[melodySetting(piece.setup.style)];
     return { piece, ...help, hasMelody, hasKeyboard, isByMicrophone, seed: platform().newSeed() };
   }
 
@@ -136,6 +141,8 @@ export function runTune(
       take.attend(),
       learning.attend(),
       watch(take.view, 'review', learnFromTake),
+      // Whoever steps through has given up a paused take.
+      watch(steps.view, 'last', () => steps.view.now.last && take.send({ type: 'pauseDropped' })),
       watch(user, 'settings', followSettings),
     ];
     return () => stops.forEach((stop) => stop());

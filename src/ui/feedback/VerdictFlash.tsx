@@ -9,23 +9,25 @@ import { usePalette } from '../theme/usePalette';
 const FLASH_MS = 900;
 const FADED = 0.25;
 
-/** `isQuiet` gives a right answer only its border, for when they come in quick succession. */
-export function VerdictFlash({
-  verdict,
-  isQuiet,
-}: {
-  verdict: Verdict | undefined;
-  isQuiet?: boolean;
-}): ReactElement | null {
-  return verdict ? (
-    <Flash key={verdict.id} isRight={verdict.isRight} startsFaded={Boolean(isQuiet && verdict.isRight)} />
-  ) : null;
+interface Props {
+  readonly verdict: Verdict | undefined;
+  /** A right answer has only its border, for when they come in quick succession. */
+  readonly isQuiet?: boolean;
+  /** An answer that does not pass was still good playing, and is not shown in red. */
+  readonly isMild?: boolean;
+}
+
+type Tone = 'right' | 'wrong' | 'brass';
+
+export function VerdictFlash({ verdict, isQuiet, isMild }: Props): ReactElement | null {
+  if (!verdict) return null;
+  const tone = verdict.isRight ? 'right' : isMild ? 'brass' : 'wrong';
+  return <Flash key={verdict.id} tone={tone} startsFaded={Boolean(isQuiet) && tone !== 'wrong'} />;
 }
 
 /** The colour comes at once, then pales to leave a border, so that the notes are read on paper. */
-function Flash({ isRight, startsFaded }: { isRight: boolean; startsFaded: boolean }): ReactElement {
+function Flash({ tone, startsFaded }: { tone: Tone; startsFaded: boolean }): ReactElement {
   const palette = usePalette();
-  const tone = isRight ? 'right' : 'wrong';
   const [isFaded, setIsFaded] = useState(startsFaded);
   useEffect(() => {
     const timer = setTimeout(() => setIsFaded(true), FLASH_MS);
@@ -33,7 +35,7 @@ function Flash({ isRight, startsFaded }: { isRight: boolean; startsFaded: boolea
   }, []);
   return (
     <View
-      testID={isRight ? 'verdict-correct' : 'verdict-wrong'}
+      testID={tone === 'right' ? 'verdict-correct' : 'verdict-wrong'}
       style={[styles.border, { borderColor: palette[tone] }]}
     >
       <View style={{ flex: 1, opacity: isFaded ? FADED : 1, backgroundColor: palette[`${tone}Wash`] }} />

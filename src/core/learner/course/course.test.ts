@@ -30,8 +30,11 @@ function changesIn(tune) {
   const form = formOfTune(builtInTune(tune.id));
   const { setup } = arrangementOf(tune);
   expect(setupFor(form, setup, setup)).toEqual(setup);
-  return passageIn(pieceOf({ tuneId: tune.id, form, setup, reach: USUAL_REACH, isAssigned: true }), 1, false)
-    .changes;
+  return passageIn(
+    pieceOf({ tuneId: tune.id, form, setup, reach: USUAL_REACH, hasTaughtPins: true }),
+    1,
+    false,
+  ).changes;
 }
 
 describe('progressions', () => {

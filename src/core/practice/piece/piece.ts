@@ -22,8 +22,8 @@ export interface Piece extends Sheet {
   readonly changes: readonly VoicedChange[];
   /** Set while the tune is being learnt. */
   readonly task?: Task;
-  /** It is a step of a lesson, which keeps the pianist's place and counts for the streak itself. */
-  readonly isAssigned?: boolean;
+  /** A lesson sets its voicings with pins, which are not the pianist's own. */
+  readonly hasTaughtPins?: boolean;
 }
 
 const DECIDE_THE_NOTES = ['key', 'inAllKeys', 'style', 'startOn', 'pins'] as const;
@@ -32,7 +32,6 @@ const DECIDE_THE_NOTES = ['key', 'inAllKeys', 'style', 'startOn', 'pins'] as con
 const entryBarOf = ({ style, loop }: TuneSetup): number | undefined =>
   style === 'melody' ? loop?.first : undefined;
 
-/** A lesson sets its voicings with pins, which are not the pianist's own. */
 function asTaught(change: VoicedChange, { setup, reach }: Pick<Piece, 'setup' | 'reach'>): VoicedChange {
   const { name, chord, isPinned } = change;
   const taught = isPinned && setup.pins.find(({ symbol }) => symbol === chord.symbol)?.taught;
@@ -62,7 +61,7 @@ export function pieceOf(tune: Omit<Piece, keyof Sheet | 'changes'>): Piece {
     ...tune,
     ...sheet,
     bars,
-    changes: tune.isAssigned ? changes.map((change) => asTaught(change, tune)) : changes,
+    changes: tune.hasTaughtPins ? changes.map((change) => asTaught(change, tune)) : changes,
   };
 }
 
@@ -100,12 +99,11 @@ export function passageIn(piece: Piece, choruses: number, endsTune = true): Pass
 }
 
 export function runOf(
-  { tuneId, title, form, setup, isAssigned }: Piece,
+  { tuneId, title, form, setup }: Piece,
   outcome: Pick<Run, 'pace' | 'chords' | 'faults' | 'bars' | 'rhythm' | 'isSession' | 'setsTempo'>,
 ): Run {
   const { style, loop } = setup;
   const key = setup.inAllKeys ? ALL_TWELVE : setup.key;
-  const isSession = outcome.isSession && !isAssigned;
   return {
     tuneId,
     title,
@@ -114,6 +112,5 @@ export function runOf(
     style,
     ...(loop && { loop }),
     ...outcome,
-    isSession,
   };
 }

@@ -31,6 +31,22 @@ test('with nothing to hear the pianist on, there is no review', () => {
   expect(take.state().review).toBeUndefined();
 });
 
+test('a take that was left goes on from plain data, and each chord is logged once', () => {
+  const take = story({ rhythm: 'whole' });
+  take.play(0, DM9, 3);
+  take.until(4.2);
+  take.tell('left');
+  const paused = JSON.parse(JSON.stringify(take.state().paused));
+  const later = story({ bpm: 60 }, {}, undefined, paused);
+  later.play(4, G13, 3);
+  later.play(8, CMAJ9, 3);
+  later.finish();
+  const { review } = later.state();
+  expect([later.showings(), review.cleanChoruses, review.plan.piece.setup.bpm]).toEqual([CLEAN, 1, 120]);
+  expect([...take.runs(), ...later.runs()].map(({ chords }) => chords)).toEqual([1, 2]);
+  expect(later.state().paused).toBeUndefined();
+});
+
 test('the on-screen piano strikes a chord with its last key', () => {
   const take = story({}, { hasKeyboard: false });
   take.until(-2);

@@ -6,6 +6,7 @@ import { chain, only, type Transition } from '../transition';
 import { countInOf, forSpeaker, withAudibleCountIn } from './byMicrophone';
 import { type Recorded, rungEarned, unrecordedRun } from './earnings';
 import { opensAt } from './judgeTake';
+import { putAway, takenOut } from './paused';
 import {
   cuesFrom,
   planDemonstration,
@@ -59,6 +60,10 @@ function stepAtRest(state: TakeState, event: TakeEvent): TakeTransition {
     case 'againAsked':
       if (review && needsAnotherGo(review)) return begin(state, { ...review.plan, seed: event.request.seed });
       return stepAtRest(state, { ...event, type: 'playAsked' });
+    case 'resumeAsked': {
+      const take = state.paused && takenOut(state.paused, event.request);
+      return take ? countIn(state, take) : stepAtRest(state, { ...event, type: 'playAsked' });
+    }
     case 'listenAsked':
       return begin(state, planDemonstration(event.request));
     case 'sampleAsked':
@@ -67,8 +72,10 @@ function stepAtRest(state: TakeState, event: TakeEvent): TakeTransition {
       return review ? begin(state, planDetour(event.request, review.plan.piece, event.bars)) : only(state);
     case 'playBackAsked':
       return review ? begin(state, planPlayBack(review.plan, review.notes, lastBeatOf(review))) : only(state);
+    case 'pauseDropped':
+      return only({ ...state, paused: undefined });
     case 'reviewClosed':
-      return only({ ...state, review: undefined });
+      return only({ ...state, review: undefined, paused: undefined });
     default:
       return only(state);
   }
@@ -120,10 +127,15 @@ function stepUnderWay(state: TakeState, take: Take, event: TakeEvent): TakeTrans
   }
 }
 
+/** Listening leaves a paused take as it is. */
+function withPaused(state: TakeState, { purpose }: TakePlan, take?: Take): TakeState {
+  return purpose === 'listening' ? state : { ...state, paused: take && putAway(take) };
+}
+
 function begin(state: TakeState, plan: TakePlan): TakeTransition {
   const [from] = plan.passage.bars;
   if (!from) return only(state);
-  return countIn(state, {
+  return countIn(withPaused(state, plan), {
     plan,
     phase: 'loading',
     from,
@@ -233,7 +245,7 @@ function halted(take: Take, phase: 'paused' | 'disconnected', { seconds }: Momen
 function pause(state: TakeState, take: Take): TakeTransition {
   const timer = state.timer + 1;
   return {
-    state: { ...state, timer, take },
+    state: { ...withPaused(state, take.plan, take), timer, take },
     effects: [{ type: 'stopBand' }, { type: 'startTimer', id: timer, ms: REST_MS }],
   };
 }
@@ -248,16 +260,15 @@ function stop(state: TakeState, take: Take, moment: Moment): TakeTransition {
 function end(state: TakeState, take: Take, score: Score, moment: Moment): TakeTransition {
   const review = hasResults(score) ? reviewOf(take.plan, score) : state.review;
   const { state: recorded, effects } = earn(take, score, moment);
-  return {
-    state: { ...state, take: undefined, review, uncounted: { ...recorded.credit, isCounted: false } },
-    effects,
-  };
+  const uncounted = { ...recorded.credit, isCounted: false };
+  return { state: { ...withPaused(state, take.plan), take: undefined, review, uncounted }, effects };
 }
 
 /** Records a paused take as far as it has got. */
 function keep(state: TakeState, take: Take, moment: Moment): TakeTransition {
   const { state: recorded, effects } = earn(take, upToLastPlayed(take.score), moment);
-  return { state: { ...state, take: { ...take, recorded } }, effects };
+  const kept = { ...take, recorded };
+  return { state: { ...withPaused(state, take.plan, kept), take: kept }, effects };
 }
 
 function earn({ plan, recorded }: Take, score: Score, { today }: Moment): Transition<Recorded, TakeOutcome> {

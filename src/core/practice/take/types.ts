@@ -5,6 +5,7 @@ import type { Credit } from '../piece/credit';
 import type { Run } from '../run';
 import type { StartTimer, TimerFired, Transition } from '../transition';
 import type { Recorded, Rung } from './earnings';
+import type { PausedTake } from './paused';
 import type { TakePlan, TakeRequest } from './plan';
 import type { Position } from './position';
 import type { Review } from './review';
@@ -32,6 +33,8 @@ export interface TakeState {
   readonly take?: Take;
   /** The last take's. It waits behind the band until there is another, so a false start loses nothing. */
   readonly review?: Review;
+  /** The take as it last halted. With none under way, it is from an earlier visit, and may be resumed. */
+  readonly paused?: PausedTake;
   /** The chords of earlier takes that were too short to be sessions. They add up. */
   readonly uncounted: Credit;
   /** The id of the latest timer. */
@@ -40,11 +43,11 @@ export interface TakeState {
 
 export type TakeCommand =
   | {
-      readonly type: 'playAsked' | 'againAsked' | 'listenAsked' | 'sampleAsked';
+      readonly type: 'playAsked' | 'againAsked' | 'resumeAsked' | 'listenAsked' | 'sampleAsked';
       readonly request: TakeRequest;
     }
   | { readonly type: 'detourAsked'; readonly request: TakeRequest; readonly bars: BarRange }
-  | { readonly type: 'playBackAsked' | 'reviewClosed' }
+  | { readonly type: 'playBackAsked' | 'reviewClosed' | 'pauseDropped' }
   | { readonly type: 'paused' | 'resumed' | 'stopped' | 'left' }
   | { readonly type: 'bandStarted' | 'bandFailed' }
   | { readonly type: 'keyboardLost' | 'keyboardFound' }

@@ -11,9 +11,9 @@ import { usePalette } from '@/ui/theme/usePalette';
 /** A progression's symbols, with the one in hand picked out. */
 export function ChordRow({ chords, index }: { chords: readonly Subject[]; index: number }): ReactElement {
   const { brass, brassWash } = usePalette();
-  const { isTablet } = useLayout();
+  const { isTablet, width, height } = useLayout();
   return (
-    <View style={[styles.row, { maxHeight: isTablet ? 200 : 96 }]}>
+    <View style={[styles.row, width > height && styles.besideStaff, { maxHeight: isTablet ? 200 : 96 }]}>
       {pageOf(chords, index).map((at) => {
         const chord = chords[at];
         const top = chord && topNoteAsked(chord);
@@ -37,9 +37,11 @@ export function ChordRow({ chords, index }: { chords: readonly Subject[]; index:
 
 const styles = StyleSheet.create({
   row: { flex: 1, flexDirection: 'row', marginHorizontal: -SPACE.s, marginBottom: SPACE.xs },
+  besideStaff: { marginRight: 0 },
   chord: {
     flex: 1,
-    padding: SPACE.xs,
+    paddingVertical: SPACE.xs,
+    paddingHorizontal: SPACE.xs + 2,
     borderRadius: RADIUS.control,
     borderWidth: 2,
     borderColor: 'transparent',

@@ -7,17 +7,18 @@ import { goBack } from '@/state/actions/navigation';
 import { Button } from '@/ui/controls/Button';
 import { Meter } from '@/ui/controls/Meter';
 import { Text } from '@/ui/controls/Text';
-import { SPACE } from '@/ui/theme/tokens';
+import { SPACE, useLayout } from '@/ui/theme/tokens';
 
 import { partOfLesson } from './lessonWords';
 
 /** The way out, which part of the lesson this is, and how much of it is done. */
 export function LessonBar({ lesson }: { lesson: Lesson }): ReactElement {
+  const { isTablet } = useLayout();
   return (
     <>
       <Button kind="icon" icon="close" label="Leave lesson" onPress={() => goBack('/')} />
       <View style={styles.progress}>
-        <Text kind="small" numberOfLines={1} maxFontSizeMultiplier={1}>
+        <Text kind={isTablet ? 'body' : 'small'} color="softInk" numberOfLines={1} maxFontSizeMultiplier={1}>
           {partOfLesson(lesson)}
         </Text>
         <Meter label="Lesson progress" value={Math.round(100 * shareDone(lesson))} max={100} />

@@ -12,6 +12,7 @@ import { type Layout, useLayout } from '@/ui/theme/tokens';
 import { Answers } from './Answers';
 import { Desk } from './Desk';
 import { Example } from './Example';
+import { chordSpeltIn } from './lessonWords';
 import { Page, Prose } from './Page';
 
 const MOST_EXAMPLES = 4;
@@ -36,10 +37,10 @@ export function ReadingStep({ lesson, stageId, onContinue }: Props): ReactElemen
   const next = first + page.length;
   const turnPage = next < paragraphs.length ? () => setFirst(next) : onContinue;
   const examples = useMemo(() => chordsReadOf(stageId, reach).slice(0, MOST_EXAMPLES), [stageId, reach]);
-  const hasExample = examples.length > 0;
+  const onKeys = chordSpeltIn(page, examples);
   const buttons = (
     <>
-      {hasExample && (
+      {onKeys && (
         <Button icon="listen" label="Listen" onPress={() => playOrOfferSound(() => demonstrate(examples))} />
       )}
       <Answers usual={{ label: 'Continue', testID: 'continue', onPress: turnPage }} />
@@ -47,7 +48,7 @@ export function ReadingStep({ lesson, stageId, onContinue }: Props): ReactElemen
   );
   return (
     <Desk lesson={lesson} buttons={buttons}>
-      <Page title={title} picture={hasExample ? <Example chords={examples} /> : undefined}>
+      <Page title={title} picture={onKeys && <Example chords={examples} onKeys={onKeys} />}>
         {page.map((paragraph) => (
           <Prose key={paragraph}>{paragraph}</Prose>
         ))}

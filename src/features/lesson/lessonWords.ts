@@ -1,6 +1,7 @@
 import { STAGES, unitById } from '@/core/learner/course/units';
 import { isPlanned } from '@/core/learner/today/machine/steps';
 import type { Lesson, Planned, Playing } from '@/core/learner/today/machine/types';
+import { withMusicSigns } from '@/core/music/theory/notes';
 import type { CardFace } from '@/core/practice/feedback/cardFace';
 import { listed, noteNames } from '@/core/practice/feedback/explainMiss';
 import type { Round } from '@/core/practice/session/types';
@@ -26,9 +27,18 @@ function partOf(step: Planned): string {
 
 /** The line over the progress bar. */
 export function partOfLesson({ steps: [step] }: Lesson): string {
-  if (!step || step.kind === 'offer') return 'Today’s lesson';
-  if (!isPlanned(step)) return 'Finding your level';
+  if (!step) return 'Lesson complete';
+  if (step.kind === 'offer') return 'Today’s lesson';
+  if (!isPlanned(step)) return 'Finding your place';
   return [partOf(step), topicOf(step)].filter(Boolean).join(' · ');
+}
+
+/** The chord that these words spell out first, as in "Dm9 is F A C E", or else the first of all. */
+export function chordSpeltIn(paragraphs: readonly string[], chords: readonly Subject[]): Subject | undefined {
+  const words = paragraphs.join(' ').split(' ');
+  const spelt = words.filter((_, at) => words[at + 1] === 'is');
+  const [first] = spelt.flatMap((word) => chords.filter(({ name }) => withMusicSigns(name.symbol) === word));
+  return first ?? chords[0];
 }
 
 /** "Left hand: C G. Right hand: E B." */

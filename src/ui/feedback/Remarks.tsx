@@ -1,5 +1,7 @@
 import type { ReactElement } from 'react';
 
+import { withNotesTied } from '@/core/music/theory/unbroken';
+
 import { Text } from '../controls/Text';
 import { useLayout } from '../theme/tokens';
 import { LiveRegion } from './announce';
@@ -22,12 +24,12 @@ export function Remarks({ explanation = '', status, isGood, lines }: Props): Rea
     <LiveRegion style={{ height: line.lineHeight * lines, justifyContent: 'center' }}>
       {explanation !== '' && (
         <Text testID="explanation" color="wrong" numberOfLines={status === '' ? lines : 2} {...look}>
-          {explanation}
+          {withNotesTied(explanation)}
         </Text>
       )}
       {status !== '' && (
         <Text color={isGood ? 'right' : 'softInk'} {...look}>
-          {status}
+          {withNotesTied(status)}
         </Text>
       )}
     </LiveRegion>

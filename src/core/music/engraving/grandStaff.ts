@@ -10,6 +10,8 @@ export interface Bar {
   readonly caption: string;
   /** A hand that is written on the other's staff, which the caption then says. */
   readonly hand?: Hand;
+  /** The least that it takes. Without it there is room for any card. */
+  readonly width?: number;
 }
 
 interface EngravedBar {
@@ -37,6 +39,7 @@ const ROOM = { top: -3.6, bottom: BOTTOM + 3 };
 const FIRST_BAR = 4.4;
 const BAR_WIDTH = 10.6;
 const BAR_PADDING = 0.6;
+const CLOSE = { leastWidth: 6, padding: 1, letterWidth: CAPTION_SIZE * 0.6 };
 const LINE = 0.09;
 const OCTAVE_SIGNS = [
   [0, ''],
@@ -57,14 +60,14 @@ const SIGNS = [
 /** Only a chord that spans most of the keyboard, or a fistful of seconds, makes the frame grow. */
 export function engraveGrandStaff(written: readonly Bar[]): GrandStaff {
   let right = FIRST_BAR;
-  const bars = written.map(({ notes, caption, hand }): EngravedBar => {
+  const bars = written.map((bar): EngravedBar => {
+    const { notes, width = BAR_WIDTH } = bar;
     const left = right;
     const fitted = notes.length > 0 ? inReadableOctave(notes) : undefined;
-    right += Math.max(BAR_WIDTH, fitted ? widthOf(fitted.chord.box) + 2 * BAR_PADDING : 0);
+    right += Math.max(width, fitted ? widthOf(fitted.chord.box) + 2 * BAR_PADDING : 0);
     if (!fitted) return { left, right, caption: '' };
     const offset = (left + right - fitted.chord.box.left - fitted.chord.box.right) / 2;
-    const words = [caption, hand && `${hand}.H.`, fitted.sign].filter(Boolean).join(' ');
-    return { left, right, caption: words, chord: { ...fitted.chord, offset } };
+    return { left, right, caption: captionOf(bar, fitted.sign), chord: { ...fitted.chord, offset } };
   });
 
   const staffLines = Object.values(STAFF_TOPS).flatMap((top) =>
@@ -90,6 +93,22 @@ export function engraveGrandStaff(written: readonly Bar[]): GrandStaff {
     bars,
     captionY,
   };
+}
+
+/** A width that holds each of these bars. Set that close, a row of chords is drawn a third larger. */
+export function closeWidthOf(bars: readonly Bar[]): number {
+  const widths = bars.map((bar) => {
+    const { chord, sign } = inReadableOctave(bar.notes);
+    return Math.max(
+      widthOf(chord.box) + 2 * CLOSE.padding,
+      captionOf(bar, sign).length * CLOSE.letterWidth + CLOSE.padding,
+    );
+  });
+  return Math.max(CLOSE.leastWidth, ...widths);
+}
+
+function captionOf({ caption, hand }: Bar, octaveSign: string): string {
+  return [caption, hand && `${hand}.H.`, octaveSign].filter(Boolean).join(' ');
 }
 
 function inReadableOctave(notes: readonly WrittenNote[]): { chord: EngravedChord; sign: string } {

@@ -2,6 +2,7 @@
 import { listed } from '@/core/basics/listed';
 import { chromaOf, readChord } from '@/core/music/theory/chordSymbol';
 import { withMusicSigns } from '@/core/music/theory/notes';
+import { withNotesTied } from '@/core/music/theory/unbroken';
 import { idOfQuestion } from '@/core/practice/topNote/question';
 import { progressionId, progressionOf } from '../progressions';
 import { PROGRESSION_KINDS, type ProgressionKind, type ProgressionKindId } from '../progressionTable';
@@ -69,10 +70,6 @@ export const progressionsLater = (
   kindId: ProgressionKindId,
   groups: readonly string[] = OTHER_KEYS,
 ): Draft[] => groups.map((keys) => later(progression(kindId, keys)));
-
-/** A chord's notes, such as "F A C E", are kept on one line. */
-const withNotesTied = (paragraph: string): string =>
-  paragraph.replace(/\b[A-G][♭♯]?( [A-G][♭♯]?(?!\w))+/g, (notes) => notes.replaceAll(' ', '\u00a0'));
 
 export function unit(about: Omit<Unit, 'stages'>, drafts: readonly Draft[]): Unit {
   const words = about.words.map(withNotesTied);

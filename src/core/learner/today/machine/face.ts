@@ -1,4 +1,4 @@
-import type { Bar } from '@/core/music/engraving/grandStaff';
+import { type Bar, closeWidthOf } from '@/core/music/engraving/grandStaff';
 import { voicingBar } from '@/core/music/engraving/voicingBar';
 import { type CardFace, faceOf, topNoteBar } from '@/core/practice/feedback/cardFace';
 import { missOf } from '@/core/practice/feedback/cardFeedback';
@@ -44,5 +44,8 @@ function barsOf(chords: readonly Subject[], help: Help, round: Round, face: Card
 /** What a step gives away of the chord in hand. */
 export function lessonFace(chords: readonly Subject[], chord: Subject, help: Help, round: Round): CardFace {
   const face = help === 'shown' ? shownFace(chord, round) : faceOf(chord, help, round);
-  return chords.length > 1 ? { ...face, bars: barsOf(chords, help, round, face) } : face;
+  if (chords.length === 1) return face;
+  // Under a top note the staff has whatever was played, so its width cannot be known ahead.
+  const width = chord.underTop ? undefined : closeWidthOf(chords.map((each) => voicingBar(each, '')));
+  return { ...face, bars: barsOf(chords, help, round, face).map((bar) => ({ ...bar, width })) };
 }

@@ -32,13 +32,12 @@ test('Start saves a preset’s edits, and its deletion can be undone', async ({ 
   for (const name of ['Options for Dominant Focus (2)', 'Edit']) await button(page, name).click();
   await checkbox(page, 'A forms').click();
   await start(page);
-  await button(page, 'Skip tour').click();
+  await button(page, 'Skip tutorial').click();
   await page.goto('/');
   const own = button(page, /^\w+ \w+ \(2\)/);
   const both = [/Dominant Focus.*A forms/, /Altered Dominants/];
   await expect(own).toHaveText(both);
-  for (const name of ['Options for Dominant Focus (2)', 'Delete', 'Delete preset'])
-    await button(page, name).click();
+  for (const name of ['Options for Dominant Focus (2)', 'Delete']) await button(page, name).click();
   await expect(own).toHaveCount(1);
   await button(page, 'Undo').click();
   await page.reload();

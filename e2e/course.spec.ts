@@ -16,7 +16,7 @@ test('a stage taken from the map is ticked, and its keys become fluent', async (
   await button(page, /^Learn it now/).click();
   await playUntil(page, keyboard.play);
 
-  await page.goto('/course');
+  await button(page, 'Done').click();
   await expect(nextStage(page)).toHaveText('Three chords with the band');
   await button(page, /^Major triads.*You are here/).click();
   await expect(button(page, /^Major triads on C, F and B♭ Done/)).toBeVisible();
@@ -50,7 +50,7 @@ test('a unit shows each chord of its progression, in any key', async ({ page }) 
 test('placement takes sevenths played any way, and leads to the rootless ii-V-I', async ({ page }) => {
   const keyboard = await connectKeyboard(page);
   await page.goto('/course');
-  await button(page, 'Find my level').click();
+  await button(page, 'Find my place').click();
   for (const chord of ['D2 D3 F4 A4 C5', 'C4 E4 F4 A4']) {
     const asked = page.getByTestId(`target:${(await wanted(page)).notes}`);
     await keyboard.play(notes(chord));

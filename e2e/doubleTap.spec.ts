@@ -53,7 +53,7 @@ for (const [by, gapMs] of [
       await twice(button(page, 'Practise 4 cards'));
       await twice(button(page, 'Next'));
       await expect(page.getByText('Step 2 of 5')).toBeVisible();
-      for (const name of ['Skip tour', 'Leave session']) await twice(button(page, name));
+      for (const name of ['Skip tutorial', 'Leave session']) await twice(button(page, name));
       await openTab(page, 'Progress');
       await twice(button(page, /^C aug/));
       await twice(button(page, 'Practise 2 cards'));
@@ -63,8 +63,8 @@ for (const [by, gapMs] of [
       await twice(button(page, 'Home'));
 
       await openTab(page, 'Settings');
-      await twice(page.getByRole('switch', { name: 'Wait for me' }));
-      await expect(page.getByRole('switch', { name: 'Wait for me' })).toBeChecked();
+      await twice(page.getByRole('switch', { name: /^Bass root/ }));
+      await expect(page.getByRole('switch', { name: /^Bass root/ })).not.toBeChecked();
       for (const name of ['Reset progress', 'Continue']) await twice(button(page, name));
       await expect(button(page, 'Yes, reset')).toBeVisible();
     });

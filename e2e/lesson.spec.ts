@@ -37,7 +37,7 @@ test('what the ending says of tomorrow, Home says tomorrow', async ({ page }) =>
   await page.goto('/lesson?stage=rootless-251-a.c');
   await playUntil(page, play);
   const ending = await page.getByTestId('today-done').innerText();
-  const [, newThing, reviews] = /Tomorrow\s+(.*)\.\n(\d+ to go over)/.exec(ending);
+  const [, newThing, reviews] = /Tomorrow\s+(.*)\.\nReview: (.*)\./.exec(ending);
   await page.clock.setSystemTime(Date.now() + 86_400_000);
   await page.goto('/');
   for (const words of [newThing, reviews]) await expect(page.getByText(words, { exact: true })).toBeVisible();
@@ -79,7 +79,7 @@ test('a lesson survives an unplugging, a restart and a second tab, and tomorrow 
   await page.reload();
   await wanted(page);
   expect(await progress(page)).toBe('0');
-  await expect(button(page, 'Find my level')).toBeHidden();
+  await expect(button(page, 'Find my place')).toBeHidden();
   await expectCounts(page, { sessions: '1' });
 });
 
@@ -97,7 +97,7 @@ test('on screen, a lesson is left and resumed, and a reset starts it again', asy
   for (const name of ['Reset progress', 'Continue', 'Yes, reset']) await button(page, name).click();
   await expect(page.getByText('Progress reset')).toBeVisible();
   await page.goto('/lesson');
-  await expect(button(page, 'Find my level')).toBeVisible();
+  await expect(button(page, 'Find my place')).toBeVisible();
 });
 
 test('placement takes someone who knows sevenths to a rootless ii-V-I', async ({ page }) => {

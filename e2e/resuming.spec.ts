@@ -53,11 +53,11 @@ test('a revealed card is still revealed after a restart, and is counted once', a
 test('nothing takes a waiting session’s place, and each waits for 30 minutes', async ({ page }) => {
   await page.clock.install();
   await welcome(page);
-  for (const name of ['Start', 'Skip tour']) await button(page, name).click();
+  for (const name of ['Start', 'Skip tutorial']) await button(page, name).click();
   const first = await currentCard(page);
   await button(page, 'Leave session').click();
   await openTab(page, 'Settings');
-  for (const name of ['Replay tutorial', 'Skip tour']) await button(page, name).click();
+  for (const name of ['Replay tutorial', 'Skip tutorial']) await button(page, name).click();
   expect(await currentCard(page)).toBe(first);
   for (const name of ['Leave session', 'Start', 'Leave session', /^Dominant Focus/])
     await button(page, name).click();

@@ -33,7 +33,7 @@ test('over plain HTTP the app works on screen, says why MIDI does not, and can s
   await page.getByTestId('welcome-midi').click();
   await expect(page.getByText(/only at an https address/)).toBeVisible();
   await page.goto(`${origin}/session?cards=m7-root:2`);
-  await button(page, 'Skip tour').click();
+  await button(page, 'Skip tutorial').click();
   await answer(page);
   const links = [];
   page.on('dialog', (dialog) => void (links.push(dialog.defaultValue()), dialog.dismiss()));

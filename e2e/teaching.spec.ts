@@ -115,7 +115,7 @@ test('with the sound off, Listen and a card by ear each offer to turn it on', as
   await soundOn.click();
   await page.goto(`/session?cards=${DM9}&ask=ear`);
   await expect(page.getByRole('dialog')).toContainText('You hear a root, then a chord over it.');
-  for (const name of ['Skip tour', 'Sound on']) await button(page, name).click();
+  for (const name of ['Skip tutorial', 'Sound on']) await button(page, name).click();
   await expect(page.getByText('By ear, over D')).toBeVisible();
   expect((await soundsOf(page, 'Replay')).notes).toBeGreaterThan(0);
 });

@@ -15,7 +15,7 @@ test.each([
   ['/home', HomeScreen, 'Start'],
   ['/progress', ProgressScreen, 'Speed'],
   ['/settings', SettingsScreen, 'Export backup'],
-  ['/course', CourseScreen, 'Find my level'],
+  ['/course', CourseScreen, 'Find my place'],
   ['/unit?id=two-hands', UnitScreen, 'Start this unit'],
   ['/unit?id=charleston', UnitScreen, 'Start this unit'],
   ['/voicing?card=so-what-m11:2', VoicingScreen, 'Practise in 12 keys'],

@@ -21,7 +21,7 @@ test('a lesson after placement', async ({ page }) => {
   await page.goto('/lesson');
   await wanted(page);
   await shoot(page, '1-offer');
-  await button(page, 'Find my level').click();
+  await button(page, 'Find my place').click();
   await shoot(page, '2-probe');
   await playUntil(page, play, (now, taken) => taken.length === 2);
   while ((await wanted(page)).notes) await button(page, 'I don’t know this one').click();

@@ -13,9 +13,9 @@ for (const [width, height, colorScheme] of ONE_SCHEME_EACH) {
     await page.setViewportSize({ width, height });
     await page.emulateMedia({ colorScheme });
     await welcome(page);
-    await button(page, 'Top-note drill').scrollIntoViewIfNeeded();
+    await button(page, /^Top-note drill/).scrollIntoViewIfNeeded();
     await shoot('home');
-    await button(page, 'Top-note drill').click();
+    await button(page, /^Top-note drill/).click();
     await shoot('drills');
 
     await openCards(page, 'top:f7:d,top:bbm7b5:eb&ask=name');

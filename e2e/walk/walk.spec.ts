@@ -32,7 +32,7 @@ for (const seed of SEEDS) {
     await page.clock.install({ time: new Date('2027-03-01T22:00') });
     await page.addInitScript(`Math.random = (${seededRandom})(${seed})`);
     await connectKeyboard(page);
-    for (const name of ['Done', 'Start', 'Skip tour']) await button(page, name).click();
+    for (const name of ['Done', 'Start', 'Skip tutorial']) await button(page, name).click();
 
     const missesSeen = new Map();
     const scored = new Set();

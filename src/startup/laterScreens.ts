@@ -19,6 +19,8 @@ export { SessionRoute } from '@/features/session/SessionRoute';
 export { InputScreen } from '@/features/settings/InputScreen';
 export { PrivacyScreen } from '@/features/settings/PrivacyScreen';
 export { SettingsScreen } from '@/features/settings/SettingsScreen';
+export { CoursePlace } from '@/features/home/CoursePlace';
+export { NextChords } from '@/features/home/NextChords';
 export { TodayOutline } from '@/features/home/TodayOutline';
 export { EvictionAdvice } from '@/features/shell/EvictionAdvice';
 export { TuneRoute } from '@/features/tune/TuneRoute';

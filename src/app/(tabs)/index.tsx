@@ -9,6 +9,8 @@ import { user } from '@/state/stores/user';
 
 const EvictionAdvice = onceLoaded('EvictionAdvice');
 const TodayOutline = onceLoaded('TodayOutline');
+const CoursePlace = onceLoaded('CoursePlace');
+const NextChords = onceLoaded('NextChords');
 
 // Every move between screens renders the route again. Constants let Home ignore that.
 const NOTICES = (
@@ -17,9 +19,9 @@ const NOTICES = (
     <EvictionAdvice />
   </>
 );
-const OUTLINE = <TodayOutline />;
+const TODAY = { outline: <TodayOutline />, place: <CoursePlace />, picture: <NextChords /> };
 
 export default function Index(): ReactElement {
   const { welcomed } = useStore(user).settings;
-  return welcomed ? <HomeScreen notices={NOTICES} outline={OUTLINE} /> : <Welcome notices={NOTICES} />;
+  return welcomed ? <HomeScreen notices={NOTICES} today={TODAY} /> : <Welcome notices={NOTICES} />;
 }

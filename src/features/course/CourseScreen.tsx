@@ -69,7 +69,7 @@ function SoFar({ overview }: { overview: Overview }): ReactElement {
           No unit is locked. Open any one, or play a few chords to find where to start.
         </Text>
       </View>
-      <Button label="Find my level" onPress={takePlacement} />
+      <Button label="Find my place" onPress={takePlacement} />
     </Panel>
   );
 }

@@ -5,11 +5,11 @@ import { Pressable, StyleSheet, View } from 'react-native';
 import type { UnitProgress } from '@/core/learner/course/overview';
 import { numberOfUnit } from '@/core/learner/course/units';
 import { Text } from '@/ui/controls/Text';
+import { Emblem } from '@/ui/notation/Emblem';
 import { FONTS, RADIUS, SPACE, TARGET } from '@/ui/theme/tokens';
 import { usePalette } from '@/ui/theme/usePalette';
 import { unitStatus } from '@/ui/words/courseWords';
 
-import { Emblem } from './Emblem';
 import { Marker } from './Marker';
 
 interface Props {

@@ -14,9 +14,24 @@ import { user } from '@/state/stores/user';
 import { Row } from '@/ui/controls/Boxes';
 import { Text } from '@/ui/controls/Text';
 import { pageTextScale } from '@/ui/theme/textScale';
+import { useLayout } from '@/ui/theme/tokens';
 import { counted } from '@/ui/words/format';
+import { newWords, reviewWords } from '@/ui/words/outlineWords';
 
-const LABEL_WIDTH = 40;
+/** In widths of the type's size. */
+const LABEL_WIDTH = 3.4;
+
+function useType(): { fontSize: number; lineHeight: number } {
+  return useLayout().isTablet ? { fontSize: 24, lineHeight: 38 } : { fontSize: 16, lineHeight: 22 };
+}
+
+function Aside({ children }: { children: string }): ReactElement {
+  return (
+    <Text color="softInk" style={useType()}>
+      {children}
+    </Text>
+  );
+}
 
 function useOutline(): Outline {
   // Planning never holds up the way back to Home.
@@ -41,20 +56,22 @@ export function TodayOutline(): ReactElement {
   const waiting = waitingLesson(useInView(time, 'today'));
   if (!waiting) return <NextLesson />;
   const minutes = Math.max(1, Math.round((waiting.lengthMs - waiting.spentMs) / MINUTE_MS));
-  return <Text color="softInk">{`Your place is kept, with up to ${counted(minutes, 'minute')} to go.`}</Text>;
+  return <Aside>{`Your place is kept, with up to ${counted(minutes, 'minute')} to go.`}</Aside>;
 }
 
 function NextLesson(): ReactElement {
-  const { reviews, newThing, tune, setList } = useOutline();
+  const outline = useOutline();
+  const { newThing, tune, setList } = outline;
+  const type = useType();
   const today = useInView(time, 'today');
   const { lastLessonOn } = useInView(user, 'history').schedule.course;
   if (lastLessonOn === today) {
     const next = newThing ? ` Up next: ${newThing}.` : '';
-    return <Text color="softInk">{`What you played comes back tomorrow or later.${next}`}</Text>;
+    return <Aside>{`What you played comes back tomorrow or later.${next}`}</Aside>;
   }
   const lines = {
-    Due: reviews > 0 && `${reviews} to go over`,
-    New: newThing,
+    Review: reviewWords(outline),
+    New: newWords(outline),
     Tune: tune && (setList ? `${tune}, for ${setList}` : tune),
   };
   return (
@@ -63,10 +80,13 @@ function NextLesson(): ReactElement {
         ([label, words]) =>
           words && (
             <Row key={label} style={styles.line}>
-              <Text color="softInk" style={{ width: LABEL_WIDTH * pageTextScale(), flexShrink: 0 }}>
+              <Text
+                color="softInk"
+                style={[type, { width: LABEL_WIDTH * type.fontSize * pageTextScale(), flexShrink: 0 }]}
+              >
                 {label}
               </Text>
-              <Text>{words}</Text>
+              <Text style={type}>{words}</Text>
             </Row>
           ),
       )}

@@ -1,72 +1,96 @@
 import { router, useIsFocused } from 'expo-router';
-import { type ReactElement, type ReactNode, useState } from 'react';
+import type { ReactElement, ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { LESSON_MINUTES, type LessonMinutes } from '@/core/learner/today/activity';
+import { streakOn } from '@/core/learner/progress/days';
 import { waitingLesson } from '@/state/actions/keptLessons';
 import { useInView } from '@/state/hooks/useInView';
 import { time } from '@/state/stores/today';
-import { changeSettings, user } from '@/state/stores/user';
+import { user } from '@/state/stores/user';
 import { Panel, Row } from '@/ui/controls/Boxes';
 import { Button } from '@/ui/controls/Button';
-import { OneOf } from '@/ui/controls/OneOf';
 import { Text } from '@/ui/controls/Text';
-import { Dialog } from '@/ui/overlays/Dialog';
-import { SPACE } from '@/ui/theme/tokens';
+import { SPACE, useLayout } from '@/ui/theme/tokens';
+import { usePalette } from '@/ui/theme/usePalette';
 
-const LENGTH_NAMES = Object.fromEntries(LESSON_MINUTES.map((minutes) => [minutes, `${minutes} minutes`]));
+import { LessonLength } from './LessonLength';
+
 /** The outline comes after the first paint, so its three lines have their room from the start. */
 const OUTLINE_HEIGHT = 66;
+const PICTURE_HEIGHT = 340;
 
-/** `outline` says what the lesson holds. */
-export function TodayPanel({ outline }: { readonly outline: ReactNode }): ReactElement {
-  const { lessonMinutes } = useInView(user, 'settings');
+/** They need the course, which the first screen's script does without. */
+export interface TodayParts {
+  /** What the lesson holds. */
+  readonly outline?: ReactNode;
+  /** Where the pianist is in the course. */
+  readonly place?: ReactNode;
+  /** Only a tablet has room for it. */
+  readonly picture?: ReactNode;
+}
+
+export function TodayPanel({ outline, place, picture }: TodayParts): ReactElement {
+  const { isTablet } = useLayout();
+  const { rule } = usePalette();
   const today = useInView(time, 'today');
-  const isDone = useInView(user, 'history').schedule.course.lastLessonOn === today;
+  const { days, schedule } = useInView(user, 'history');
   const isWaiting = useIsFocused() && waitingLesson(today) !== undefined;
-  const [isChoosing, setIsChoosing] = useState(false);
-  const chooseLength = (minutes: string): void => {
-    changeSettings({ lessonMinutes: Number(minutes) as LessonMinutes });
-    setIsChoosing(false);
-  };
-  return (
-    <Panel grow>
-      <Row spread style={styles.heading}>
-        <Text kind="heading">{isDone && !isWaiting ? 'Done for today' : 'Today’s lesson'}</Text>
-        <Button kind="quiet" label="Course" onPress={() => router.push('/course')} />
+  const isDone = schedule.course.lastLessonOn === today && !isWaiting;
+  const lesson = (
+    <>
+      <Row spread wrap style={styles.heading}>
+        <Text kind={isTablet ? 'title' : 'heading'}>{isDone ? 'Done for today' : 'Today’s lesson'}</Text>
+        <Streak days={streakOn(days, today)} />
       </Row>
       <View style={styles.outline}>{outline}</View>
       <Row wrap>
         <Button
           grow
-          kind={isDone && !isWaiting ? 'plain' : 'primary'}
-          label={isWaiting ? 'Carry on' : isDone ? 'One more lesson' : 'Begin'}
+          kind={isDone ? 'plain' : 'primary'}
+          label={isWaiting ? 'Resume lesson' : isDone ? 'Another lesson' : 'Begin'}
           testID="today-start"
           onPress={() => router.push('/lesson')}
         />
-        <Button
-          label={`${lessonMinutes} min`}
-          spoken={`Lesson length: ${lessonMinutes} min`}
-          onPress={() => setIsChoosing(true)}
-        />
+        <LessonLength />
       </Row>
-      {isChoosing && (
-        <Dialog title="Lesson length" hasCloseButton onClose={() => setIsChoosing(false)}>
-          <OneOf
-            isBare
-            title="Lesson length"
-            names={LENGTH_NAMES}
-            chosen={String(lessonMinutes)}
-            onChange={chooseLength}
-          />
-        </Dialog>
+    </>
+  );
+  return (
+    <Panel grow>
+      {isTablet ? (
+        <View style={styles.spread}>
+          <View style={styles.words}>{lesson}</View>
+          <View style={styles.picture}>{picture}</View>
+        </View>
+      ) : (
+        lesson
       )}
+      <Row style={[styles.course, { borderColor: rule }]}>
+        <View style={styles.fill}>{place}</View>
+        <Button kind="quiet" label="Course" onPress={() => router.push('/course')} />
+      </Row>
     </Panel>
   );
 }
 
+function Streak({ days }: { days: number }): ReactElement {
+  return (
+    <Text kind="small">
+      <Text kind="strong" color={days > 0 ? 'brassInk' : 'softInk'} testID="streak">
+        {days.toLocaleString('en-US')}
+      </Text>
+      {' day streak'}
+    </Text>
+  );
+}
+
 const styles = StyleSheet.create({
-  // The link keeps its full target without making the heading's line taller.
-  heading: { marginVertical: -SPACE.s, marginRight: -SPACE.s },
+  fill: { flex: 1 },
+  heading: { alignItems: 'baseline', rowGap: 0 },
   outline: { minHeight: OUTLINE_HEIGHT, flexGrow: 1 },
+  spread: { flexDirection: 'row', gap: SPACE.xl, padding: SPACE.s },
+  words: { flex: 6, gap: SPACE.xl },
+  picture: { flex: 5, height: PICTURE_HEIGHT },
+  // The link keeps its full target without making the panel taller.
+  course: { borderTopWidth: 1, paddingTop: SPACE.xs, marginTop: SPACE.xs, marginBottom: -SPACE.m },
 });

@@ -63,7 +63,7 @@ function Waiting({ session, name, now }: { session: OpenSession; name: string; n
 }
 
 const styles = StyleSheet.create({
-  row: { borderTopWidth: 1, paddingTop: SPACE.m },
+  row: { borderBottomWidth: 1, paddingBottom: SPACE.m },
   // The button grows only on a line of its own.
   words: { flexGrow: 1000, flexShrink: 1, flexBasis: 120 },
 });

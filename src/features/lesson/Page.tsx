@@ -10,6 +10,8 @@ interface Props {
   readonly title: string;
   /** Takes the room that the words leave. */
   readonly picture?: ReactNode;
+  /** For words that are in columns. */
+  readonly isWide?: boolean;
   readonly testID?: string;
   readonly children: ReactNode;
 }
@@ -30,7 +32,7 @@ export function Prose({ children, isAside }: { children: string; isAside?: boole
 }
 
 /** A page to read. It scrolls within itself only if enlarged text would not fit. */
-export function Page({ title, picture, testID, children }: Props): ReactElement {
+export function Page({ title, picture, isWide, testID, children }: Props): ReactElement {
   const { width, height, isTablet } = useLayout();
   const { fontSize } = useProse();
   const isAcross = width > height && picture !== undefined;
@@ -43,7 +45,7 @@ export function Page({ title, picture, testID, children }: Props): ReactElement 
         contentContainerStyle={[
           styles.page,
           { gap },
-          !isAcross && [styles.measure, { maxWidth: fontSize * (isTablet ? 27 : 38) }],
+          !isAcross && !isWide && [styles.measure, { maxWidth: fontSize * (isTablet ? 27 : 38) }],
           isAcross && styles.across,
         ]}
       >

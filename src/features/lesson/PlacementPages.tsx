@@ -18,7 +18,7 @@ export function Offer({ lesson, onContinue, onAccept }: Props & { onAccept: () =
   const hasKeyboard = useStore(keyboard).connection.status === 'connected';
   const buttons = (
     <Answers
-      other={{ label: 'Find my level', onPress: onAccept }}
+      other={{ label: 'Find my place', onPress: onAccept }}
       usual={{ label: 'Start from scratch', testID: 'continue', onPress: onContinue }}
     />
   );

@@ -1,10 +1,12 @@
 import { listed } from '@/core/basics/listed';
 import { keyNameOf, progressionInKey } from '@/core/learner/course/progressions';
+import type { Stage } from '@/core/learner/course/types';
 import { summariseLesson } from '@/core/learner/today/machine/summary';
-import type { Lesson, Playing } from '@/core/learner/today/machine/types';
+import type { Lesson } from '@/core/learner/today/machine/types';
 import { itemOf } from '@/core/learner/today/planning/activities';
 import type { Outline } from '@/core/learner/today/planOutline';
 import { subjectOf } from '@/core/practice/subject';
+import { newWords, reviewWords } from '@/ui/words/outlineWords';
 import { subjectName } from '@/ui/words/subjectWords';
 
 type Write = (symbol: string) => string;
@@ -14,42 +16,47 @@ interface Note {
   readonly words: string;
 }
 
-const MOST_LINES = 4;
-
 /** A sentence for the chords, and one for each kind of progression, with its keys. */
-function named(activities: readonly Playing[], write: Write): string[] {
+function named(itemIds: readonly string[], write: Write): string[] {
   const byKind = new Map<string, Set<string>>();
-  for (const activity of activities) {
-    const inKey = activity.kind === 'progression' ? progressionInKey(activity.itemId) : undefined;
+  for (const id of itemIds) {
+    const inKey = progressionInKey(id);
     const kind = inKey ? `${inKey.kind.name} in ` : '';
-    const name = inKey ? keyNameOf(inKey) : subjectName(subjectOf(itemOf(activity)), write);
+    const name = inKey ? keyNameOf(inKey) : subjectName(subjectOf(id), write);
     byKind.set(kind, (byKind.get(kind) ?? new Set<string>()).add(name));
   }
   return [...byKind].map(([kind, names]) => kind + listed([...names]));
 }
 
-function inLines(names: readonly string[]): string {
-  const shown = names.length > MOST_LINES + 1 ? names.slice(0, MOST_LINES) : names;
+/** A stage that is only progressions is told by them, so that the keys of several join up. */
+function whatWasLearned(stages: readonly Stage[], itemIds: readonly string[], write: Write): string[] {
+  const isProgressions = ({ progressionIds, tune }: Stage): boolean => progressionIds.length > 0 && !tune;
+  const progressionIds = stages.filter(isProgressions).flatMap((stage) => stage.progressionIds);
+  const others = stages.filter((stage) => !isProgressions(stage));
+  return [...others.map(({ name }) => name), ...named([...progressionIds, ...itemIds], write)];
+}
+
+function inLines(names: readonly string[], most: number): string {
+  const shown = names.length > most ? names.slice(0, most - 1) : names;
   const more = shown.length < names.length ? [`And ${names.length - shown.length} more`] : [];
   return [...shown, ...more].map((name) => `${name}.`).join('\n');
 }
 
-function whatComes({ newThing, reviews }: Outline): string {
-  const parts = [newThing, reviews > 0 && `${reviews} to go over`].filter((part) => typeof part === 'string');
-  return inLines(parts) || 'A tune, to keep it all in the hands.';
+function whatComes(outline: Outline): string[] {
+  const reviews = reviewWords(outline);
+  const parts = [newWords(outline), reviews && `Review: ${reviews}`].filter(Boolean);
+  return parts.length > 0 ? parts : ['A tune, to keep it all in the hands'];
 }
 
 /** `tomorrow` is what Home will then say. */
-export function endingNotes(lesson: Lesson, tomorrow: Outline, write: Write): Note[] {
-  const { stages, learned, remembered, reviewed, shaky } = summariseLesson(lesson);
-  const notes = [
-    { label: 'You learned', words: inLines([...stages.map(({ name }) => name), ...named(learned, write)]) },
-    {
-      label: 'You remembered',
-      words: remembered > 0 ? `${remembered} of ${reviewed}, at the first try.` : '',
-    },
-    { label: 'Still settling', words: inLines(named(shaky, write)) },
-    { label: 'Tomorrow', words: whatComes(tomorrow) },
-  ];
-  return notes.filter(({ words }) => words !== '');
+export function endingNotes(lesson: Lesson, tomorrow: Outline, write: Write, mostLines = 5): Note[] {
+  const { stages, learned, shaky } = summariseLesson(lesson);
+  const notes = {
+    'You learned': whatWasLearned(stages, learned.map(itemOf), write),
+    'Still settling': named(shaky.map(itemOf), write),
+    Tomorrow: whatComes(tomorrow),
+  };
+  return Object.entries(notes)
+    .filter(([, names]) => names.length > 0)
+    .map(([label, names]) => ({ label, words: inLines(names, mostLines) }));
 }

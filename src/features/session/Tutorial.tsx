@@ -94,7 +94,7 @@ export function Tutorial({ ask, isUnderTop, targets, onDone }: Props): ReactElem
             <Text>{(isUnderTop && UNDER_TOP[name]) || usualWords}</Text>
             <Row spread>
               <Text kind="small" maxFontSizeMultiplier={1}>{`Step ${step + 1} of ${STEPS.length}`}</Text>
-              <Button kind="quiet" label="Skip tour" testID="tutorial-skip" onPress={onDone} />
+              <Button kind="quiet" label="Skip tutorial" testID="tutorial-skip" onPress={onDone} />
               <Button
                 kind="primary"
                 label={isLast ? 'Done' : 'Next'}

@@ -3,6 +3,7 @@ import type { History } from '../progress/history';
 import { fluencyIn, type KeyFluency } from './fluency';
 import { nextStages, standingOf } from './standing';
 import type { Stage, Unit } from './types';
+import { unitById } from './units';
 
 export interface UnitProgress {
   readonly unit: Unit;
@@ -19,6 +20,7 @@ export interface UnitProgress {
 export interface Overview {
   /** Nothing once every stage is passed. */
   readonly next?: Stage;
+  readonly currentUnit?: Unit;
   progressIn(unit: Unit): UnitProgress;
 }
 
@@ -42,5 +44,5 @@ export function overviewOf(history: History): Overview {
     };
   }
 
-  return { next, progressIn };
+  return { next, currentUnit: current && unitById(current.unitId), progressIn };
 }

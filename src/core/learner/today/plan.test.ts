@@ -244,12 +244,26 @@ describe('a set list with a date', () => {
 
   test('is named in the outline, with its tune and the new thing', () => {
     expect(outlineOf(learnerOf(NO_HISTORY, listOn(30)), occasionOf(0))).toEqual({
-      reviews: 0,
+      voicingsDue: 0,
+      progressionsDue: 0,
       newThing: STAGES[0].name,
+      furtherStages: expect.any(Number),
       tune: 'Avalon',
       setList: 'Gig',
     });
   });
+});
+
+test('the outline counts the stages that follow the first, which a longer lesson has more of', () => {
+  const further = LESSON_MINUTES.map((minutes) => {
+    const { furtherStages } = outlineOf(learnerOf(NO_HISTORY), occasionOf(0, { minutes }));
+    const taught = new Set(
+      planOn(0, NO_HISTORY, { minutes }).flatMap(({ completes }) => completes?.stageId ?? []),
+    );
+    expect(furtherStages).toBe(taught.size - 1);
+    return furtherStages;
+  });
+  expect(further[2]).toBeGreaterThan(further[0]);
 });
 
 test('the outline names the tune that the new thing leads to', () => {

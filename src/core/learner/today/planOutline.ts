@@ -7,9 +7,11 @@ import type { Learner, Occasion } from './planning/types';
 
 /** What a lesson begun now would hold. */
 export interface Outline {
-  /** Shapes and progressions. */
-  readonly reviews: number;
+  readonly voicingsDue: number;
+  readonly progressionsDue: number;
+  /** The first new stage, and how many whole ones there is time for after it. */
   readonly newThing?: string;
+  readonly furtherStages: number;
   readonly tune?: string;
   /** The name of the set list that the tune is for. */
   readonly setList?: string;
@@ -18,13 +20,17 @@ export interface Outline {
 export function outlineOf(learner: Learner, occasion: Omit<Occasion, 'seed'>): Outline {
   const plan = planLesson(learner, { ...occasion, seed: 0 });
   const reviews = plan.filter(isPlaying).filter(({ reason }) => reason === 'due');
+  const countDue = (kind: string): number =>
+    new Set(reviews.filter((review) => review.kind === kind).map(itemOf)).size;
   const hasNewThing = plan.some(({ reason }) => reason === 'new');
   const tunes = plan.filter((activity) => activity.kind === 'tune');
   // The first stage is the one that is named, and the last to be dropped for time. Weak bars are only a review.
   const tune = tunes.find(({ reason }) => reason === 'tune') ?? tunes[0];
   return {
-    reviews: new Set(reviews.map(itemOf)).size,
+    voicingsDue: countDue('shape'),
+    progressionsDue: countDue('progression'),
     newThing: hasNewThing ? nextStages(standingOf(learner.history))[0]?.name : undefined,
+    furtherStages: Math.max(0, plan.filter(({ completes }) => completes).length - 1),
     tune: tune && listingOf(tune.tuneId, learner.library)?.title,
     setList: setListWorkOf(learner, occasion.today)?.list.name,
   };

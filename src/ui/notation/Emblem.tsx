@@ -2,9 +2,10 @@ import type { ReactElement } from 'react';
 import { View } from 'react-native';
 
 import { readChord } from '@/core/music/theory/chordSymbol';
-import { Text } from '@/ui/controls/Text';
-import { ChordSymbol } from '@/ui/notation/ChordSymbol';
-import { FONTS } from '@/ui/theme/tokens';
+
+import { Text } from '../controls/Text';
+import { FONTS } from '../theme/tokens';
+import { ChordSymbol } from './ChordSymbol';
 
 interface Props {
   readonly emblem: string;

@@ -40,6 +40,26 @@
       .pressable:active {
         opacity: 0.6;
       }
+      .key-bed {
+        position: absolute;
+        inset: 0;
+        background: currentColor;
+      }
+      .key {
+        position: absolute;
+        align-items: center;
+        justify-content: flex-end;
+        color: inherit;
+        background: var(--white);
+        border-width: 2px 1px 2px 0;
+        border-radius: 0 0 3px 3px;
+      }
+      .key.black {
+        background: var(--black);
+      }
+      .key[aria-pressed='true'] {
+        background: var(--lit);
+      }
       .picture {
         display: none;
         flex: 1;

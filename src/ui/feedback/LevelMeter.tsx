@@ -5,7 +5,7 @@ import type { Unsubscribe } from '@/core/ports/notes';
 
 import { Row } from '../controls/Boxes';
 import { Icon } from '../controls/Icon';
-import { setLit } from '../piano/setLit';
+import { setShown } from '../primitives/setShown';
 import { usePalette } from '../theme/usePalette';
 
 const SEGMENTS = 24;
@@ -24,7 +24,7 @@ export function LevelMeter({ onLevel }: { onLevel: OnLevel }): ReactElement {
       const before = level;
       level = Math.max(0, level - FALL, SEGMENTS * (1 + (20 * Math.log10(rms)) / RANGE_DB));
       lights.current.forEach((light, segment) => {
-        if (light && segment < level !== segment < before) setLit(light, segment < level);
+        if (light && segment < level !== segment < before) setShown(light, segment < level);
       });
     });
   }, [onLevel]);

@@ -1,18 +1,17 @@
 import { memo, type ReactElement, useLayoutEffect, useState } from 'react';
-import { StyleSheet, View, type ViewStyle } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import type { KeyLights } from '@/core/input/capture/keyLights';
 import type { FingeredVoice } from '@/core/music/hands/fingering';
 import { KEY_NAMES, MIDDLE_C, pitchClassOf } from '@/core/music/theory/notes';
 
-import { Box } from '../primitives/Box';
 import { Icon } from '../controls/Icon';
 import { Text } from '../controls/Text';
 import { usePalette } from '../theme/usePalette';
 import { HAND_NAMES } from '../words/handWords';
 import { FingerMarks } from './FingerMarks';
-import { BLACK_LENGTH, type Key, KEYS, WHITE_KEYS } from './geometry';
-import { setLit } from './setLit';
+import { type Key, KEYS } from './geometry';
+import { KeyBed, KeyFace, type Lamps } from './keyParts';
 
 export interface Marks {
   /** A dot: a key to play. */
@@ -46,12 +45,9 @@ function spokenTouch({ hand, finger }: FingeredVoice): string {
 
 /** All 88 keys, filling their parent. */
 export function Keys({ lights, marks, keyWidth, onActivate }: Props): ReactElement {
-  const [lamps] = useState(() => new Map<number, View | null>());
+  const [lamps] = useState<Lamps>(() => new Map());
   useLayoutEffect(() => {
-    const show = (note: number, isLit: boolean): void => {
-      const lamp = lamps.get(note);
-      if (lamp) setLit(lamp, isLit);
-    };
+    const show = (note: number, isLit: boolean): void => lamps.get(note)?.(isLit);
     for (const note of lights.lit()) show(note, true);
     const stop = lights.subscribe(show);
     return () => {
@@ -62,10 +58,7 @@ export function Keys({ lights, marks, keyWidth, onActivate }: Props): ReactEleme
   const fingers = fingersShown(marks);
   const touches = new Map(fingers.map((voice) => [voice.midi, spokenTouch(voice)]));
   return (
-    <View
-      aria-hidden={!onActivate}
-      style={[StyleSheet.absoluteFill, { backgroundColor: usePalette().keyGap }]}
-    >
+    <KeyBed isSpoken={Boolean(onActivate)}>
       {KEYS.map((shape) => (
         <PianoKey
           key={shape.note}
@@ -77,13 +70,13 @@ export function Keys({ lights, marks, keyWidth, onActivate }: Props): ReactEleme
         />
       ))}
       <FingerMarks voices={fingers} keyWidth={keyWidth} />
-    </View>
+    </KeyBed>
   );
 }
 
 interface KeyProps extends Pick<Props, 'onActivate'> {
   readonly shape: Key;
-  readonly lamps: Map<number, View | null>;
+  readonly lamps: Lamps;
   readonly mark?: (typeof MARKS)[number];
   /** Its hand and finger in words. A badge then stands where its name would. */
   readonly touch?: string;
@@ -96,31 +89,20 @@ const PianoKey = memo(function PianoKey({
   touch = '',
   onActivate,
 }: KeyProps): ReactElement {
-  const { note, isBlack, left, width } = shape;
-  const { whiteKey, blackKey, keyGap, brass, wrongKey } = usePalette();
+  const { note, isBlack } = shape;
+  const { whiteKey, blackKey, brass, wrongKey } = usePalette();
   const [name = '', octave] = [KEY_NAMES[pitchClassOf(note)], Math.floor(note / 12) - 1];
   const dot =
     mark === 'needed'
       ? { backgroundColor: isBlack ? whiteKey : blackKey }
       : { borderColor: brass, borderWidth: 2 };
   return (
-    <Box
-      testID={`key-${note}`}
+    <KeyFace
+      shape={shape}
+      lamps={lamps}
       label={onActivate && `${name.replace('b', ' flat ')}${octave}${touch}`}
       onActivate={onActivate && (() => onActivate(note))}
-      style={{
-        ...KEY,
-        left: `${(left / WHITE_KEYS) * 100}%`,
-        width: `${(width / WHITE_KEYS) * 100}%`,
-        height: `${isBlack ? BLACK_LENGTH * 100 : 100}%`,
-        backgroundColor: isBlack ? blackKey : whiteKey,
-        borderColor: keyGap,
-      }}
     >
-      <Box
-        ref={(lamp) => void lamps.set(note, lamp)}
-        style={{ position: 'absolute', inset: 0, opacity: 0, backgroundColor: brass }}
-      />
       {mark === 'wrong' && (
         <View testID={`fault-${note}`} style={[styles.fault, { backgroundColor: wrongKey }]}>
           <Icon name="close" color="whiteKey" size={14} />
@@ -135,22 +117,9 @@ const PianoKey = memo(function PianoKey({
         </Text>
       )}
       {note === MIDDLE_C && <View style={[styles.middleC, { backgroundColor: brass }]} />}
-    </Box>
+    </KeyFace>
   );
 });
-
-const KEY: ViewStyle = {
-  position: 'absolute',
-  top: 0,
-  alignItems: 'center',
-  justifyContent: 'flex-end',
-  overflow: 'hidden',
-  borderTopWidth: 2,
-  borderRightWidth: 1,
-  borderBottomWidth: 2,
-  borderBottomLeftRadius: 3,
-  borderBottomRightRadius: 3,
-};
 
 const styles = StyleSheet.create({
   mark: { width: '70%', maxWidth: 16, aspectRatio: 1, borderRadius: 8, marginBottom: 6 },

@@ -35,6 +35,17 @@ function layOutKeys(): Key[] {
 /** Black keys last, so that they are drawn on top. */
 export const KEYS: readonly Key[] = layOutKeys().sort((a, b) => Number(a.isBlack) - Number(b.isBlack));
 
+type Share = `${number}%`;
+
+/** As shares of the whole keyboard. */
+export function placeOf({ left, width, isBlack }: Key): Record<'left' | 'width' | 'height', Share> {
+  return {
+    left: `${(left / WHITE_KEYS) * 100}%`,
+    width: `${(width / WHITE_KEYS) * 100}%`,
+    height: `${isBlack ? BLACK_LENGTH * 100 : 100}%`,
+  };
+}
+
 /** `depth` runs from 0 at the back of the keys to 1 at the front. */
 export function keyAt(x: number, depth: number): number | undefined {
   return KEYS.findLast(

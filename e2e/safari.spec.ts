@@ -70,7 +70,7 @@ test('an iPad that may erase practice is led to the Home Screen, and the practic
   await expect(page.getByText(/then Add to Home Screen/)).toBeVisible();
   const [download] = await Promise.all([
     page.waitForEvent('download'),
-    button(page, 'Save a backup').click(),
+    button(page, 'Export backup').click(),
   ]);
 
   const installed = await browser.newPage();

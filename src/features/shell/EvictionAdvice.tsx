@@ -53,14 +53,14 @@ function Advice({ place, way }: Refuge): ReactElement | null {
       </Row>
       {showsSteps ? (
         <Text aria-live="polite">
-          {`1. Save a backup, since the app will start empty there.\n2. ${way}\n3. Open it from the ${place} and choose Restore a backup.`}
+          {`1. Export a backup, since the app will start empty there.\n2. ${way}\n3. Open it from the ${place} and choose Restore a backup.`}
         </Text>
       ) : (
         <Text>{`This browser may erase it after a week without a visit. Add the app to your ${place} to prevent that.`}</Text>
       )}
       <Row wrap>
         {!showsSteps && <Button grow label="Show how" onPress={() => setShowsSteps(true)} />}
-        <Button grow label="Save a backup" onPress={() => void exportBackup()} />
+        <Button grow label="Export backup" onPress={() => void exportBackup()} />
       </Row>
     </Panel>
   );

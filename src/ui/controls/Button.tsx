@@ -95,7 +95,7 @@ const styles = StyleSheet.create({
     borderWidth: 1,
     borderColor: 'transparent',
   },
-  hinted: { lineHeight: 18 },
-  hint: { fontSize: 12 },
+  hinted: { lineHeight: 18, paddingVertical: SPACE.xs },
+  hint: { fontSize: 12, lineHeight: 14 },
   grow: { flexGrow: 1, flexShrink: 1, paddingHorizontal: SPACE.m },
 });

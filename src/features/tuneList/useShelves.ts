@@ -17,6 +17,7 @@ import { GRADE_NAMES } from '@/core/tunes/repertoire/repertoire';
 import { GRADES } from '@/core/tunes/repertoire/types';
 import { searchTunes, shelved } from '@/core/tunes/search';
 import { plainWords } from '@/core/tunes/titleWords';
+import { useInView } from '@/state/hooks/useInView';
 import { whenQuiet } from '@/state/quiet';
 import { useStore } from '@/state/stores/createStore';
 import { loadOpenings, openings } from '@/state/stores/openings';
@@ -62,9 +63,9 @@ export function useShelves(): Shelves {
   const isPainted = useUnfolding(0, 1) > 0;
   useEffect(() => void (isPainted && loadTunes()), [isPainted]);
   const { library, isLoaded, lastSaved } = useStore(tunes);
-  const { setLists, history } = useStore(user);
-  const played = history.tunes;
-  const { latest } = useStore(openings);
+  const setLists = useInView(user, 'setLists');
+  const played = useInView(user, 'history').tunes;
+  const latest = useInView(openings, 'latest');
   useEffect(loadOpenings, []);
   const own = useMemo(() => {
     const all = tunesIn(library);

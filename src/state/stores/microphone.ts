@@ -119,6 +119,26 @@ function listen(room: Room): Unsubscribe {
   };
 }
 
+let shared: { readonly room: Room; readonly stop: Unsubscribe; holders: number } | undefined;
+
+/** A screen that takes over from another, as a lesson's tune does, finds the microphone still open. */
+function holdOpen(room: Room): Unsubscribe {
+  if (shared?.room !== room) {
+    shared?.stop();
+    shared = { room, stop: listen(room), holders: 0 };
+  }
+  const held = shared;
+  held.holders += 1;
+  return () => {
+    held.holders -= 1;
+    void Promise.resolve().then(() => {
+      if (held.holders > 0 || shared !== held) return;
+      shared = undefined;
+      held.stop();
+    });
+  };
+}
+
 export function microphoneRetry(status: MicrophoneStatus): (() => void) | undefined {
   return ['denied', 'missing', 'failed'].includes(status) ? () => retries.tell() : undefined;
 }
@@ -128,7 +148,7 @@ export function useMicrophone(isWanted: boolean, room?: Room): MicrophoneStatus 
   const { settings } = useStore(user);
   const isOn = isWanted && settings.inputMode === 'microphone';
   const known = room ?? (isSetUp(settings.room) ? settings.room : undefined);
-  useEffect(() => (isOn && known ? listen(known) : undefined), [isOn, known]);
+  useEffect(() => (isOn && known ? holdOpen(known) : undefined), [isOn, known]);
   const { status } = useStore(microphone);
   if (!isOn) return 'closed';
   if (!known) return 'notSetUp';

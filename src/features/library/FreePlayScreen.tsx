@@ -3,11 +3,12 @@ import { StyleSheet } from 'react-native';
 
 import { createKeyLights } from '@/core/input/capture/keyLights';
 import { afterTap } from '@/core/input/capture/latch';
-import { isOnScreen } from '@/core/learner/instrument';
+import { type Instrument, isOnScreen } from '@/core/learner/instrument';
 import { MIDDLE_C } from '@/core/music/theory/notes';
 import { goBack } from '@/state/actions/navigation';
 import { prepareSound } from '@/state/actions/sound';
 import { useDockInput } from '@/state/hooks/useDockInput';
+import { useHeardKeys } from '@/state/hooks/useHeardKeys';
 import { Button } from '@/ui/controls/Button';
 import { Stage } from '@/ui/controls/Stage';
 import { Text } from '@/ui/controls/Text';
@@ -17,10 +18,20 @@ import { Readings } from './Readings';
 
 const MIDDLE = [MIDDLE_C];
 
+function invitationFor(input: Instrument): string {
+  if (isOnScreen(input)) return 'Tap some keys to see what they could be.';
+  return input.inputMode === 'microphone'
+    ? 'Strike a chord to see what it could be.'
+    : 'Hold some notes to see what they could be.';
+}
+
 export function FreePlayScreen(): ReactElement {
-  const input = useDockInput(false);
+  const input = useDockInput(true);
   const [latched] = useState(createKeyLights);
   const onTap = useCallback((note: number) => latched.setAll(afterTap([...latched.lit()], note)), [latched]);
+  useHeardKeys(latched);
+  const hasKeyboard = input.connection.status === 'connected';
+  const heldKeys = hasKeyboard ? input.heldKeys : latched;
   useEffect(prepareSound, []);
   const topBar = (
     <>
@@ -33,8 +44,15 @@ export function FreePlayScreen(): ReactElement {
   );
   return (
     <Stage topBar={topBar}>
-      <Readings lights={isOnScreen(input) ? latched : input.heldKeys} />
-      <Dock input={input} latched={latched} onTap={onTap} around={MIDDLE} moment="" marks={{}} />
+      <Readings lights={heldKeys} invitation={invitationFor(input)} />
+      <Dock
+        input={{ ...input, heldKeys }}
+        latched={latched}
+        onTap={onTap}
+        around={MIDDLE}
+        moment=""
+        marks={{}}
+      />
     </Stage>
   );
 }

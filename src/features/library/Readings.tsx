@@ -15,7 +15,13 @@ import { SPACE, useLayout } from '@/ui/theme/tokens';
 
 const SHORT_SCREEN = 700;
 
-export function Readings({ lights }: { lights: KeyLights }): ReactElement {
+interface Props {
+  readonly lights: KeyLights;
+  /** Said while there are no notes. */
+  readonly invitation: string;
+}
+
+export function Readings({ lights, invitation }: Props): ReactElement {
   const keys = useSyncExternalStore(lights.subscribe, () => ascending(lights.lit()).join());
   const held = describeHeld(keys === '' ? [] : keys.split(',').map(Number));
   const { remark, cards, otherNames } = linesAbout(held, useSymbolWriter());
@@ -28,7 +34,7 @@ export function Readings({ lights }: { lights: KeyLights }): ReactElement {
     <Paper>
       <View style={isSideways ? styles.wordsAcross : styles.words}>
         <View testID="first-name" style={styles.symbol}>
-          <FirstName held={held} />
+          <FirstName held={held} invitation={invitation} />
         </View>
         <ScrollView
           tabIndex={0}
@@ -62,7 +68,8 @@ export function Readings({ lights }: { lights: KeyLights }): ReactElement {
   );
 }
 
-function FirstName({ held: { best, shape, spelling } }: { held: Held }): ReactElement {
+function FirstName({ held, invitation }: { held: Held; invitation: string }): ReactElement {
+  const { best, shape, spelling } = held;
   const { isTablet } = useLayout();
   if (best)
     return <ChordSymbol symbol={best.chord.symbol} style={{ flex: 1, maxHeight: isTablet ? 240 : 110 }} />;
@@ -75,7 +82,7 @@ function FirstName({ held: { best, shape, spelling } }: { held: Held }): ReactEl
   }
   return (
     <Text color="softInk" centred>
-      {spelling.length > 0 ? 'No chord has these notes.' : 'Hold some notes to see what they could be.'}
+      {spelling.length > 0 ? 'No chord has these notes.' : invitation}
     </Text>
   );
 }

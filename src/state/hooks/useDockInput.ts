@@ -26,7 +26,7 @@ function choose(inputMode: InputMode): void {
   chooseInput(inputMode);
 }
 
-/** `canListen` is for a screen that knows which chord to listen for. */
+/** Without `canListen` the microphone is closed, as at the end of a lesson. */
 export function useDockInput(canListen: boolean): Instrument {
   // Every screen with keys on it is one where a note must not wait.
   useEffect(holdQuietTasks, []);

@@ -5,7 +5,8 @@ import { type } from 'arktype';
 
 import { exactVoicing } from '@/core/input/capture/judge';
 import { type KnownPiano, learnFromSound, UNKNOWN_PIANO } from '@/core/input/hearing/knownPiano';
-import { pitchClassOf } from '@/core/music/theory/notes';
+import { likeliestNotes } from '@/core/input/hearing/verdict';
+import { ascending, pitchClassOf } from '@/core/music/theory/notes';
 
 import { chordsInRecording, strikeAmong, type Verdict, verdictOn } from '../hear';
 import { decode } from '../pianos';
@@ -16,11 +17,15 @@ const RATE = 16000;
 
 interface Scored {
   readonly isDoubled: boolean;
+  /** With no target to go by, as in free play, just its pitch classes were heard. */
+  readonly isNamed: boolean;
   readonly right: Verdict;
   readonly moved: readonly Verdict[];
   readonly missing: readonly Verdict[];
   readonly doubled: readonly Verdict[];
 }
+
+const classesOf = (notes: readonly number[]): string => ascending(new Set(notes.map(pitchClassOf))).join();
 
 /** Each voice in turn, a semitone up and down. */
 function semitoneMisses(notes: readonly number[]): number[][] {
@@ -57,6 +62,10 @@ function printScores(name: string, scored: readonly Scored[]): void {
     share(right, 'correct'),
     share(right, 'wrong'),
     ...slips.map((each) => share(each, 'correct')),
+    share(
+      scored.map(({ isNamed }) => (isNamed ? 'correct' : 'wrong')),
+      'correct',
+    ),
   ]);
 }
 
@@ -79,6 +88,7 @@ export function scoreRecordings(list: string): void {
       if (strike && right === 'correct') known?.set(place, learnFromSound(piano, strike, notes));
       return {
         isDoubled: new Set(notes.map(pitchClassOf)).size < notes.length,
+        isNamed: classesOf(strike ? likeliestNotes(strike.evidence) : []) === classesOf(notes),
         right,
         moved: semitoneMisses(notes).map(against),
         missing: withOneMore(notes).map(against),
@@ -95,6 +105,7 @@ export function scoreRecordings(list: string): void {
     'A voice moved, accepted',
     'A note missing, accepted',
     'Doublings accepted',
+    'Named with no target',
   ]);
   const cold = score();
   printScores('All', cold);

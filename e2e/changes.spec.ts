@@ -126,7 +126,7 @@ test('a playlist imports once, is searched, leaves history’s room alone, and t
   ]);
   const other = await browser.newPage({ baseURL });
   await other.goto('/settings');
-  await pickFile(other, 'Restore from a file', { path: await download.path() });
+  await pickFile(other, 'Restore a backup', { path: await download.path() });
   await expect(other.getByText('1,501 tunes')).toBeVisible();
   await button(other, 'Restore').click();
   await expect(other.getByText('Practice restored')).toBeVisible();

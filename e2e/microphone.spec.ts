@@ -59,7 +59,7 @@ test('a piano 70 cents flat, once stored as sharp, is set up from a card without
   await expect(page.getByText(/^The right note, but too high/)).toBeVisible();
   for (const key of NAMED_NOTES) await piano.playWhile([key], page.getByTestId(`set-up:${key}`));
   await expect(page.getByText(/^Your piano is [67]\d cents flat/)).toBeVisible();
-  await piano.playWhile(notes(G13), page.getByText('Play any chord to carry on.'));
+  await piano.playWhile(notes(G13), page.getByText('Play any chord to continue.'));
   await piano.playWhile(notes(DM9), button(page, 'Hint'));
   await expect(page.getByText('100%')).toBeVisible();
 });
@@ -103,6 +103,14 @@ test('a chord that stays unclear passes uncounted, and only an accepted one teac
   await page.goto('/session?cards=rootless-m9-a:2');
   await piano.playWhile(notes('F3 A3 C4 E4 F4'), button(page, 'Hint'));
   expect(await keysKnown(page)).toEqual(notes('A3 C4 E4'));
+});
+
+test('free play names the chord that was heard, and lights its keys', async ({ page }) => {
+  const piano = await withPianoSetUp(page);
+  await page.goto('/play');
+  await piano.playWhile(notes(DM9), page.getByText('Strike a chord to see what it could be.'));
+  await expect(page.getByTestId('readings')).toContainText('Dm9 · Rootless A');
+  await expect(page.getByTestId('key-60')).toHaveAttribute('aria-pressed', 'true');
 });
 
 test('changes are stepped through by ear, and the microphone closes in the background', async ({ page }) => {

@@ -7,9 +7,6 @@ import { strip } from './support/learning';
 import { wanted } from './support/lesson';
 import { takeOffHeadphones, withPianoSetUp } from './support/piano';
 
-// The piano is played in real time, and a loaded machine may drop some of its sound.
-test.describe.configure({ retries: 2 });
-
 async function playTake(page, piano, chords) {
   await page.goto('/changes?chart=Dm7|G7|Cmaj7|Dm7&bpm=120');
   await expect(page.getByTestId('level-meter')).toBeVisible();
@@ -65,4 +62,6 @@ test('a first lesson is played through by ear', async ({ page }) => {
   for (let now = await wanted(page); !now.isDone; now = await wanted(page))
     await (now.notes ? piano.play(now.notes) : page.getByTestId('continue').click());
   await expect(page.getByTestId('today-done')).toContainText(/You learned.*triads/is);
+  // It stayed open from the cards into the tune.
+  expect(await page.evaluate('tracks.length')).toBe(1);
 });

@@ -105,7 +105,7 @@ for (const [state, script, cause] of [
       data,
       tunes,
     });
-    await pickFile(page, 'Restore from a file', file);
+    await pickFile(page, 'Restore a backup', file);
     if (state === 'full') await page.getByTestId('backup-confirm').click();
     await expect(page.getByRole('dialog', { name: 'Nothing was restored' })).toContainText(cause);
     await expect(page.getByText('Practice restored')).toBeHidden();

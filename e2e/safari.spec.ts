@@ -44,7 +44,7 @@ for (const [name, facts, hasChrome] of [
 /** The advice comes with the later screens, so its absence means something only once they are in. */
 async function settle(page) {
   await openTab(page, 'Settings');
-  await expect(button(page, 'Input settings')).toBeVisible();
+  await expect(button(page, /^Input settings/)).toBeVisible();
   await openTab(page, 'Practice');
   await expect(button(page, 'Custom')).toBeVisible();
 }

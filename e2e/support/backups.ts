@@ -16,7 +16,7 @@ export async function exportBackup(page: Page) {
 /** Gives the lines of the preview. */
 export async function restoreBackup(page: Page, backup: string) {
   await page.goto('/settings');
-  await pickFile(page, 'Restore from a file', backup);
+  await pickFile(page, 'Restore a backup', backup);
   await expect(page.getByTestId('backup-confirm')).toBeVisible();
   const lines = await page.getByRole('dialog').getByRole('listitem').allInnerTexts();
   await page.getByTestId('backup-confirm').click();

@@ -9,7 +9,7 @@ export function describeInput(inputMode: Settings['inputMode'], connection: Midi
   switch (connection.status) {
     case 'off':
       return inputMode === 'microphone'
-        ? 'Playing an acoustic piano, if the microphone is allowed.'
+        ? 'Sound is never stored or sent.'
         : 'Playing on the on-screen piano.';
     case 'starting':
       return 'Looking for keyboards. Allow MIDI if you are asked.';

@@ -68,12 +68,12 @@ test('a backup is previewed, merges with what is here, outlasts a restart, and a
   await exportFromAnotherPhone();
   await answer(await newPhone(), F, 'F4 A4 C5');
   await go('/settings');
-  await tap('Restore from a file');
+  await tap('Restore a backup');
   expect(news()).toEqual(['1 session', '1 answer', '1 tune']);
   await tap('Cancel');
   expect(answered()).toEqual([F]);
 
-  await tap('Restore from a file');
+  await tap('Restore a backup');
   await tap('Restore');
   await restart();
   expect(answered()).toEqual([C, F]);
@@ -82,7 +82,7 @@ test('a backup is previewed, merges with what is here, outlasts a restart, and a
   expect(screen.getByText('Café 🎹')).toBeTruthy();
 
   await go('/settings');
-  await tap('Restore from a file');
+  await tap('Restore a backup');
   expect(screen.getByText('Nothing new')).toBeTruthy();
   await tap('OK');
 });

@@ -101,6 +101,7 @@ export function Practice({ session, plan, round }: Props): ReactElement {
       <View ref={keys} collapsable={false}>
         <Dock
           input={input}
+          isCloseUp={input.inputMode === 'microphone'}
           latched={session.latched}
           onTap={session.tap}
           around={card.notes}

@@ -41,11 +41,7 @@ export function DataPanel(): ReactElement {
         disabled={isBusy}
         onPress={busyWith(exportBackup)}
       />
-      <Button
-        label="Restore from a file"
-        testID="backup-pick"
-        onPress={() => void beginRestore(skipWelcome)}
-      />
+      <Button label="Restore a backup" testID="backup-pick" onPress={() => void beginRestore(skipWelcome)} />
       <Button kind="danger" label="Reset progress" disabled={isBusy} onPress={() => setIsResetting(true)} />
       {cleared.map((held) => (
         <ListRow
@@ -75,7 +71,7 @@ function ResetDialog({ onReset, onClose }: { onReset: () => void; onClose: () =>
       ) : (
         <>
           <Text>
-            Every card returns to new. Sessions, streak, level, best tempos and tunes learnt are cleared.
+            Every card returns to new. Sessions, streak, level, best tempos and tunes learned are cleared.
             Presets, tunes and settings are kept.
           </Text>
           <Button kind="danger" label="Continue" onPress={() => setIsSecondAsking(true)} />

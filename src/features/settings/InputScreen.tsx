@@ -1,10 +1,10 @@
 import { useLocalSearchParams } from 'expo-router';
 import type { ReactElement } from 'react';
 
+import { isSetUp } from '@/core/input/hearing/room';
 import type { MidiConnection } from '@/core/ports/midi';
 import { useStore } from '@/state/stores/createStore';
 import { chooseInput, heldKeys, keyboard, keyboardRetry } from '@/state/stores/keyboard';
-import { microphone } from '@/state/stores/microphone';
 import { goBack } from '@/state/actions/navigation';
 import { describeInput } from '@/state/describeInput';
 import { platform } from '@/state/platform';
@@ -15,29 +15,28 @@ import { Text } from '@/ui/controls/Text';
 import { HeldKeys } from '@/ui/piano/HeldKeys';
 import { InputChoice } from '@/ui/piano/InputChoice';
 import { useLayout } from '@/ui/theme/tokens';
-import { LISTENING } from '@/ui/words/microphoneWords';
 
 import { BluetoothPanel } from './BluetoothPanel';
 import { MicrophonePanel } from './MicrophonePanel';
+import { ScreenTestPad } from './ScreenTestPad';
 
 const NO_MIDI: readonly MidiConnection['status'][] = ['unsupported', 'noDeviceSupport'];
 
 export function InputScreen(): ReactElement {
   const { connection, devices, drumChannelHeard } = useStore(keyboard);
-  const { inputMode } = useStore(user).settings;
+  const { inputMode, room } = useStore(user).settings;
   const isFromPractice = useLocalSearchParams<{ then?: string }>().then === 'practice';
   const leave = (): void => goBack('/');
   const isOff = connection.status === 'off';
   const isConnected = connection.status === 'connected';
-  const isListening = useStore(microphone).status === 'listening';
-  const isAcross = useLayout().isShort && (isConnected || inputMode === 'microphone');
+  const { isShort: isAcross, isTablet } = useLayout();
   const choice = (
     <Panel>
       <InputChoice
         inputMode={inputMode}
         connection={connection}
         devices={devices}
-        words={isListening ? LISTENING : describeInput(inputMode, connection)}
+        words={describeInput(inputMode, connection)}
         choose={chooseInput}
         chooseKeyboard={platform().midi.choose}
         retry={keyboardRetry(connection)}
@@ -50,6 +49,7 @@ export function InputScreen(): ReactElement {
   const trial = (
     <>
       {inputMode === 'microphone' && <MicrophonePanel onCarryOn={isFromPractice ? leave : undefined} />}
+      {inputMode === 'screen' && <ScreenTestPad />}
       {!isOff && <BluetoothPanel />}
       {isConnected && (
         <Panel title="Test pad">
@@ -63,10 +63,25 @@ export function InputScreen(): ReactElement {
       )}
     </>
   );
+  const awaitsSetUp = inputMode === 'microphone' && !isSetUp(room);
+  const done = <Button kind={awaitsSetUp ? 'plain' : 'primary'} label="Done" onPress={leave} />;
   return (
-    <Screen title="Input" narrow={!isAcross}>
-      <Columns isStacked={!isAcross} first={choice} second={trial} />
-      <Button kind="primary" label="Done" onPress={leave} />
+    <Screen title="Input settings" narrow={isTablet} onBack={leave}>
+      <Columns
+        isStacked={!isAcross}
+        first={
+          <>
+            {choice}
+            {isAcross && done}
+          </>
+        }
+        second={
+          <>
+            {trial}
+            {!isAcross && done}
+          </>
+        }
+      />
     </Screen>
   );
 }

@@ -30,9 +30,13 @@ function Heard({ onCarryOn }: Props): ReactElement {
     else setNotes(heard);
   });
   useEffect(() => heardSounds.add(({ evidence }) => isPiano(evidence) && hear(likeliestNotes(evidence))), []);
-  if (onCarryOn) return <Text kind="strong">Play any chord to carry on.</Text>;
+  if (onCarryOn) return <Text kind="heading">Play any chord to continue.</Text>;
   const names = notes.map(letterOf).join(' ');
-  return <Text kind="strong">{names === '' ? 'Play a chord to test it.' : `Heard ${names}`}</Text>;
+  return (
+    <Text kind="heading" aria-live="polite">
+      {names === '' ? 'Play a chord to test it.' : `Heard ${names}`}
+    </Text>
+  );
 }
 
 export function MicrophonePanel({ onCarryOn }: Props): ReactElement {
@@ -53,7 +57,7 @@ export function MicrophonePanel({ onCarryOn }: Props): ReactElement {
   const setUpAgain = (): void => setGo(go + 1);
   if (problem) {
     return (
-      <Panel title="Microphone">
+      <Panel>
         <Text role="alert">{problem}</Text>
         {status === 'denied' && Platform.OS !== 'web' && (
           <Button label="Open Settings" onPress={() => void Linking.openSettings()} />
@@ -64,24 +68,25 @@ export function MicrophonePanel({ onCarryOn }: Props): ReactElement {
   }
   if (status !== 'listening') {
     return (
-      <Panel title="Microphone">
+      <Panel>
         <Text>Opening the microphone. Allow it if you are asked.</Text>
       </Panel>
     );
   }
+  const isReady = go === 0 && room !== undefined;
   return (
-    <Panel title={setUp ? undefined : 'Microphone'}>
+    <Panel>
       {setUp && <PianoSetUp running={setUp} onAgain={setUpAgain} />}
-      {go === 0 && room && (
+      {isReady && (
         <>
-          <Text aria-live="polite">{pianoInWords(room)}</Text>
-          <Text color="softInk">It goes on learning your piano’s sound from every right answer.</Text>
           <Heard onCarryOn={onCarryOn} />
-          <Button label="Set up again" onPress={setUpAgain} />
+          <Text color="softInk" aria-live="polite">
+            {pianoInWords(room)}
+          </Text>
         </>
       )}
       <LevelMeter onLevel={levels.add} />
-      <Text kind="small">Put the device on the music stand. Sound is never stored or sent.</Text>
+      {isReady && <Button label="Set up again" onPress={setUpAgain} />}
     </Panel>
   );
 }

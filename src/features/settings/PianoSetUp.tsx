@@ -32,7 +32,8 @@ export function PianoSetUp(props: { running: RunningSetUp; onAgain: () => void }
   }
   if (asked === undefined) return null;
   const done = taken.filter(({ note }) => note !== asked).length;
-  const usual = done === 0 ? 'Six notes tell the app how your piano is tuned.' : 'Good.';
+  const usual =
+    done === 0 ? 'With the device on the music stand, six notes tell how your piano is tuned.' : 'Good.';
   return (
     <>
       <View style={styles.words}>

@@ -9,7 +9,7 @@ import { Text } from './Text';
 interface Props {
   readonly title: string;
   /** How things stand there. */
-  readonly value: string;
+  readonly value?: string;
   readonly onPress: () => void;
 }
 
@@ -24,7 +24,7 @@ export function LinkRow({ title, value, onPress }: Props): ReactElement {
     >
       <View style={styles.words}>
         <Text kind="strong">{title}</Text>
-        <Text color="softInk">{value}</Text>
+        {value !== undefined && <Text color="softInk">{value}</Text>}
       </View>
       <Icon name="right" color="softInk" size={18} />
     </Pressable>

@@ -53,7 +53,12 @@ export function Dock({ onChoosing, isCloseUp, ...props }: Props): ReactElement {
           }
         />
       ) : (
-        <HeldKeys lights={input.heldKeys} marks={marks} {...view} />
+        <HeldKeys
+          lights={input.heldKeys}
+          marks={marks}
+          label={input.inputMode === 'microphone' ? 'Keyboard' : undefined}
+          {...view}
+        />
       )}
       {isChoosing && <InputDialog input={input} onClose={showChoice(false)} />}
     </View>

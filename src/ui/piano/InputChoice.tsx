@@ -7,8 +7,7 @@ import { Button } from '../controls/Button';
 import { Choice } from '../controls/Choice';
 import { OneOf } from '../controls/OneOf';
 import { Text } from '../controls/Text';
-
-const INPUT_NAMES = { midi: 'MIDI keyboard', microphone: 'Microphone', screen: 'On-screen piano' };
+import { INPUT_NAMES } from '../words/instrumentWords';
 
 type Choosing = 'inputMode' | 'connection' | 'devices' | 'choose' | 'chooseKeyboard' | 'retry';
 

@@ -1,14 +1,14 @@
 import type { Instrument, MicrophoneStatus } from '@/core/learner/instrument';
 
-import { LISTENING, microphoneProblem } from './microphoneWords';
+import { microphoneProblem } from './microphoneWords';
+
+export const INPUT_NAMES = { midi: 'MIDI keyboard', microphone: 'Microphone', screen: 'On-screen piano' };
 
 /** For a screen that is played at, which also knows how the microphone is doing. */
 export function describeInstrument({ inputMode, description, microphone }: Instrument): string {
   if (inputMode !== 'microphone') return description;
-  if (microphone === 'listening') return LISTENING;
+  if (microphone === 'listening') return 'Listening to your piano.';
   if (microphone === 'notSetUp') return 'The microphone needs six notes from your piano first.';
-  if (microphone === 'closed')
-    return 'The microphone hears cards, tunes and lessons. Here you play on screen.';
   return microphoneProblem(microphone) ?? 'Opening the microphone. Allow it if you are asked.';
 }
 

@@ -12,8 +12,6 @@ export function microphoneProblem(status: string): string | undefined {
   return MICROPHONE_PROBLEMS[status as MicrophoneProblem];
 }
 
-export const LISTENING = 'Listening to your piano.';
-
 const DOUBTS: Readonly<Record<Unheard, string>> = {
   missing: 'A note may be missing, or too soft.',
   top: 'The top note may be missing.',

@@ -60,6 +60,7 @@ export function Button({
       {...(repeats && REPEATABLE)}
       role="button"
       aria-label={spoken}
+      accessibilityHint={hint}
       disabled={disabled}
       onPress={onPress}
       testID={testID}
@@ -75,7 +76,7 @@ export function Button({
       {kind !== 'icon' && (
         <Text kind="strong" color={INKS[kind]} centred style={hint !== undefined && styles.hinted}>
           {label}
-          {hint && <Text kind="small" color={INKS[kind]} style={styles.hint}>{`\n${hint}`}</Text>}
+          {hint && <Text aria-hidden kind="small" color={INKS[kind]} style={styles.hint}>{`\n${hint}`}</Text>}
         </Text>
       )}
     </Pressable>

@@ -10,10 +10,19 @@ const config = getDefaultConfig(__dirname);
 // By default, a machine with two cores builds on one.
 config.maxWorkers = Math.min(8, availableParallelism());
 
-// arktype's modules import each other in a ring, and work only if they run in the order written.
-const loadedInOrder = ['arktype', '@ark']
-  .map((name) => join(__dirname, 'node_modules', name))
-  .flatMap((folder) => readdirSync(folder, { recursive: true }).map((file) => [join(folder, file), true]));
+const filesIn = (folders) =>
+  folders
+    .map((name) => join(__dirname, name))
+    .flatMap((folder) => readdirSync(folder, { recursive: true }).map((file) => [join(folder, file), true]));
+
+const loadedInOrder = filesIn([
+  // arktype's modules import each other in a ring, and work only if they run in the order written.
+  'node_modules/arktype',
+  'node_modules/@ark',
+  // To name one of these screens loads all of it, which src/startup/warmUp.ts does before any tap.
+  ...['builder', 'course', 'lesson', 'session', 'tune'].map((name) => `src/features/${name}`),
+  ...['card', 'piano', 'rhythm'].map((name) => `src/ui/${name}`),
+]);
 
 // Any other module runs when it is first used, not at start-up.
 config.transformer.getTransformOptions = async () => ({

@@ -1,42 +1,33 @@
 import { UNITS } from '@/core/learner/course/units';
-import { CARDS } from '@/core/music/catalogue/cards';
 import { stepLesson } from '@/core/learner/today/machine/machine';
-import { formOf } from '@/core/tunes/form/formOf';
+import { CARDS } from '@/core/music/catalogue/cards';
 import { engraveGrandStaff } from '@/core/music/engraving/grandStaff';
-import { PROGRESSIONS } from '@/core/tunes/progressions';
 import { fingered } from '@/core/music/hands/fingering';
 import { exerciseOf, subjectOf } from '@/core/practice/subject';
-import { DrillForm } from '@/features/builder/DrillForm';
+import { formOf } from '@/core/tunes/form/formOf';
+import { PROGRESSIONS } from '@/core/tunes/progressions';
+import { BuilderSheet } from '@/features/builder/BuilderSheet';
+import { CourseScreen } from '@/features/course/CourseScreen';
 import { LessonScreen } from '@/features/lesson/LessonScreen';
-import { Practice } from '@/features/session/Practice';
-import { TuneChart } from '@/features/tune/TuneChart';
-import { TuneScreen } from '@/features/tune/TuneScreen';
-import { TuneStage } from '@/features/tune/TuneStage';
-import { runCards } from '@/state/runners/runCards';
-import { runLesson } from '@/state/runners/runLesson';
+import { VoicingScreen } from '@/features/library/VoicingScreen';
+import { SessionRoute } from '@/features/session/SessionRoute';
+import { TuneRoute } from '@/features/tune/TuneRoute';
 import { runTune } from '@/state/runners/runTune';
 import { loadOpenings } from '@/state/stores/openings';
-import { CardSheet } from '@/ui/card/CardSheet';
-import { warmUpSheets } from '@/ui/overlays/Sheet';
-import { Stage } from '@/ui/controls/Stage';
-import { Toggle } from '@/ui/controls/Toggle';
 import { ChartBar } from '@/ui/notation/ChartBar';
-import { ChartSheet } from '@/ui/notation/ChartSheet';
-import { Dock } from '@/ui/piano/Dock';
-import { Keys } from '@/ui/piano/Keys';
-import { VerdictFlash } from '@/ui/feedback/VerdictFlash';
+import { warmUpSheets } from '@/ui/overlays/Sheet';
 
-/** A module runs when it is first used. These use the slow ones, so that no tap has to. */
+/** A module runs when it is first used. These use the slow ones, so that no tap has to. Each is short, since a tap waits for the one in hand. */
 export const WARM_UPS: readonly (() => unknown)[] = [
-  () => [CARDS, runCards, engraveGrandStaff([])],
-  () => [Stage, Keys, VerdictFlash, ChartBar, Toggle],
-  () => PROGRESSIONS,
-  loadOpenings,
-  () => [runLesson, stepLesson, LessonScreen],
-  () => UNITS,
+  () => [CARDS, engraveGrandStaff([])],
+  () => SessionRoute,
+  () => [UNITS, stepLesson],
+  () => LessonScreen,
   () => CARDS.slice(0, 1).map(({ id }) => [exerciseOf(subjectOf(id)), fingered(subjectOf(id))]),
+  () => [PROGRESSIONS, loadOpenings()],
   // A tune hears and keeps nothing until it is attended.
   () => runTune({ tuneId: '', title: '', form: formOf('| Dm7 G7 | C |') }, { bpm: 120 }),
-  () => [TuneScreen, TuneStage, TuneChart, ChartSheet, Dock, Practice, CardSheet, DrillForm],
+  () => [TuneRoute, ChartBar],
+  () => [CourseScreen, VoicingScreen, BuilderSheet],
   warmUpSheets,
 ];

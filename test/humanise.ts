@@ -2,6 +2,8 @@ import { offBeatOf } from '@/core/tunes/band/grooves';
 import type { Passage } from '@/core/tunes/band/passage';
 import { pickOne, type Random } from '@/core/basics/random';
 
+import { bellCurve } from './bellCurve';
+
 const RHYTHMS = [[0], [0], [-0.5], [0, 1.5], [-0.5, 1], [0, 1, 2, 3], [0, 2.5], [0.5, 2], [1, 3], [-1]];
 
 /**
@@ -14,7 +16,7 @@ export function humanise(
   random: Random,
   keysFor: (index: number) => readonly number[],
 ) {
-  const bell = () => Math.sqrt(-2 * Math.log(1 - random())) * Math.cos(2 * Math.PI * random());
+  const bell = bellCurve(random);
   const secondsAt = (beat) =>
     (60 / bpm) * (beat % 1 === 0 ? beat : Math.floor(beat) + offBeatOf('swing', bpm));
   let entry = -Infinity;

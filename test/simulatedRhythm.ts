@@ -6,6 +6,7 @@ import { isInRhythm, scoreRhythm } from '@/core/practice/rhythm/scoreRhythm';
 import { offBeatOf } from '@/core/tunes/band/grooves';
 import { upTo } from '@/core/tunes/band/meter';
 
+import { bellCurve } from './bellCurve';
 import { pieceFrom } from './piece';
 
 /** The counts of each pattern's bars, written apart from the app's own table. */
@@ -67,7 +68,7 @@ function solo(passage, timeOf, random) {
  * 99th percentile. One chord in twenty is rolled, one in ten has a graze, and one in six overlaps the next.
  */
 function perform(beats, passage, { bpm, feel, scatter, hasLine }, random) {
-  const bell = () => Math.sqrt(-2 * Math.log(1 - random())) * Math.cos(2 * Math.PI * random());
+  const bell = bellCurve(random);
   const between = (least, most) => least + (most - least) * random();
   const sigma = between(...scatter);
   const lag = between(-0.03, 0.045);

@@ -3,45 +3,33 @@ import fc from 'fast-check';
 import { DAY_MS, localDateAt } from '@/core/basics/localDate';
 import { formOfTune } from '@/core/tunes/form/formOf';
 import { editedTune, typedTune } from '@/core/tunes/tune';
+import { clock, deviceLog } from '../../../../test/deviceLog';
 import { BUILT_IN_PRESETS } from '../drills/presets';
 import { curriculumCards } from '../progress/curriculum';
 import { streakOn, totalAnswers } from '../progress/days';
 import { standingTempos } from '../progress/standingTempos';
 import { userDataOf, withEntries } from '../userData';
 import { bringingBack } from './cleared';
-import { isAboutReset, union } from './entry';
+import { isAboutReset } from './entry';
 import { libraryOf, otherVersions, tuneIn, tunesIn } from './library';
-import { merge } from './merge';
 import { countingPractice, resetOf } from './resets';
 
-let clock = 0;
-
 function device(name, skew = 0) {
-  let log = [];
-  let latest = 0;
-  const stamp = (event, after = log.at(-1)?.order ?? 0) => {
-    const at = (clock += 1000) + skew;
-    latest = Math.max(at, latest + 1, after + 1);
-    return { id: `${name}${clock}`, device: name, at, date: localDateAt(at), order: latest, event };
-  };
-  const record = (event) => void (log = [...log, stamp(event)]);
+  const { log, record, restore } = deviceLog(name, skew);
   return {
     record,
-    log: () => log,
-    data: () => userDataOf(log),
-    counting: () => countingPractice(log).map(({ id }) => id),
-    shown: () => ({ ...userDataOf(log), tunes: tunesIn(libraryOf(log)) }),
+    log,
+    data: () => userDataOf(log()),
+    counting: () => countingPractice(log()).map(({ id }) => id),
+    shown: () => ({ ...userDataOf(log()), tunes: tunesIn(libraryOf(log())) }),
     answer(cardId = 'm7-root:2', outcome = 'correct') {
       const result = { cardId, outcome, attempts: 1, hinted: false, msToAnswer: 900 };
-      record({ type: 'answered', sessionId: `${clock}`, turn: 0, result, isLast: true });
+      record({ type: 'answered', sessionId: `${clock.now}`, turn: 0, result, isLast: true });
     },
-    reset: () => record(resetOf(log)),
-    undo: () => bringingBack(log, userDataOf(log).cleared[0] ?? { resetId: '', presets: [] }).forEach(record),
-    restore(backup) {
-      const { entries, news } = merge(log, backup, () => true, stamp);
-      log = union(log, entries);
-      return { entries, news };
-    },
+    reset: () => record(resetOf(log())),
+    undo: () =>
+      bringingBack(log(), userDataOf(log()).cleared[0] ?? { resetId: '', presets: [] }).forEach(record),
+    restore,
   };
 }
 
@@ -50,7 +38,7 @@ const preset = (id, name = 'Mine') => ({
   builtIn: false,
   id,
   name,
-  updatedAt: clock,
+  updatedAt: clock.now,
 });
 const tune = (id, text) => ({ ...typedTune(text, id), id });
 const some = (...values) => fc.constantFrom(...values);
@@ -66,7 +54,7 @@ const act = fc.oneof(
   },
   doing([], (own) => own.reset()),
   doing([], (own) => own.undo()),
-  doing([], () => (clock += DAY_MS)),
+  doing([], () => (clock.now += DAY_MS)),
   doing([], (own, backups) => backups.push(own.log())),
   doing([fc.nat()], (own, which, backups) => own.restore(backups[which % backups.length] ?? [])),
   doing([some('p', 'q')], (own, id) => own.record({ type: 'presetSaved', preset: preset(id) })),
@@ -85,7 +73,7 @@ function law(name, check) {
   test(name, () =>
     fc.assert(
       fc.property(fc.array(fc.tuple(fc.nat(2), act), { maxLength: 60, size: 'max' }), (story) => {
-        clock = Date.UTC(2027, 0, 1);
+        clock.now = Date.UTC(2027, 0, 1);
         const devices = [device('phone'), device('tablet', -3 * DAY_MS), device('laptop')];
         const backups = [];
         for (const [which, step] of story) step(devices[which], backups);
@@ -174,11 +162,11 @@ law('adding entries to the totals gives the same as working them out afresh', (p
 test('bringing back a reset joins the streak to the days since', () => {
   const phone = device('phone');
   for (const isReset of [false, true, false]) {
-    clock += DAY_MS;
+    clock.now += DAY_MS;
     phone.answer();
     if (isReset) phone.reset();
   }
-  const streak = () => streakOn(phone.data().history.days, localDateAt(clock));
+  const streak = () => streakOn(phone.data().history.days, localDateAt(clock.now));
   expect(streak()).toBe(1);
   phone.undo();
   expect(streak()).toBe(3);

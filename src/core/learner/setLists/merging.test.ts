@@ -1,8 +1,7 @@
 import fc from 'fast-check';
 
+import { deviceLog } from '../../../../test/deviceLog';
 import { openStored } from '../../../../test/openStored';
-import { union } from '../log/entry';
-import { merge } from '../log/merge';
 import { userDataOf } from '../userData';
 import { freeListName, listIn, listNameProblem, placing, shownLists } from './editing';
 
@@ -10,30 +9,17 @@ const tune = (id) => ({ id, title: id });
 const created = (ids, id = 'gig') => ({ type: 'listCreated', id, name: 'Friday', tunes: [...ids].map(tune) });
 const orderOf = (list) => list?.tunes.map(({ id }) => id).join('');
 
-let clock = 0;
-
 function device(name, skew = 0) {
-  let log = [];
-  let latest = 0;
-  const stamp = (event, after = log.at(-1)?.order ?? 0) => {
-    const at = (clock += 1000) + skew;
-    latest = Math.max(at, latest + 1, after + 1);
-    return { id: `${name}${clock}`, device: name, at, date: '2027-01-10', order: latest, event };
-  };
-  const record = (event) => void (log = [...log, stamp(event)]);
-  const list = () => listIn(userDataOf(log).setLists, 'gig');
+  const { log, record, restore } = deviceLog(name, skew);
+  const list = () => listIn(userDataOf(log()).setLists, 'gig');
   return {
     record,
     list,
-    log: () => log,
+    log,
     order: () => orderOf(list()),
     place: (id, place) => record(placing(list(), tune(id), place)),
     remove: (tuneId) => record({ type: 'listTuneRemoved', id: 'gig', tuneId }),
-    restore(backup) {
-      const { entries, news } = merge(log, backup, () => true, stamp);
-      log = union(log, entries);
-      return news;
-    },
+    restore: (backup) => restore(backup).news,
   };
 }
 

@@ -1,12 +1,12 @@
 import type { Room } from '@/core/input/hearing/room';
 import type { Finding, Slip } from '@/core/input/hearing/setUp';
-import { KEY_NAMES, MIDDLE_C, pitchClassOf, withMusicSigns } from '@/core/music/theory/notes';
+import { MIDDLE_C, pitchClassOf, plainName, withMusicSigns } from '@/core/music/theory/notes';
 
 const IN_TUNE_CENTS = 7;
 const ABOUT_A_SEMITONE = 85;
 const UNEVEN_CENTS = 35;
 
-export const letterOf = (note: number): string => withMusicSigns(KEY_NAMES[pitchClassOf(note)] ?? '');
+export const letterOf = (note: number): string => withMusicSigns(plainName(note));
 
 /** Such as "the second A below middle C". */
 export function keyInWords(note: number): string {

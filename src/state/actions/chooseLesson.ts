@@ -1,4 +1,4 @@
-import { localDateAt, MINUTE_MS } from '@/core/basics/localDate';
+import { MINUTE_MS } from '@/core/basics/localDate';
 import { activitiesOf } from '@/core/learner/course/activities';
 import { stageById } from '@/core/learner/course/units';
 import type { Activity } from '@/core/learner/today/activity';
@@ -6,6 +6,7 @@ import { FIRST_PROBE, isNewcomer, newLesson } from '@/core/learner/today/machine
 import type { Lesson, LessonStep } from '@/core/learner/today/machine/types';
 import { planLesson } from '@/core/learner/today/plan';
 
+import { localToday } from '../stores/today';
 import { platform } from '../platform';
 import { tunes } from '../stores/tunes';
 import { user } from '../stores/user';
@@ -22,8 +23,6 @@ export interface Shelved {
   readonly shelf: Shelf;
   readonly subject: string;
 }
-
-const localToday = (): string => localDateAt(platform().clock.now());
 
 export function planToday(): readonly Activity[] {
   const { settings } = user.now;

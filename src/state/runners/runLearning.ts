@@ -1,4 +1,3 @@
-import { localDateAt } from '@/core/basics/localDate';
 import { knownIn, type KnownTune } from '@/core/learner/progress/knownTunes';
 import { type Standing, standingOf } from '@/core/learner/repertoire/standing';
 import type { Unsubscribe } from '@/core/ports/notes';
@@ -8,9 +7,8 @@ import type { LearningCommand, LearningOutcome, Lesson } from '@/core/practice/l
 import type { Piece } from '@/core/practice/piece/piece';
 import { only } from '@/core/practice/transition';
 
-import { platform } from '../platform';
 import { createStore, type Store, watch } from '../stores/createStore';
-import { time } from '../stores/today';
+import { localToday, time } from '../stores/today';
 import { commit, user } from '../stores/user';
 import { runMachine } from './runMachine';
 import type { Keeping } from './tuneKeeping';
@@ -39,13 +37,12 @@ export function runLearning(
 ): RunningLearning {
   const path = pathOf(form);
   const version = { tuneId, changesId: form.changesId };
-  const today = (): string => localDateAt(platform().clock.now());
   const kept = keeping.found.lesson;
   const view = createStore<LearningView>({ ...knowledge(), ...inHand(kept) });
 
   function knowledge(): Pick<LearningView, 'known' | 'standing'> {
     const known = knownIn(user.now.history.tunes, version);
-    return { known, standing: standingOf(known, today()) };
+    return { known, standing: standingOf(known, localToday()) };
   }
 
   function inHand(lesson: Lesson | undefined): Pick<LearningView, 'lesson' | 'step'> {
@@ -67,7 +64,7 @@ export function runLearning(
       if (lesson === before) return;
       view.set(inHand(lesson));
       onLesson();
-      keeping.keepLesson(lesson, today());
+      keeping.keepLesson(lesson, localToday());
     },
     carryOut: ({ gain }) => commit({ type: 'tuneLearned', gain: { ...version, ...gain } }),
   });

@@ -1,4 +1,3 @@
-import { localDateAt } from '@/core/basics/localDate';
 import { createKeyLights, type KeyLights } from '@/core/input/capture/keyLights';
 import { isVoicingSize } from '@/core/music/voicer/size';
 import type { Unsubscribe } from '@/core/ports/notes';
@@ -12,6 +11,7 @@ import type { Lap, StepsCommand, StepsOutcome, StepsState } from '@/core/practic
 import { only } from '@/core/practice/transition';
 import type { PassageChange } from '@/core/tunes/band/passage';
 
+import { localToday } from '../stores/today';
 import { platform } from '../platform';
 import { createStore, type Store } from '../stores/createStore';
 import { learnPiano } from '../stores/knownPiano';
@@ -75,8 +75,7 @@ export function runSteps(
   const latched = createKeyLights();
   const { send, clearTimers } = runMachine<StepsState, StepsCommand | SessionCommand, StepsOutcome>({
     first: only(first),
-    step: (state, command) =>
-      step(state, { timestamp: clock.elapsed(), today: localDateAt(clock.now()), ...command }),
+    step: (state, command) => step(state, { timestamp: clock.elapsed(), today: localToday(), ...command }),
     show(state) {
       latched.setAll(state.session.hands.latched);
       view.set(viewOf(state));

@@ -1,4 +1,3 @@
-import { localDateAt } from '@/core/basics/localDate';
 import { createKeyLights, type KeyLights } from '@/core/input/capture/keyLights';
 import type { Cue } from '@/core/ports/band';
 import type { Unsubscribe } from '@/core/ports/notes';
@@ -10,6 +9,7 @@ import type { Position } from '@/core/practice/take/position';
 import type { Take, TakeCommand, TakeOutcome, TakeState } from '@/core/practice/take/types';
 import { only } from '@/core/practice/transition';
 
+import { localToday } from '../stores/today';
 import { cutOwnSoundShort, expectOwnSound, soundKey } from '../actions/sound';
 import { platform } from '../platform';
 import { createStore, type Store, watch } from '../stores/createStore';
@@ -118,7 +118,7 @@ export function runTake(piece: Piece, keeping: Keeping, onClimb: (rung: Rung) =>
   const { send, clearTimers } = runMachine<TakeState, TakeCommand & { seconds?: number }, TakeOutcome>({
     first: only(first),
     step: (state, command) =>
-      step(state, { seconds: secondsAt(clock.elapsed()), today: localDateAt(clock.now()), ...command }),
+      step(state, { seconds: secondsAt(clock.elapsed()), today: localToday(), ...command }),
     show(state, before) {
       latched.setAll(state.take?.latched ?? []);
       view.set(viewOf(state));

@@ -6,6 +6,9 @@ import { platform } from '../platform';
 
 export const time = createStore<{ today: LocalDate; thisMinute: number }>({ today: '', thisMinute: 0 });
 
+/** By the clock itself, which `time` follows only once a minute. */
+export const localToday = (): LocalDate => localDateAt(platform().clock.now());
+
 /** Looks every minute, on the minute, which catches midnight, a new time zone and a clock being set alike. */
 export function followTime(): Unsubscribe {
   const { clock, onForegroundChange } = platform();

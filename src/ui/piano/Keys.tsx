@@ -3,7 +3,7 @@ import { StyleSheet, View } from 'react-native';
 
 import type { KeyLights } from '@/core/input/capture/keyLights';
 import type { FingeredVoice } from '@/core/music/hands/fingering';
-import { KEY_NAMES, MIDDLE_C, pitchClassOf } from '@/core/music/theory/notes';
+import { MIDDLE_C, plainName } from '@/core/music/theory/notes';
 
 import { Icon } from '../controls/Icon';
 import { Text } from '../controls/Text';
@@ -91,7 +91,7 @@ const PianoKey = memo(function PianoKey({
 }: KeyProps): ReactElement {
   const { note, isBlack } = shape;
   const { whiteKey, blackKey, brass, wrongKey } = usePalette();
-  const [name = '', octave] = [KEY_NAMES[pitchClassOf(note)], Math.floor(note / 12) - 1];
+  const [name, octave] = [plainName(note), Math.floor(note / 12) - 1];
   const dot =
     mark === 'needed'
       ? { backgroundColor: isBlack ? whiteKey : blackKey }

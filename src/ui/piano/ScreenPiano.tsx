@@ -1,5 +1,6 @@
 import { type ReactElement, type ReactNode, useMemo, useState } from 'react';
 
+import { clamp } from '@/core/basics/clamp';
 import type { KeyLights } from '@/core/input/capture/keyLights';
 import type { Instrument } from '@/core/learner/instrument';
 
@@ -40,7 +41,7 @@ export function ScreenPiano(props: ScreenPianoProps & { beside: ReactNode }): Re
   const move = (octaves: number) => () =>
     setMoved({
       moment,
-      first: Math.max(0, Math.min(WHITE_KEYS - window.whites, window.first + octaves * WHITES_IN_OCTAVE)),
+      first: clamp(window.first + octaves * WHITES_IN_OCTAVE, 0, WHITE_KEYS - window.whites),
     });
 
   const pianoHeight = pianoHeightIn(layout, isLow);

@@ -1,5 +1,6 @@
 import type { ReactElement } from 'react';
 
+import { clamp } from '@/core/basics/clamp';
 import type { BarResult } from '@/core/practice/rhythm/scoreRhythm';
 
 import { Measured } from '../controls/Boxes';
@@ -21,7 +22,7 @@ export function TimingPlot({ bars, height }: { bars: readonly BarResult[]; heigh
   const { brassWash, brassInk, rule } = usePalette();
   const size = height > 100 ? 13 : 11;
   const middle = height / 2;
-  const yAt = (offset: number): number => middle + Math.max(-1, Math.min(1, offset / REACH)) * (middle - 5);
+  const yAt = (offset: number): number => middle + clamp(offset / REACH, -1, 1) * (middle - 5);
   return (
     <Measured style={{ height }}>
       {(width) => {

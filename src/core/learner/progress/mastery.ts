@@ -1,3 +1,4 @@
+import { clamp } from '@/core/basics/clamp';
 import { isFirstTry, isMiss } from '@/core/practice/session/results';
 import type { Result } from '@/core/practice/session/types';
 import { DAY_MS } from '@/core/basics/localDate';
@@ -74,7 +75,7 @@ function startRun(card: CardProgress, level: Mastery): CardProgress {
 }
 
 export function timeTaken({ msToAnswer }: Result): number {
-  return Math.min(Math.max(1, msToAnswer), LONGEST_ANSWER_MS);
+  return clamp(msToAnswer, 1, LONGEST_ANSWER_MS);
 }
 
 function typicalAfter(typicalMs: number, result: Result): number {

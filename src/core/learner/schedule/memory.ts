@@ -1,5 +1,6 @@
 import { fsrs, type FSRSState, Rating } from 'ts-fsrs';
 
+import { clamp } from '@/core/basics/clamp';
 import { DAY_MS, type LocalDate } from '@/core/basics/localDate';
 import { type Grade, isFluentGrade, isWrong } from './grade';
 
@@ -95,7 +96,7 @@ export function afterGrade(memory: Memory | undefined, grade: Grade, today: Day)
 
 /** Stability is the number of days after which FSRS expects recall to have fallen to 90%. */
 function gapAfter({ wasMissed, stability }: Memory, stretch: number): number {
-  return wasMissed ? 1 : Math.min(LONGEST_GAP_DAYS, Math.max(1, Math.round(stability * stretch)));
+  return wasMissed ? 1 : clamp(Math.round(stability * stretch), 1, LONGEST_GAP_DAYS);
 }
 
 /** `stretch` is the pianist's own. */

@@ -1,3 +1,4 @@
+import { clamp } from '@/core/basics/clamp';
 import type { SymbolStyle } from '../theory/symbolStyle';
 import { chartSymbol } from './chartWords';
 import { type Box, type Glyph, widthOf } from './glyphs';
@@ -35,7 +36,7 @@ export function setSymbols(
   let needed = natural * fit + between * (words.length - 1);
   return words.map(({ glyphs, frame, x }) => {
     const width = widthOf(frame) * across;
-    const left = Math.max(from, Math.min(x, row.right - needed));
+    const left = clamp(x, from, row.right - needed);
     from = left + width + between;
     needed -= width + between;
     return {

@@ -1,4 +1,4 @@
-import { KEY_NAMES, pitchClassOf } from '../theory/notes';
+import { pitchClassOf, plainName } from '../theory/notes';
 import type { Hand, Voice, Voicing } from '../theory/voicing';
 
 /** 1 is the thumb. */
@@ -30,7 +30,7 @@ const COSTS = { tooWide: 10, innerFourthFinger: 0.2, thumbOnBlack: 0.1, noThumb:
 /** From a tritone up, a chord is framed by the thumb and little finger in every key. */
 const FRAMED_FROM = 6;
 
-const isBlack = (key: number): boolean => KEY_NAMES[pitchClassOf(key)]?.length === 2;
+const isBlack = (key: number): boolean => plainName(key).length === 2;
 
 /** Every way to take `count` of the fingers, none crossing another. */
 function choices(count: number, from: readonly Finger[] = FINGERS): Finger[][] {

@@ -1,5 +1,5 @@
 import { type Chord, chordOf, degreesOf } from '../theory/chordSymbol';
-import { KEY_NAMES, type NoteName, pitchClassOf, withMusicSigns } from '../theory/notes';
+import { type NoteName, pitchClassOf, plainName, withMusicSigns } from '../theory/notes';
 import { nameAt, spellDegree } from '../theory/spelling';
 import { cardsAnsweredBy, nameChord } from './nameChord';
 import { isAlteration, isDominant } from './readings';
@@ -27,8 +27,6 @@ const STACKS = [
   { name: 'Fourths', gaps: [5, 6] },
   { name: 'Fifths', gaps: [7] },
 ];
-
-const plainName = (note: number): NoteName => KEY_NAMES[pitchClassOf(note)] ?? '';
 
 function stackOf(notes: readonly number[]): string | undefined {
   const between = notes.slice(1).map((note, below) => note - (notes[below] ?? note));

@@ -1,5 +1,5 @@
 import { chordOf } from '../theory/chordSymbol';
-import { KEY_NAMES, type NoteName, pitchClassOf } from '../theory/notes';
+import { type NoteName, pitchClassOf, plainName } from '../theory/notes';
 import { type Quality, readQuality } from '../theory/quality';
 import { nameAt, rootNamesFor, spellDegree, stepOf } from '../theory/spelling';
 import type { ChordName } from './types';
@@ -48,8 +48,8 @@ export function nameInterval(notes: readonly number[]): string {
 /** Spells the interval so that it looks like its name, with the fewest signs: D♭ F, but C♯ E. */
 export function spellInterval(notes: readonly number[]): NoteName[] {
   const [lowest = 0] = notes;
-  const flatName = KEY_NAMES[pitchClassOf(lowest)] ?? '';
-  const names = flatName.length > 1 ? [flatName, `${KEY_NAMES[pitchClassOf(lowest - 1)]}#`] : [flatName];
+  const flatName = plainName(lowest);
+  const names = flatName.length > 1 ? [flatName, `${plainName(lowest - 1)}#`] : [flatName];
   const degrees = UPPER_DEGREES.filter((degree) => stepOf(degree) === pitchClassOf(spanOf(notes)));
   const spellings = names.flatMap((lower) =>
     degrees.flatMap((degree) => {

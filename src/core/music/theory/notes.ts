@@ -55,3 +55,6 @@ export function nearestKey(note: number, near: number): number {
 export function middleOf(notes: readonly number[]): number {
   return notes[Math.floor(notes.length / 2)] ?? MIDDLE_C;
 }
+
+/** What a key is called where no chord spells it: a black one by its flat. */
+export const plainName = (note: number): string => KEY_NAMES[pitchClassOf(note)] as string;

@@ -1,5 +1,5 @@
 import { type Chord, pitchClassOfDegree } from './chordSymbol';
-import { KEY_NAMES, type NoteName, pitchClassOf } from './notes';
+import { type NoteName, pitchClassOf, plainName } from './notes';
 import { nameAt, spellDegree, usualDegreeOf, withoutOctave } from './spelling';
 
 export type Hand = 'L' | 'R';
@@ -48,7 +48,7 @@ export function stackVoicing(
 export function voiceOn({ chord: { root }, voices }: Voicing, midi: number): Omit<Voice, 'hand'> {
   const own = voices.find((voice) => pitchClassOf(voice.midi - midi) === 0);
   const degree = own?.degree ?? usualDegreeOf(root, midi);
-  const plain = KEY_NAMES[pitchClassOf(midi)];
+  const plain = plainName(midi);
   const foreign = plain?.length === 1 ? plain : spellDegree(root, degree);
   const name = own ? withoutOctave(own.name) : foreign;
   return { degree, name: nameAt(name, midi), midi };

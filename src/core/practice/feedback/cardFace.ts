@@ -1,7 +1,7 @@
 import type { Bar } from '@/core/music/engraving/grandStaff';
 import { voicingBar } from '@/core/music/engraving/voicingBar';
 import { fingered, fingeredOn, type FingeredVoice } from '@/core/music/hands/fingering';
-import { KEY_NAMES, pitchClassOf, withMusicSigns } from '@/core/music/theory/notes';
+import { plainName, withMusicSigns } from '@/core/music/theory/notes';
 import { nameAt } from '@/core/music/theory/spelling';
 import type { Hand, Voice } from '@/core/music/theory/voicing';
 import type { AskMode } from '../session/askModes';
@@ -46,8 +46,6 @@ const NO_BAR: Bar = { caption: '', notes: [] };
 
 export const topNoteBar = ({ voices }: Subject, caption = 'On top'): Bar =>
   voicingBar({ voices: voices.slice(-1) }, caption);
-
-const plainName = (note: number): string => KEY_NAMES[pitchClassOf(note)] ?? '';
 
 /** "C♯/D♭". A chord's own spelling would tell its type: C♯ is for minor chords and D♭ for major ones. */
 export function neutralName(note: number): string {

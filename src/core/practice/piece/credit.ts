@@ -1,3 +1,4 @@
+import { clamp } from '@/core/basics/clamp';
 import type { LocalDate } from '@/core/basics/localDate';
 
 /** How near a take or a step-through has come to being a session, for the streak. */
@@ -25,7 +26,7 @@ const FEWEST = 2;
 
 function chordsNeeded({ ofWholeForm }: Effort): number {
   if (ofWholeForm === undefined) return ALWAYS_ENOUGH;
-  return Math.min(ALWAYS_ENOUGH, Math.max(FEWEST, ofWholeForm / 2));
+  return clamp(ofWholeForm / 2, FEWEST, ALWAYS_ENOUGH);
 }
 
 /** However long it goes on, it is one session a day. */

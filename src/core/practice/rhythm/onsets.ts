@@ -1,4 +1,5 @@
 // When chords were struck, whatever their notes.
+import { clamp } from '@/core/basics/clamp';
 import { type ReadStrike, readStrikes } from '../take/readings';
 import { findStrikes } from '../take/strikes';
 import type { PlayedNote } from '../take/tape';
@@ -79,5 +80,5 @@ const WIDEST_ATTACK = 0.08;
 /** Seconds after a moment. */
 export function offsetFrom({ first, middle, last }: Onset, seconds: number): number {
   if (last - first <= WIDEST_ATTACK) return middle - seconds;
-  return Math.max(first, Math.min(last, seconds)) - seconds;
+  return clamp(seconds, first, last) - seconds;
 }

@@ -1,3 +1,4 @@
+import { clamp } from '@/core/basics/clamp';
 import type { PassageBar } from '@/core/tunes/band/passage';
 import type { Pulse } from '../take/grid';
 import type { PatternId } from './ids';
@@ -32,7 +33,7 @@ export const wasStruck = ({ strikes }: BarResult): boolean =>
   strikes.some(({ offset }) => offset !== undefined);
 
 /** A fifth of a beat, but between 85 and 140 ms, either side of where the pianist sits. */
-const toleranceAt = (bpm: number): number => Math.min(0.14, Math.max(0.085, 12 / bpm));
+const toleranceAt = (bpm: number): number => clamp(12 / bpm, 0.085, 0.14);
 
 const PUSH = 1 / 2;
 

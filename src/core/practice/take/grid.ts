@@ -1,4 +1,5 @@
 // Where a strike falls in the groove.
+import { clamp } from '@/core/basics/clamp';
 import { type Groove, offBeatOf } from '@/core/tunes/band/grooves';
 import { keysIn, type Strike } from './strikes';
 
@@ -49,4 +50,4 @@ export function timed({ at, struck }: Strike, pulse: Pulse, isCompound: boolean)
 }
 
 /** A sixth of a beat, but between 60 and 120 ms. */
-export const toleranceAt = (bpm: number): number => Math.min(0.12, Math.max(0.06, 10 / bpm));
+export const toleranceAt = (bpm: number): number => clamp(10 / bpm, 0.06, 0.12);

@@ -2,7 +2,7 @@ import { keySymbol } from '@/core/music/harmony/keys';
 import { isDominantKind, kindOf } from '@/core/music/harmony/kinds';
 import type { HarmonicFunction, Key } from '@/core/music/harmony/types';
 import { chromaOf } from '@/core/music/theory/chordSymbol';
-import { KEY_NAMES, pitchClassOf } from '@/core/music/theory/notes';
+import { pitchClassOf, plainName } from '@/core/music/theory/notes';
 import type { PlayedBar } from '../types';
 import { voiceChanges } from '../voicedChanges';
 import { type Passage, type PassageBar, type PassageChange, passageOf } from './passage';
@@ -54,8 +54,7 @@ function wayHome(
   home: Key,
   tonic: string,
 ): PlayedBar[] {
-  const on = (semitones: number): string =>
-    KEY_NAMES[pitchClassOf(chromaOf(home.tonic) + semitones)] as string;
+  const on = (semitones: number): string => plainName(chromaOf(home.tonic) + semitones);
   const meter = isCompound ? `${3 * beats}/8` : `${beats}/4`;
   const two = { symbol: on(2) + (home.isMinor ? 'm7b5' : 'm7'), beat: 0 };
   const five = {

@@ -1,9 +1,11 @@
+import { clamp } from '@/core/basics/clamp';
+
 export const GROOVES = ['swing', 'two', 'ballad', 'bossa', 'click'] as const;
 export type Groove = (typeof GROOVES)[number];
 
 export const TEMPO = { min: 40, max: 300, usual: 100 } as const;
 
-export const clampTempo = (bpm: number): number => Math.max(TEMPO.min, Math.min(TEMPO.max, Math.round(bpm)));
+export const clampTempo = (bpm: number): number => clamp(Math.round(bpm), TEMPO.min, TEMPO.max);
 
 /** The tempo that a link asks for, if it asks. */
 export function tempoIn(text: string | undefined): number | undefined {

@@ -1,4 +1,5 @@
 // The melody as a player would phrase it, from the notes as they are written.
+import { clamp } from '@/core/basics/clamp';
 import { exact } from '../melody/notes';
 import type { TimedNote } from '../melody/timed';
 import type { Passage, PassageBar } from './passage';
@@ -62,7 +63,7 @@ function withoutWayBack({ bars, melody, beats }: Passage): readonly TimedNote[] 
 function weightOf({ midi, start, end }: TimedNote, middle: number): number {
   const isHeldOver = end > Math.ceil(start);
   const stress = placeInBeat(start) === 0 ? 0 : isHeldOver ? WEIGHTS.anticipation : WEIGHTS.passing;
-  return 1 + stress + WEIGHTS.rise * Math.max(-12, Math.min(12, midi - middle));
+  return 1 + stress + WEIGHTS.rise * clamp(midi - middle, -12, 12);
 }
 
 export function melodyPart(passage: Passage, offBeat: number, endsTune: boolean): PhrasedNote[] {

@@ -1,5 +1,5 @@
 // Notes as the first format for sharing gave them: "65@0x1.5" is a MIDI number, a beat and a length.
-import { KEY_NAMES, pitchClassOf } from '@/core/music/theory/notes';
+import { plainName } from '@/core/music/theory/notes';
 import { nameAt } from '@/core/music/theory/spelling';
 import type { MelodyNote } from '../types';
 import { exact, isOnPiano } from './notes';
@@ -15,7 +15,7 @@ export function spelled(notes: readonly PlainNote[]): MelodyNote[] {
     .sort((a, b) => a.beat - b.beat)
     .map(({ midi, beat, beats }, index, all) => ({
       midi,
-      name: nameAt(KEY_NAMES[pitchClassOf(midi)] as string, midi),
+      name: nameAt(plainName(midi), midi),
       beat: exact(beat),
       beats: exact(Math.min(beats, (all[index + 1]?.beat ?? Infinity) - beat)),
     }))

@@ -1,3 +1,4 @@
+import { clamp } from '@/core/basics/clamp';
 import type { Page, PageLayout } from './types';
 
 /**
@@ -10,7 +11,7 @@ export function topRowFor({ rows, rowsShown }: PageLayout, top: number, here: nu
   const wanted = Math.max(here + 1, isInReach ? next : here);
   const last = Math.min(wanted, rows.length - 1, first + rowsShown - 1);
   const stays = top <= first && last < top + rowsShown;
-  return Math.max(0, Math.min(stays ? top : first, rows.length - rowsShown));
+  return clamp(stays ? top : first, 0, rows.length - rowsShown);
 }
 
 /** For each played bar, its row. */

@@ -1,6 +1,7 @@
 import { type RefObject, useEffect, useEffectEvent, useRef, useState } from 'react';
 import type { GestureResponderEvent, ScrollView, ScrollViewProps, ViewProps } from 'react-native';
 
+import { clamp } from '@/core/basics/clamp';
 import { useLayout } from '@/ui/theme/tokens';
 
 /** A row that is held, and how far it has been moved, scrolling included. */
@@ -29,10 +30,8 @@ const EDGE = { top: 110, bottom: 70, step: 10, ms: 16 };
 /** So that merely holding a row that lies near an edge scrolls nothing. */
 const LEAST_TRAVEL = 8;
 
-const within = (value: number, least: number, most: number): number => Math.max(least, Math.min(most, value));
-
 function dragOf({ from, startY, startScroll, y, scroll }: Hold, count: number, pitch: number): Drag {
-  const distance = within(y - startY + scroll - startScroll, -from * pitch, (count - 1 - from) * pitch);
+  const distance = clamp(y - startY + scroll - startScroll, -from * pitch, (count - 1 - from) * pitch);
   return { from, to: from + Math.round(distance / pitch), distance };
 }
 

@@ -1,3 +1,4 @@
+import { clamp } from '@/core/basics/clamp';
 import { type Bar, closeWidthOf } from '@/core/music/engraving/grandStaff';
 import { voicingBar } from '@/core/music/engraving/voicingBar';
 import { type CardFace, faceOf, topNoteBar } from '@/core/practice/feedback/cardFace';
@@ -14,7 +15,7 @@ const CHORDS_IN_VIEW = 4;
 /** The places of the chords that are in view. A long progression turns its page. */
 export function pageOf(chords: readonly Subject[], index: number): number[] {
   const pageStart = index - (index % CHORDS_IN_VIEW);
-  const first = Math.max(0, Math.min(pageStart, chords.length - CHORDS_IN_VIEW));
+  const first = clamp(pageStart, 0, chords.length - CHORDS_IN_VIEW);
   return [...chords.keys()].slice(first, first + CHORDS_IN_VIEW);
 }
 

@@ -1,3 +1,4 @@
+import { clamp } from '@/core/basics/clamp';
 import { fluentMs } from '../../schedule/grade';
 import type { Schedule } from '../../schedule/schedule';
 import type { InputMode } from '../../settings';
@@ -25,7 +26,7 @@ const STEPPING: Readonly<Record<InputMode, number>> = { midi: 1, microphone: 1.1
 
 export function pianistsPace({ slowness }: Schedule, input: InputMode): Pace {
   const own = slowness[input] ?? Object.values(slowness)[0] ?? UNKNOWN_SLOWNESS;
-  const factor = Math.min(SLOWEST, Math.max(QUICKEST, own));
+  const factor = clamp(own, QUICKEST, SLOWEST);
   return {
     // Its notes are shown, so being slow to recall them costs less.
     toStep: (usualSeconds) =>

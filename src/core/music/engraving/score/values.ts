@@ -1,3 +1,4 @@
+import { clamp } from '@/core/basics/clamp';
 import {
   EIGHTH,
   endOf,
@@ -68,8 +69,7 @@ function valuesIn(region: Region, bar: Measure, sounds: readonly Stretch[]): Val
   const { start, length, tuplet } = region;
   const stretch = tuplet ? tuplet.count / tuplet.inTimeOf : 1;
   const measure = tuplet ? { start, length: length * stretch, unit: length / tuplet.inTimeOf } : bar;
-  const written = (time: number): number =>
-    start + Math.round(Math.min(length, Math.max(0, time - start)) * stretch);
+  const written = (time: number): number => start + Math.round(clamp(time - start, 0, length) * stretch);
   const values: Value[] = [];
   let reached = start;
   function writeUntil(time: number, span?: number): void {

@@ -1,3 +1,4 @@
+import { clamp } from '@/core/basics/clamp';
 import type { Random } from '@/core/basics/random';
 import type { Routine } from '../ending';
 import type { PassageBar, PassageChange } from '../passage';
@@ -116,7 +117,7 @@ export function slotsOf(routine: Routine, feel: BassFeel, random: Random): Slot[
     const tones = tonesOf(change);
     const holdsPedal = isPedal(change, changes[place - 1], next);
     const leavesPedal = next !== undefined && bassOf(next) !== bassOf(change);
-    const highest = Math.max(LEAST_ROOM, Math.min(HIGHEST, Math.min(...change.notes) - 1));
+    const highest = clamp(Math.min(...change.notes) - 1, LEAST_ROOM, HIGHEST);
     return dutiesIn(change, onsets, next, feel).map(({ start, end, duty, leadsIn }, order): Slot => {
       const { bar } = onsets[order] as Onset;
       const isOnPedal = holdsPedal && !(leavesPedal && end === change.end);

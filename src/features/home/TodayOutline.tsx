@@ -1,11 +1,8 @@
-import { useIsFocused } from 'expo-router';
 import { type ReactElement, useDeferredValue, useEffect, useMemo } from 'react';
 import { StyleSheet } from 'react-native';
 
-import { MINUTE_MS } from '@/core/basics/localDate';
 import { mayUseOwnTunes } from '@/core/learner/today/ownTunes';
 import { type Outline, outlineOf } from '@/core/learner/today/planOutline';
-import { waitingLesson } from '@/state/actions/keptLessons';
 import { useInView } from '@/state/hooks/useInView';
 import { whenQuiet } from '@/state/quiet';
 import { time } from '@/state/stores/today';
@@ -17,6 +14,8 @@ import { pageTextScale } from '@/ui/theme/textScale';
 import { useLayout } from '@/ui/theme/tokens';
 import { counted } from '@/ui/words/format';
 import { newWords, reviewWords } from '@/ui/words/outlineWords';
+
+import { useMinutesLeft } from './useMinutesLeft';
 
 /** In widths of the type's size. */
 const LABEL_WIDTH = 3.4;
@@ -51,11 +50,8 @@ function useOutline(): Outline {
 
 /** What a lesson begun now would hold, unless one is waiting or today's is done. */
 export function TodayOutline(): ReactElement {
-  // A waiting lesson is in no store, so it is read again on coming back to Home.
-  useIsFocused();
-  const waiting = waitingLesson(useInView(time, 'today'));
-  if (!waiting) return <NextLesson />;
-  const minutes = Math.max(1, Math.round((waiting.lengthMs - waiting.spentMs) / MINUTE_MS));
+  const minutes = useMinutesLeft(useInView(time, 'today'));
+  if (minutes === undefined) return <NextLesson />;
   return <Aside>{`Your place is kept, with up to ${counted(minutes, 'minute')} to go.`}</Aside>;
 }
 

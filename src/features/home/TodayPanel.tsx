@@ -1,9 +1,8 @@
-import { router, useIsFocused } from 'expo-router';
+import { router } from 'expo-router';
 import type { ReactElement, ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { streakOn } from '@/core/learner/progress/days';
-import { waitingLesson } from '@/state/actions/keptLessons';
 import { useInView } from '@/state/hooks/useInView';
 import { time } from '@/state/stores/today';
 import { user } from '@/state/stores/user';
@@ -14,6 +13,7 @@ import { SPACE, useLayout } from '@/ui/theme/tokens';
 import { usePalette } from '@/ui/theme/usePalette';
 
 import { LessonLength } from './LessonLength';
+import { useMinutesLeft } from './useMinutesLeft';
 
 /** The outline comes after the first paint, so its three lines have their room from the start. */
 const OUTLINE_HEIGHT = 66;
@@ -34,7 +34,7 @@ export function TodayPanel({ outline, place, picture }: TodayParts): ReactElemen
   const { rule } = usePalette();
   const today = useInView(time, 'today');
   const { days, schedule } = useInView(user, 'history');
-  const isWaiting = useIsFocused() && waitingLesson(today) !== undefined;
+  const isWaiting = useMinutesLeft(today) !== undefined;
   const isDone = schedule.course.lastLessonOn === today && !isWaiting;
   const lesson = (
     <>

@@ -3,7 +3,7 @@ import { type ReactElement, useCallback, useEffect, useEffectEvent, useState } f
 import { Linking, Platform } from 'react-native';
 
 import { isSetUp, UNKNOWN_ROOM } from '@/core/input/hearing/room';
-import { isPiano, likeliestNotes } from '@/core/input/hearing/verdict';
+import { isPiano, notesToShow } from '@/core/input/hearing/verdict';
 import { useRunning } from '@/state/hooks/useRunning';
 import { runSetUp } from '@/state/runners/runSetUp';
 import { useStore } from '@/state/stores/createStore';
@@ -29,7 +29,7 @@ function Heard({ onCarryOn }: Props): ReactElement {
     if (onCarryOn && heard.length > 2) onCarryOn();
     else setNotes(heard);
   });
-  useEffect(() => heardSounds.add(({ evidence }) => isPiano(evidence) && hear(likeliestNotes(evidence))), []);
+  useEffect(() => heardSounds.add(({ evidence }) => isPiano(evidence) && hear(notesToShow(evidence))), []);
   if (onCarryOn) return <Text kind="heading">Play any chord to continue.</Text>;
   const names = notes.map(letterOf).join(' ');
   return (

@@ -53,9 +53,19 @@ const NOT_SURELY_WRONG: Leniency = {
 const RINGING = 3;
 /** Without one note this certain, it was a voice or a noise. */
 const SURELY_PIANO = 2;
+/** An octave that is heard more faintly than this is more often an overtone than a key. */
+const SURELY_DOUBLED = 4;
 
 export function likeliestNotes(evidence: Evidence): number[] {
   return evidence.filter(({ struck }) => struck > 0).map(({ note }) => note);
+}
+
+/** The notes to show as played: the likeliest, without faint octaves of lower ones, unless those are `expected`. */
+export function notesToShow(evidence: Evidence, expected: readonly number[] = []): number[] {
+  const heard = evidence.filter(({ struck }) => struck > 0);
+  const isOvertone = ({ note, struck }: NoteOdds): boolean =>
+    struck < SURELY_DOUBLED && heard.some((lower) => lower.note < note && (note - lower.note) % 12 === 0);
+  return heard.filter((odds) => expected.includes(odds.note) || !isOvertone(odds)).map(({ note }) => note);
 }
 
 export function isPiano(evidence: Evidence): boolean {

@@ -37,6 +37,14 @@ test('a slip before the doubts still counts', () => {
   expect([result.attempts, result.isUnproven]).toEqual([2, undefined]);
 });
 
+test.each([
+  [2, [52, 57, 60, 65]],
+  [12, [52, 57, 60, 65, 69]],
+])('an octave heard over a slip with log-odds of %d leaves %j as played', (odds, played) => {
+  const heard = [...evidenceOf('E3 A3 C4 F4'), { note: 69, struck: odds, sounding: odds }];
+  expect(roundOn('m7-root:0', heard).lastAttempt).toEqual({ notes: played, isRight: false });
+});
+
 test('one note may be all that is heard of two, but only if it is one of them', () => {
   const thrice = (note) => roundOn('guide-m7-3-7:2', ...Array(3).fill(evidenceOf(note))).phase;
   expect(['F3', 'G3'].map(thrice)).toEqual(['correct', 'asking']);

@@ -1,7 +1,7 @@
 // What a sound from the microphone means as an answer.
 import type { Judge } from '@/core/input/capture/judge';
 import type { Evidence } from '@/core/input/hearing/evidence';
-import { type Hearing, judgeEvidence, likeliestNotes } from '@/core/input/hearing/verdict';
+import { type Hearing, judgeEvidence, likeliestNotes, notesToShow } from '@/core/input/hearing/verdict';
 import { pitchClassOf } from '@/core/music/theory/notes';
 import type { Exercise, Unheard } from './types';
 
@@ -32,5 +32,8 @@ export function hearAnswer(evidence: Evidence, exercise: Exercise): AnswerHeard 
     return { verdict: 'unclear', doubt: 'otherTop' };
   if (hearing.verdict === 'unclear' && hearing.doubt === 'missing')
     return { verdict: 'unclear', doubt: gapIn(likeliestNotes(evidence), exercise) };
-  return hearing;
+  if (hearing.verdict !== 'wrong') return hearing;
+  // The pianist is not blamed for an overtone. What is left must still be wrong, since it is judged again.
+  const notes = notesToShow(evidence, exercise.target);
+  return exercise.judge.accepts(notes) ? hearing : { verdict: 'wrong', notes };
 }

@@ -100,6 +100,18 @@ test('on screen, a lesson is left and resumed, and a reset starts it again', asy
   await expect(button(page, 'Find my place')).toBeVisible();
 });
 
+test('a reset after nothing but copying starts the lesson again too', async ({ page }) => {
+  await welcome(page);
+  await start(page);
+  await playUntil(page, undefined, (now) => now.isTaught);
+  await doStep(page);
+  await page.goto('/settings');
+  for (const name of ['Reset progress', 'Continue', 'Yes, reset']) await button(page, name).click();
+  await expect(page.getByText('Progress reset')).toBeVisible();
+  await page.goto('/');
+  await expect(page.getByTestId('today-start')).toHaveText('Begin');
+});
+
 test('placement takes someone who knows sevenths to a rootless ii-V-I', async ({ page }) => {
   const { play } = await connectKeyboard(page);
   await start(page);

@@ -6,7 +6,7 @@ import type { DeviceStorage } from '@/core/ports/storage';
 import { decodeSealed, seal } from './seal';
 
 /** Raise it whenever the same log would add up differently, as with a new kind of entry. */
-const EDITION = 4;
+const EDITION = 5;
 const STORE = 'cache';
 const KEY = 'totals';
 

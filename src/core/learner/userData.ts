@@ -7,6 +7,7 @@ import {
   type Horizon,
   isAboutList,
   isAboutPreset,
+  isAboutReset,
   isPractice,
   type LogEvent,
   type PresetEvent,
@@ -37,6 +38,8 @@ export interface UserData extends Presets {
   readonly open: readonly OpenSession[];
   /** Latest first. */
   readonly cleared: readonly Cleared[];
+  /** The entry that last reset progress, even if there was none, or brought it back. */
+  readonly lastResetId: string | undefined;
 }
 
 export const NO_DATA: UserData = {
@@ -49,6 +52,7 @@ export const NO_DATA: UserData = {
   setLists: [],
   open: [],
   cleared: [],
+  lastResetId: undefined,
 };
 
 function presetsAfter({ presets, deletedPresets }: Presets, event: PresetEvent): Presets {
@@ -120,5 +124,6 @@ export function userDataOf(log: readonly Entry[], device?: string): UserData {
     ...data,
     history: reordered ? withPractice(NO_HISTORY, reordered) : data.history,
     cleared: heldBack(log, cleared, [...data.presets, ...data.deletedPresets]),
+    lastResetId: log.findLast(isAboutReset)?.id,
   };
 }

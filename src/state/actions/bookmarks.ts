@@ -17,10 +17,10 @@ const RESETS_SEEN = 'resetsSeenBySteps';
 /** A reset may also come from another tab or a backup, so it is looked for in the log. */
 function dropAllAfterReset(): void {
   const seen = draftOf<string[]>(RESETS_SEEN) ?? [];
-  const resets = user.now.cleared.map(({ resetId }) => resetId);
-  if (resets.every((id) => seen.includes(id))) return;
+  const { lastResetId } = user.now;
+  if (lastResetId === undefined || seen.includes(lastResetId)) return;
   dropDraftsBeginning(PREFIX);
-  keepDraft(RESETS_SEEN, resets);
+  keepDraft(RESETS_SEEN, [lastResetId]);
 }
 
 /** Where a tune's step-through was left. */

@@ -14,8 +14,6 @@ interface Kept {
   readonly resetId: string | undefined;
 }
 
-export const latestReset = (): string | undefined => user.now.cleared[0]?.resetId;
-
 /** A new length, or a new place in the course, calls for a new plan. */
 export function todaysSubject(): string {
   const { settings, history } = user.now;
@@ -25,11 +23,11 @@ export function todaysSubject(): string {
 /** From any day since progress was last reset. */
 export function keptOn(shelf: Shelf): Kept | undefined {
   const kept = draftOf<Kept>(`lesson.${shelf}`);
-  return kept?.resetId === latestReset() ? kept : undefined;
+  return kept?.resetId === user.now.lastResetId ? kept : undefined;
 }
 
 export function keepOn(shelf: Shelf, subject: string, lesson: Lesson | undefined): void {
-  keepDraft(`lesson.${shelf}`, lesson && ({ lesson, subject, resetId: latestReset() } satisfies Kept));
+  keepDraft(`lesson.${shelf}`, lesson && ({ lesson, subject, resetId: user.now.lastResetId } satisfies Kept));
 }
 
 /** The lesson that was left unfinished today, if it is still the one wanted. */

@@ -13,7 +13,7 @@ import {
   type Shelved,
 } from '../actions/chooseLesson';
 import { DRAFTS } from '../actions/drafts';
-import { keepOn, latestReset, todaysSubject } from '../actions/keptLessons';
+import { keepOn, todaysSubject } from '../actions/keptLessons';
 import { prepareSound, silence } from '../actions/sound';
 import { platform } from '../platform';
 import { createStore, type Store, watch } from '../stores/createStore';
@@ -118,7 +118,6 @@ export function runLesson(request: LessonRequest, shownId: string | undefined): 
   }
 
   let isInFront = true;
-  let resetId = latestReset();
 
   function followOtherTab(): void {
     const { id, moves } = sitting.state().lesson;
@@ -128,7 +127,6 @@ export function runLesson(request: LessonRequest, shownId: string | undefined): 
 
   function catchUp(): void {
     if (!isInFront) return;
-    resetId = latestReset();
     const { id, steps } = sitting.state().lesson;
     if (steps.length > 0 && !keptLesson(id)) swapFor(chooseLesson(request));
     else followOtherTab();
@@ -141,7 +139,7 @@ export function runLesson(request: LessonRequest, shownId: string | undefined): 
     }),
     listenForAnswers(send),
     storage.onChangedElsewhere([DRAFTS], followOtherTab),
-    watch(user, 'cleared', () => latestReset() !== resetId && catchUp()),
+    watch(user, 'lastResetId', catchUp),
   ];
 
   return {

@@ -1,6 +1,15 @@
 import { expect, test } from '@playwright/test';
 
-import { answer, button, expectCounts, openCards, welcome } from './support/app';
+import {
+  answer,
+  button,
+  connectKeyboard,
+  expectCounts,
+  notes,
+  openCards,
+  plugInKeyboard,
+  welcome,
+} from './support/app';
 
 const C = 'major-triad-root:0';
 
@@ -30,6 +39,29 @@ test('two tabs both keep their answers', async ({ page, context }) => {
   await answer(other);
   await answer(page);
   await expectCounts(page, { sessions: '2', familiar: '1' });
+});
+
+test('of two windows in view, only the one in use takes a chord from the keyboard', async ({
+  page,
+  context,
+}) => {
+  const first = await connectKeyboard(page);
+  await openCards(page, C);
+  const other = await context.newPage();
+  const second = await plugInKeyboard(other);
+  // Under test every page has the focus.
+  await page.evaluate('document.hasFocus = () => false');
+  await other.goto(page.url());
+  await expect(other.getByText('Stage Piano connected')).toBeVisible();
+  for (const keyboard of [first, second]) await keyboard.play(notes('C4 D4'));
+  await expect(other.getByText('2 attempts left')).toBeVisible();
+  await expect(page.getByTestId('verdict-wrong')).toBeHidden();
+
+  await other.goto('about:blank');
+  await expect(async () => {
+    await first.play(notes('C4 D4'));
+    await expect(page.getByTestId('explanation')).toBeVisible({ timeout: 500 });
+  }).toPass();
 });
 
 test('blocked storage is announced, and practice still works', async ({ page }) => {

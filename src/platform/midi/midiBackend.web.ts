@@ -1,6 +1,13 @@
 import type { MidiBackend } from '@/core/ports/midi';
 
+import { followWindowInUse } from './windowInUse';
+
 let access: MIDIAccess | undefined;
+let isInUse: (() => boolean) | undefined;
+
+/** Only strikes are held back from another window, so that no key is left down in it. */
+const isStrike = ([status = 0, , velocity = 0]: Iterable<number>): boolean =>
+  status >> 4 === 0x9 && velocity > 0;
 
 function pluggedIn(): MIDIInput[] {
   const inputs: MIDIInput[] = [];
@@ -27,7 +34,10 @@ export const midiBackend: MidiBackend = {
     if (!input) throw new Error('The keyboard is gone');
     // Setting the handler would open the port too, but would hide that another program holds it.
     await input.open();
-    const handler = ({ data, timeStamp }: MIDIMessageEvent): void => onBytes(data ?? [], timeStamp);
+    isInUse ??= followWindowInUse();
+    const handler = ({ data, timeStamp }: MIDIMessageEvent): void => {
+      if (data && (isInUse?.() || !isStrike(data))) onBytes(data, timeStamp);
+    };
     input.onmidimessage = handler;
     return () => {
       if (input.onmidimessage === handler) input.onmidimessage = null;

@@ -3,7 +3,8 @@ import { act, fireEvent, screen } from 'expo-router/testing-library';
 import { useState } from 'react';
 import { AccessibilityInfo, BackHandler, Modal, TextInput, View } from 'react-native';
 
-import { notify } from '@/state/stores/notice';
+import { platform } from '@/state/platform';
+import { confirmDone, notify } from '@/state/stores/notice';
 import { Row } from '@/ui/controls/Boxes';
 import { Button } from '@/ui/controls/Button';
 import { Field } from '@/ui/controls/Field';
@@ -168,4 +169,16 @@ test('a screen reader hears live words when they change, as one utterance, and n
   await tap('More');
   await tap('More');
   expect(spoken()).toEqual(['0 cards.', '1 cards. Too many.', '2 cards.']);
+});
+
+test('a toast never lies over Undo', async () => {
+  await launchApp(Stacked, '/stacked');
+  await show({ kind: 'done', words: 'Preset deleted', action: { label: 'Undo', act: () => {} } });
+  await act(async () => confirmDone('Link copied'));
+  expect(screen.getByText('Link copied')).toBeTruthy();
+  expect(platform().toast).not.toHaveBeenCalled();
+
+  await tap('Undo');
+  await act(async () => confirmDone('Preset saved'));
+  expect(platform().toast).toHaveBeenCalledWith({ kind: 'done', title: 'Preset saved' });
 });

@@ -10,11 +10,10 @@ import { SHARED_PATH } from '@/core/tunes/sharing/signs';
 import type { Tune } from '@/core/tunes/tune';
 import { goBack } from '@/state/actions/navigation';
 import { readArrivals } from '@/state/actions/readArrivals';
-import { platform } from '@/state/platform';
 import { arrivals } from '@/state/stores/arrivals';
 import { useStore } from '@/state/stores/createStore';
 import { fileHolding, keepTunes, namesakeNote, type Reading } from '@/state/stores/importTunes';
-import { notify } from '@/state/stores/notice';
+import { confirmDone, notify } from '@/state/stores/notice';
 import { loadTunes, tunes } from '@/state/stores/tunes';
 import { Columns, Panel, Screen } from '@/ui/controls/Boxes';
 import { Button } from '@/ui/controls/Button';
@@ -108,7 +107,7 @@ function sourceOf([first, ...others]: readonly ArrivedFile[]): string {
 function useShowAdded(): (first: Tune, count: number, what: string) => void {
   const navigation = useNavigation();
   return ({ id }, count, what) => {
-    platform().toast({ kind: 'done', title: `${what} added` });
+    confirmDone(`${what} added`);
     if (!navigation.isFocused()) return;
     const behind = navigation.getState()?.routes.slice(0, -1) ?? [];
     if (count === 1) router.replace({ pathname: '/tune', params: { id } });

@@ -1,7 +1,7 @@
 import { type Reach, reachOf } from '@/core/basics/reach';
 
 import { report } from '../stores/errorLog';
-import { notify } from '../stores/notice';
+import { confirmDone, notify } from '../stores/notice';
 import { platform } from '../platform';
 
 const LIMITS: Readonly<Record<Reach, string | undefined>> = {
@@ -13,7 +13,7 @@ const LIMITS: Readonly<Record<Reach, string | undefined>> = {
 
 /** Shares a path of this app, and says so if not everyone can open it. */
 export async function shareLink(path: string): Promise<void> {
-  const { files, toast, browser } = platform();
+  const { files, browser } = platform();
   const limit = LIMITS[reachOf(files.linkOrigin)];
   // A phone's share sheet leads out of the app, so this is said while there is still time to cancel.
   if (limit) notify({ kind: 'error', words: `This link ${limit}` });
@@ -21,7 +21,7 @@ export async function shareLink(path: string): Promise<void> {
     const how = await files.shareLink(path);
     if (how === 'shared') return;
     if (limit) notify({ kind: 'error', words: `Link copied, but it ${limit}` });
-    else toast({ kind: 'done', title: 'Link copied' });
+    else confirmDone('Link copied');
   } catch (error) {
     report(error, { area: 'sharing' });
     const advice = browser ? 'Allow the clipboard and try again.' : 'Try again.';

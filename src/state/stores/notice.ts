@@ -1,3 +1,4 @@
+import { platform } from '../platform';
 import { createStore } from './createStore';
 
 interface Notice {
@@ -27,6 +28,12 @@ export function notify(notice: Notice): void {
   count += 1;
   const kept = notices.now.shown.filter((old) => !givesWay(old, notice));
   notices.set({ shown: [...kept, { ...notice, id: count }].slice(-MOST_SHOWN) });
+}
+
+/** Says in a toast that something was done. A toast would lie over a notice and its Undo, so it then joins them. */
+export function confirmDone(title: string): void {
+  if (notices.now.shown.some(({ action }) => action)) notify({ kind: 'done', words: title });
+  else platform().toast({ kind: 'done', title });
 }
 
 export function dismissNotice(id: number): void {

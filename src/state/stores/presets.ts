@@ -2,7 +2,7 @@ import type { Drill } from '@/core/learner/drills/drill';
 import { BUILT_IN_PRESETS, drillOf, type Preset, tidyName } from '@/core/learner/drills/presets';
 
 import { report } from './errorLog';
-import { notify } from './notice';
+import { confirmDone, notify } from './notice';
 import { platform } from '../platform';
 import { loadUpkeep } from '../upkeep';
 import { commit, user } from './user';
@@ -24,7 +24,7 @@ export async function savePreset(name: string, drill: Drill, existing?: Preset):
 }
 
 async function checkAndSave(name: string, drill: Drill, existing: Preset | undefined): Promise<void> {
-  const { clock, newId, toast } = platform();
+  const { clock, newId } = platform();
   const now = clock.now();
   const preset = (await loadUpkeep()).schema.preset({
     ...drillOf(drill),
@@ -36,7 +36,7 @@ async function checkAndSave(name: string, drill: Drill, existing: Preset | undef
   });
   commit({ type: 'presetSaved', preset });
   const savedName = presetById(preset.id)?.name;
-  if (savedName === preset.name) toast({ kind: 'done', title: 'Preset saved' });
+  if (savedName === preset.name) confirmDone('Preset saved');
   else notify({ kind: 'done', words: `Preset saved as “${savedName}”` });
 }
 

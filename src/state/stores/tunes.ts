@@ -5,9 +5,8 @@ import { awaitsMelody, hasStoredMelody, withMelodyOf, withoutMelody } from '@/co
 import { altersTune, contentOf, editedTune, textOf, type Tune, type TuneEdit } from '@/core/tunes/tune';
 import { Refusal } from '@/core/tunes/types';
 
-import { platform } from '../platform';
 import { createStore } from './createStore';
-import { notify } from './notice';
+import { confirmDone, notify } from './notice';
 import { explainFault } from './saving';
 import { askToPersist, tidyings, withKeeper } from './user';
 
@@ -152,7 +151,7 @@ export async function editTune(opened: Tune, edit: TuneEdit): Promise<{ id: stri
 async function bringBack(event: TuneEvent): Promise<void> {
   const problem = await amend(() => [event]);
   if (problem) notify({ kind: 'error', words: `The tune was not brought back. ${problem}` });
-  else platform().toast({ kind: 'done', title: 'Tune brought back' });
+  else confirmDone('Tune brought back');
 }
 
 export function undeleteTune(id: string): Promise<void> {

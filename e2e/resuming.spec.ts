@@ -63,11 +63,11 @@ test('nothing takes a waiting session’s place, and each waits for 30 minutes',
     await button(page, name).click();
   await page.goto(`/session?cards=${DM7}&ask=ear`);
   for (const name of ['Leave session', 'Show 1 more session']) await button(page, name).click();
-  for (const name of ['By ear', 'Dominant Focus', 'Curriculum (2)', 'Curriculum'])
+  for (const name of ['By ear', 'Dominant Focus', 'Cards at your level (2)', 'Cards at your level'])
     await expect(waiting(page, name)).toHaveText('Resume at card 1');
 
   await page.clock.fastForward('20:00');
-  await waiting(page, 'Curriculum').click();
+  await waiting(page, 'Cards at your level').click();
   expect(await currentCard(page)).toBe(first);
   await button(page, 'Leave session').click();
   await page.clock.fastForward('20:00');

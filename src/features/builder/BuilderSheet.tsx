@@ -1,6 +1,6 @@
 import { router, useLocalSearchParams } from 'expo-router';
 import { type ReactElement, useState } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { type Drill, poolSize, sessionLength } from '@/core/learner/drills/drill';
 import type { Preset } from '@/core/learner/drills/presets';
@@ -13,7 +13,7 @@ import { Button } from '@/ui/controls/Button';
 import { LiveRegion } from '@/ui/feedback/announce';
 import { Sheet } from '@/ui/overlays/Sheet';
 import { Text } from '@/ui/controls/Text';
-import { TARGET } from '@/ui/theme/tokens';
+import { SPACE, TARGET, useLayout } from '@/ui/theme/tokens';
 import { counted } from '@/ui/words/format';
 import { NameDialog } from '@/ui/overlays/NameDialog';
 
@@ -46,6 +46,7 @@ function Builder({ editing }: { editing: Preset | undefined }): ReactElement {
   const edits = useDrillEdits(editing);
   const { drill, hasEdits, discard } = edits;
   const [isNaming, setIsNaming] = useState(false);
+  const { isShort } = useLayout();
   const count = poolSize(drill);
   const remark = warningFor(drill) ?? remarkOn(edits, editing !== undefined);
 
@@ -58,9 +59,10 @@ function Builder({ editing }: { editing: Preset | undefined }): ReactElement {
   const start = (): void =>
     practise({ kind: 'drill', drill, ...(editing && { presetId: editing.id }) }, 'replace');
 
+  // A phone on its side needs its height for the choices.
   const footer = (
-    <>
-      <Row>
+    <View style={[styles.footer, isShort && styles.across]}>
+      <Row style={isShort && styles.half}>
         <LiveRegion style={styles.count}>
           <Text kind="strong" testID="matching-cards">
             {counted(count, 'matching card')}
@@ -69,7 +71,7 @@ function Builder({ editing }: { editing: Preset | undefined }): ReactElement {
         </LiveRegion>
         {hasEdits && <Button kind="quiet" label="Reset" onPress={discard} />}
       </Row>
-      <Row wrap>
+      <Row wrap style={isShort && styles.half}>
         <Button
           grow
           disabled={count === 0}
@@ -87,7 +89,7 @@ function Builder({ editing }: { editing: Preset | undefined }): ReactElement {
       {isNaming && (
         <NameDialog name="" onSave={(name) => save(name, close)} onClose={() => setIsNaming(false)} />
       )}
-    </>
+    </View>
   );
   return (
     <Sheet title={editing?.name ?? 'Custom practice'} size="94%" onClose={close} footer={footer}>
@@ -96,4 +98,9 @@ function Builder({ editing }: { editing: Preset | undefined }): ReactElement {
   );
 }
 
-const styles = StyleSheet.create({ count: { flex: 1, minHeight: TARGET, justifyContent: 'center' } });
+const styles = StyleSheet.create({
+  footer: { gap: SPACE.s },
+  across: { flexDirection: 'row' },
+  half: { flex: 1 },
+  count: { flex: 1, minHeight: TARGET, justifyContent: 'center' },
+});

@@ -6,12 +6,12 @@ import { streakOn } from '@/core/learner/progress/days';
 import { type ResultKind, summarise } from '@/core/learner/progress/summary';
 import { subjectOf } from '@/core/practice/subject';
 import { useStore } from '@/state/stores/createStore';
-import { keyboard } from '@/state/stores/keyboard';
 import { shareDrill } from '@/state/actions/shareDrill';
 import { startSession } from '@/state/actions/startSession';
 import { startTopNoteDrill } from '@/state/actions/topNoteDrill';
 import { time } from '@/state/stores/today';
 import { useOctave } from '@/state/hooks/useOctave';
+import { useOctaveHint } from '@/state/hooks/useOctaveHint';
 import { user } from '@/state/stores/user';
 import { Columns, Panel, Row, Screen } from '@/ui/controls/Boxes';
 import { Button } from '@/ui/controls/Button';
@@ -46,7 +46,7 @@ export function Summary({ session }: { session: OpenSession }): ReactElement {
   const goAgain = (): void =>
     switchToSession(source.kind === 'topNotes' ? startTopNoteDrill(source.drill) : startSession(source));
   useOctave(hasMisses ? repeatMissed : goAgain);
-  const hasKeyboard = useStore(keyboard).connection.status === 'connected';
+  const octave = useOctaveHint()('any');
   const write = useSymbolWriter();
   const symbolOf = (cardId: string): string => subjectName(subjectOf(cardId), write);
 
@@ -60,18 +60,11 @@ export function Summary({ session }: { session: OpenSession }): ReactElement {
       {history.level > levelBefore && (
         <Text kind="strong" color="right">{`You have reached ${LEVEL_NAMES[history.level]}.`}</Text>
       )}
-      {hasMisses && <Button kind="primary" label="Repeat missed" onPress={repeatMissed} />}
-      <Row wrap>
+      {hasMisses && <Button kind="primary" label="Repeat missed" hint={octave} onPress={repeatMissed} />}
+      <Row wrap style={{ alignItems: 'stretch' }}>
+        <Button grow label="Go again" hint={hasMisses ? undefined : octave} onPress={goAgain} />
         <Button grow kind={hasMisses ? 'plain' : 'primary'} label="Home" onPress={goHome} />
-        <Button grow label="Go again" onPress={goAgain} />
       </Row>
-      {hasKeyboard && (
-        <Text
-          color="softInk"
-          centred
-        >{`Play any octave to ${hasMisses ? 'repeat the missed cards' : 'go again'}.`}</Text>
-      )}
-      <Button kind="quiet" label="Share these cards" onPress={() => void shareDrill(plan)} />
     </Panel>
   );
   const details = (
@@ -86,6 +79,7 @@ export function Summary({ session }: { session: OpenSession }): ReactElement {
             <Text kind="figure">{byKind[kind].length}</Text>
           </ListRow>
         ))}
+        <Button kind="quiet" label="Share these cards" onPress={() => void shareDrill(plan)} />
       </Panel>
       {plan.cardIds.some(isCardId) && (
         <Panel title="Level changes">

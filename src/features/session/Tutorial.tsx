@@ -2,6 +2,10 @@ import { type ReactElement, type RefObject, useEffect, useState } from 'react';
 import { type LayoutRectangle, StyleSheet, View, type ViewStyle } from 'react-native';
 
 import type { AskMode } from '@/core/learner/drills/drill';
+import type { InputMode } from '@/core/learner/settings';
+import { useStore } from '@/state/stores/createStore';
+import { keyboard } from '@/state/stores/keyboard';
+import { user } from '@/state/stores/user';
 import { Panel, Row } from '@/ui/controls/Boxes';
 import { Button } from '@/ui/controls/Button';
 import { Overlay } from '@/ui/overlays/Overlay';
@@ -19,6 +23,12 @@ const TASKS: Readonly<Record<AskMode, string>> = {
   staff: 'Play the chord that is written on the staff.',
 };
 
+const HOW_TO_PLAY: Readonly<Record<InputMode, string>> = {
+  screen: 'A tap holds a key and a second tap lets it go.',
+  midi: 'The keys that you hold light up here.',
+  microphone: 'Strike the chord and let it ring. If the app is unsure it asks again, at no cost.',
+};
+
 const STEPS = [
   ['symbol', 'The chord', 'Any octave will do.'],
   ['staff', 'The staff', 'After you play, the target appears here, beside any wrong notes.'],
@@ -27,11 +37,7 @@ const STEPS = [
     'The interval stack',
     'The notes to play, from the bottom up. Order matters. L and R are your hands. After a miss they show fingers: 1 is the thumb.',
   ],
-  [
-    'keys',
-    'The keyboard',
-    'On screen, a tap holds a key and a second tap lets it go. Change input switches between the screen, a MIDI keyboard and the microphone.',
-  ],
+  ['keys', 'The keyboard', 'Change input switches between the screen, a MIDI keyboard and the microphone.'],
   ['progress', 'Your progress', 'You get three attempts at each card. One that you miss comes back soon.'],
 ] as const;
 /** In place of those, for a top-note question. */
@@ -40,9 +46,24 @@ const UNDER_TOP: Readonly<Partial<Record<(typeof STEPS)[number][0], string>>> = 
   staff: 'The top note is written here. After a miss, you see your notes beside a way to mend them.',
   stack:
     'This says what the top note is in the chord. A hint adds the notes of one good answer, from the bottom up.',
-  keys: 'On screen, a tap holds a key and a second tap lets it go. Press Check when your chord is complete.',
 };
 const NOTE_WIDTH = 320;
+
+function wordsOf(step: (typeof STEPS)[number], ask: AskMode, isUnderTop: boolean, input: InputMode): string {
+  const [name, , words] = step;
+  if (name === 'keys') {
+    const needsCheck = isUnderTop && input === 'screen';
+    return `${HOW_TO_PLAY[input]} ${needsCheck ? 'Press Check when your chord is complete.' : words}`;
+  }
+  return (isUnderTop && UNDER_TOP[name]) || (name === 'symbol' ? `${TASKS[ask]} ${words}` : words);
+}
+
+/** A keyboard that is chosen and not connected leaves the piano on screen. */
+function useInputMode(): InputMode {
+  const { inputMode } = useStore(user).settings;
+  const isConnected = useStore(keyboard).connection.status === 'connected';
+  return inputMode === 'midi' && !isConnected ? 'screen' : inputMode;
+}
 
 interface Props {
   readonly ask: AskMode;
@@ -56,8 +77,9 @@ export function Tutorial({ ask, isUnderTop, targets, onDone }: Props): ReactElem
   const { width, height } = useLayout();
   const [step, setStep] = useState(0);
   const [spot, setSpot] = useState<LayoutRectangle>({ x: 0, y: 0, width: 0, height: 0 });
-  const [name, title, words] = STEPS[step] ?? STEPS[0];
-  const usualWords = name === 'symbol' ? `${TASKS[ask]} ${words}` : words;
+  const shown = STEPS[step] ?? STEPS[0];
+  const [name, title] = shown;
+  const words = wordsOf(shown, ask, isUnderTop, useInputMode());
   const target = targets[name];
   useEffect(() => {
     target.current?.measureInWindow((x, y, w, h) =>
@@ -91,7 +113,7 @@ export function Tutorial({ ask, isUnderTop, targets, onDone }: Props): ReactElem
         {!isBeside && <View style={{ height: height - Math.max(above, below) + SPACE.m, flexShrink: 1 }} />}
         <LiveRegion style={styles.note}>
           <Panel title={title}>
-            <Text>{(isUnderTop && UNDER_TOP[name]) || usualWords}</Text>
+            <Text>{words}</Text>
             <Row spread>
               <Text kind="small" maxFontSizeMultiplier={1}>{`Step ${step + 1} of ${STEPS.length}`}</Text>
               <Button kind="quiet" label="Skip tutorial" testID="tutorial-skip" onPress={onDone} />

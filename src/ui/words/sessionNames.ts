@@ -20,7 +20,7 @@ function contentsOf(cardIds: readonly string[]): string {
 }
 
 function nameOf({ source, cardIds, ask }: SessionPlan, presets: readonly Preset[]): string {
-  if (source.kind === 'curriculum') return 'Curriculum';
+  if (source.kind === 'curriculum') return 'Cards at your level';
   const presetId = source.kind === 'drill' ? source.presetId : undefined;
   const preset = [...BUILT_IN_PRESETS, ...presets].find(({ id }) => id === presetId);
   if (preset) return preset.name;

@@ -13,7 +13,7 @@ function openingLetter(line: readonly Token[]): string | undefined {
 }
 
 /** A, then B, then C: a new letter is never more than one ahead. */
-function runsInOrder(letters: readonly string[]): boolean {
+export function runsInOrder(letters: readonly string[]): boolean {
   const firstSeen = new Set(letters.map((letter) => letter.charAt(0)));
   return 'ABCDEFGH'.startsWith([...firstSeen].join(''));
 }

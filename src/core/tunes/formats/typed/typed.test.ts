@@ -43,6 +43,20 @@ test('a problem has the number of its bar on the chart, where repeats are writte
   ]);
 });
 
+test.each([
+  ['|A| Dm7 | G7 |', '[A] | Dm7 | G7 |'],
+  ['|A|\n| Dm7 | G7 |\n|B|\n| C | F |', '[A] | Dm7 | G7 |\n[B] | C | F |'],
+  ['|A| |: Dm7 | G7 :|\n|B| | E7 | A7 |', '[A] |: Dm7 | G7 :|\n[B] | E7 | A7 |'],
+  ['|A|Dm7|G7|\n|B|E7|A7|', '[A] | Dm7 | G7 |\n[B] | E7 | A7 |'],
+  ['|A|Bm7|E7|', '| A | Bm7 | E7 |'],
+  ['|A| D | E |', '| A | D | E |'],
+  ['|A|E|\n|B|E|', '| A | E |\n| B | E |'],
+  ['|C| Dm7 | G7 |', '| C | Dm7 | G7 |'],
+  ['|A7| D7 |', '| A7 | D7 |'],
+])('a letter between bar lines in %j is read as in %j', (text, meant) => {
+  expect(readTyped(text).bars).toEqual(readTyped(meant).bars);
+});
+
 test('a slip in a section that is played again is reported once', () => {
   expect(formOf('[A] | C | Gx7 |\n[A]').problems).toEqual([expect.stringContaining('bar 2: “Gx7”')]);
 });

@@ -1,6 +1,7 @@
 import { type Chart, LONGEST_TUNE_TEXT, Refusal, TOO_LONG } from '../../types';
 import { refuseOtherText } from '../otherFormats';
 import { withMarksSettled } from './beats';
+import { withBarredLettersSettled } from './barredLetters';
 import { chooseNotation } from './chooseNotation';
 import { type Header, keyIn, meterIn } from './headers';
 import { withLengthsWrittenOut } from './lengths';
@@ -60,7 +61,8 @@ export function readTyped(text: string): Chart {
   const { notation, lines, words } = chooseNotation(linesOf(text));
   const { key, form, ...details } = detailsIn(lines, notation);
   const isSong = hasLyrics(lines);
-  const lettered = withLettersSettled(lines.map((line) => tokensOn(line, notation, isSong)));
+  const barred = withBarredLettersSettled(lines);
+  const lettered = withLettersSettled(barred.lines.map((line) => tokensOn(line, notation, isSong)));
   refuseIfNotChords(lettered.lines.flat(), notation);
   const marked = withMarksSettled(withNumbersSettled(lettered.lines), isSong);
   const ordered = withFormWrittenOut(withLengthsWrittenOut(marked.lines), form);
@@ -75,6 +77,7 @@ export function readTyped(text: string): Chart {
     problems: [...unreadHeaders(lines, notation).map((each) => ({ words: each })), ...problems],
     notes: [
       ...notesOnNotation(notation, words, key),
+      ...barred.notes,
       ...lettered.notes,
       ...marked.notes,
       ...ordered.notes,

@@ -99,3 +99,22 @@ test('the page goes on painting while a 20 MB score is read', async ({ page }) =
   await expect(page.getByText('1 tune added')).toBeVisible({ timeout: 90_000 });
   expect(await painted.evaluate(({ size }) => size)).toBeGreaterThan(5);
 });
+
+test('several files are picked at once, and previewed together', async ({ page }) => {
+  await page.goto('/changes');
+  const [chooser] = await Promise.all([
+    page.waitForEvent('filechooser'),
+    button(page, 'Open a file').click(),
+  ]);
+  const texts = { 'Morning.txt': '| Dm7 | G7 |', 'Evening.txt': '| Cm7 | F7 |', 'Scan.pdf': '%PDF-1.7' };
+  await chooser.setFiles(
+    Object.entries(texts).map(([name, text]) => ({
+      name,
+      mimeType: 'text/plain',
+      buffer: Buffer.from(text),
+    })),
+  );
+  await expect(page.getByText('1 problem, listed at the end.')).toBeVisible();
+  await button(page, 'Add 2 tunes').click();
+  await expect(page.getByRole('radio', { name: 'My tunes (2)' })).toBeVisible();
+});

@@ -14,6 +14,8 @@ export interface ArrivedFile extends PickedFile {
 export interface Files {
   /** Nothing if the pianist cancels. */
   pick(): Promise<PickedFile | undefined>;
+  /** None if the pianist cancels. */
+  pickSeveral(): Promise<PickedFile[]>;
   /** The share sheet on a phone, a download in a browser. */
   saveJson(name: string, text: string): Promise<void>;
   saveText(name: string, text: string): Promise<void>;

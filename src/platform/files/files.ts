@@ -4,7 +4,7 @@ import { createURL } from 'expo-linking';
 import { shareAsync, type SharingOptions } from 'expo-sharing';
 import { Share } from 'react-native';
 
-import type { Files } from '@/core/ports/files';
+import type { Files, PickedFile } from '@/core/ports/files';
 
 import site from '../../../site.json';
 import { letScreenDraw } from '../letScreenDraw';
@@ -38,14 +38,18 @@ async function shareFile(name: string, text: string, kind: SharingOptions): Prom
   await shareAsync(file.uri, kind);
 }
 
+/** Any type, since mail and cloud apps often label a .json file as something else. */
+async function choose(multiple: boolean): Promise<PickedFile[]> {
+  const { assets } = await getDocumentAsync({ copyToCacheDirectory: true, multiple });
+  return (assets ?? []).map(({ name, uri }) => {
+    const file = new File(uri);
+    return { name, size: file.size, bytes: () => readInPieces(file) };
+  });
+}
+
 export const files: Files = {
-  async pick() {
-    // Any type, since mail and cloud apps often label a .json file as something else.
-    const [asset] = (await getDocumentAsync({ copyToCacheDirectory: true })).assets ?? [];
-    if (!asset) return undefined;
-    const file = new File(asset.uri);
-    return { name: asset.name, size: file.size, bytes: () => readInPieces(file) };
-  },
+  pick: async () => (await choose(false))[0],
+  pickSeveral: () => choose(true),
   saveJson: (name, text) => shareFile(name, text, { mimeType: 'application/json', UTI: 'public.json' }),
   saveText: (name, text) => shareFile(name, text, { mimeType: 'text/plain', UTI: 'public.plain-text' }),
   linkOrigin: site.origin,

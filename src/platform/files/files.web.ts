@@ -15,20 +15,24 @@ async function download(name: string, text: string, type: string): Promise<void>
   setTimeout(() => URL.revokeObjectURL(href), DOWNLOAD_START_MS);
 }
 
+function choose(multiple: boolean): Promise<PickedFile[]> {
+  return new Promise((resolve) => {
+    const input = Object.assign(document.createElement('input'), { type: 'file', hidden: true, multiple });
+    const finish = (): void => {
+      const chosen = Array.from(input.files ?? [], pickedFileOf);
+      input.remove();
+      resolve(chosen);
+    };
+    input.addEventListener('change', finish);
+    input.addEventListener('cancel', finish);
+    document.body.append(input);
+    input.click();
+  });
+}
+
 export const files: Files = {
-  pick: () =>
-    new Promise((resolve) => {
-      const input = Object.assign(document.createElement('input'), { type: 'file', hidden: true });
-      const finish = (): void => {
-        const file = input.files?.[0];
-        input.remove();
-        resolve(file && pickedFileOf(file));
-      };
-      input.addEventListener('change', finish);
-      input.addEventListener('cancel', finish);
-      document.body.append(input);
-      input.click();
-    }),
+  pick: async () => (await choose(false))[0],
+  pickSeveral: () => choose(true),
   saveJson: (name, text) => download(name, text, 'application/json'),
   saveText: (name, text) => download(name, text, 'text/plain'),
   linkOrigin: site.origin || location.origin,

@@ -94,9 +94,11 @@ export async function importTunes(source: Promise<Uint8Array> | string, name: st
   importing.set({ progress: undefined, outcome });
 }
 
+/** Several files go to the preview, as dropped ones do. */
 export async function pickAndImportTunes(): Promise<void> {
-  const file = await platform().files.pick();
+  const [file, ...others] = await platform().files.pickSeveral();
   if (!file) return;
-  if (file.size <= MAX_CHART_BYTES) await importTunes(file.bytes(), file.name);
+  if (others.length > 0) router.navigate(receive([file, ...others]));
+  else if (file.size <= MAX_CHART_BYTES) await importTunes(file.bytes(), file.name);
   else importing.set({ outcome: failed(tooLarge(file.name)) });
 }

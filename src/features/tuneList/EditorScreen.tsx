@@ -9,6 +9,7 @@ import { textBesideLinks } from '@/core/tunes/formats/ireal/ireal';
 import { hasStoredMelody, withMelodyOf } from '@/core/tunes/melody/ofTune';
 import { builtInTune } from '@/core/tunes/repertoire/builtIn';
 import { isChartFileText, LONGEST_TITLE, textOf, type Tune, typedTune } from '@/core/tunes/tune';
+import { carryLearning } from '@/state/actions/carryLearning';
 import { goBack } from '@/state/actions/navigation';
 import { useStore } from '@/state/stores/createStore';
 import { importTunes } from '@/state/stores/importTunes';
@@ -109,6 +110,8 @@ function Editor({ kept, opening, original, draftName }: Props): ReactElement {
   async function save(): Promise<void> {
     const saved = await (typedOver ? editTune(typedOver, typing.edit) : addTypedTune(newlyTyped()));
     if ('problem' in saved) return setProblem(saved.problem);
+    const before = tune ?? original;
+    if (before) carryLearning(before, saved.id);
     finish();
     if (tune) goBack('/changes');
     else router.replace({ pathname: '/tune', params: { id: saved.id } });

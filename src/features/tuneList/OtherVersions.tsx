@@ -3,6 +3,7 @@ import type { ReactElement } from 'react';
 import { type KeptTune, otherVersions } from '@/core/learner/log/library';
 import { hasStoredMelody } from '@/core/tunes/melody/ofTune';
 import { textOf, type Tune } from '@/core/tunes/tune';
+import { carryLearning } from '@/state/actions/carryLearning';
 import { bringBackVersion } from '@/state/stores/tunes';
 import { Panel } from '@/ui/controls/Boxes';
 import { Button } from '@/ui/controls/Button';
@@ -36,6 +37,10 @@ export function OtherVersions({
   const versions = otherVersions(kept);
   if (versions.length === 0) return null;
   const current = textOf(kept.current.tune);
+  const bringBack = async (tune: Tune): Promise<void> => {
+    await bringBackVersion(tune);
+    carryLearning(kept.current.tune, tune.id);
+  };
   return (
     <Panel title="Other versions">
       <Text color="softInk">
@@ -47,7 +52,7 @@ export function OtherVersions({
           title={tune.title}
           detail={dateAndTime(at) + melodyNote(tune, kept.current.tune) + glimpse(tune, current)}
         >
-          <Button label="Bring back" disabled={isTyping} onPress={() => void bringBackVersion(tune)} />
+          <Button label="Bring back" disabled={isTyping} onPress={() => void bringBack(tune)} />
         </ListRow>
       ))}
     </Panel>

@@ -41,7 +41,12 @@ const run = type({
   setsTempo: 'boolean',
 });
 
-const gain = part.headway.merge({ lapsed: 'string[]', 'byHeart?': 'boolean', 'bpm?': part.bpm });
+const gain = part.headway.merge({
+  lapsed: 'string[]',
+  'byHeart?': 'boolean',
+  'bpm?': part.bpm,
+  'amends?': { tuneId: 'string', changesId: 'string', changed: count.array() },
+});
 
 const setup = type({
   key: part.pitchClass,

@@ -86,6 +86,23 @@ function proofOn(date: LocalDate, { provedOn = date, grace }: KnownTune): Partia
   return { provedOn: date, grace: Math.min(LONGEST_GRACE_DAYS, longer) };
 }
 
+/** The changed bars are weak until they have been played. A tempo belongs to the changes that it was set on. */
+function amended(earlier: KnownTune, gain: Gain, changed: readonly number[]): KnownTune {
+  const { tuneId, changesId, passed, progress } = gain;
+  const weak = { ...Object.fromEntries(changed.map((bar) => [bar, 1])), ...earlier.weak };
+  return { ...earlier, tuneId, changesId, passed, progress, weak, bpm: 0, bpmByHeart: 0 };
+}
+
+export function withGain(tunes: KnownTunes, gain: Gain, playedAt: number, date: LocalDate): KnownTunes {
+  const { amends } = gain;
+  return withKnown(tunes, gain, (known) => {
+    if (!amends) return afterGain(known, gain, playedAt, date);
+    const earlier = knownIn(tunes, amends);
+    // Another device may have played the new version more, or a reset have cleared the old.
+    return earlier.goes > known.goes ? amended(earlier, gain, amends.changed) : known;
+  });
+}
+
 export function afterGain(known: KnownTune, gain: Gain, playedAt: number, date: LocalDate): KnownTune {
   const { lapsed, byHeart, bpm = 0 } = gain;
   return {

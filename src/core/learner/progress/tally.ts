@@ -19,7 +19,7 @@ import { positionOf } from './cardTable';
 import { levelEarned } from './curriculum';
 import { type DayStat, putDay, sumOfDays, fullerDay } from './days';
 import { type Answer, type History, NO_HISTORY } from './history';
-import { afterGain, afterRun, barsJudgedIn, knownIn, type KnownTunes, withKnown } from './knownTunes';
+import { afterRun, barsJudgedIn, knownIn, type KnownTunes, withGain, withKnown } from './knownTunes';
 import { afterAnswer, type CardProgress, UNSEEN } from './mastery';
 import { type BestTempo, withTempo } from './tempos';
 
@@ -117,7 +117,7 @@ export function count(tally: Tally, { event, at, date }: Practice): void {
     case 'tunePlayed':
       return countRun(tally, event.run, at, date);
     case 'tuneLearned':
-      tally.tunes = withKnown(tally.tunes, event.gain, (known) => afterGain(known, event.gain, at, date));
+      tally.tunes = withGain(tally.tunes, event.gain, at, date);
       return;
     case 'balanceCarried':
       return countBalance(tally, event.balance);

@@ -15,6 +15,7 @@ import { balanceOf } from '../progress/balance';
 import { UNPLAYED } from '../progress/knownTunes';
 import { historyFrom } from '../progress/tally';
 import { userDataOf, withEntries } from '../userData';
+import { gainByAmending } from './amendment';
 import { knownTuneOf, recentTuneIds, standingOf, tempoOf } from './standing';
 import { tintsOf, weakPassages } from './weakBars';
 
@@ -98,6 +99,22 @@ test('a rewritten tune is new, a renamed one is not, and the old changes bring b
     'new',
     'ready',
   ]);
+});
+
+test('what is known of a tune goes with a few changed chords, whose bars are weak, and not with a rewrite', () => {
+  const tune = { ...typedTune(AABA, 'x'), id: 'x' };
+  const { changesId } = formOfTune(tune);
+  const log = [entry(learned({ changesId, passed: ['0-7 memory', '16-23 notes'], byHeart: true, bpm: 90 }))];
+  const amend = (text) => gainByAmending(tune, editedTune(tune, { text }), userDataOf(log).history.tunes);
+  const gain = amend(AABA.replace(/(\[B\]\W+)\w+/, '$1F#dim7'));
+  expect(known([...log, entry({ type: 'tuneLearned', gain })])).toMatchObject({
+    changesId: gain.changesId,
+    passed: ['0-7 memory', '16-23 notes'],
+    weak: { 16: 1 },
+    provedOn: day(0),
+    bpmByHeart: 0,
+  });
+  expect([AABA, 'C7 | '.repeat(32), `${AABA} | C7 |`].map(amend)).toEqual([undefined, undefined, undefined]);
 });
 
 test('a reset clears what is known, until it is brought back', () => {

@@ -11,4 +11,10 @@ export interface Gain {
   readonly byHeart?: boolean;
   /** Set if it was there in time. */
   readonly bpm?: number;
+  /** Set if nothing was played, and it was all known of an earlier version, from which these bars differ. */
+  readonly amends?: {
+    readonly tuneId: string;
+    readonly changesId: string;
+    readonly changed: readonly number[];
+  };
 }

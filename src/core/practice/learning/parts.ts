@@ -36,7 +36,7 @@ export const WHOLE: Part = { id: 'whole', kind: 'whole', bars: null };
 const between = (first: number, end: number): number[] =>
   Array.from({ length: end - first }, (_, offset) => first + offset);
 
-const signatureOf = ({ beats, chords }: PlayedBar): string =>
+export const signatureOf = ({ beats, chords }: PlayedBar): string =>
   [beats, ...chords.map(({ symbol, beat }) => `${symbol} ${beat}`)].join();
 
 function partOver(bars: readonly number[], kind: Part['kind'], mark?: Part['mark']): Part {

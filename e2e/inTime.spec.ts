@@ -148,7 +148,7 @@ test('a paused chorus is resumed after Back and a reload, and is reviewed whole'
   await page.getByTestId('now:1').waitFor(A_TAKE);
   for (const name of ['Pause', 'Back']) await button(page, name).click();
   await page.goto('/tune?id=major-251');
-  await expect(page.getByText('Paused at bar 2. Resume counts you back in.')).toBeVisible();
+  await expect(page.getByText('You paused at bar 2.')).toBeVisible();
   await follow(page, [[], G13, CMAJ9]);
   await button(page, 'Resume').click();
   await expect(score(page)).toHaveText(/^3 of 3/, A_TAKE);

@@ -118,7 +118,7 @@ test('typing survives a reload, and a link pasted beneath it, until it is discar
 
 test('deleting a tune can be undone at once, or another day', async ({ page }) => {
   await typeTune(page, 'Late Set\nDm7 G7');
-  const deleting = ['Options', 'Delete', 'Delete tune'];
+  const deleting = ['Options', 'Delete'];
   for (const name of [...deleting, 'Undo']) await button(page, name).click();
   await page.getByRole('radio', { name: 'My tunes (1)' }).click();
   for (const name of [/^Late Set/, ...deleting]) await button(page, name).click();

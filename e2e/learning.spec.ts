@@ -3,9 +3,9 @@ import { expect, test } from '@playwright/test';
 import { DAY_MS } from '@/core/basics/localDate';
 
 import { AABA } from '../test/learningStory';
-import { button, expectCounts, notes, tap, welcome } from './support/app';
+import { button, connectKeyboard, expectCounts, notes, tap, welcome } from './support/app';
 import { exportBackup, restoreBackup } from './support/backups';
-import { A_TAKE, follow, score } from './support/band';
+import { A_TAKE, CMAJ9, DM9, follow, G13, score } from './support/band';
 import { chooseStep, learn, openMap, sitDown, strip, voicingsOf, WRONG } from './support/learning';
 
 const SHORT = 'Dm7 | G7 | Cmaj7 | A7';
@@ -41,7 +41,7 @@ test('one press takes a short tune to memory and a new key, and leaves its setup
   await expect(page.getByTestId('now:1')).toBeVisible(A_TAKE);
   expect(await everythingSaid(page)).not.toMatch(A_CHORD);
   await expect(score(page)).toHaveText(/^4 of 4/, A_TAKE);
-  await button(page, 'Go on').click();
+  await button(page, 'Continue').click();
   await expect(page.getByTestId('learnt')).toContainText('Your tempo from memory is 240 bpm.');
   await button(page, 'Done').click();
   await expect(page.getByLabel(/^Bar 1: D minor 7/)).toBeVisible();
@@ -88,7 +88,7 @@ test('a lesson goes on next day where it was left, and the pianist’s loop is s
   await daysLater(page, 1);
   await expect(page.getByText(/bars 2–3/)).toBeVisible();
   await expect(strip(page)).toBeHidden();
-  await button(page, 'Go on').click();
+  await button(page, 'Continue').click();
   await expect(strip(page)).toHaveText('A section, from numerals');
   await button(page, 'Stop learning').click();
   await expect(page.getByText(/bars 2–3/)).toBeVisible();
@@ -164,6 +164,25 @@ test('what was learnt goes to another device in a backup', async ({ page, browse
   await welcome(other);
   await restoreBackup(other, backup);
   await other.goto(address);
-  await button(other, 'Go on').click();
+  await button(other, 'Continue').click();
   await expect(strip(other)).toHaveText('Whole tune, in a new key');
+});
+
+test('what was learned of a tune goes with a copy that has one chord changed', async ({ page }) => {
+  const keyboard = await connectKeyboard(page);
+  await page.goto('/tune?id=major-251');
+  await learn(page).click();
+  for (const [index, chord] of [DM9, G13, CMAJ9].entries()) {
+    await page.getByTestId(`step:${index}`).waitFor();
+    await keyboard.play(chord);
+  }
+  await expect(strip(page)).toContainText('from symbols');
+  for (const name of ['Options', 'Edit a copy']) await button(page, name).click();
+  const changes = page.getByRole('textbox', { name: 'Changes' });
+  await changes.fill((await changes.inputValue()).replace('G7', 'Db7'));
+  await button(page, 'Save').click();
+  await page.waitForURL(/tune\?id=(?!major)/);
+  await page.reload();
+  await button(page, 'Continue').click();
+  await expect(strip(page)).toContainText('from symbols');
 });

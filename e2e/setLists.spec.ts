@@ -140,7 +140,7 @@ test('a list says how it stands, leads to the rusty tune, and keeps a deleted on
   expect((await new AxeBuilder({ page }).withTags(['wcag2a', 'wcag2aa']).analyze()).violations).toEqual([]);
   await press(page, 'Practise Jazz blues');
   await expect(page).toHaveURL('/tune?id=jazz-blues&list=list0');
-  await press(page, 'Back', /^3\. Evening/, 'Options', 'Delete', 'Delete tune');
+  await press(page, 'Back', /^3\. Evening/, 'Options', 'Delete');
   await expect(page.getByText('Tune deleted')).toBeVisible();
   await page.goto('/list?id=list0');
   await press(page, /^3\. Evening.*Deleted/, 'Bring back');

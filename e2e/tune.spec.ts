@@ -138,7 +138,7 @@ test('the place in a tune goes with the tune, and with a reset', async ({ page }
   await typeTune(page, 'Late Set\nDm7 G7');
   await bar(page, 2).click();
   expect(await places()).toHaveLength(1);
-  for (const name of ['Options', 'Delete', 'Delete tune']) await button(page, name).click();
+  for (const name of ['Options', 'Delete']) await button(page, name).click();
   await expect(button(page, 'Undo')).toBeVisible();
   expect(await places()).toEqual([]);
 

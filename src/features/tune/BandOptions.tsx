@@ -1,22 +1,22 @@
 import { type ReactElement, useState } from 'react';
 
 import { melodySetting } from '@/core/learner/settings';
-import { levelOf, type Part, PARTS } from '@/core/ports/band';
 import { hasMelody } from '@/core/tunes/melody/timed';
 import type { RunningTune } from '@/state/runners/runTune';
 import { useStore } from '@/state/stores/createStore';
 import { changeSettings, user } from '@/state/stores/user';
 import { Button } from '@/ui/controls/Button';
+import { LinkRow } from '@/ui/controls/LinkRow';
 import { ListRow } from '@/ui/controls/ListRow';
 import { OneOf } from '@/ui/controls/OneOf';
-import { Stepper, VolumeStepper } from '@/ui/controls/Stepper';
-import { Text } from '@/ui/controls/Text';
+import { Stepper } from '@/ui/controls/Stepper';
 import { Toggle } from '@/ui/controls/Toggle';
 import { Dialog } from '@/ui/overlays/Dialog';
 import { GROOVE_NAMES } from '@/ui/words/tuneWords';
 
 import { Calibration } from './Calibration';
 import { TempoStepper } from './TempoStepper';
+import { Volumes } from './Volumes';
 
 interface Props {
   readonly running: RunningTune;
@@ -24,13 +24,6 @@ interface Props {
 }
 
 const LADDER_NAMES = { off: 'Stay', tempo: 'Speed up', keys: 'Speed up, next key' };
-const PART_NAMES: Readonly<Record<Part, string>> = {
-  bass: 'Bass',
-  drums: 'Drums',
-  click: 'Click',
-  piano: 'Piano',
-  melody: 'Melody',
-};
 const MELODY_WORDS = {
   bandMelody: { title: 'Play the melody', detail: 'On vibes, for you to comp behind.' },
   doubleMelody: { title: 'Play the melody with me', detail: 'You have the tune. Vibes can double it.' },
@@ -41,11 +34,13 @@ export function BandOptions({ running: { view, choose }, onClose }: Props): Reac
   const { setup, bars } = useStore(view).piece;
   const { bpm, choruses, feel } = setup;
   const { settings } = useStore(user);
-  const { levels, demoPiano, ladder, latencyMs } = settings;
+  const { demoPiano, ladder, latencyMs } = settings;
   const isSung = hasMelody(bars);
   const melody = melodySetting(setup.style);
-  const [isCalibrating, setIsCalibrating] = useState(false);
-  if (isCalibrating) return <Calibration onClose={() => setIsCalibrating(false)} />;
+  const [page, setPage] = useState<'volumes' | 'delay'>();
+  const back = (): void => setPage(undefined);
+  if (page === 'volumes') return <Volumes hasMelody={isSung} onClose={back} />;
+  if (page === 'delay') return <Calibration onClose={back} />;
   return (
     <Dialog title="Band" hasCloseButton onClose={onClose}>
       <TempoStepper bpm={bpm} onChange={(next) => choose({ bpm: next })} />
@@ -77,17 +72,9 @@ export function BandOptions({ running: { view, choose }, onClose }: Props): Reac
         isOn={demoPiano}
         onChange={(isOn) => changeSettings({ demoPiano: isOn })}
       />
-      <Text kind="strong">Volumes</Text>
-      {PARTS.filter((part) => isSung || part !== 'melody').map((part) => (
-        <VolumeStepper
-          key={part}
-          label={PART_NAMES[part]}
-          volume={levelOf(levels, part)}
-          onChange={(level) => changeSettings({ levels: { ...levels, [part]: level } })}
-        />
-      ))}
+      <LinkRow title="Volumes" value="Bass, drums, piano" onPress={() => setPage('volumes')} />
       <ListRow title="Delay" detail={`${latencyMs} ms. For Bluetooth speakers and keyboards.`}>
-        <Button label="Calibrate" onPress={() => setIsCalibrating(true)} />
+        <Button label="Calibrate" onPress={() => setPage('delay')} />
       </ListRow>
     </Dialog>
   );

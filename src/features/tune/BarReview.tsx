@@ -47,7 +47,7 @@ function Comparison({ result, acceptsAny }: { result: ChordResult; acceptsAny: b
   const write = useSymbolWriter();
   const { change, played } = result;
   const miss = missOf(result, acceptsAny);
-  const shown = acceptsAny ? 'Suggested' : 'Wanted';
+  const shown = acceptsAny ? 'Suggested' : 'Target';
   const bars = [
     voicingBar(change, shown, miss?.needed),
     playedBar(change, played, { wrong: miss?.wrong ?? [] }),

@@ -16,13 +16,13 @@ function wordsFor(measurement: Measurement): string {
   if (measurement === 'uneven')
     return 'That was too uneven to measure. Try again, with one note on every click.';
   if (measurement === 'noSound') return 'The clicks couldn’t play. Check the sound output and try again.';
-  return `The delay is ${measurement} ms. Takes now allow for it.`;
+  return `The delay is ${measurement} ms. The band now allows for it.`;
 }
 
 export function Calibration({ onClose }: { onClose: () => void }): ReactElement {
   const { brassWash, brass, well } = usePalette();
   const [isRunning, setIsRunning] = useState(false);
-  const [outcome, setOutcome] = useState(`Takes allow for ${user.now.settings.latencyMs} ms now.`);
+  const [outcome, setOutcome] = useState(`The band allows for ${user.now.settings.latencyMs} ms now.`);
   const running = useRunning(
     useCallback(() => {
       if (!isRunning) return undefined;

@@ -39,7 +39,11 @@ export function Guidance({ running, scene, prompt, isBrief, hasPin }: Props): Re
         statusOfLesson(learning, steps, scene.piece) ??
         statusOfSteps(steps, scene.piece));
   const advice = prompt ? undefined : adviceIn(scene);
-  const words = { explanation: advice, status: advice ? '' : (prompt ?? status) };
+  const words = {
+    explanation: advice,
+    isMild: Boolean(scene.otherVoicing),
+    status: advice ? '' : (prompt ?? status),
+  };
   const canShow = scene.kind === 'steps' && hidesNotes(scene.piece.task);
   const remarks = <Remarks lines={isBrief ? (isWide ? 1 : 2) : isTablet ? 2 : 3} {...words} />;
   if (!hasPin && !canShow) return remarks;

@@ -22,7 +22,7 @@ export function MoveButton({ made, count, turn, isBrief }: Props): ReactElement 
   const size = useLineSize();
   const height = size.lineHeight + 2 * BORDER;
   const label = made === 0 ? 'Movement' : `Move ${made} of ${count}`;
-  const spoken = made < count ? 'show the next shape for this chord' : 'back to its first shape';
+  const spoken = made < count ? 'show the next voicing for this chord' : 'back to its first voicing';
   return (
     <Pressable
       role="button"

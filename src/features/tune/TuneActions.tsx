@@ -1,5 +1,5 @@
 import { router } from 'expo-router';
-import { type ReactElement, useState } from 'react';
+import type { ReactElement } from 'react';
 
 import { textOf, type Tune } from '@/core/tunes/tune';
 import { keepBookmark } from '@/state/actions/bookmarks';
@@ -14,7 +14,6 @@ interface Props {
 }
 
 export function TuneActions({ tune, isStored, onLeave }: Props): ReactElement {
-  const [isSure, setIsSure] = useState(false);
   const edit = (): void => {
     onLeave();
     router.push({
@@ -27,18 +26,10 @@ export function TuneActions({ tune, isStored, onLeave }: Props): ReactElement {
     keepBookmark(tune.id, undefined);
     void deleteTune(tune.id);
   };
-  if (isSure) {
-    return (
-      <Row wrap>
-        <Button grow label="Keep it" onPress={() => setIsSure(false)} />
-        <Button grow kind="danger" label="Delete tune" onPress={remove} />
-      </Row>
-    );
-  }
   return (
     <Row wrap>
       <Button grow label={isStored ? 'Edit' : 'Edit a copy'} onPress={edit} />
-      {isStored && <Button grow kind="danger" label="Delete" onPress={() => setIsSure(true)} />}
+      {isStored && <Button grow kind="danger" label="Delete" onPress={remove} />}
     </Row>
   );
 }

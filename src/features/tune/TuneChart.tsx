@@ -1,17 +1,17 @@
 import { type ReactElement, useCallback, useMemo, useState } from 'react';
 
-import { passageIn, type Piece } from '@/core/practice/piece/piece';
+import { passageIn } from '@/core/practice/piece/piece';
 import type { BarTint, Writing } from '@/core/tunes/page/cover';
 import { nextPass, passesOf, passFrom } from '@/core/tunes/page/passes';
 import type { Page } from '@/core/tunes/page/types';
 import type { RunningTune } from '@/state/runners/runTune';
 import { useStore } from '@/state/stores/createStore';
 import { ChartSheet, SHORT_CHART } from '@/ui/notation/ChartSheet';
-import { type Layout, useLayout } from '@/ui/theme/tokens';
+import { useLayout } from '@/ui/theme/tokens';
 
 import { BarReview } from './BarReview';
 import { barsPlayed } from './chartBars';
-import { melodyShown } from './melody/melodyShown';
+import { isCrowded, mostRowsOn, shareOf } from './chartRoom';
 import { marksOnChart } from './reviewWords';
 import type { Scene } from './scene';
 import { useChartPage } from './useChartPage';
@@ -27,20 +27,6 @@ interface Props {
   readonly writing?: readonly Writing[];
   /** By played bar. */
   readonly tints?: ReadonlyMap<number, BarTint>;
-}
-
-/** What the chart keeps of its share when a rhythm's strip stands with the chord in hand. */
-const BESIDE_RHYTHM = 0.7;
-/** And when a melody's staves do. */
-export const BESIDE_MELODY = 0.65;
-const SMALL_PHONE = 700;
-
-/** The chart's share against the chord in hand, which has 1. On a small phone that leaves it two rows. */
-function shareOf({ width, height, isTablet }: Layout, piece: Piece): number {
-  if (width > height) return 1;
-  const share = melodyShown(piece) ? BESIDE_MELODY : 1;
-  if (!isTablet && height < SMALL_PHONE) return 0.55 * share;
-  return (isTablet ? 1.35 : 0.85) * (piece.setup.rhythm === 'free' ? 1 : BESIDE_RHYTHM) * share;
 }
 
 /** A tap on the bar that one is already at goes to its next time through. */
@@ -79,18 +65,19 @@ export function TuneChart({ running, scene, loop, isAlone, writing, tints }: Pro
     },
     [pick, loopStart, kind, running, page],
   );
-  const isCrowded = layout.height < SMALL_PHONE && melodyShown(piece) !== undefined;
-  const isLong = isAlone || isCrowded || page.bars.length > SHORT_CHART;
-  const fills = layout.width > layout.height || (isLong && !review);
+  const mostRows = isAlone || review || pick ? undefined : mostRowsOn(layout, piece);
+  const isLong = isAlone || isCrowded(layout, piece) || page.bars.length > SHORT_CHART;
+  const fills = layout.width > layout.height || (isLong && !review && !mostRows);
   return (
     <>
       <ChartSheet
-        {...{ ...chart, isAlone, marks, tints, onPress }}
+        {...{ ...chart, isAlone, marks, tints, mostRows, onPress }}
         current={review && !review.firstMistake ? undefined : place}
         currentTestID={isAlone ? scene.testID : undefined}
         follows={place?.bar}
         moment={`${kind} ${phase} ${bar?.start}`}
         inPlay={pick ? begun : inPlay}
+        isPicking={Boolean(pick)}
         numbersEveryBar={Boolean(review ?? pick)}
         isLocked={kind === 'band' || (kind === 'steps' && Boolean(piece.task))}
         style={fills ? { flex: isAlone ? 1 : shareOf(layout, piece) } : undefined}

@@ -74,7 +74,7 @@ export function TuneMenu(props: Props): ReactElement {
           <Button grow icon="listen" label="Listen" onPress={closeAnd(listen)} />
           <Button grow icon="loop" label="Loop bars" onPress={closeAnd(onLoop)} />
         </Row>
-        <Button icon="keys" label="Drill this tune’s chords" onPress={closeAnd(drill)} />
+        <Button icon="keys" label="Practise this tune’s chords" onPress={closeAnd(drill)} />
       </View>
       <View style={styles.group}>
         <Row wrap>

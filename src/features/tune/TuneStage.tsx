@@ -16,6 +16,7 @@ import { Dock } from '@/ui/piano/Dock';
 import { TEXT_LIMITS, TextLimit } from '@/ui/theme/textScale';
 import { SPACE, useLayout } from '@/ui/theme/tokens';
 
+import { BESIDE_MELODY } from './chartRoom';
 import { Guidance } from './Guidance';
 import { InHand } from './InHand';
 import { Learnt } from './learning/Learnt';
@@ -25,7 +26,7 @@ import { RhythmStrip } from './rhythm/RhythmStrip';
 import { usePad } from './rhythm/usePad';
 import type { Scene } from './scene';
 import { TakeReview } from './TakeReview';
-import { BESIDE_MELODY, TuneChart } from './TuneChart';
+import { TuneChart } from './TuneChart';
 import type { LoopPicker } from './useLoopPicker';
 import { useShapes } from './useShapes';
 
@@ -80,6 +81,7 @@ export function TuneStage(props: Props): ReactElement {
     </Row>
   );
   const chart = <TuneChart running={running} scene={scene} loop={loop} isAlone={isChartOnly} {...cover} />;
+  const rhythm = <RhythmStrip running={running} scene={scene} />;
   const guidance = (
     <Guidance
       running={running}
@@ -89,7 +91,7 @@ export function TuneStage(props: Props): ReactElement {
       hasPin={!isChartOnly && !props.hasSetVoicings}
     />
   );
-  // On its side, a phone has the height for a melody's staves only if the words go under the chart.
+  // On its side, a phone has the height for a melody's staves only if the rhythm and the words go under the chart.
   const isGuidedBeside = isShort && width > height && !isChartOnly && melodyShown(piece) !== undefined;
   return (
     <Stage topBar={props.topBar(isShort && transport)}>
@@ -101,6 +103,7 @@ export function TuneStage(props: Props): ReactElement {
         {isGuidedBeside ? (
           <View style={styles.besideMelody}>
             {chart}
+            {!review && !isLearnt && rhythm}
             {!review && !isLearnt && guidance}
           </View>
         ) : (
@@ -114,7 +117,7 @@ export function TuneStage(props: Props): ReactElement {
             <Learnt running={running} />
           ) : (
             <>
-              <RhythmStrip running={running} scene={scene} />
+              {!isGuidedBeside && rhythm}
               {!isChartOnly && <InHand {...{ running, scene, shapes, hasRhythm }} />}
               {!isGuidedBeside && guidance}
             </>

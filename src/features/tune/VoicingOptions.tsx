@@ -33,7 +33,7 @@ export function VoicingOptions({ running: { view, choose, unpinAll }, onClose }:
       />
       {fitsTwelveKeys(form) && (
         <Toggle
-          title="All twelve keys"
+          title="All 12 keys"
           detail="Round the circle of fourths."
           isOn={inAllKeys}
           onChange={(isOn) => choose({ inAllKeys: isOn, loop: null })}

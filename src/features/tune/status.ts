@@ -2,7 +2,7 @@ import type { Settings } from '@/core/learner/settings';
 import { keyInWords } from '@/core/music/harmony/keys';
 import { noteNames } from '@/core/practice/feedback/explainMiss';
 import type { Piece } from '@/core/practice/piece/piece';
-import type { TakePlan } from '@/core/practice/take/plan';
+import { type TakePlan, takesTaps } from '@/core/practice/take/plan';
 import type { BarRange, PassageBar } from '@/core/tunes/band/passage';
 import { type Form, keyOfForm } from '@/core/tunes/form/formOf';
 import { isAudible } from '@/state/actions/sound';
@@ -37,6 +37,8 @@ function roundOf({ piece, passage, purpose }: TakePlan, { chorus }: PassageBar):
   return `Chorus ${chorus + 1} of ${rounds}${hasCoda ? ', with the coda' : ''}`;
 }
 
+const HOW_TO_TAP = 'Play along, or tap the keys early: the last one plays the chord.';
+
 export function statusOfBand({ phase, plan, bar, count, isOnSpeaker }: TakeView, settings: Settings): string {
   if (phase === 'disconnected') return 'Keyboard disconnected — reconnect or switch to on-screen piano';
   if (phase === 'paused')
@@ -46,7 +48,10 @@ export function statusOfBand({ phase, plan, bar, count, isOnSpeaker }: TakeView,
   if (!isAudible(settings)) return 'Sound is off in Settings.';
   if (!plan || !bar) return '';
   // Said in the first chorus only, since later ones need their number.
-  return (bar.chorus === 0 && microphoneInTake(plan, isOnSpeaker)) || roundOf(plan, bar);
+  const hasInstrument = plan.hasKeyboard || plan.isByMicrophone;
+  const isTapped = plan.purpose === 'take' && !hasInstrument && !takesTaps(plan.piece) && !settings.chartOnly;
+  const advice = isTapped ? HOW_TO_TAP : microphoneInTake(plan, isOnSpeaker);
+  return (bar.chorus === 0 && advice) || roundOf(plan, bar);
 }
 
 const PRAISE = { good: 'Good', usable: 'That fits' } as const;
@@ -58,7 +63,7 @@ export function adviceIn({ now, miss, otherVoicing }: Scene): string | undefined
 }
 
 export function statusOfPause({ pausedBar }: TakeView): string | undefined {
-  return pausedBar === undefined ? undefined : `Paused at bar ${pausedBar + 1}. Resume counts you back in.`;
+  return pausedBar === undefined ? undefined : `You paused at bar ${pausedBar + 1}.`;
 }
 
 export function statusOfSteps(

@@ -31,22 +31,33 @@ interface Props extends Overlay, Omit<Lettering, 'style'> {
   readonly moment?: string;
   /** It has the screen to itself, so its type may be larger or smaller. */
   readonly isAlone?: boolean;
+  readonly isPicking?: boolean;
   /** Without one, it is as tall as its rows, up to `mostHeight`, or as its neighbours leave room for. */
   readonly style?: ViewProps['style'];
   readonly mostHeight?: `${number}%`;
+  /** It then takes only the height that so many rows need to be tapped. */
+  readonly mostRows?: number;
 }
 
-export function ChartSheet({ style, mostHeight, isAlone = false, ...props }: Props): ReactElement {
+export function ChartSheet({
+  style,
+  mostHeight,
+  mostRows,
+  isAlone = false,
+  isPicking,
+  ...props
+}: Props): ReactElement {
   const { page, annotations, marks } = props;
   const { isTablet, height: screenHeight } = useLayout();
   const brackets = Boolean(annotations?.twoFives);
   const numerals = Boolean(annotations?.numerals);
   const isMarked = Boolean(marks);
   const wants = useMemo(
-    () => ({ sizes: sizesFor(isTablet, isAlone), under: { brackets, numerals, marks: isMarked } }),
-    [isTablet, isAlone, brackets, numerals, isMarked],
+    () => ({ sizes: sizesFor(isTablet, isAlone, isPicking), under: { brackets, numerals, marks: isMarked } }),
+    [isTablet, isAlone, isPicking, brackets, numerals, isMarked],
   );
   const ownHeight = (): number => {
+    if (mostRows) return mostRows * Math.ceil(heightOf(lanesFor(wants.sizes.floor, wants.under)));
     const rows = rowsOf(page.bars, page.bars.length <= 4 && !isTablet ? 2 : 4, 'sections');
     const size = screenHeight < 700 ? wants.sizes.turning : 0.85 * wants.sizes.most;
     return rows.length * Math.ceil(heightOf(lanesFor(size, wants.under)));
@@ -58,7 +69,10 @@ export function ChartSheet({ style, mostHeight, isAlone = false, ...props }: Pro
   );
 }
 
-interface RowsProps extends Omit<Props, 'style' | 'mostHeight' | 'isAlone'>, Pick<Room, 'width' | 'height'> {
+interface RowsProps
+  extends
+    Omit<Props, 'style' | 'mostHeight' | 'mostRows' | 'isAlone' | 'isPicking'>,
+    Pick<Room, 'width' | 'height'> {
   readonly wants: Pick<Room, 'sizes' | 'under'>;
 }
 

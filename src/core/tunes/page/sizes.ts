@@ -12,6 +12,11 @@ const SIZES = {
   },
 } as const;
 
-export function sizesFor(isTablet: boolean, isAlone: boolean): Sizes {
-  return SIZES[isTablet ? 'tablet' : 'phone'][isAlone ? 'alone' : 'sharing'];
+/** While bars are being picked, a long chart turns sooner than have rows that are too small for a thumb. */
+export function sizesFor(isTablet: boolean, isAlone: boolean, isPicking = false): Sizes {
+  const { alone, sharing } = SIZES[isTablet ? 'tablet' : 'phone'];
+  if (!isAlone) return sharing;
+  return isPicking
+    ? { ...alone, floor: sharing.floor, turning: Math.max(alone.turning, sharing.turning) }
+    : alone;
 }

@@ -15,7 +15,10 @@ interface Props {
   readonly onLeave: () => void;
 }
 
-function GoOn({ onLeave, onLow }: Pick<Props, 'onLeave'> & { readonly onLow?: () => void }): ReactElement {
+function Continue({
+  onLeave,
+  onLow,
+}: Pick<Props, 'onLeave'> & { readonly onLow?: () => void }): ReactElement {
   const hintFor = useOctaveHint();
   useOctave((side) => (side === 'low' && onLow ? onLow() : onLeave()), useIsCovered());
   return (
@@ -24,7 +27,7 @@ function GoOn({ onLeave, onLow }: Pick<Props, 'onLeave'> & { readonly onLow?: ()
       <Button
         grow
         kind="primary"
-        label="Go on"
+        label="Continue"
         hint={hintFor(onLow ? 'high' : 'any')}
         testID="continue"
         onPress={onLeave}
@@ -34,17 +37,21 @@ function GoOn({ onLeave, onLow }: Pick<Props, 'onLeave'> & { readonly onLow?: ()
 }
 
 export function StepButtons({ isOver, onLeave }: Props): ReactElement {
-  return isOver ? <GoOn onLeave={onLeave} /> : <Button grow label="Skip" onPress={onLeave} />;
+  return isOver ? (
+    <Continue onLeave={onLeave} />
+  ) : (
+    <Button grow kind="quiet" label="Skip" onPress={onLeave} />
+  );
 }
 
 export function BandButtons({ running: { take, request }, isOver, onLeave }: Props): ReactElement {
   const { phase } = useStore(take.view);
   if (isOver)
-    return <GoOn onLeave={onLeave} onLow={() => take.send({ type: 'againAsked', request: request() })} />;
+    return <Continue onLeave={onLeave} onLow={() => take.send({ type: 'againAsked', request: request() })} />;
   return (
     <>
       {phase && <PauseButton take={take} />}
-      <Button grow label="Skip" testID="continue" onPress={onLeave} />
+      <Button grow kind="quiet" label="Skip" testID="continue" onPress={onLeave} />
     </>
   );
 }

@@ -45,7 +45,7 @@ export function LearningMap({ running: { view, learning, choose }, onClose }: Pr
   };
   const standingWords = {
     new: INVITATION,
-    learning: known.progress > 0 ? `${Math.round(100 * known.progress)}% learnt. Tap any step.` : INVITATION,
+    learning: known.progress > 0 ? `${Math.round(100 * known.progress)}% learned. Tap any step.` : INVITATION,
     ready: `Ready to play. ${keepingWords(known, today)}`,
     rusty: 'Rusty. Play it whole from memory to make it ready again.',
   };

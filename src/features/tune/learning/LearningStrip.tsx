@@ -38,7 +38,7 @@ export function LearningStrip({ running, isInTopBar, isLocked, onMap }: Props): 
     >
       <Pressable
         role="button"
-        aria-label={`${stepName(step)}, ${key}. ${percent}% learnt. See all steps`}
+        aria-label={`${stepName(step)}, ${key}. ${percent}% learned. See all steps`}
         disabled={isLocked}
         onPress={onMap}
         style={({ pressed }) => [styles.place, !isInTopBar && styles.indented, pressed && styles.pressed]}

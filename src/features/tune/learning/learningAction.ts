@@ -10,14 +10,14 @@ interface LearningAction {
 function invitation({ standing, known }: LearningView): string {
   if (standing === 'rusty') return 'Brush up';
   if (standing === 'ready' && known.passed.includes(IN_NEW_KEY)) return 'Test me';
-  return known.passed.length > 0 ? 'Go on' : 'Learn it';
+  return known.passed.length > 0 ? 'Continue' : 'Learn it';
 }
 
 /** What the transport's button for learning says and does. */
 export function learningAction(view: LearningView, hasReview: boolean): LearningAction {
   const { lesson } = view;
   if (!lesson) return { label: invitation(view), command: { type: 'begun' } };
-  if (hasReview) return { label: 'Go on', command: { type: 'begun' } };
+  if (hasReview) return { label: 'Continue', command: { type: 'begun' } };
   if (lesson.phase === 'finished') return { label: 'Done', command: { type: 'left' } };
   return { label: 'Skip', command: { type: 'skipped' } };
 }

@@ -43,6 +43,12 @@ function spokenTouch({ hand, finger }: FingeredVoice): string {
   return `, ${HAND_NAMES[hand].toLowerCase()}${finger ? `, finger ${finger}` : ''}`;
 }
 
+const octaveOf = (note: number): number => Math.floor(note / 12) - 1;
+
+function spokenKey(note: number, touch = ''): string {
+  return `${plainName(note).replace('b', ' flat ')}${octaveOf(note)}${touch}`;
+}
+
 /** All 88 keys, filling their parent. */
 export function Keys({ lights, marks, keyWidth, onActivate }: Props): ReactElement {
   const [lamps] = useState<Lamps>(() => new Map());
@@ -59,50 +65,42 @@ export function Keys({ lights, marks, keyWidth, onActivate }: Props): ReactEleme
   const touches = new Map(fingers.map((voice) => [voice.midi, spokenTouch(voice)]));
   return (
     <KeyBed isSpoken={Boolean(onActivate)}>
-      {KEYS.map((shape) => (
-        <PianoKey
-          key={shape.note}
-          shape={shape}
-          lamps={lamps}
-          mark={touches.has(shape.note) ? undefined : MARKS.find((kind) => marks[kind]?.includes(shape.note))}
-          touch={touches.get(shape.note)}
-          onActivate={onActivate}
-        />
-      ))}
+      {KEYS.map((shape) => {
+        const { note } = shape;
+        const touch = touches.get(note);
+        const mark = touch ? undefined : MARKS.find((kind) => marks[kind]?.includes(note));
+        // A finger's badge stands where the name would.
+        const isNamed = onActivate !== undefined && plainName(note) === 'C' && !touch;
+        const isPlain = !mark && !isNamed && note !== MIDDLE_C;
+        return (
+          <KeyFace key={note} {...{ shape, lamps, onActivate }} label={onActivate && spokenKey(note, touch)}>
+            {!isPlain && <KeySigns {...{ shape, mark, isNamed }} />}
+          </KeyFace>
+        );
+      })}
       <FingerMarks voices={fingers} keyWidth={keyWidth} />
     </KeyBed>
   );
 }
 
-interface KeyProps extends Pick<Props, 'onActivate'> {
+interface SignProps {
   readonly shape: Key;
-  readonly lamps: Lamps;
   readonly mark?: (typeof MARKS)[number];
-  /** Its hand and finger in words. A badge then stands where its name would. */
-  readonly touch?: string;
+  readonly isNamed: boolean;
 }
 
-const PianoKey = memo(function PianoKey({
-  shape,
-  lamps,
+const KeySigns = memo(function KeySigns({
+  shape: { note, isBlack },
   mark,
-  touch = '',
-  onActivate,
-}: KeyProps): ReactElement {
-  const { note, isBlack } = shape;
+  isNamed,
+}: SignProps): ReactElement {
   const { whiteKey, blackKey, brass, wrongKey } = usePalette();
-  const [name, octave] = [plainName(note), Math.floor(note / 12) - 1];
   const dot =
     mark === 'needed'
       ? { backgroundColor: isBlack ? whiteKey : blackKey }
       : { borderColor: brass, borderWidth: 2 };
   return (
-    <KeyFace
-      shape={shape}
-      lamps={lamps}
-      label={onActivate && `${name.replace('b', ' flat ')}${octave}${touch}`}
-      onActivate={onActivate && (() => onActivate(note))}
-    >
+    <>
       {mark === 'wrong' && (
         <View testID={`fault-${note}`} style={[styles.fault, { backgroundColor: wrongKey }]}>
           <Icon name="close" color="whiteKey" size={14} />
@@ -111,13 +109,13 @@ const PianoKey = memo(function PianoKey({
       {mark && mark !== 'wrong' && (
         <View testID={`${mark === 'needed' ? 'mark' : 'coming'}-${note}`} style={[styles.mark, dot]} />
       )}
-      {onActivate && name === 'C' && touch === '' && (
+      {isNamed && (
         <Text kind="small" color="keyGap" maxFontSizeMultiplier={1} selectable={false} style={styles.name}>
-          {name + octave}
+          {plainName(note) + octaveOf(note)}
         </Text>
       )}
       {note === MIDDLE_C && <View style={[styles.middleC, { backgroundColor: brass }]} />}
-    </KeyFace>
+    </>
   );
 });
 

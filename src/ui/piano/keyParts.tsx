@@ -1,4 +1,4 @@
-import type { ReactElement, ReactNode } from 'react';
+import { memo, type ReactElement, type ReactNode } from 'react';
 import { StyleSheet, View, type ViewStyle } from 'react-native';
 
 import { Box } from '../primitives/Box';
@@ -26,15 +26,26 @@ export interface KeyFaceProps {
   readonly shape: Key;
   readonly lamps: Lamps;
   readonly label?: string;
-  readonly onActivate?: () => void;
+  readonly onActivate?: (note: number) => void;
   readonly children: ReactNode;
 }
 
-export function KeyFace({ shape, lamps, children, ...spoken }: KeyFaceProps): ReactElement {
+export const KeyFace = memo(function KeyFace({
+  shape,
+  lamps,
+  label,
+  onActivate,
+  children,
+}: KeyFaceProps): ReactElement {
   const { whiteKey, blackKey, keyGap, brass } = usePalette();
   const look = { backgroundColor: shape.isBlack ? blackKey : whiteKey, borderColor: keyGap };
   return (
-    <Box {...spoken} testID={`key-${shape.note}`} style={{ ...KEY, ...placeOf(shape), ...look }}>
+    <Box
+      label={label}
+      onActivate={onActivate && (() => onActivate(shape.note))}
+      testID={`key-${shape.note}`}
+      style={{ ...KEY, ...placeOf(shape), ...look }}
+    >
       <Box
         ref={(lamp) => void lamps.set(shape.note, (isLit) => lamp && setShown(lamp, isLit))}
         style={{ position: 'absolute', inset: 0, opacity: 0, backgroundColor: brass }}
@@ -42,7 +53,7 @@ export function KeyFace({ shape, lamps, children, ...spoken }: KeyFaceProps): Re
       {children}
     </Box>
   );
-}
+});
 
 const KEY: ViewStyle = {
   position: 'absolute',

@@ -1,5 +1,5 @@
 // A key is one element, which the classes in index.html draw and light. Styled one by one, the keys were a fifth of opening a session.
-import type { ReactElement } from 'react';
+import { memo, type ReactElement } from 'react';
 
 import { usePalette } from '../theme/usePalette';
 import { placeOf } from './geometry';
@@ -16,7 +16,13 @@ export function KeyBed({ isSpoken, children }: KeyBedProps): ReactElement {
 }
 
 /** `TouchSurface` takes its clicks, a screen reader's among them. */
-export function KeyFace({ shape, lamps, label, onActivate, children }: KeyFaceProps): ReactElement {
+export const KeyFace = memo(function KeyFace({
+  shape,
+  lamps,
+  label,
+  onActivate,
+  children,
+}: KeyFaceProps): ReactElement {
   const Face = onActivate ? 'button' : 'div';
   return (
     <Face
@@ -32,4 +38,4 @@ export function KeyFace({ shape, lamps, label, onActivate, children }: KeyFacePr
       {children}
     </Face>
   );
-}
+});

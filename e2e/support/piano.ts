@@ -85,23 +85,30 @@ export async function keysKnown(page: Page) {
   return [...stored.matchAll(/"(\d+)":\{/g)].map(([, key]) => Number(key));
 }
 
-/** Whatever the app plays then reaches the microphone too. */
+/**
+ * Whatever the app plays then reaches the microphone too. A busy machine starves audio, and separate streams
+ * would slip apart in mid count-in, so speaker, piano and microphone share one graph and the page keeps its time.
+ */
 export async function takeOffHeadphones(page: Page) {
-  await page.addInitScript(() => {
+  await page.addInitScript((sampleRate) => {
+    const room = new AudioContext({ sampleRate });
+    window.air = new GainNode(room);
+    const speaker = new GainNode(room, { gain: 0.2 });
+    speaker.connect(new DelayNode(room, { delayTime: 0.03 })).connect(air);
     const { connect } = AudioNode.prototype;
     AudioNode.prototype.connect = function (target, ...rest) {
-      if (target instanceof AudioDestinationNode && this instanceof WaveShaperNode) {
-        window.speaker = this.context.createMediaStreamDestination();
-        connect.call(this, speaker);
-      }
+      if (target === room.destination && this instanceof WaveShaperNode) connect.call(this, speaker);
       return connect.call(this, target, ...rest);
     };
-    setInterval(() => {
-      if (!window.air || !window.speaker || window.leak) return;
-      window.leak = air.context.createMediaStreamSource(speaker.stream);
-      leak.connect(new GainNode(air.context, { gain: 0.2 })).connect(air);
-    }, 20);
-  });
+    Object.defineProperties(room, { baseLatency: { value: 0 }, outputLatency: { value: 0 } });
+    Object.assign(room, {
+      createMediaStreamSource: () => air,
+      close: async () => {},
+      suspend: async () => {},
+    });
+    window.AudioContext = new Proxy(AudioContext, { construct: () => room });
+    performance.now = () => 1000 * room.currentTime;
+  }, STREAM_RATE);
 }
 
 /** A later launch, with the microphone chosen and set up. */

@@ -23,7 +23,7 @@ export function Transport(props: Props): ReactElement {
   return (
     <>
       <Button icon="stop" label="Stop" onPress={() => take.send({ type: 'stopped' })} />
-      <PauseButton take={take} />
+      <PauseButton take={take} request={props.running.request} />
     </>
   );
 }

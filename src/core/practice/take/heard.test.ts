@@ -29,6 +29,23 @@ test('pushes are right, a slip is wrong, and silence is missed', () => {
   expect(byEar().showings([0, DM9], [4, G13_WITH_B_FLAT])).toEqual(['right', 'wrong', 'missed']);
 });
 
+test('a take that was begun on a keyboard is heard once it is resumed by microphone', () => {
+  const take = byEar({}, undefined, { hasKeyboard: true, isByMicrophone: false });
+  take.tell('paused');
+  take.tell('resumed', { request: { hasKeyboard: false, isByMicrophone: true } });
+  expect(take.showings([0, DM9], [4, G13], [8, CMAJ9])).toEqual(['right', 'right', 'right']);
+});
+
+test('another go at a weak change is heard on the input now in use', () => {
+  const take = byEar({}, undefined, { hasKeyboard: true, isByMicrophone: false });
+  take.comp([DM9, G13_WITH_B_FLAT, CMAJ9]);
+  take.finish();
+  take.tell('detourAsked', { bars: take.state().review.weakest[0].bars });
+  take.finish();
+  take.tell('againAsked', { request: { hasKeyboard: false, isByMicrophone: true, seed: 2 } });
+  expect(take.state().take.plan).toMatchObject({ purpose: 'detour', isByMicrophone: true });
+});
+
 test('an unclear chord is no fault, is not counted, and the ladder still climbs', () => {
   const take = byEar();
   expect(take.showings([0, DM9], [4, ...MUFFLED_G13], [8, CMAJ9])).toEqual(['right', 'unclear', 'right']);

@@ -15,6 +15,7 @@ import {
   planSample,
   planTake,
   type TakePlan,
+  type TakeRequest,
   takesTaps,
 } from './plan';
 import { msUntilItMoves, positionAt } from './position';
@@ -47,6 +48,11 @@ const listens = ({ isByMicrophone = false, purpose }: TakePlan): boolean =>
 const beatKnownAt = (plan: TakePlan, seconds: number): number =>
   beatAt(plan, seconds - (listens(plan) ? SECONDS_TO_HEAR.most : 0));
 
+/** The pianist may have gone to another input since the plan was made. */
+function withInputOf({ hasKeyboard, isByMicrophone }: TakeRequest, plan: TakePlan): TakePlan {
+  return { ...plan, hasKeyboard, isByMicrophone };
+}
+
 export function step(state: TakeState, event: TakeEvent): TakeTransition {
   if (event.type === 'padLifted') return liftPad(state, event);
   return state.take ? stepUnderWay(state, state.take, event) : stepAtRest(state, event);
@@ -58,7 +64,8 @@ function stepAtRest(state: TakeState, event: TakeEvent): TakeTransition {
     case 'playAsked':
       return begin(state, planTake(event.request));
     case 'againAsked':
-      if (review && needsAnotherGo(review)) return begin(state, { ...review.plan, seed: event.request.seed });
+      if (review && needsAnotherGo(review))
+        return begin(state, { ...withInputOf(event.request, review.plan), seed: event.request.seed });
       return stepAtRest(state, { ...event, type: 'playAsked' });
     case 'resumeAsked': {
       const take = state.paused && takenOut(state.paused, event.request);
@@ -119,7 +126,8 @@ function stepUnderWay(state: TakeState, take: Take, event: TakeEvent): TakeTrans
       return chain(pause(state, paused), (next) => keep(next, paused, event));
     }
     case 'resumed':
-      return isPlaying || take.phase === 'loading' ? only(state) : countIn(state, take);
+      if (isPlaying || take.phase === 'loading') return only(state);
+      return countIn(state, { ...take, plan: withInputOf(event.request, take.plan) });
     case 'stopped':
       return stop(state, take, event);
     default:

@@ -43,12 +43,12 @@ export interface TakeState {
 
 export type TakeCommand =
   | {
-      readonly type: 'playAsked' | 'againAsked' | 'resumeAsked' | 'listenAsked' | 'sampleAsked';
+      readonly type: 'playAsked' | 'againAsked' | 'resumeAsked' | 'resumed' | 'listenAsked' | 'sampleAsked';
       readonly request: TakeRequest;
     }
   | { readonly type: 'detourAsked'; readonly request: TakeRequest; readonly bars: BarRange }
   | { readonly type: 'playBackAsked' | 'reviewClosed' | 'pauseDropped' }
-  | { readonly type: 'paused' | 'resumed' | 'stopped' | 'left' }
+  | { readonly type: 'paused' | 'stopped' | 'left' }
   | { readonly type: 'bandStarted' | 'bandFailed' }
   | { readonly type: 'keyboardLost' | 'keyboardFound' }
   | { readonly type: 'noteOn' | 'noteOff'; readonly note: number; readonly velocity: number }

@@ -50,7 +50,7 @@ export function BandButtons({ running: { take, request }, isOver, onLeave }: Pro
     return <Continue onLeave={onLeave} onLow={() => take.send({ type: 'againAsked', request: request() })} />;
   return (
     <>
-      {phase && <PauseButton take={take} />}
+      {phase && <PauseButton take={take} request={request} />}
       <Button grow kind="quiet" label="Skip" testID="continue" onPress={onLeave} />
     </>
   );

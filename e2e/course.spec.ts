@@ -13,7 +13,7 @@ test('a stage taken from the map is ticked, and its keys become fluent', async (
   const keyboard = await connectKeyboard(page);
   await page.goto('/course');
   await expect(nextStage(page)).toHaveText('Major triads on C, F and B♭');
-  await button(page, /^Learn it now/).click();
+  await button(page, /^Start this stage/).click();
   await playUntil(page, keyboard.play);
 
   await button(page, 'Done').click();
@@ -22,6 +22,9 @@ test('a stage taken from the map is ticked, and its keys become fluent', async (
   await expect(button(page, /^Major triads on C, F and B♭ Done/)).toBeVisible();
   await page.goto('/progress');
   await expect(button(page, /^Major triads/).getByRole('img')).toHaveAccessibleName(/^Fluent in C\b/);
+  await openTab(page, 'Practice');
+  await expect(page.getByTestId('streak')).toHaveText('1');
+  await expect(page.getByTestId('today-start')).toHaveText('Begin');
 });
 
 test('lessons can be moved to any unit, and stay there', async ({ page }) => {

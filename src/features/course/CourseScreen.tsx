@@ -51,7 +51,7 @@ function UpNext({ overview: { next } }: { overview: Overview }): ReactElement {
       <Button
         kind="primary"
         icon="play"
-        label={`Learn it now · ${minutesFor(next)} min`}
+        label={`Start this stage · ${minutesFor(next)} min`}
         onPress={() => takeStage(next)}
       />
     </Panel>

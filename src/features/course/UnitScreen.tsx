@@ -58,7 +58,8 @@ function Words({
   progress: UnitProgress;
 }): ReactElement {
   const toTake = next ?? unit.stages[0];
-  const label = passed.length === 0 ? 'Start this unit' : next ? 'Take the next stage' : 'Take it again';
+  const label =
+    passed.length === 0 ? 'Start this unit' : next ? 'Start the next stage' : 'Start this unit again';
   return (
     <Panel>
       <Text kind="title">{unit.title}</Text>

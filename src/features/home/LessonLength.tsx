@@ -5,11 +5,12 @@ import { useInView } from '@/state/hooks/useInView';
 import { changeSettings, user } from '@/state/stores/user';
 import { Button } from '@/ui/controls/Button';
 import { OneOf } from '@/ui/controls/OneOf';
+import { Text } from '@/ui/controls/Text';
 import { Dialog } from '@/ui/overlays/Dialog';
 
 const LENGTH_NAMES = Object.fromEntries(LESSON_MINUTES.map((minutes) => [minutes, `${minutes} min`]));
 
-export function LessonLength(): ReactElement {
+export function LessonLength({ isWaiting }: { isWaiting: boolean }): ReactElement {
   const { lessonMinutes } = useInView(user, 'settings');
   const [isChoosing, setIsChoosing] = useState(false);
   const choose = (minutes: string): void => {
@@ -32,6 +33,9 @@ export function LessonLength(): ReactElement {
             chosen={String(lessonMinutes)}
             onChange={choose}
           />
+          {isWaiting && (
+            <Text color="softInk">A new length plans the lesson afresh. What you have played is kept.</Text>
+          )}
         </Dialog>
       )}
     </>

@@ -3,6 +3,7 @@ import { StyleSheet } from 'react-native';
 
 import { mayUseOwnTunes } from '@/core/learner/today/ownTunes';
 import { type Outline, outlineOf } from '@/core/learner/today/planOutline';
+import { hasHadLesson } from '@/state/actions/keptLessons';
 import { useInView } from '@/state/hooks/useInView';
 import { whenQuiet } from '@/state/quiet';
 import { time } from '@/state/stores/today';
@@ -60,8 +61,7 @@ function NextLesson(): ReactElement {
   const { newThing, tune, setList } = outline;
   const type = useType();
   const today = useInView(time, 'today');
-  const { lastLessonOn } = useInView(user, 'history').schedule.course;
-  if (lastLessonOn === today) {
+  if (hasHadLesson(today)) {
     const next = newThing ? ` Up next: ${newThing}.` : '';
     return <Aside>{`What you played comes back tomorrow or later.${next}`}</Aside>;
   }

@@ -3,6 +3,7 @@ import type { ReactElement, ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { streakOn } from '@/core/learner/progress/days';
+import { hasHadLesson } from '@/state/actions/keptLessons';
 import { useInView } from '@/state/hooks/useInView';
 import { time } from '@/state/stores/today';
 import { user } from '@/state/stores/user';
@@ -33,9 +34,9 @@ export function TodayPanel({ outline, place, picture }: TodayParts): ReactElemen
   const { isTablet } = useLayout();
   const { rule } = usePalette();
   const today = useInView(time, 'today');
-  const { days, schedule } = useInView(user, 'history');
+  const { days } = useInView(user, 'history');
   const isWaiting = useMinutesLeft(today) !== undefined;
-  const isDone = schedule.course.lastLessonOn === today && !isWaiting;
+  const isDone = !isWaiting && hasHadLesson(today);
   const lesson = (
     <>
       <Row spread wrap style={styles.heading}>
@@ -51,7 +52,7 @@ export function TodayPanel({ outline, place, picture }: TodayParts): ReactElemen
           testID="today-start"
           onPress={() => router.push('/lesson')}
         />
-        <LessonLength />
+        <LessonLength isWaiting={isWaiting} />
       </Row>
     </>
   );

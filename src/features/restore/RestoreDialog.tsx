@@ -3,9 +3,9 @@ import { StyleSheet, View } from 'react-native';
 
 import { useStore } from '@/state/stores/createStore';
 import { confirmRestore, restoring } from '@/state/stores/restoring';
+import { Row } from '@/ui/controls/Boxes';
 import { Button } from '@/ui/controls/Button';
 import { Text } from '@/ui/controls/Text';
-import { Actions } from '@/ui/overlays/Actions';
 import { Dialog } from '@/ui/overlays/Dialog';
 import { SPACE, useLayout } from '@/ui/theme/tokens';
 import { dateAndTime } from '@/ui/words/format';
@@ -34,7 +34,7 @@ export function RestoreDialog(): ReactElement | null {
     );
   }
   const lines = newsWords(step);
-  const copy = `The copy from ${dateAndTime(step.backup.savedAt)}`;
+  const backup = `The backup from ${dateAndTime(step.backup.savedAt)}`;
   const confirm = {
     kind: 'primary',
     testID: 'backup-confirm',
@@ -43,14 +43,14 @@ export function RestoreDialog(): ReactElement | null {
   if (lines.length === 0) {
     return (
       <Dialog title="Nothing new" onClose={close}>
-        <Text>{`${copy} has no practice that is not already here.`}</Text>
+        <Text>{`${backup} has no practice that is not already here.`}</Text>
         <Button {...confirm} label="OK" />
       </Dialog>
     );
   }
   return (
-    <Dialog title="Restore this copy?" onClose={close}>
-      <Text>{`${copy} adds:`}</Text>
+    <Dialog title="Restore this backup?" onClose={close}>
+      <Text>{`${backup} adds:`}</Text>
       <View role="list" style={[styles.list, isShort && styles.inColumns]}>
         {lines.map((line) => (
           <Text key={line} role="listitem" kind="strong" style={isShort && styles.column}>
@@ -59,10 +59,10 @@ export function RestoreDialog(): ReactElement | null {
         ))}
       </View>
       <Text color="softInk">Your practice on this device is kept.</Text>
-      <Actions>
-        <Button grow {...confirm} label="Restore" />
+      <Row wrap>
         <Button grow label="Cancel" onPress={close} />
-      </Actions>
+        <Button grow {...confirm} label="Restore" />
+      </Row>
     </Dialog>
   );
 }

@@ -74,7 +74,7 @@ export function Summary({ session }: { session: OpenSession }): ReactElement {
           <ListRow
             key={kind}
             title={title}
-            detail={byKind[kind].map(({ cardId }) => symbolOf(cardId)).join(', ')}
+            detail={[...new Set(byKind[kind].map(({ cardId }) => symbolOf(cardId)))].join(', ')}
           >
             <Text kind="figure">{byKind[kind].length}</Text>
           </ListRow>

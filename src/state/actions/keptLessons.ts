@@ -40,3 +40,13 @@ export function waitingLesson(
   const isWaiting = kept?.subject === subject && kept.lesson.date === today && kept.lesson.steps.length > 0;
   return isWaiting ? kept.lesson : undefined;
 }
+
+/** A stage that was taken from the map counts for the streak, but leaves today's lesson and its reviews to do. */
+export function hasHadLesson(today: LocalDate): boolean {
+  const hasCounted = (shelf: Shelf): boolean => {
+    const lesson = keptOn(shelf)?.lesson;
+    return lesson?.date === today && lesson.countsForStreak;
+  };
+  const wasOnlyStage = hasCounted('chosen') && !hasCounted('today');
+  return user.now.history.schedule.course.lastLessonOn === today && !wasOnlyStage;
+}

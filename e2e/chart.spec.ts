@@ -1,5 +1,6 @@
 import { expect, test } from '@playwright/test';
 
+import { bar } from './support/tune';
 import { button, connectKeyboard, notes } from './support/app';
 import { A_TAKE, CMAJ9, DM9, follow, G13, score } from './support/band';
 
@@ -14,7 +15,6 @@ const REPEATED = 'Key: C\n|: Dm7 | G7 |1. Em7 :|2. Cmaj7 |';
 
 const open = (page, text, bpm = 240) => page.goto(`/changes?chart=${encodeURIComponent(text)}&bpm=${bpm}`);
 const bars = (page) => page.getByLabel(/^Bar \d+:/);
-const bar = (page, number) => page.getByLabel(new RegExp(`^Bar ${number}:`));
 
 /** How many bars are wholly in the chart's box, and how many partly. */
 const countBars = (page) =>

@@ -4,6 +4,7 @@ import { passageIn } from '@/core/practice/piece/piece';
 import { formOfTune } from '@/core/tunes/form/formOf';
 import { builtInTune } from '@/core/tunes/repertoire/builtIn';
 
+import { step } from './support/tune';
 import { sungTune } from '../test/melodies';
 import { pieceOfForm } from '../test/sungPiece';
 import { button, connectKeyboard, notes, plugInKeyboard } from './support/app';
@@ -16,7 +17,6 @@ import { chooseStyle, staff } from './support/staff';
 const BPM = 200;
 const { changes, melody } = passageIn(pieceOfForm(formOfTune(builtInTune('front-door'))), 1);
 const underTop = (change) => (change.hasMelodyOnTop ? change.notes.slice(0, -1) : change.notes);
-const step = (page, index) => expect(page.getByTestId(`step:${index}`)).toBeVisible();
 
 test('a wrong top note is explained, the melody between chords is no error, and the style is kept', async ({
   page,

@@ -9,16 +9,11 @@ import { paceOf } from '@/core/tunes/pace/paceOf';
 import { builtInTune } from '@/core/tunes/repertoire/builtIn';
 
 import { centsFrom, loudnessOf, peakOf } from '../tools/samples/measure';
-import { openStage, RATE } from './sound/studio';
+import { figure, openStage, RATE } from './sound/studio';
 
 async function heard(page: Page, cues): Promise<Float32Array> {
   await openStage(page);
   return page.evaluate((take) => window.stage.renderCues(take), { cues, sampleRate: RATE });
-}
-
-function figure(name: string, value: number) {
-  if (process.env.FIGURES) console.log(`${name}: ${value.toFixed(2)}`);
-  return value;
 }
 
 test('the vibes are in tune and even from G3 to C7', async ({ page }) => {

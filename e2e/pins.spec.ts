@@ -1,9 +1,9 @@
 import { expect, test } from '@playwright/test';
 
+import { step } from './support/tune';
 import { button, card, connectKeyboard, notes, tap } from './support/app';
 
 const OWN_DM11 = notes('D3 G3 C4 F4 A4');
-const step = (page, index) => expect(page.getByTestId(`step:${index}`)).toBeVisible();
 
 test('a voicing is pinned by playing it, outlasts a restart, and is what the tune’s drill asks', async ({
   page,

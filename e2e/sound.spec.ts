@@ -4,7 +4,7 @@ import { voicingPhrase } from '@/core/music/sound/phrases';
 import { HIGHEST_KEY, LOWEST_KEY, midiOf } from '@/core/music/theory/notes';
 import { centsFrom, loudnessOf, peakOf } from '../tools/samples/measure';
 import type { Cue } from './sound/stage';
-import { edges, openStage, RATE, record } from './sound/studio';
+import { edges, figure, openStage, RATE, record } from './sound/studio';
 import { connectKeyboard } from './support/app';
 import { A_TAKE, CMAJ9, follow, G13, score } from './support/band';
 
@@ -16,12 +16,6 @@ const chord = (at: number, keys = DM9): Cue => [at, 'play', voicingPhrase(keys)]
 const press = (at: number, keys: number[], velocity = 92) =>
   keys.map((key): Cue => [at, 'keyDown', key, velocity]);
 const spread = (values: number[]) => Math.max(...values) - Math.min(...values);
-
-/** Prints a measurement when FIGURES is set, for docs/sound.md. */
-function figure(name: string, value: number) {
-  if (process.env.FIGURES) console.log(`${name}: ${value.toFixed(2)}`);
-  return value;
-}
 
 test('beside a flat piano, the app’s is as flat', async ({ page }) => {
   const { between } = await record(page, 1, [[0, 'setPitch', -70], ...press(0.1, [C4])]);

@@ -1,10 +1,10 @@
 import { expect, test } from '@playwright/test';
 
+import { bar } from './support/tune';
 import { button, connectKeyboard, expectCounts, notes, openCards, tap } from './support/app';
 import { typeTune } from './support/backups';
 import { CMAJ9, DM9, follow, G13 } from './support/band';
 
-const bar = (page, number) => page.getByLabel(new RegExp(`^Bar ${number}:`));
 const radio = (page, name) => page.getByRole('radio', { name, exact: true });
 
 test('each tune keeps its own key, style, feel, loop, choruses and typed tempo, but a link’s tempo wins', async ({

@@ -1,4 +1,4 @@
-import { type Box, viewBoxOf } from '@/core/music/engraving/glyphs';
+import { type Box, rectangles, viewBoxOf } from '@/core/music/engraving/glyphs';
 import { planFor, type System, systemFor } from '@/core/music/engraving/score/engraver';
 import type { EngravedBar, Ink, Sign } from '@/core/music/engraving/score/types';
 import { setSymbols } from '@/core/music/engraving/symbolRow';
@@ -85,10 +85,9 @@ export function faultsIn({ frame, symbolRow, barWidth }: System, { engraved }: S
   return [...clashes, ...struck, ...strays.map((name) => `${name} out of bounds`)];
 }
 
-const drawn = (signs: readonly Pick<Sign, 'path' | 'transform'>[]): string =>
+export const drawn = (signs: readonly Pick<Sign, 'path' | 'transform'>[]): string =>
   signs.map(({ path, transform }) => `<path d="${path}" transform="${transform}"/>`).join('');
-const ruled = (boxes: readonly Box[]): string =>
-  boxes.map((box) => `<path d="M${box.left} ${box.top}H${box.right}V${box.bottom}H${box.left}"/>`).join('');
+export const ruled = (boxes: readonly Box[]): string => `<path d="${rectangles(boxes)}"/>`;
 const inked = ({ signs, rules, shapes }: Ink): string =>
   drawn(signs) + ruled(rules) + shapes.map(({ path }) => `<path d="${path}"/>`).join('');
 

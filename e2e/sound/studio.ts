@@ -34,3 +34,9 @@ export async function record(page: Page, seconds: number, cues: Cue[], options: 
 export function edges(signal: Float32Array) {
   return signal.subarray(3).map((value, i) => value - 3 * signal[i + 2] + 3 * signal[i + 1] - signal[i]);
 }
+
+/** Prints a measurement on its way to an assertion, if FIGURES is set. */
+export function figure(name: string, value: number) {
+  if (process.env.FIGURES) console.log(`${name}: ${value.toFixed(2)}`);
+  return value;
+}

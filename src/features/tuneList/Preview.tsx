@@ -1,5 +1,6 @@
 import { type ReactElement, useMemo } from 'react';
 
+import { capitalised } from '@/core/basics/capitalised';
 import type { Form } from '@/core/tunes/form/formOf';
 import { sheetOf } from '@/core/tunes/form/sheet';
 import type { PlayedBar } from '@/core/tunes/types';
@@ -14,7 +15,7 @@ const FOR_FILE = 'This is a link or a file. Press Import to read it.';
 const HOW_TO_TYPE =
   'Write chords any usual way: Dm7, D-7, CΔ, Bø. Without bar lines, each chord is a bar. Use / for a beat, % for the same bar again, and |: :| for a repeat.';
 
-const sentence = (words: string): string => `${words.charAt(0).toUpperCase()}${words.slice(1)}.`;
+const sentence = (words: string): string => `${capitalised(words)}.`;
 
 /** Such as "A (8) · A (8) · B (8) · A (8)". */
 function outlineOf(bars: readonly PlayedBar[]): string {

@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { View, type ViewProps } from 'react-native';
 
-import { type Box, viewBoxOf } from '@/core/music/engraving/glyphs';
+import { rectangles, viewBoxOf } from '@/core/music/engraving/glyphs';
 import { type Bar, CAPTION_SIZE, engraveGrandStaff } from '@/core/music/engraving/grandStaff';
 import { spokenSymbol } from '@/core/music/engraving/symbol';
 
@@ -11,10 +11,6 @@ import { usePalette } from '../theme/usePalette';
 
 /** Text is set larger and scaled down, since browsers round tiny font sizes. */
 const TEXT_SCALE = 10;
-
-export function rectangles(boxes: readonly Box[]): string {
-  return boxes.map(({ left, top, right, bottom }) => `M${left} ${top}H${right}V${bottom}H${left}Z`).join('');
-}
 
 export function GrandStaff({
   bars,

@@ -1,10 +1,10 @@
 import { memo, type ReactElement } from 'react';
 
+import { rectangles } from '@/core/music/engraving/glyphs';
 import type { Ink, Sign } from '@/core/music/engraving/score/types';
 
 import { G, Path } from '../primitives/svg';
 import { usePalette } from '../theme/usePalette';
-import { rectangles } from './GrandStaff';
 
 export const ScoreInk = memo(function ScoreInk({ ink }: { ink: Ink }): ReactElement {
   return (

@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 
-import type { Box } from '@/core/music/engraving/glyphs';
+import { rectangles } from '@/core/music/engraving/glyphs';
 import { engraveBar, HEIGHTS, type Tie } from '@/core/practice/rhythm/notation/engraveRhythm';
 import type { WrittenBar } from '@/core/practice/rhythm/notation/values';
 
@@ -40,9 +40,6 @@ export const topOfStaff = (hasSymbols?: boolean): number =>
   hasSymbols ? HEIGHTS.symbol - TEXT_SIZE : HEIGHTS.stemTop - 0.2;
 export const FOOT_OF_STAFF = HEIGHTS.count + 0.3;
 
-const rectangle = ({ left, top, right, bottom }: Box): string =>
-  `M${left} ${top}H${right}V${bottom}H${left}Z`;
-
 function crescent({ left, right }: Tie): string {
   const [y, middle] = [HEIGHTS.tie, (left + right) / 2];
   return `M${left} ${y}Q${middle} ${y + 1} ${right} ${y}Q${middle} ${y + 0.55} ${left} ${y}Z`;
@@ -59,8 +56,8 @@ export function RhythmBar({ bar, width, hasSymbols, isQuiet }: BarProps): ReactE
   ];
   return (
     <>
-      <Path d={lines.map(rectangle).join('')} fill={palette.outline} />
-      <Path d={[...stems, ...beams].map(rectangle).join('')} fill={palette[color]} />
+      <Path d={rectangles(lines)} fill={palette.outline} />
+      <Path d={rectangles([...stems, ...beams])} fill={palette[color]} />
       {ties.length > 0 && <Path d={ties.map(crescent).join('')} fill={palette[color]} />}
       {heads.map(({ path, transform }) => (
         <Path

@@ -44,3 +44,8 @@ export function boundsOf(boxes: readonly Box[]): Box {
 export function viewBoxOf(box: Box): string {
   return `${box.left} ${box.top} ${widthOf(box)} ${box.bottom - box.top}`;
 }
+
+/** One SVG path that fills them all. */
+export function rectangles(boxes: readonly Box[]): string {
+  return boxes.map(({ left, top, right, bottom }) => `M${left} ${top}H${right}V${bottom}H${left}Z`).join('');
+}

@@ -1,3 +1,4 @@
+import { capitalised } from '@/core/basics/capitalised';
 import type { Part } from '@/core/practice/learning/parts';
 import type { Step } from '@/core/practice/learning/path';
 import type { Stage } from '@/core/practice/learning/task';
@@ -15,8 +16,6 @@ export const STAGE_NAMES: Readonly<Record<Stage, { readonly short: string; reado
 };
 
 const ORDINALS = ['', 'Second', 'Third', 'Fourth', 'Fifth', 'Sixth'];
-
-const capitalised = (words: string): string => words.charAt(0).toUpperCase() + words.slice(1);
 
 export function partName({ kind, bars, mark }: Part): string {
   if (!bars) return 'Whole tune';

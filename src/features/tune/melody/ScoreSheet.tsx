@@ -1,12 +1,11 @@
 import { type ReactElement, type ReactNode, useMemo } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { viewBoxOf, widthOf } from '@/core/music/engraving/glyphs';
+import { rectangles, viewBoxOf, widthOf } from '@/core/music/engraving/glyphs';
 import { pitchClassOf } from '@/core/music/theory/notes';
 import type { Piece } from '@/core/practice/piece/piece';
 import type { Voicings } from '@/core/practice/score/scoreBars';
 import { otherSide } from '@/core/practice/score/turning';
-import { rectangles } from '@/ui/notation/GrandStaff';
 import { ScoreInk, Signs } from '@/ui/notation/ScoreInk';
 import { G, Path, Rect, Svg } from '@/ui/primitives/svg';
 import { SvgLabel } from '@/ui/rhythm/SvgLabel';

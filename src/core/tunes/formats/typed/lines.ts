@@ -1,4 +1,5 @@
 // What each line is, as far as that can be told without knowing how chords are written.
+import { capitalised } from '@/core/basics/capitalised';
 import { LIMITS, refuseIfOver } from '../../types';
 import {
   apartFromHeaders,
@@ -46,7 +47,6 @@ const KEY_THEN_NUMERALS = new RegExp(
 );
 
 const label = (name: string): Token => directionIn(name) ?? { kind: 'label', name: sectionName(name) };
-const capitalised = (word: string): string => word.charAt(0).toUpperCase() + word.slice(1);
 
 /** ChordPro's short names for its sections. */
 const ENVIRONMENTS: Readonly<Record<string, string>> = {

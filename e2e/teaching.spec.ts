@@ -167,6 +167,7 @@ test('time to answer reaches the summary, the grid and Home’s drills', async (
   await button(page, 'Home').click();
   await openTab(page, 'Progress');
   await page.getByRole('radio', { name: 'Speed' }).click();
+  await page.getByRole('radio', { name: 'Rootless closed' }).click();
   await expect(button(page, /^D m9, Rootless closed: .*1 (under|slower)/)).toBeVisible();
   await openTab(page, 'Practice');
   for (const [drill, cardId] of [

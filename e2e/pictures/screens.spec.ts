@@ -37,6 +37,7 @@ for (const [width, height] of SIZES) {
       await shoot('03-saved');
       await openTab(page, 'Progress');
       await shoot('04-progress');
+      await page.getByRole('radio', { name: 'Sevenths' }).click();
       await button(page, /^F 7, Sevenths/).scrollIntoViewIfNeeded();
       await shoot('05-grid');
       await button(page, /^F 7, Sevenths/).click();

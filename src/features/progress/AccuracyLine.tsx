@@ -1,8 +1,10 @@
+import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 
 import type { DayStat } from '@/core/learner/progress/days';
 import { Measured, Row } from '@/ui/controls/Boxes';
+import { Button } from '@/ui/controls/Button';
 import { Text } from '@/ui/controls/Text';
 import { counted, percent } from '@/ui/words/format';
 import { Circle, Path, Svg, SvgText } from '@/ui/primitives/svg';
@@ -17,7 +19,12 @@ export function AccuracyLine({ days }: { days: readonly DayStat[] }): ReactEleme
   const { rule, softInk, brassInk } = usePalette();
   const practised = days.filter((day) => day.attempts > 0);
   if (practised.length === 0)
-    return <Text color="softInk">Answer a few cards and your daily accuracy will be drawn here.</Text>;
+    return (
+      <>
+        <Text color="softInk">Answer a few cards and your daily accuracy will be drawn here.</Text>
+        <Button label="Go to Practice" onPress={() => router.navigate('/')} />
+      </>
+    );
 
   const sum = (field: 'correct' | 'attempts'): number =>
     practised.reduce((total, day) => total + day[field], 0);
@@ -48,9 +55,11 @@ export function AccuracyLine({ days }: { days: readonly DayStat[] }): ReactEleme
   return (
     <View accessible role="img" aria-label={`Accuracy: ${overall}`}>
       <Measured style={{ height: HEIGHT }}>{draw}</Measured>
-      <Row spread>
+      <Row spread style={{ alignItems: 'flex-start' }}>
         <Text kind="small">{overall}</Text>
-        <Text kind="small">Today</Text>
+        <Text kind="small" style={{ flexShrink: 0 }}>
+          Today
+        </Text>
       </Row>
     </View>
   );

@@ -1,3 +1,4 @@
+import { router } from 'expo-router';
 import { type ReactElement, useEffect, useMemo, useState } from 'react';
 
 import { standingTempos } from '@/core/learner/progress/standingTempos';
@@ -44,7 +45,14 @@ export function BestTempos({ tempos: all }: { tempos: readonly BestTempo[] }): R
         const byKey = [...own]
           .sort((a, b) => a.key - b.key)
           .map(({ key, bpm }) => `${keyLabel(key, form)}\u00A0${bpm}`);
-        return <ListRow key={id} title={own[0]?.title ?? ''} detail={`${byKey.join(' · ')} bpm`} />;
+        return (
+          <ListRow
+            key={id}
+            title={own[0]?.title ?? ''}
+            detail={`${byKey.join(' · ')} bpm`}
+            onPress={tune && (() => router.push({ pathname: '/tune', params: { id } }))}
+          />
+        );
       })}
       {shown < tuneIds.length && (
         <Button kind="quiet" label="Show more" onPress={() => setShown(shown + 20)} />

@@ -15,12 +15,15 @@ import { Sheet } from '@/ui/overlays/Sheet';
 import { Text } from '@/ui/controls/Text';
 import { counted, seconds } from '@/ui/words/format';
 import { useSymbolWriter } from '@/ui/notation/symbolStyle';
+import { useLayout } from '@/ui/theme/tokens';
+
+import { HEAT_VIEWS } from './heatViews';
+import { Swatch } from './Swatch';
 
 /** A row such as Quartal holds several chords, and then it is named with their root. */
-function chordOf(first: string, cardIds: readonly string[], write: (symbol: string) => string): string {
+function chordOf(first: string, isOneChord: boolean, write: (symbol: string) => string): string {
   const { symbol, root } = cardById(first);
-  if (cardIds.every((id) => cardById(id).symbol === symbol))
-    return write(symbol) + (symbol === root ? ' major' : '');
+  if (isOneChord) return write(symbol) + (symbol === root ? ' major' : '');
   const row = CHORD_TYPES.find(({ id }) => id === templateOf(first).chordType);
   return `${row?.label} on ${withMusicSigns(root)}`;
 }
@@ -29,21 +32,24 @@ export function CellSheet(): ReactElement {
   const { type, root } = useLocalSearchParams<{ type: string; root: string }>();
   const cardIds = matchingCards({ chordTypes: [type], keys: [Number(root)] });
   const write = useSymbolWriter();
+  const { isTablet } = useLayout();
   const [first] = cardIds;
   if (!first) return <Redirect href="/progress" />;
+  const isOneChord = new Set(cardIds.map((id) => cardById(id).symbol)).size === 1;
   const start = (): void => practise({ kind: 'cards', cardIds, ask: 'stack' }, 'replace');
   return (
     <Sheet
-      title={`${chordOf(first, cardIds, write)} · ${FAMILY_NAMES[templateOf(first).family]}`}
-      size="66%"
+      title={`${chordOf(first, isOneChord, write)} · ${FAMILY_NAMES[templateOf(first).family]}`}
+      size={isTablet ? '40%' : '66%'}
       onClose={() => router.dismissTo('/progress')}
       footer={<Button kind="primary" label={`Practise ${counted(cardIds.length, 'card')}`} onPress={start} />}
     >
       {cardIds.map(cardById).map(({ id, symbol, spelling }) => (
         <ListRow
           key={id}
-          title={`${write(symbol)} · ${templateOf(id).name}`}
+          title={isOneChord ? templateOf(id).name : `${write(symbol)} · ${templateOf(id).name}`}
           detail={withMusicSigns(spelling.map(withoutOctave).join(' '))}
+          onPress={() => router.replace(`/voicing?card=${id}`)}
         >
           <Standing cardId={id} />
         </ListRow>
@@ -53,11 +59,12 @@ export function CellSheet(): ReactElement {
 }
 
 function Standing({ cardId }: { cardId: string }): ReactElement {
-  const { level, typicalMs } = progressOf(user.now.history.cards, cardId);
+  const card = progressOf(user.now.history.cards, cardId);
+  const { shades, rest, shadeOf } = HEAT_VIEWS.mastery;
   return (
     <>
-      {typicalMs > 0 && <Text kind="small">{seconds(typicalMs)}</Text>}
-      <Text>{level}</Text>
+      {card.typicalMs > 0 && <Text kind="small">{seconds(card.typicalMs)}</Text>}
+      <Swatch {...(shades[shadeOf(card)] ?? rest)} />
     </>
   );
 }

@@ -8,6 +8,7 @@ import { UNITS } from '@/core/learner/course/units';
 import type { History } from '@/core/learner/progress/history';
 import { Panel, Row } from '@/ui/controls/Boxes';
 import { Button } from '@/ui/controls/Button';
+import { Icon } from '@/ui/controls/Icon';
 import { Text } from '@/ui/controls/Text';
 import { FluencyLegend, FluentKeys } from '@/ui/feedback/FluentKeys';
 import { SPACE, TARGET, useLayout } from '@/ui/theme/tokens';
@@ -45,19 +46,24 @@ export function Fluency({ history }: { history: History }): ReactElement {
 
 function UnitRow({ progress: { unit, keys } }: { progress: UnitProgress }): ReactElement {
   const { isWide } = useLayout();
+  const chevron = <Icon name="right" color="softInk" size={18} />;
   return (
     <Pressable
       role="button"
       onPress={() => router.push(`/unit?id=${unit.id}`)}
       style={({ pressed }) => [styles.row, isWide && styles.across, pressed && styles.pressed]}
     >
-      <Row spread style={isWide && styles.name}>
-        <Text kind="strong">{unit.title}</Text>
-        <Text kind="small" style={styles.count}>{`${countFluent(keys)} fluent`}</Text>
+      <Row style={isWide && styles.name}>
+        <Row wrap spread style={styles.words}>
+          <Text kind="strong">{unit.title}</Text>
+          <Text kind="small">{`${countFluent(keys)} fluent`}</Text>
+        </Row>
+        {!isWide && chevron}
       </Row>
-      <View style={isWide && styles.keys}>
+      <View style={isWide && styles.fill}>
         <FluentKeys keys={keys} />
       </View>
+      {isWide && chevron}
     </Pressable>
   );
 }
@@ -66,7 +72,7 @@ const styles = StyleSheet.create({
   row: { minHeight: TARGET, gap: SPACE.xs },
   across: { flexDirection: 'row', alignItems: 'center', gap: SPACE.l },
   name: { width: 260 },
-  count: { flexShrink: 0 },
-  keys: { flex: 1 },
+  words: { flex: 1, rowGap: 0 },
+  fill: { flex: 1 },
   pressed: { opacity: 0.6 },
 });

@@ -7,10 +7,10 @@ export interface Shade {
 }
 
 export interface HeatView {
-  /** Best first. A cell fills from the bottom in this order. */
+  /** Best first. A cell fills from the left in this order. */
   readonly shades: readonly Shade[];
   /** The shade of what is left. */
-  readonly rest: string;
+  readonly rest: Shade;
   shadeOf(card: CardProgress): number;
 }
 
@@ -23,7 +23,7 @@ export const HEAT_VIEWS: Readonly<Record<'mastery' | 'speed', HeatView>> = {
       { label: 'mastered', color: 'ink' },
       { label: 'familiar', color: 'brass' },
     ],
-    rest: 'new',
+    rest: { label: 'new', color: 'well' },
     shadeOf: ({ level }) => ['mastered', 'familiar'].indexOf(level),
   },
   speed: {
@@ -32,7 +32,7 @@ export const HEAT_VIEWS: Readonly<Record<'mastery' | 'speed', HeatView>> = {
       { label: `under ${SLOW_MS / 1000} s`, color: 'brass' },
       { label: 'slower', color: 'wrong' },
     ],
-    rest: 'not timed',
+    rest: { label: 'not timed', color: 'well' },
     shadeOf: ({ typicalMs }) =>
       typicalMs === 0 ? -1 : Number(typicalMs >= FLUENT_MS) + Number(typicalMs >= SLOW_MS),
   },

@@ -63,7 +63,7 @@ export function FluencyLegend(): ReactElement {
       {(Object.keys(NAMES) as Fluency[]).map((fluency) => (
         <Row key={fluency}>
           <View style={[styles.swatch, lookOf(fluency, palette)]} />
-          <Text kind="small">{NAMES[fluency]}</Text>
+          <Text kind="small">{NAMES[fluency].toLowerCase()}</Text>
         </Row>
       ))}
     </Row>

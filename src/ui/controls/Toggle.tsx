@@ -1,9 +1,10 @@
 import type { ReactElement } from 'react';
-import { Switch } from 'react-native';
+import { Pressable, StyleSheet, View } from 'react-native';
 
-import { isSwallowing } from '../primitives/TapGuard';
-import { usePalette } from '../theme/usePalette';
-import { ListRow } from './ListRow';
+import { SPACE, TARGET } from '../theme/tokens';
+import { pressedBySpace } from './Choice';
+import { SwitchPicture } from './SwitchPicture';
+import { Titled } from './Titled';
 
 interface Props {
   readonly title: string;
@@ -12,20 +13,27 @@ interface Props {
   readonly onChange: (isOn: boolean) => void;
 }
 
+/** The whole row is the switch, since the switch itself is smaller than a thumb. */
 export function Toggle({ title, detail, isOn, onChange }: Props): ReactElement {
-  const { brass, outline, whiteKey } = usePalette();
-  // React Native Web has a colour of its own for the thumb when it is on.
-  const thumb = { thumbColor: whiteKey, activeThumbColor: whiteKey };
+  const flip = (): void => onChange(!isOn);
   return (
-    <ListRow title={title} detail={detail}>
-      <Switch
-        aria-label={title}
-        value={isOn}
-        hitSlop={12}
-        trackColor={{ true: brass, false: outline }}
-        {...thumb}
-        onValueChange={(next) => void (isSwallowing() || onChange(next))}
-      />
-    </ListRow>
+    <Pressable
+      {...pressedBySpace(flip)}
+      role="switch"
+      aria-checked={isOn}
+      onPress={flip}
+      style={({ pressed }) => [styles.row, pressed && styles.pressed]}
+    >
+      <View style={styles.words}>
+        <Titled title={title} detail={detail} />
+      </View>
+      <SwitchPicture isOn={isOn} />
+    </Pressable>
   );
 }
+
+const styles = StyleSheet.create({
+  row: { minHeight: TARGET, flexDirection: 'row', alignItems: 'center', gap: SPACE.s },
+  words: { flex: 1 },
+  pressed: { opacity: 0.6 },
+});

@@ -11,12 +11,9 @@ import { DOUBLE_TAP } from './doubleTap';
 
 type Touch = Pick<NativeTouchEvent, 'pageX' | 'pageY' | 'timestamp'>;
 
-/** A switch reports its change a little after the finger has left it. */
-const SWITCH_LAG_MS = 100;
-
 let lastDown: Touch | undefined;
 let lastTap: Touch | undefined;
-let swallowed: Touch | undefined;
+let isSwallowing = false;
 
 function isNear(one: Touch, other: Touch): boolean {
   return Math.hypot(one.pageX - other.pageX, one.pageY - other.pageY) <= DOUBLE_TAP.reach;
@@ -29,11 +26,6 @@ export function isSecondTap(touch: Touch): boolean {
   );
 }
 
-/** For a control of the system's own, which takes its touches without asking. */
-export function isSwallowing(): boolean {
-  return swallowed !== undefined;
-}
-
 /** Props for a control that is meant to be tapped again and again. */
 export const REPEATABLE: ViewProps = { onTouchEnd: () => void (lastTap = undefined) };
 
@@ -41,15 +33,14 @@ export const REPEATABLE: ViewProps = { onTouchEnd: () => void (lastTap = undefin
 function claim({ nativeEvent, target }: GestureResponderEvent): boolean {
   const isInField = target === TextInput.State.currentlyFocusedInput();
   lastDown = nativeEvent;
-  swallowed = isSecondTap(nativeEvent) && !isInField ? nativeEvent : undefined;
-  return isSwallowing();
+  isSwallowing = isSecondTap(nativeEvent) && !isInField;
+  return isSwallowing;
 }
 
 function noteLift({ nativeEvent }: GestureResponderEvent): void {
-  const ended = swallowed;
   const wasTap = lastDown !== undefined && isNear(nativeEvent, lastDown);
-  if (!ended) lastTap = wasTap ? nativeEvent : undefined;
-  else setTimeout(() => swallowed === ended && (swallowed = undefined), SWITCH_LAG_MS);
+  if (!isSwallowing) lastTap = wasTap ? nativeEvent : undefined;
+  isSwallowing = false;
 }
 
 /** Makes a double tap act once, by taking the second touch before anything under it can. */
@@ -59,7 +50,7 @@ export function TapGuard({ children }: { children: ReactNode }): ReactElement {
       style={{ flex: 1 }}
       onStartShouldSetResponderCapture={claim}
       onTouchEndCapture={noteLift}
-      onTouchCancel={() => void (swallowed = undefined)}
+      onTouchCancel={() => void (isSwallowing = false)}
     >
       {children}
     </View>

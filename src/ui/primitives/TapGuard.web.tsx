@@ -4,9 +4,6 @@ import { DOUBLE_TAP } from './doubleTap';
 
 export const REPEATABLE = { dataSet: { repeatable: true } };
 
-/** The shield covers a switch like anything else. */
-export const isSwallowing = (): boolean => false;
-
 function isTapOnControl({ detail, target }: MouseEvent): boolean {
   // A keyboard or a screen reader clicks without a pointer.
   if (detail === 0 || !(target instanceof Element) || target.closest('[data-repeatable]')) return false;

@@ -54,3 +54,12 @@ test('free play names an interval, and then the chord that grows from it', async
   await expect(page.getByTestId('degree')).toHaveText(['1', '3', '♭7', '9', '♯11', '13']);
   await expect(page.getByTestId('readings')).toContainText('D triad over C7');
 });
+
+test('one tap clears the search, and leaves the field ready for another', async ({ page }) => {
+  await page.goto('/library');
+  await page.getByRole('textbox').fill('zzz');
+  await expect(page.getByText('No voicing matches.')).toBeVisible();
+  await button(page, 'Clear').click();
+  await expect(button(page, /^Root position, C E G ·/)).toBeVisible();
+  await expect(page.getByRole('textbox')).toBeFocused();
+});

@@ -16,12 +16,13 @@ import { useInView } from '@/state/hooks/useInView';
 import { user } from '@/state/stores/user';
 import { Row } from '@/ui/controls/Boxes';
 import { Button } from '@/ui/controls/Button';
-import { Field } from '@/ui/controls/Field';
 import { KeyChoice } from '@/ui/controls/KeyChoice';
 import { type Entry, ListScreen } from '@/ui/controls/ListScreen';
+import { SearchField } from '@/ui/controls/SearchField';
 import { Text } from '@/ui/controls/Text';
 import { ChordSymbol } from '@/ui/notation/ChordSymbol';
 import { useSymbolWriter } from '@/ui/notation/symbolStyle';
+import { useLayout } from '@/ui/theme/tokens';
 
 const entry = (
   id: string,
@@ -73,6 +74,7 @@ export function LibraryScreen(): ReactElement {
   const key = keyShown(shown);
   const reach = useInView(user, 'settings').reach;
   const write = useSymbolWriter();
+  const isNarrow = useLayout().width < 360;
   const question = useMemo(() => readQuestion(shown.text), [shown.text]);
   const answers = useMemo(() => question && answerEntries(question, reach), [question, reach]);
   const entryOf = useCallback(
@@ -84,22 +86,29 @@ export function LibraryScreen(): ReactElement {
       title="Library"
       action={
         <Row wrap style={{ flexShrink: 1 }}>
-          <Button label="Top note" onPress={() => router.push('/top-note')} />
-          <Button icon="keys" label="Free play" onPress={() => router.push('/play')} />
+          <Button
+            kind={isNarrow ? 'quiet' : 'plain'}
+            label="Top note"
+            onPress={() => router.push('/top-note')}
+          />
+          <Button
+            kind={isNarrow ? 'quiet' : 'plain'}
+            label="Free play"
+            onPress={() => router.push('/play')}
+          />
         </Row>
       }
       header={
         <>
-          <Field
-            label="Search voicings"
-            placeholder="Search: Bb-7, drop 2, F7 with D on top"
-            autoCapitalize="none"
-            returnKeyType="search"
-            maxLength={60}
-            value={browsing.text}
-            onChangeText={(text) => dispatch({ type: 'typed', text })}
-            onSubmitEditing={() => dispatch({ type: 'submitted' })}
-          />
+          <Row>
+            <SearchField
+              label="Search voicings"
+              placeholder="Bb-7, drop 2, F7 with D on top"
+              value={browsing.text}
+              onChange={(text) => dispatch({ type: 'typed', text })}
+              onSubmitEditing={() => dispatch({ type: 'submitted' })}
+            />
+          </Row>
           {question ? (
             <Text role="status">{adviceOn(question, write)}</Text>
           ) : (

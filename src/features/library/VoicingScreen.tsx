@@ -44,24 +44,24 @@ function Voicing({ cardId }: { cardId: string }): ReactElement {
         <GrandStaff bars={[voicingBar(voicing, '')]} style={{ flex: 1, height: '100%' }} />
       </Row>
       <ShapeOnKeys voicing={voicing} reach={reach} />
-      <Row wrap>
-        <Button grow icon="listen" label="Listen" onPress={() => playCard(card)} />
-        <Button grow label="Arpeggio" onPress={() => playCard(card, true)} />
-      </Row>
     </Panel>
   );
   const words = (
     <Panel grow={!isTablet}>
+      <Row wrap>
+        <Button grow icon="listen" label="Listen" onPress={() => playCard(card)} />
+        <Button grow label="Arpeggio" onPress={() => playCard(card, true)} />
+      </Row>
+      <KeyChoice
+        canSpread={isTablet}
+        chosen={card.key}
+        onChange={(key) => router.setParams({ card: cardInKey(template, key) })}
+      />
       <Text>{usageOf(template)}</Text>
       <Button
         kind="primary"
         label={`Practise in ${cardIds.length} keys`}
         onPress={() => practise({ kind: 'cards', cardIds, ask: 'stack' })}
-      />
-      <KeyChoice
-        canSpread={isTablet}
-        chosen={card.key}
-        onChange={(key) => router.setParams({ card: cardInKey(template, key) })}
       />
     </Panel>
   );

@@ -13,7 +13,7 @@ import { SPACE, useLayout } from '@/ui/theme/tokens';
 
 import { ImportDialog } from './ImportDialog';
 import { MelodyOffer } from './MelodyOffer';
-import { NO_MATCH, SearchField } from './SearchField';
+import { NO_MATCH, TuneSearch } from './TuneSearch';
 import { NewListButton } from './setList/NewListButton';
 import { ShelfRail, ShelfTabs } from './ShelfChoice';
 import { ShelfList } from './ShelfList';
@@ -75,7 +75,7 @@ const TuneListScreen = memo(function TuneListScreen({ firstShelf }: { firstShelf
         </Row>
       )}
       <Row wrap>
-        <SearchField value={typed} onChange={setTyped} />
+        <TuneSearch value={typed} onChange={setTyped} />
         {isWide && <WaysToAdd isBrief={!isTablet} />}
       </Row>
       {!isWide && !isSearching && <ShelfTabs shelf={shelf} counts={counts} onChoose={show} />}

@@ -35,6 +35,7 @@ const PATHS = {
   share: 'M12 15V4M8 7.5l4-4 4 4M7 11H5v9h14v-9h-2',
   folder: 'M3.5 6h6l2 2.5h9V19h-17z',
   expand: 'M4 9V4h5M15 4h5v5M20 15v5h-5M9 20H4v-5',
+  search: 'M10.5 4a6.5 6.5 0 100 13 6.5 6.5 0 000-13zM15.5 15.5L20 20',
   sliders: 'M4 7h16M4 17h16M9 4.5v5M15 14.5v5',
 } as const;
 

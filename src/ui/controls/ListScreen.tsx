@@ -86,7 +86,11 @@ function EntryRow<T>({
     >
       {entry.picture && <View aria-hidden>{entry.picture}</View>}
       <View style={styles.words}>
-        <Titled title={entry.title} detail={entry.detail} numberOfLines={1} />
+        <Titled
+          title={entry.title}
+          detail={entry.detail}
+          numberOfLines={pageTextScale() > 1 ? undefined : 1}
+        />
       </View>
       <Icon name="right" color="softInk" size={18} />
     </Pressable>

@@ -44,15 +44,15 @@ export function TopNoteScreen(): ReactElement {
   const { isWide, isTablet } = useLayout();
   const isAcross = isWide && !isTablet;
   useEffect(prepareSound, []);
-  const practice = <Practice question={question} />;
+  const drill = <Button label="Top-note drill" onPress={() => router.push('/top-note-drill')} />;
   return (
-    <Screen title="Under a top note" onBack={() => goBack('/library')}>
+    <Screen title="Top note" onBack={() => goBack('/library')}>
       <Columns
         isStacked={!isAcross}
         first={
           <>
             <Question question={question} />
-            {isAcross && practice}
+            {isAcross && drill}
           </>
         }
         second={
@@ -62,7 +62,7 @@ export function TopNoteScreen(): ReactElement {
               chosen={answers[Number(answer)] ? Number(answer) : 0}
               onChange={(place) => router.setParams({ answer: String(place) })}
             />
-            {!isAcross && practice}
+            {!isAcross && drill}
           </>
         }
       />
@@ -74,7 +74,9 @@ function Question({ question }: { question: TopNoteQuestion }): ReactElement {
   const { isTablet } = useLayout();
   const [isChoosing, setIsChoosing] = useState(false);
   const write = useSymbolWriter();
-  const resolutions = fitOf(question) === 'outside' ? resolutionsOf(question) : [];
+  const isOutside = fitOf(question) === 'outside';
+  const resolutions = isOutside ? resolutionsOf(question) : [];
+  const start = (): void => practise({ kind: 'cards', cardIds: inEveryKey(question), ask: 'name' });
   return (
     <Panel>
       <Row style={[styles.question, isTablet && styles.large]}>
@@ -94,20 +96,13 @@ function Question({ question }: { question: TopNoteQuestion }): ReactElement {
           ))}
         </Row>
       )}
-      <Button label="Change chord or note" onPress={() => setIsChoosing(true)} />
+      <Row wrap>
+        <Button grow label="Change" spoken="Change chord or note" onPress={() => setIsChoosing(true)} />
+        {!isOutside && <Button grow kind="primary" label="Practise in 12 keys" onPress={start} />}
+      </Row>
       {isChoosing && (
         <QuestionDialog question={question} onChange={ask} onClose={() => setIsChoosing(false)} />
       )}
-    </Panel>
-  );
-}
-
-function Practice({ question }: { question: TopNoteQuestion }): ReactElement {
-  const start = (): void => practise({ kind: 'cards', cardIds: inEveryKey(question), ask: 'name' });
-  return (
-    <Panel>
-      {fitOf(question) !== 'outside' && <Button kind="primary" label="Practise in 12 keys" onPress={start} />}
-      <Button label="Top-note drill" onPress={() => router.push('/top-note-drill')} />
     </Panel>
   );
 }

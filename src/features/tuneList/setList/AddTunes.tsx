@@ -16,7 +16,7 @@ import { counted } from '@/ui/words/format';
 
 import { inOneLine, renditionLine } from '../rows/renditionWords';
 import { useTuneFacts } from '../rows/useTuneFacts';
-import { NO_MATCH, SearchField } from '../SearchField';
+import { NO_MATCH, TuneSearch } from '../TuneSearch';
 import { type Item, type Shelf, useShelves } from '../useShelves';
 
 interface Props {
@@ -89,7 +89,7 @@ function Picker({ list, onClose }: Props): ReactElement {
           />
         </Row>
         <Row>
-          <SearchField value={typed} onChange={setTyped} />
+          <TuneSearch value={typed} onChange={setTyped} />
         </Row>
         {problem && (
           <Text role="alert" color="wrong">

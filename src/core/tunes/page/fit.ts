@@ -125,7 +125,8 @@ function turningPage(bars: readonly PageBar[], needs: readonly BarNeed[], room: 
   const { sizes, under, height, width } = room;
   const count = width / 8 >= 1.4 * USUAL_BAR * sizes.turning ? 8 : 4;
   const rowsAt = (size: number): number => height / heightOf(lanesFor(size, under));
-  const shown = Math.max(1, Math.round(rowsAt(sizes.turning)), rowsAt(0.7 * sizes.floor) >= 2 ? 2 : 1);
+  const roomy = Math.min(Math.round(rowsAt(sizes.turning)), Math.floor(rowsAt(sizes.floor)));
+  const shown = Math.max(roomy, rowsAt(0.7 * sizes.floor) >= 2 ? 2 : 1);
   const plain = layoutOf(rowsOf(bars, count, 'sections'), shown, count, room);
   const rows = eased(plain, needs);
   return { ...plain, rows, rowsShown: Math.min(shown, rows.length) };

@@ -9,6 +9,7 @@ import { setHead } from './head';
 import { leadSheet } from './leadSheet';
 import { beatSlashes } from './lines';
 import { readingsOf } from './reading';
+import { sizesFor } from './sizes';
 import { topRowFor } from './turning';
 
 const PHONE = ROOMS['390×844, chart only'];
@@ -41,6 +42,14 @@ test.each(ALONE)('36 bars of long symbols, written out, fit whole at %s', (_, ro
 test.each(ALONE)('so do 36 bars in twelve short sections, at %s', (_, room) => {
   const { layout } = settingOf(opened(formOf('[A] | Dm7 | G7 | C6 |\n'.repeat(12))).page, room);
   expect(layout.rowsShown).toBe(layout.rows.length);
+});
+
+test('beside the staff, a bar is as tall as a thumb in any room that holds two such rows', () => {
+  const { page } = opened(formOf('| Dm7 | G7 | C6 | A7 |\n'.repeat(8)));
+  for (let height = 90; height <= 400; height += 1) {
+    const room = { width: 286, height, sizes: sizesFor(false, false), under: {} };
+    expect(settingOf(page, room).layout.rowHeight).toBeGreaterThanOrEqual(44);
+  }
 });
 
 test.each(Object.entries(ROOMS))('nothing clashes in the repertoire, fully annotated, at %s', (_, plain) => {

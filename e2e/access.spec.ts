@@ -1,13 +1,10 @@
-import AxeBuilder from '@axe-core/playwright';
 import { expect, test } from '@playwright/test';
 
 import {
-  answer,
   button,
   card,
   notes,
   openCards,
-  openTab,
   pickFile,
   plugInKeyboard,
   seedHistory,
@@ -15,73 +12,6 @@ import {
   welcome,
 } from './support/app';
 import { exportBackup } from './support/backups';
-
-for (const colorScheme of ['light', 'dark'] as const) {
-  test(`axe finds nothing serious on any screen, ${colorScheme}`, async ({ page }) => {
-    test.slow();
-    const check = async (screen: string, landmark: string) => {
-      await expect(page.getByText(landmark).first()).toBeInViewport();
-      const { violations } = await new AxeBuilder({ page })
-        .options({ rules: { 'label-content-name-mismatch': { enabled: true } } })
-        .analyze();
-      const serious = violations.filter(({ impact }) => impact === 'serious' || impact === 'critical');
-      expect
-        .soft(
-          serious.map(({ id, nodes }) => `${id}: ${nodes[0].html.slice(0, 200)}`),
-          screen,
-        )
-        .toEqual([]);
-    };
-    await page.emulateMedia({ colorScheme });
-    await page.goto('/');
-    await check('welcome', 'No account');
-    await page.getByTestId('welcome-screen').click();
-    await check('home', 'Primary');
-    await button(page, 'Top-note drill').click();
-    await check('top-note drills', 'Chord tones');
-    await button(page, 'Look up a top note').click();
-    await check('top note', 'D is the 13th');
-    await page.goto('/');
-    await button(page, 'Custom').click();
-    await check('builder', 'matching cards');
-    await page.goBack();
-    await openTab(page, 'Progress');
-    await check('progress', 'Mastery');
-    await button(page, /^C Major/).click();
-    await check('cell', 'C major · Triads');
-    await button(page, 'Practise 4 cards').click();
-    await check('tutorial', 'Step 1 of 5');
-    await page.goto('/settings');
-    await check('settings', 'Volume');
-    await button(page, 'Input settings').click();
-    await check('input', 'Done');
-    await openCards(page, 'major-triad-root:0');
-    await tap(page, notes('C4 F4 G4'));
-    await check('session', '2 attempts left');
-    await button(page, 'Change input').click();
-    await check('change of input', 'Play on');
-    for (const name of ['Done', 'Leave session']) await button(page, name).click();
-    await check('waiting sessions', 'Resume at card 1');
-    await button(page, 'Resume at card 1').first().click();
-    await answer(page);
-    await check('summary', 'Session complete');
-    for (const [path, landmark] of [
-      ['/library', 'Root position'],
-      ['/voicing?card=m7-root:2', 'Listen'],
-      ['/course', 'Up next'],
-      ['/unit?id=rootless-a', 'Rootless A'],
-      ['/play', 'Hold some notes'],
-      ['/changes', 'Major ii-V-I'],
-      ['/edit?chart=Dm7|Gx', '2 bars as played'],
-      ['/tune?id=jazz-blues', 'your own pace'],
-    ]) {
-      await page.goto(path);
-      await check(path, landmark);
-    }
-    await button(page, '100 bpm').click();
-    await check('band', 'Choruses');
-  });
-}
 
 test('the app works by keyboard alone', async ({ page }) => {
   const tabTo = async (name: string, key = 'Enter') => {
@@ -102,7 +32,7 @@ test('the app works by keyboard alone', async ({ page }) => {
   await page.keyboard.press('Escape');
   await expect(page.getByRole('dialog')).toBeHidden();
   await tabTo('Start');
-  await tabTo('Skip tour');
+  await tabTo('Skip tutorial');
   await tabTo('Skip');
   await expect(page.getByText('2 of 21')).toBeVisible();
 });

@@ -97,8 +97,8 @@ test('the chooser offers what fits the meter, and plays it until it is closed', 
   await button(page, /^Rhythm/).click();
   await expect(page.getByRole('radio')).toHaveText([/Free/, /Whole/, /waltz/, /mix/]);
   await expect(page.getByText(/Charleston.* need 4 beats in a bar/)).toBeVisible();
-  await button(page, 'Hear Whole notes').click();
-  await button(page, 'Hear Jazz waltz').click();
+  await button(page, 'Listen to Whole notes').click();
+  await button(page, 'Listen to Jazz waltz').click();
   await expect(button(page, 'Stop Jazz waltz')).toBeVisible();
   await page.getByTestId('now:1').waitFor(A_TAKE);
   await button(page, 'Done').click();

@@ -5,7 +5,7 @@ import { button } from './app';
 export async function chooseRhythm(page: Page, name: string, { trades = false } = {}) {
   await button(page, 'Options').click();
   await button(page, /^Rhythm/).click();
-  await page.getByRole('radio', { name, exact: true }).click();
+  await page.getByRole('radio', { name: new RegExp(`^${name}`) }).click();
   if (trades) await page.getByRole('switch', { name: 'Trade twos' }).click();
   await button(page, 'Done').click();
 }

@@ -4,17 +4,17 @@ import { Modal, StyleSheet, View } from 'react-native';
 
 import { type HostProps, type OverlayProps, StackContext, usePlaceInStack, useStack } from './stack';
 
-const Top = createContext<{ id?: string; aloft?: ReactNode }>({});
+const Layers = createContext<{ ids: readonly string[]; aloft?: ReactNode }>({ ids: [] });
 
 /** A browser's Modal is a portal that traps the focus, so the host need only know which is on top. */
 export function OverlayHost({ aloft, children }: HostProps): ReactElement {
   const [open, stack] = useStack();
   return (
     <StackContext value={stack}>
-      <Top value={{ id: [...open.keys()].at(-1), aloft }}>
+      <Layers value={{ ids: [...open.keys()], aloft }}>
         {children}
         <Aloft />
-      </Top>
+      </Layers>
     </StackContext>
   );
 }
@@ -26,8 +26,9 @@ export function Overlay(props: OverlayProps): ReactElement | null {
 function Placed({ label, onClose, children }: OverlayProps): ReactElement {
   const id = useId();
   usePlaceInStack(id);
+  const isBeneath = useContext(Layers).ids.slice(0, -1).includes(id);
   return (
-    <Modal transparent aria-label={label} onRequestClose={onClose}>
+    <Modal transparent aria-label={label} aria-hidden={isBeneath} onRequestClose={onClose}>
       {children}
       <Aloft within={id} />
     </Modal>
@@ -36,10 +37,10 @@ function Placed({ label, onClose, children }: OverlayProps): ReactElement {
 
 /** Each layer has its own lasting live region, and the top one is filled, so that Tab can reach it. */
 function Aloft({ within }: { within?: string }): ReactElement {
-  const top = useContext(Top);
+  const { ids, aloft } = useContext(Layers);
   return (
     <View aria-live="polite" style={styles.aloft}>
-      {top.id === within && top.aloft}
+      {ids.at(-1) === within && aloft}
     </View>
   );
 }

@@ -79,7 +79,7 @@ export function RhythmOptions({ running: { view, take, choose, request }, onClos
               <Pressable
                 {...pressedBySpace(pick)}
                 role="radio"
-                aria-label={RHYTHM_NAMES[rhythm]}
+
                 aria-checked={isChosen}
                 onPress={pick}
                 style={({ pressed }) => [styles.card, look, { opacity: pressed ? 0.6 : 1 }]}
@@ -99,7 +99,7 @@ export function RhythmOptions({ running: { view, take, choose, request }, onClos
                   <Button
                     kind="icon"
                     icon={heard === rhythm ? 'stop' : 'listen'}
-                    label={`${heard === rhythm ? 'Stop' : 'Hear'} ${RHYTHM_NAMES[rhythm]}`}
+                    label={`${heard === rhythm ? 'Stop' : 'Listen to'} ${RHYTHM_NAMES[rhythm]}`}
                     onPress={heard === rhythm ? stop : () => playOrOfferSound(() => hear(rhythm))}
                   />
                 </View>

@@ -18,8 +18,8 @@ import { newWords, reviewWords } from '@/ui/words/outlineWords';
 
 import { useMinutesLeft } from './useMinutesLeft';
 
-/** In widths of the type's size. */
-const LABEL_WIDTH = 3.4;
+/** In units of the type's size. Words that would have less go under their label. */
+const WIDTHS = { label: 3.4, leastWords: 8 };
 
 function useType(): { fontSize: number; lineHeight: number } {
   return useLayout().isTablet ? { fontSize: 24, lineHeight: 38 } : { fontSize: 16, lineHeight: 22 };
@@ -60,6 +60,7 @@ function NextLesson(): ReactElement {
   const outline = useOutline();
   const { newThing, tune, setList } = outline;
   const type = useType();
+  const size = type.fontSize * pageTextScale();
   const today = useInView(time, 'today');
   if (hasHadLesson(today)) {
     const next = newThing ? ` Up next: ${newThing}.` : '';
@@ -75,14 +76,11 @@ function NextLesson(): ReactElement {
       {Object.entries(lines).map(
         ([label, words]) =>
           words && (
-            <Row key={label} style={styles.line}>
-              <Text
-                color="softInk"
-                style={[type, { width: LABEL_WIDTH * type.fontSize * pageTextScale(), flexShrink: 0 }]}
-              >
+            <Row wrap key={label} style={styles.line}>
+              <Text color="softInk" style={[type, { width: WIDTHS.label * size, flexShrink: 0 }]}>
                 {label}
               </Text>
-              <Text style={type}>{words}</Text>
+              <Text style={[type, { flexGrow: 1, flexBasis: WIDTHS.leastWords * size }]}>{words}</Text>
             </Row>
           ),
       )}
@@ -90,4 +88,4 @@ function NextLesson(): ReactElement {
   );
 }
 
-const styles = StyleSheet.create({ line: { alignItems: 'flex-start' } });
+const styles = StyleSheet.create({ line: { alignItems: 'flex-start', rowGap: 0 } });

@@ -10,6 +10,7 @@ import { user } from '@/state/stores/user';
 import { Panel, Row } from '@/ui/controls/Boxes';
 import { Button } from '@/ui/controls/Button';
 import { Text } from '@/ui/controls/Text';
+import { pageTextScale } from '@/ui/theme/textScale';
 import { SPACE, useLayout } from '@/ui/theme/tokens';
 import { usePalette } from '@/ui/theme/usePalette';
 
@@ -19,6 +20,7 @@ import { useMinutesLeft } from './useMinutesLeft';
 /** The outline comes after the first paint, so its three lines have their room from the start. */
 const OUTLINE_HEIGHT = 66;
 const PICTURE_HEIGHT = 340;
+const LEAST_PLACE_WIDTH = 90;
 
 /** They need the course, which the first screen's script does without. */
 export interface TodayParts {
@@ -66,8 +68,10 @@ export function TodayPanel({ outline, place, picture }: TodayParts): ReactElemen
       ) : (
         lesson
       )}
-      <Row style={[styles.course, { borderColor: rule }]}>
-        <View style={styles.fill}>{place}</View>
+      <Row wrap style={[styles.course, { borderColor: rule }]}>
+        <View style={{ flexGrow: 1, flexShrink: 1, flexBasis: LEAST_PLACE_WIDTH * pageTextScale() }}>
+          {place}
+        </View>
         <Button kind="quiet" label="Course" onPress={() => router.push('/course')} />
       </Row>
     </Panel>
@@ -86,7 +90,6 @@ function Streak({ days }: { days: number }): ReactElement {
 }
 
 const styles = StyleSheet.create({
-  fill: { flex: 1 },
   heading: { alignItems: 'baseline', rowGap: 0 },
   outline: { minHeight: OUTLINE_HEIGHT, flexGrow: 1 },
   spread: { flexDirection: 'row', gap: SPACE.xl, padding: SPACE.s },

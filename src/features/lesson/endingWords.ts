@@ -5,6 +5,7 @@ import { summariseLesson } from '@/core/learner/today/machine/summary';
 import type { Lesson } from '@/core/learner/today/machine/types';
 import { itemOf } from '@/core/learner/today/planning/activities';
 import type { Outline } from '@/core/learner/today/planOutline';
+import { placeInFifths } from '@/core/music/theory/notes';
 import { subjectOf } from '@/core/practice/subject';
 import { newWords, reviewWords } from '@/ui/words/outlineWords';
 import { subjectName } from '@/ui/words/subjectWords';
@@ -16,10 +17,16 @@ interface Note {
   readonly words: string;
 }
 
+/** Progressions go round the circle of fourths, as they do on Progress. Chords stay as they were played. */
+function inFourths(itemIds: readonly string[]): string[] {
+  const placeOf = (id: string): number => placeInFifths(-(progressionInKey(id)?.key ?? 0));
+  return [...itemIds].sort((a, b) => placeOf(a) - placeOf(b));
+}
+
 /** A sentence for the chords, and one for each kind of progression, with its keys. */
 function named(itemIds: readonly string[], write: Write): string[] {
   const byKind = new Map<string, Set<string>>();
-  for (const id of itemIds) {
+  for (const id of inFourths(itemIds)) {
     const inKey = progressionInKey(id);
     const kind = inKey ? `${inKey.kind.name} in ` : '';
     const name = inKey ? keyNameOf(inKey) : subjectName(subjectOf(id), write);

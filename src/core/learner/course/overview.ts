@@ -1,7 +1,7 @@
 // The course as the map shows it.
 import type { History } from '../progress/history';
 import { fluencyIn, type KeyFluency } from './fluency';
-import { nextStages, standingOf } from './standing';
+import { nextOnMainRoad, nextStages, standingOf } from './standing';
 import type { Stage, Unit } from './types';
 import { unitById } from './units';
 
@@ -26,9 +26,8 @@ export interface Overview {
 
 export function overviewOf(history: History): Overview {
   const standing = standingOf(history);
-  const [next, after] = nextStages(standing);
-  // A stage that is being filled in does not take the pianist back to its unit.
-  const current = !next?.isMain && after?.isMain ? after : next;
+  const [next] = nextStages(standing);
+  const current = nextOnMainRoad(standing) ?? next;
   const isPassed = ({ id }: Stage): boolean => standing.passed.has(id);
 
   function progressIn(unit: Unit): UnitProgress {

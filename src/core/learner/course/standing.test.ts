@@ -72,6 +72,18 @@ test('a unit is done when its main stages are, and the next is then current', ()
   ]);
 });
 
+test('a placed pianist is never taken back to a unit that is only being filled in', () => {
+  const stages = road({ startUnitId: 'rootless-a' });
+  const lastMain = stages.indexOf(STAGES.findLast(({ isMain }) => isMain));
+  const places = stages.slice(0, lastMain).map((_, count) => {
+    const course = { passed: ids(stages.slice(0, count)), chosen: { unitId: 'rootless-a' } };
+    return UNITS.indexOf(
+      overviewOf({ ...NO_HISTORY, schedule: { ...NO_HISTORY.schedule, course } }).currentUnit,
+    );
+  });
+  expect(places).toEqual([...places].sort((a, b) => a - b));
+});
+
 test('a key is fluent only when all that the unit teaches in it is', () => {
   const fluent = { ...firstMemory(0), isFluent: true };
   const items = new Map([

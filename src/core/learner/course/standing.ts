@@ -72,3 +72,11 @@ function roadFrom(unitId: string): Stage[] {
 export function nextStages(standing: Standing): Stage[] {
   return roadFrom(startOf(standing)).filter(({ id }) => !standing.passed.has(id));
 }
+
+/** Where the main road has got to. A stage that is being filled in does not take the pianist back to its unit. */
+export function nextOnMainRoad(standing: Standing): Stage | undefined {
+  const start = numberOfUnit(startOf(standing));
+  return STAGES.find(
+    ({ id, unitId, isMain }) => isMain && numberOfUnit(unitId) >= start && !standing.passed.has(id),
+  );
+}

@@ -16,6 +16,7 @@ export default defineConfig({
       fullyParallel: false,
     })),
   ],
+  snapshotPathTemplate: '{testDir}/{testFileDir}/references/{arg}{ext}',
   fullyParallel: true,
   workers: 2,
   timeout: 180_000,

@@ -111,9 +111,9 @@ export async function seedRecords(page: Page, records: Iterable<[string, string]
 }
 
 /** Stores a history as the app would have left it: archived 120 answers at a time, with the last 60 recent. */
-export async function seedHistory(page: Page, answers: number, settings = {}) {
-  const { records, log, storage, commit, settled } = openStored(new Map(), { now: Date.now() });
-  const entries = simulatedAnswers(answers, Date.now());
+export async function seedHistory(page: Page, answers: number, settings = {}, now = Date.now()) {
+  const { records, log, storage, commit, settled } = openStored(new Map(), { now });
+  const entries = simulatedAnswers(answers, now);
   const recent = entries.splice(-60);
   const archive = openArchive(storage, () => String(entries.length).padStart(16, '0'), {});
   while (entries.length > 0) await archive.add(entries.splice(-120));

@@ -16,8 +16,8 @@ const right = (cardId: string, msToAnswer: number) => ({
 });
 
 /** Passes the first main stages. Their items are fluent, except those of the last stage, which were slow. */
-export async function seedCourse(page: Page, count: number) {
-  const { records, commit, log, settled } = openStored(new Map(), { now: Date.now() });
+export async function seedCourse(page: Page, count: number, now = Date.now()) {
+  const { records, commit, log, settled } = openStored(new Map(), { now });
   const stages = STAGES.filter(({ isMain }) => isMain).slice(0, count);
   let turn = 0;
   for (const stage of stages) {

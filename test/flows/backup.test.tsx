@@ -6,6 +6,7 @@ import { act, screen } from 'expo-router/testing-library';
 import { progressOf } from '@/core/learner/progress/cardTable';
 import { files } from '@/platform/files/files';
 import { deviceStorage } from '@/platform/storage/deviceStorage';
+import { resetProgress } from '@/state/actions/backup';
 import { user } from '@/state/stores/user';
 
 import { pass } from '../launchApp';
@@ -85,6 +86,19 @@ test('a backup is previewed, merges with what is here, outlasts a restart, and a
   await tap('Restore a backup');
   expect(screen.getByText('Nothing new')).toBeTruthy();
   await tap('OK');
+});
+
+test('a reset made while the preview is open does not hide what the backup holds', async () => {
+  await answer(await newPhone(), C, 'C4 E4 G4');
+  await go('/settings');
+  await tap('Export backup');
+  outside.chosen = outside.shared.pop();
+  await tap('Restore a backup');
+  await act(async () => void resetProgress());
+  await settle();
+  expect(answered()).toEqual([]);
+  await tap('OK');
+  expect(answered()).toEqual([C]);
 });
 
 test('a new phone restores from Welcome, and still asks what it will be played on', async () => {

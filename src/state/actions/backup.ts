@@ -13,7 +13,16 @@ import { notify } from '../stores/notice';
 import { explainFault, saving } from '../stores/saving';
 import { acknowledgeLoss, askToPersist, tidyings, withKeeper } from '../stores/user';
 
-export type Preview = ({ readonly backup: Backup } & Omit<Merge, 'entries'>) | { readonly problem: string };
+interface Previewed extends Merge {
+  readonly backup: Backup;
+  /** Tells whether the log has changed since. */
+  readonly mark: string;
+}
+
+export type Preview = Previewed | { readonly problem: string };
+
+/** Entries are only ever added. */
+const markOf = (log: readonly AnyEntry[]): string => `${log.length} ${log.at(-1)?.id}`;
 
 /** `lack` says what is not among the entries. */
 async function everything(keeper: Keeper): Promise<{ entries: AnyEntry[]; lack?: string }> {
@@ -58,8 +67,8 @@ export async function previewBackup(onPicked: () => void): Promise<Preview | und
     const reading = readBackup(bytes);
     if ('problem' in reading) return reading;
     return await withKeeper(async ({ amendAll, isKnown, stamp }) => {
-      const { news, editedTitles } = merge(await amendAll(), reading.backup.entries, isKnown, stamp);
-      return { ...reading, news, editedTitles };
+      const here = await amendAll();
+      return { ...reading, ...merge(here, reading.backup.entries, isKnown, stamp), mark: markOf(here) };
     });
   } catch (error) {
     return { problem: explainFault(error, 'backup') };
@@ -81,11 +90,13 @@ async function amend(
   return undefined;
 }
 
-export async function restore({ entries }: Backup): Promise<string | undefined> {
+/** Years take seconds to merge, so that is done again only if another tab has added something. */
+export async function restore({ backup, entries, mark }: Previewed): Promise<string | undefined> {
   const { merge } = await loadUpkeep();
   askToPersist();
   const problem = await amend(
-    (here, { isKnown, stamp }) => merge(here, entries, isKnown, stamp).entries,
+    (here, { isKnown, stamp }) =>
+      markOf(here) === mark ? entries : merge(here, backup.entries, isKnown, stamp).entries,
     'Practice restored',
   );
   if (!problem && saving.now.loss) acknowledgeLoss();

@@ -18,7 +18,7 @@ export async function confirmRestore(): Promise<void> {
   const { step } = restoring.now;
   if (typeof step !== 'object' || 'problem' in step) return;
   restoring.set({ step: 'merging' });
-  const problem = await restore(step.backup);
+  const problem = await restore(step);
   restoring.set({ step: problem ? { problem } : undefined });
   if (!problem) whenRestored?.();
 }

@@ -9,7 +9,7 @@ import type { Keeper } from '@/storage/keeper';
 import { platform } from '../platform';
 import { loadUpkeep } from '../upkeep';
 import { report } from '../stores/errorLog';
-import { notify } from '../stores/notice';
+import { confirmDone, notify } from '../stores/notice';
 import { explainFault, saving } from '../stores/saving';
 import { acknowledgeLoss, askToPersist, tidyings, withKeeper } from '../stores/user';
 
@@ -86,7 +86,7 @@ async function amend(
     return explainFault(error, 'storage');
   }
   tidyings.tell();
-  platform().toast({ kind: 'done', title: done });
+  confirmDone(done);
   return undefined;
 }
 

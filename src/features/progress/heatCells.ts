@@ -5,7 +5,7 @@ import type { ChordType, Family } from '@/core/music/catalogue/types';
 
 import type { HeatView, Shade } from './heatViews';
 
-export interface Band extends Shade {
+interface Band extends Shade {
   readonly count: number;
 }
 

@@ -1,7 +1,7 @@
 import { type ReactElement, type ReactNode, useEffect, useLayoutEffect, useRef, useState } from 'react';
 import { type NativeScrollEvent, type NativeSyntheticEvent, Platform, ScrollView } from 'react-native';
 
-import { clamp } from '@/core/tunes/page/spacing';
+import { clamp } from '@/core/basics/clamp';
 import { topRowFor } from '@/core/tunes/page/turning';
 import type { PageLayout } from '@/core/tunes/page/types';
 

@@ -17,7 +17,7 @@ export interface Lap {
   readonly route: readonly number[];
 }
 
-export interface Headway {
+interface Headway {
   /** The turns played right on this lap. */
   readonly passed: readonly number[];
   /** The changes that were wrong at first on this lap, or had to be shown, by their place in the tune. */

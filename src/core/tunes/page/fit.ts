@@ -1,6 +1,7 @@
+import { clamp } from '@/core/basics/clamp';
 import { type BarNeed, NARROWEST, rowFit } from './measure';
 import { type Breaking, halved, rowsOf } from './rows';
-import { clamp, sum } from './spacing';
+import { sum } from './spacing';
 import type { Lanes, PageBar, PageLayout, RowPlan } from './types';
 
 /** Sizes of the symbols, in points. A root's capital is 0.78 of that. */

@@ -2,9 +2,6 @@ import type { Span } from './types';
 
 export const sum = (values: readonly number[]): number => values.reduce((total, value) => total + value, 0);
 
-export const clamp = (value: number, least: number, most: number): number =>
-  Math.max(least, Math.min(most, value));
-
 /** Each left edge, as near to where it is wanted as it can be with none overlapping. They must fit between the ends. */
 export function spread(wanted: readonly Span[], from: number, to: number, gap: number): number[] {
   let edge = from;

@@ -19,7 +19,7 @@ export type TuneOutcome = 'finished' | 'passedOver';
 export type Planned = Activity & { readonly isReturn?: boolean };
 export type Playing = Extract<Planned, Shape | Progression>;
 
-export type Placing =
+type Placing =
   { readonly kind: 'offer' } | { readonly kind: 'probe'; readonly answers: readonly ProbeAnswer[] } | Placed;
 
 export type LessonStep = Planned | Placing;

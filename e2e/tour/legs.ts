@@ -40,7 +40,9 @@ export const LEGS: Record<string, (page: Page, visit: Visit) => Promise<void>> =
     await visit('welcome', 'No account');
     await page.getByTestId('welcome-screen').click();
     await visit('home', 'Primary');
-    await press(page, 'Custom');
+    await press(page, /^Lesson length/);
+    await visit('lesson length', dialog(page, 'Lesson length'));
+    await press(page, 'Done', 'Custom');
     await visit('builder', 'matching cards');
     await press(page, 'Save as preset');
     await visit('preset name', dialog(page, 'Preset name'));

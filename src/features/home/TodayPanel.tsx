@@ -60,14 +60,10 @@ export function TodayPanel({ outline, place, picture }: TodayParts): ReactElemen
   );
   return (
     <Panel grow>
-      {isTablet ? (
-        <View style={styles.spread}>
-          <View style={styles.words}>{lesson}</View>
-          <View style={styles.picture}>{picture}</View>
-        </View>
-      ) : (
-        lesson
-      )}
+      <View style={isTablet ? styles.spread : styles.stack}>
+        <View style={isTablet ? styles.words : styles.stack}>{lesson}</View>
+        {isTablet && <View style={styles.picture}>{picture}</View>}
+      </View>
       <Row wrap style={[styles.course, { borderColor: rule }]}>
         <View style={{ flexGrow: 1, flexShrink: 1, flexBasis: LEAST_PLACE_WIDTH * pageTextScale() }}>
           {place}
@@ -92,6 +88,7 @@ function Streak({ days }: { days: number }): ReactElement {
 const styles = StyleSheet.create({
   heading: { alignItems: 'baseline', rowGap: 0 },
   outline: { minHeight: OUTLINE_HEIGHT, flexGrow: 1 },
+  stack: { flexGrow: 1, gap: SPACE.m },
   spread: { flexDirection: 'row', gap: SPACE.xl, padding: SPACE.s },
   words: { flex: 6, gap: SPACE.xl },
   picture: { flex: 5, height: PICTURE_HEIGHT },

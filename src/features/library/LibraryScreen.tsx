@@ -74,7 +74,7 @@ export function LibraryScreen(): ReactElement {
   const key = keyShown(shown);
   const reach = useInView(user, 'settings').reach;
   const write = useSymbolWriter();
-  const isNarrow = useLayout().width < 360;
+  const kind = useLayout().isTablet ? 'plain' : 'quiet';
   const question = useMemo(() => readQuestion(shown.text), [shown.text]);
   const answers = useMemo(() => question && answerEntries(question, reach), [question, reach]);
   const entryOf = useCallback(
@@ -86,16 +86,8 @@ export function LibraryScreen(): ReactElement {
       title="Library"
       action={
         <Row wrap style={{ flexShrink: 1 }}>
-          <Button
-            kind={isNarrow ? 'quiet' : 'plain'}
-            label="Top note"
-            onPress={() => router.push('/top-note')}
-          />
-          <Button
-            kind={isNarrow ? 'quiet' : 'plain'}
-            label="Free play"
-            onPress={() => router.push('/play')}
-          />
+          <Button kind={kind} label="Top note" onPress={() => router.push('/top-note')} />
+          <Button kind={kind} label="Free play" onPress={() => router.push('/play')} />
         </Row>
       }
       header={

@@ -118,8 +118,8 @@ test('on a phone on its side, the welcome, Input and dialogs need no scrolling',
   await welcome(page);
   for (const name of ['Options for Lines by Ear', 'Duplicate', 'Options for Lines by Ear (2)'])
     await button(page, name).click();
-  await expectInView(page, 'Cancel');
-  await button(page, 'Cancel').click();
+  await expectInView(page, 'Delete');
+  await button(page, 'Done').click();
   const backup = await exportBackup(page);
 
   const fresh = await browser.newPage({ viewport });

@@ -183,6 +183,7 @@ test('what was learned of a tune goes with a copy that has one chord changed', a
   await button(page, 'Save').click();
   await page.waitForURL(/tune\?id=(?!major)/);
   await page.reload();
+  await expect(page.getByRole('heading', { name: 'Major ii-V-I' })).toBeVisible();
   await button(page, 'Continue').click();
   await expect(strip(page)).toContainText('from symbols');
 });

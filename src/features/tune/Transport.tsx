@@ -7,6 +7,7 @@ import type { RunningTune } from '@/state/runners/runTune';
 import { useStore } from '@/state/stores/createStore';
 import { Button } from '@/ui/controls/Button';
 import { useIsCovered } from '@/ui/overlays/useIsCovered';
+import { useLayout } from '@/ui/theme/tokens';
 
 import { learningAction } from './learning/learningAction';
 import { nextMoves } from './nextMoves';
@@ -16,6 +17,9 @@ interface Props {
   readonly running: RunningTune;
   readonly onBand: () => void;
 }
+
+/** In less width, both buttons' words would break. */
+const ROOM_FOR_NEXT_TUNE = 350;
 
 export function Transport(props: Props): ReactElement {
   const { take } = props.running;
@@ -35,6 +39,7 @@ function AtRest({ running: { view, steps, take, learning, request }, onBand }: P
   const hasPausedTake = pausedBar !== undefined;
   const learnt = useStore(learning.view);
   const nextTune = useNextInList(tuneId);
+  const { width } = useLayout();
   const hintFor = useOctaveHint();
   const { wayOn, stressed, playsOn } = nextMoves({
     setup,
@@ -47,7 +52,7 @@ function AtRest({ running: { view, steps, take, learning, request }, onBand }: P
   const onward = {
     learning: { label, testID: 'learn', onPress: () => learning.send(command) },
     nextTune: {
-      label: 'Next tune',
+      label: width < ROOM_FOR_NEXT_TUNE ? 'Next' : 'Next tune',
       spoken: `Next tune: ${nextTune?.title}`,
       onPress: () => nextTune?.open(),
     },

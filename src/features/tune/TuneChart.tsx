@@ -65,7 +65,7 @@ export function TuneChart({ running, scene, loop, isAlone, writing, tints }: Pro
     },
     [pick, loopStart, kind, running, page],
   );
-  const mostRows = isAlone || review || pick ? undefined : mostRowsOn(layout, piece);
+  const mostRows = isAlone || review ? undefined : mostRowsOn(layout, piece, Boolean(pick));
   const isLong = isAlone || isCrowded(layout, piece) || page.bars.length > SHORT_CHART;
   const fills = layout.width > layout.height || (isLong && !review && !mostRows);
   return (

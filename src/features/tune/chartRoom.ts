@@ -27,7 +27,8 @@ export function shareOf({ width, height, isTablet }: Layout, piece: Piece): numb
 }
 
 /** The smallest phones give the staff all but two rows. A tall score shows the next bar itself, and leaves one. */
-export function mostRowsOn({ width, height }: Layout, piece: Piece): number | undefined {
+export function mostRowsOn({ width, height }: Layout, piece: Piece, isPicking: boolean): number | undefined {
   if (width > height || height >= SMALLEST_PHONE) return undefined;
-  return melodyShown(piece) === 'voiced' && (hasRhythm(piece) || hasThreeStaves(piece)) ? 1 : 2;
+  const isTall = melodyShown(piece) === 'voiced' && (hasRhythm(piece) || hasThreeStaves(piece));
+  return isTall && !isPicking ? 1 : 2;
 }

@@ -56,10 +56,12 @@ export function statusOfBand({ phase, plan, bar, count, isOnSpeaker }: TakeView,
 
 const PRAISE = { good: 'Good', usable: 'That fits' } as const;
 
-/** No note of a voicing that fits the chord is called wrong, or missing from it. */
+/** No note of a voicing that fits the chord is called wrong. One key to lift or add is still named. */
 export function adviceIn({ now, miss, otherVoicing }: Scene): string | undefined {
   if (!now || !miss || !otherVoicing) return miss?.advice;
-  return `${PRAISE[otherVoicing]}, but not the voicing shown. From the bottom: ${noteNames(now, miss.answer)}.`;
+  const isOneKey = miss.wrong.length + miss.needed.length === 1;
+  const way = isOneKey ? miss.advice : `From the bottom: ${noteNames(now, miss.answer)}.`;
+  return `${PRAISE[otherVoicing]}, but not the voicing shown. ${way}`;
 }
 
 export function statusOfPause({ pausedBar }: TakeView): string | undefined {

@@ -76,6 +76,9 @@ function Editor({ kept, opening, original, draftName }: Props): ReactElement {
   const isFile = isChartFileText(previewed);
   const form = useMemo(() => formOf(isFile ? '' : previewed), [isFile, previewed]);
 
+  // A built-in progression's text does not name it.
+  const titleOfCopy = form.title ? '' : (original?.title ?? '');
+
   function typeText(typed: string): void {
     if (typing.edit.text === undefined) setTypedOver(tune);
     typing.type({ text: typed });
@@ -103,7 +106,7 @@ function Editor({ kept, opening, original, draftName }: Props): ReactElement {
   }
 
   function newlyTyped(): Tune {
-    const typed = typedTune(text, title, composer);
+    const typed = typedTune(text, title.trim() || titleOfCopy, composer);
     return original && !dropsMelody ? withMelodyOf(typed, original) : typed;
   }
 
@@ -129,7 +132,7 @@ function Editor({ kept, opening, original, draftName }: Props): ReactElement {
           <Text kind="strong">Title</Text>
           <Field
             label="Title"
-            placeholder={form.title || 'Untitled'}
+            placeholder={form.title || titleOfCopy || 'Untitled'}
             maxLength={LONGEST_TITLE}
             value={title}
             onChangeText={(typed) => typing.type({ title: typed })}

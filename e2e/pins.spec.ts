@@ -46,7 +46,7 @@ test('a sus chord on a V fits, and is not told that it lacks its 3rd', async ({ 
   await step(page, 0);
   await keyboard.play(notes('G2 F3 A3 C4 E4'));
   await expect(page.getByTestId('explanation')).toHaveText(
-    /^(Good|That fits), but not the voicing shown\. From the bottom: [A-G ]+\.$/,
+    'That fits, but not the voicing shown. From the bottom: F A B E.',
   );
 });
 

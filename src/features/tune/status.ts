@@ -50,8 +50,11 @@ export function statusOfBand({ phase, plan, bar, count, isOnSpeaker }: TakeView,
   // Said in the first chorus only, since later ones need their number.
   const hasInstrument = plan.hasKeyboard || plan.isByMicrophone;
   const isTapped = plan.purpose === 'take' && !hasInstrument && !takesTaps(plan.piece) && !settings.chartOnly;
-  const advice = isTapped ? HOW_TO_TAP : microphoneInTake(plan, isOnSpeaker);
-  return (bar.chorus === 0 && advice) || roundOf(plan, bar);
+  const round = roundOf(plan, bar);
+  const advice = isTapped
+    ? [round, HOW_TO_TAP].filter(Boolean).join('. ')
+    : microphoneInTake(plan, isOnSpeaker);
+  return (bar.chorus === 0 && advice) || round;
 }
 
 const PRAISE = { good: 'Good', usable: 'That fits' } as const;

@@ -46,7 +46,7 @@ interface Harmony {
 
 /**
  * A bar that names a key begins a chorus, and each chorus is analysed as a loop in its own key.
- * Where the bars name none, the key is found.
+ * Where the bars name none, the key is found. Pass bars in the order played: a sheet has its turnaround after its coda.
  */
 export function harmonyOf(bars: readonly PlayedBar[]): Harmony {
   const chords = chordsIn(bars);

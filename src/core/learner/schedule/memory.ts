@@ -37,7 +37,7 @@ const RATINGS: Readonly<Record<Grade, Rating>> = {
 /** Short enough to store, and rounded at every step so that the cache and a replay of the log agree. */
 const rounded = (value: number): number => Math.max(0.01, Math.round(value * 100) / 100);
 
-/** It returns on the next day. */
+/** At the usual stretch, it returns on the next day. */
 export function firstMemory(day: Day): Memory {
   return {
     stability: rounded(model.init_stability(Rating.Hard)),

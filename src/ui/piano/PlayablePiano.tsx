@@ -57,6 +57,13 @@ export function PlayablePiano({ width, height, window, lights, marks, onTap, onS
     },
     [lights, onTap, onSound],
   );
+  const activate = useCallback(
+    (note: number) => {
+      press('action', note);
+      lift('action');
+    },
+    [press, lift],
+  );
 
   useEffect(() => {
     const firstKey = keyAt(window.first, 1) ?? 0;
@@ -83,7 +90,7 @@ export function PlayablePiano({ width, height, window, lights, marks, onTap, onS
         onDown={(finger, x, y) => press(finger, keyAt(x / keyWidth, y / height))}
         onUp={lift}
       >
-        <Keys lights={lights} marks={marks} keyWidth={keyWidth} onActivate={onTap} />
+        <Keys lights={lights} marks={marks} keyWidth={keyWidth} onActivate={activate} />
       </TouchSurface>
     </ScrollView>
   );

@@ -1,6 +1,8 @@
 import type { ReactElement, ReactNode, Ref } from 'react';
 import { Pressable, View, type ViewStyle } from 'react-native';
 
+import { activatedBy } from './activatedBy';
+
 export interface BoxProps {
   /** One flat object, of properties that mean the same in CSS. */
   readonly style: ViewStyle;
@@ -33,8 +35,7 @@ export function Box({ label, onPress, onActivate, isDisabled, style, ...rest }: 
     accessible: true,
     role: 'button' as const,
     'aria-label': label,
-    accessibilityActions: [{ name: 'activate' }],
-    onAccessibilityAction: onActivate,
+    ...activatedBy(onActivate),
   };
   const pictured = label && { accessible: true, role: 'img' as const, 'aria-label': label };
   return <View collapsable={false} style={style} {...(spoken ?? pictured)} {...rest} />;

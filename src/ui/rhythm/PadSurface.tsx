@@ -1,6 +1,7 @@
 import type { ReactElement, ReactNode } from 'react';
 import { type GestureResponderEvent, View } from 'react-native';
 
+import { activatedBy } from '../primitives/activatedBy';
 import { REPEATABLE } from '../primitives/TapGuard';
 
 export interface PadSurfaceProps {
@@ -9,6 +10,11 @@ export interface PadSurfaceProps {
   readonly onDown: (finger: string, at: number) => void;
   readonly onUp: (finger: string, at: number) => void;
   readonly children: ReactNode;
+}
+
+function strikeNow({ onDown, onUp }: Pick<PadSurfaceProps, 'onDown' | 'onUp'>): void {
+  onDown('action', performance.now());
+  onUp('action', performance.now());
 }
 
 /** Raw touches, since a Pressable sees only the first finger. React Native stamps them on the clock of `performance.now`. */
@@ -20,18 +26,13 @@ export function PadSurface({ label, onDown, onUp, children }: PadSurfaceProps): 
     for (const { identifier, timestamp } of event.nativeEvent.changedTouches)
       onUp(String(identifier), timestamp);
   };
-  const activate = (): void => {
-    onDown('action', performance.now());
-    onUp('action', performance.now());
-  };
   return (
     <View
       accessible
       role="button"
       aria-label={label}
       testID="tap-pad"
-      accessibilityActions={[{ name: 'activate' }]}
-      onAccessibilityAction={activate}
+      {...activatedBy(() => strikeNow({ onDown, onUp }))}
       style={{ flex: 1, pointerEvents: 'box-only' }}
       onTouchStart={press}
       onTouchEnd={lift}

@@ -64,12 +64,18 @@ export const sharing = {
   },
 };
 
-/** Only the copy in the cache is certain to be readable. */
+function copyToCache({ name, bytes }, isCopied) {
+  if (!bytes) throw new Error('FileNotFoundException');
+  const uri = `${CACHE}/DocumentPicker/${disk.size}`;
+  if (isCopied) disk.set(uri, bytes);
+  return { uri, name };
+}
+
+/** After DocumentPickerModule.kt. Only the copy in the cache is certain to be readable, and one failed copy fails all. */
 export const documentPicker = {
-  async getDocumentAsync({ copyToCacheDirectory = true } = {}) {
+  async getDocumentAsync({ copyToCacheDirectory = true, multiple = false } = {}) {
     if (!outside.chosen) return { canceled: true, assets: null };
-    const uri = `${CACHE}/DocumentPicker/${disk.size}`;
-    if (copyToCacheDirectory) disk.set(uri, outside.chosen.bytes);
-    return { canceled: false, assets: [{ uri, name: outside.chosen.name }] };
+    const chosen = [outside.chosen].flat().slice(0, multiple ? undefined : 1);
+    return { canceled: false, assets: chosen.map((file) => copyToCache(file, copyToCacheDirectory)) };
   },
 };

@@ -1,6 +1,6 @@
 import { router } from 'expo-router';
 
-import type { ArrivedFile } from '@/core/ports/files';
+import type { ArrivedFile, PickedFile } from '@/core/ports/files';
 import { importCharts, type Imported } from '@/core/tunes/formats/importCharts';
 import type { Tune } from '@/core/tunes/tune';
 import { MAX_CHART_BYTES, TOO_LARGE } from '@/core/tunes/types';
@@ -94,9 +94,20 @@ export async function importTunes(source: Promise<Uint8Array> | string, name: st
   importing.set({ progress: undefined, outcome });
 }
 
+/** A phone's picker copies what is chosen, and fails whole if one file is in a cloud that is out of reach. */
+async function pickCharts(): Promise<PickedFile[]> {
+  try {
+    return await platform().files.pickSeveral();
+  } catch (error) {
+    report(error, { area: 'import' });
+    importing.set({ outcome: failed(notOpened('A file')) });
+    return [];
+  }
+}
+
 /** Several files go to the preview, as dropped ones do. */
 export async function pickAndImportTunes(): Promise<void> {
-  const [file, ...others] = await platform().files.pickSeveral();
+  const [file, ...others] = await pickCharts();
   if (!file) return;
   if (others.length > 0) router.navigate(receive([file, ...others]));
   else if (file.size <= MAX_CHART_BYTES) await importTunes(file.bytes(), file.name);

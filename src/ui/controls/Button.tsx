@@ -75,8 +75,13 @@ export function Button({
       {icon && <Icon name={icon} color={INKS[kind]} />}
       {kind !== 'icon' && (
         <Text kind="strong" color={INKS[kind]} centred style={hint !== undefined && styles.hinted}>
-          {label}
-          {hint && <Text aria-hidden kind="small" color={INKS[kind]} style={styles.hint}>{`\n${hint}`}</Text>}
+          {/* On Android a line takes the height of the text that its break is in. */}
+          {hint ? `${label}\n` : label}
+          {hint && (
+            <Text aria-hidden kind="small" color={INKS[kind]} style={styles.hint}>
+              {hint}
+            </Text>
+          )}
         </Text>
       )}
     </Pressable>

@@ -36,8 +36,21 @@ def assign(font, letter, glyph_name):
             table.cmap[ord(letter)] = glyph_name
 
 
+def rename(font, family):
+    postscript = family.replace(" ", "")
+    for name_id, name in {1: family, 3: postscript, 4: family, 6: postscript}.items():
+        for record in font["name"].names:
+            if record.nameID == name_id:
+                record.string = name
+    outlines = font["CFF "].cff
+    outlines.fontNames = [postscript]
+    outlines[0].FamilyName = outlines[0].FullName = family
+
+
 def hand_face():
     font = subset(f"{MUSE_JAZZ}/musejazztext.otf", HANDWRITTEN)
+    # Its copyright notice reserves the name MuseJazz, which the licence denies to an altered copy.
+    rename(font, "Jazz Piano Hand")
     for letters, look_alike in LOOK_ALIKES.items():
         for letter in letters:
             assign(font, letter, font.getBestCmap()[ord(look_alike)])

@@ -1,5 +1,6 @@
 import { router } from 'expo-router';
 import { act, screen } from 'expo-router/testing-library';
+import { AudioRecorder } from 'react-native-audio-api';
 
 import { RATE } from '@/core/input/hearing/rate';
 import { createResampler } from '@/core/input/hearing/resample';
@@ -129,4 +130,19 @@ test('headphones that are pulled out are reported once', async () => {
   expect(onRerouted).toHaveBeenCalledTimes(1);
   (await opening).close();
   await jest.advanceTimersByTimeAsync(2000);
+});
+
+test('a recorder that one screen takes over from another stops in the background, and with the last screen', async () => {
+  const app = await launch('/session?cards=major-triad-root:0', BY_MICROPHONE);
+  const start = jest.spyOn(AudioRecorder.prototype, 'start');
+  await act(async () => router.push('/play'));
+  await pass(1000);
+  expect([phone.isRecording(), start.mock.calls.length]).toEqual([true, 0]);
+  await app.setForeground(false);
+  await pass(1000);
+  expect([phone.isRecording(), phone.category]).toEqual([false, 'playback']);
+  await app.setForeground(true);
+  await pass(1000);
+  expect([phone.isRecording(), start.mock.calls.length]).toEqual([true, 1]);
+  await leave();
 });

@@ -33,6 +33,7 @@ test('a good voicing that is not the one shown is called good, and one tap pins 
   await step(page, 0);
   await keyboard.play(OWN_DM11);
   await expect(page.getByTestId('explanation')).toContainText('Good, but not the voicing shown.');
+  await expect(page.getByTestId(/^fault-/)).toHaveCount(0);
   await button(page, 'Pin the voicing you played').click();
   for (const name of ['Options', /^Key and voicing/]) await button(page, name).click();
   await button(page, 'Unpin 1 voicing').click();

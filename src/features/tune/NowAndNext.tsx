@@ -3,7 +3,6 @@ import { StyleSheet, View } from 'react-native';
 
 import type { Bar } from '@/core/music/engraving/grandStaff';
 import { voicingBar } from '@/core/music/engraving/voicingBar';
-import { playedBar } from '@/core/practice/feedback/cardFeedback';
 import type { Move } from '@/core/tunes/voicedChanges';
 import { Measured } from '@/ui/controls/Boxes';
 import { Text } from '@/ui/controls/Text';
@@ -18,12 +17,10 @@ import type { Shapes } from './useShapes';
 export const captionOf = (move: Move): string => `Bar ${move.bar + 1}`;
 
 /** A wrong attempt takes the place of what comes next. */
-function barsOf({ shape, move, nextMove, next, played = [], miss, marks, turning }: Shapes): Bar[] {
+function barsOf({ shape, move, nextMove, next, attempt, miss, marks, turning }: Shapes): Bar[] {
   return [
     voicingBar(shape, move && turning ? captionOf(move) : 'Now', miss?.needed),
-    miss
-      ? playedBar(shape, played, miss)
-      : voicingBar(nextMove ?? next, nextMove ? captionOf(nextMove) : 'Next', marks.coming),
+    attempt ?? voicingBar(nextMove ?? next, nextMove ? captionOf(nextMove) : 'Next', marks.coming),
   ];
 }
 

@@ -1,7 +1,9 @@
 import { useMemo, useState } from 'react';
 
+import type { Bar } from '@/core/music/engraving/grandStaff';
 import { fingeredOn } from '@/core/music/hands/fingering';
 import type { NamedVoicing } from '@/core/music/voicer/types';
+import { playedBar } from '@/core/practice/feedback/cardFeedback';
 import { explainMiss, type Miss } from '@/core/practice/feedback/explainMiss';
 import { hidesNotes } from '@/core/practice/learning/uncovering';
 import { movesReached, movesWithin, movingNotes, shapesAfter } from '@/core/practice/shapesShown';
@@ -18,7 +20,8 @@ export interface Shapes {
   readonly move?: Move;
   /** Takes the next chord's place on the staff and the keys. */
   readonly nextMove?: Move;
-  readonly played?: readonly number[];
+  /** An attempt that did not pass, for the staff. */
+  readonly attempt?: Bar;
   /** Measured against `shape`. */
   readonly miss?: Miss;
   readonly marks: Marks;
@@ -28,7 +31,7 @@ export interface Shapes {
 
 /** Nothing while the chord in hand is covered. One that a slip has uncovered is shown without the next. */
 export function useShapes(scene: Scene): Shapes | undefined {
-  const { kind, played, miss: missOfChord } = scene;
+  const { kind, played, miss: missOfChord, otherVoicing } = scene;
   const { acceptsAny, setup, task } = scene.piece;
   const now = scene.isCovered ? undefined : scene.now;
   const next = hidesNotes(task) ? undefined : scene.next;
@@ -45,14 +48,17 @@ export function useShapes(scene: Scene): Shapes | undefined {
     const nextMove = kind === 'band' || move ? offered : undefined;
     const miss = missOfChord && move && played && !acceptsAny ? explainMiss(move, played) : missOfChord;
     const needed = miss?.answer ?? shape.notes;
+    // No note of a voicing that fits the chord is crossed out.
+    const wrong = miss && !otherVoicing ? miss.wrong : [];
+    const attempt = miss && playedBar(shape, played ?? [], { wrong });
     const marks = {
       needed,
       fingers: fingeredOn(shape, needed),
       coming: movingNotes(shape, nextMove ?? next),
-      wrong: miss?.wrong,
+      wrong,
     };
     const turn = (): void => setTurned({ on: now, made: (made + 1) % (moves.length + 1) });
     const turning = kind === 'steps' && moves.length > 0 ? { made, count: moves.length, turn } : undefined;
-    return { now, next, shape, move, nextMove, played, miss, marks, turning };
-  }, [kind, now, next, played, missOfChord, acceptsAny, setup.loop, bar, turned]);
+    return { now, next, shape, move, nextMove, attempt, miss, marks, turning };
+  }, [kind, now, next, played, missOfChord, otherVoicing, acceptsAny, setup.loop, bar, turned]);
 }

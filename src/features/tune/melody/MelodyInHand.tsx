@@ -2,7 +2,6 @@ import type { ReactElement, ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { voicingBar } from '@/core/music/engraving/voicingBar';
-import { playedBar } from '@/core/practice/feedback/cardFeedback';
 import type { RunningTune } from '@/state/runners/runTune';
 import { Measured } from '@/ui/controls/Boxes';
 import { GrandStaff } from '@/ui/notation/GrandStaff';
@@ -48,8 +47,8 @@ function Staves({
 }
 
 /** A wrong attempt takes the place of the next bar, and so does a move that the pianist has turned to. */
-function insetFor({ shape, move, turning, played = [], miss }: Shapes): ReactNode {
-  const bar = miss ? playedBar(shape, played, miss) : move && turning && voicingBar(move, captionOf(move));
+function insetFor({ move, turning, attempt }: Shapes): ReactNode {
+  const bar = attempt ?? (move && turning && voicingBar(move, captionOf(move)));
   return bar && <GrandStaff bars={[bar]} style={styles.fill} />;
 }
 

@@ -113,3 +113,11 @@ test('a held chord’s movement can be turned to and played, and comes by itself
   await expect(voicingName(page)).toHaveAccessibleName(moved, A_TAKE);
   await expect(page.getByTestId('now:0')).toBeVisible();
 });
+
+test('on the smallest phone, a card’s fingers can be read on a keyboard’s keys', async ({ page }) => {
+  await page.setViewportSize({ width: 320, height: 568 });
+  const keyboard = await connectKeyboard(page);
+  await openCards(page, 'so-what-m11:2');
+  await keyboard.play(notes('D3 G3 C4 F4 Ab4'));
+  await expectFingers(page, 'A4', '5');
+});

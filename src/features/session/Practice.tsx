@@ -34,7 +34,7 @@ interface Props {
 
 export function Practice({ session, plan, round }: Props): ReactElement {
   const input = useDockInput(true);
-  const { isShort, isTablet } = useLayout();
+  const { isShort, isTablet, isWide } = useLayout();
   const symbol = useRef<View>(null);
   const staff = useRef<View>(null);
   const stack = useRef<View>(null);
@@ -101,7 +101,7 @@ export function Practice({ session, plan, round }: Props): ReactElement {
       <View ref={keys} collapsable={false}>
         <Dock
           input={input}
-          isCloseUp={input.inputMode === 'microphone'}
+          isCloseUp={!isWide || input.inputMode === 'microphone'}
           latched={session.latched}
           onTap={session.tap}
           around={card.notes}

@@ -52,6 +52,21 @@ test('a session remembers the levels that it began from, its cards’ and the cu
   ]);
 });
 
+test('the hardest cards are the missed, then the retried, then the slowest', () => {
+  const right = answered('a', 0, 1).result;
+  const results = [
+    { ...right, cardId: 'm7-root:0' },
+    { ...right, cardId: 'm7-root:1', msToAnswer: 4000 },
+    { ...right, cardId: 'm7-root:2', attempts: 2 },
+    { ...right, cardId: 'm7-root:0', outcome: 'skipped' },
+    { ...right, cardId: 'm7-root:3' },
+  ];
+  const [session] = after(started('a', 0));
+  expect(summarise({ ...session, results }, NO_HISTORY.cards).hardestCardIds).toEqual(
+    [0, 2, 1, 3].map((key) => `m7-root:${key}`),
+  );
+});
+
 test('a card that was left on the stand overnight counts as 30 seconds in the summary', () => {
   const answer = answered('a', 0, 1);
   const [session] = after(started('a', 0), {

@@ -1,4 +1,5 @@
 import type { ReactElement } from 'react';
+import { View } from 'react-native';
 
 import { isCardId, LEVEL_NAMES } from '@/core/music/catalogue/templates';
 import type { OpenSession } from '@/core/learner/openSession';
@@ -20,6 +21,7 @@ import { ListRow } from '@/ui/controls/ListRow';
 import { Text } from '@/ui/controls/Text';
 import { percent, seconds } from '@/ui/words/format';
 import { subjectName } from '@/ui/words/subjectWords';
+import { ChordsOnStaff } from '@/ui/notation/ChordsOnStaff';
 import { useSymbolWriter } from '@/ui/notation/symbolStyle';
 import { useLayout } from '@/ui/theme/tokens';
 
@@ -33,13 +35,19 @@ const KINDS: readonly (readonly [ResultKind, string])[] = [
   ['skipped', 'Skipped'],
 ];
 
+const MOST_ON_STAFF = 4;
+const STAFF_HEIGHT = 400;
+
 export function Summary({ session }: { session: OpenSession }): ReactElement {
   const { plan, levelBefore } = session;
   const { source } = plan;
   const { history } = useStore(user);
   const { isTablet } = useLayout();
   const { today } = useStore(time);
-  const { accuracy, byKind, typicalMs, levelMoves, missedCardIds } = summarise(session, history.cards);
+  const { accuracy, byKind, typicalMs, levelMoves, missedCardIds, hardestCardIds } = summarise(
+    session,
+    history.cards,
+  );
   const repeatMissed = (): void =>
     switchToSession(startSession({ kind: 'cards', cardIds: missedCardIds, ask: plan.ask }));
   const hasMisses = missedCardIds.length > 0;
@@ -67,37 +75,62 @@ export function Summary({ session }: { session: OpenSession }): ReactElement {
       </Row>
     </Panel>
   );
-  const details = (
-    <>
-      <Panel title="Cards">
-        {KINDS.filter(([kind]) => byKind[kind].length > 0).map(([kind, title]) => (
-          <ListRow
-            key={kind}
-            title={title}
-            detail={[...new Set(byKind[kind].map(({ cardId }) => symbolOf(cardId)))].join(', ')}
-          >
-            <Text kind="figure">{byKind[kind].length}</Text>
-          </ListRow>
-        ))}
-        <Button kind="quiet" label="Share these cards" onPress={() => void shareDrill(plan)} />
-      </Panel>
-      {plan.cardIds.some(isCardId) && (
-        <Panel title="Level changes">
-          {levelMoves.length === 0 && (
-            <Text color="softInk">None this time. Two first tries in a row make a card familiar.</Text>
-          )}
-          {levelMoves.map(({ cardId, from, to }) => (
-            <ListRow key={cardId} title={symbolOf(cardId)} detail={subjectOf(cardId).name.shape}>
-              <Text>{`${from} to ${to}`}</Text>
-            </ListRow>
-          ))}
-        </Panel>
+  const cards = (
+    <Panel title="Cards">
+      {KINDS.filter(([kind]) => byKind[kind].length > 0).map(([kind, title]) => (
+        <ListRow
+          key={kind}
+          title={title}
+          detail={[...new Set(byKind[kind].map(({ cardId }) => symbolOf(cardId)))].join(', ')}
+        >
+          <Text kind="figure">{byKind[kind].length}</Text>
+        </ListRow>
+      ))}
+      <Button kind="quiet" label="Share these cards" onPress={() => void shareDrill(plan)} />
+    </Panel>
+  );
+  const levels = plan.cardIds.some(isCardId) && (
+    <Panel title="Level changes">
+      {levelMoves.length === 0 && (
+        <Text color="softInk">None this time. Two first tries in a row make a card familiar.</Text>
       )}
-    </>
+      {levelMoves.map(({ cardId, from, to }) => (
+        <ListRow key={cardId} title={symbolOf(cardId)} detail={subjectOf(cardId).name.shape}>
+          <Text>{`${from} to ${to}`}</Text>
+        </ListRow>
+      ))}
+    </Panel>
   );
   return (
-    <Screen title="Session complete" narrow={isTablet}>
-      <Columns isStacked={isTablet} first={totals} second={details} />
+    <Screen title="Session complete">
+      {isTablet ? (
+        <>
+          {totals}
+          <Hardest cardIds={hardestCardIds} />
+          {levels ? <Columns first={cards} second={levels} /> : cards}
+        </>
+      ) : (
+        <Columns
+          first={totals}
+          second={
+            <>
+              {cards}
+              {levels}
+            </>
+          }
+        />
+      )}
     </Screen>
+  );
+}
+
+function Hardest({ cardIds }: { cardIds: readonly string[] }): ReactElement | null {
+  if (cardIds.length === 0) return null;
+  return (
+    <Panel title="Worth another look">
+      <View style={{ height: STAFF_HEIGHT }}>
+        <ChordsOnStaff chords={cardIds.slice(0, MOST_ON_STAFF).map((id) => subjectOf(id))} />
+      </View>
+    </Panel>
   );
 }

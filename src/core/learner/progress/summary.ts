@@ -22,6 +22,8 @@ interface Summary {
   readonly levelMoves: readonly LevelMove[];
   /** Revealed or skipped, each once. */
   readonly missedCardIds: readonly string[];
+  /** Each once: the missed, then those that took a retry or hint, then the rest from the slowest. */
+  readonly hardestCardIds: readonly string[];
 }
 
 function kindOf(result: Result): ResultKind {
@@ -41,6 +43,8 @@ export function summarise({ results, masteryBefore }: OpenSession, after: CardTa
     skipped: ofKind('skipped'),
   };
   const judged = results.length - byKind.unproven.length;
+  const missed = results.filter(isMiss);
+  const slowestFirst = [...byKind.firstTry].sort((a, b) => timeTaken(b) - timeTaken(a));
   return {
     accuracy: judged > 0 ? byKind.firstTry.length / judged : undefined,
     byKind,
@@ -52,6 +56,7 @@ export function summarise({ results, masteryBefore }: OpenSession, after: CardTa
         to: progressOf(after, cardId).level,
       }))
       .filter(({ from, to }) => from !== to),
-    missedCardIds: cardIdsOf(results.filter(isMiss)),
+    missedCardIds: cardIdsOf(missed),
+    hardestCardIds: cardIdsOf([...missed, ...byKind.later, ...slowestFirst]),
   };
 }

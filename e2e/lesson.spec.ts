@@ -132,3 +132,10 @@ test('a reading and a shown shape break no rule of accessibility', async ({ page
     expect((await new AxeBuilder({ page }).analyze()).violations.map(({ id }) => id)).toEqual([]);
   }
 });
+
+test('a reading about a rhythm has it written out', async ({ page }) => {
+  await welcome(page);
+  await page.goto('/lesson?stage=charleston-251');
+  await expect(page.getByRole('heading', { name: 'The Charleston' })).toBeVisible();
+  await expect(page.getByRole('img', { name: /and of 2/ })).toBeVisible();
+});

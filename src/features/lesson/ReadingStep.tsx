@@ -1,12 +1,15 @@
 import { type ReactElement, useMemo, useState } from 'react';
 
 import { chordsReadOf, readingOf } from '@/core/learner/course/activities';
+import { rhythmTaughtBy } from '@/core/learner/course/examples';
+import { stageById } from '@/core/learner/course/units';
 import type { Lesson } from '@/core/learner/today/machine/types';
 import { demonstrate } from '@/state/actions/cardSound';
 import { playOrOfferSound } from '@/state/actions/sound';
 import { useStore } from '@/state/stores/createStore';
 import { user } from '@/state/stores/user';
 import { Button } from '@/ui/controls/Button';
+import { RhythmSpecimen } from '@/ui/rhythm/RhythmSpecimen';
 import { type Layout, useLayout } from '@/ui/theme/tokens';
 
 import { Answers } from './Answers';
@@ -33,11 +36,14 @@ export function ReadingStep({ lesson, stageId, onContinue }: Props): ReactElemen
   const { reach } = useStore(user).settings;
   const { title, paragraphs } = useMemo(() => readingOf(stageId), [stageId]);
   const [first, setFirst] = useState(0);
-  const page = pageFrom(paragraphs.slice(first), useLayout());
+  const layout = useLayout();
+  const page = pageFrom(paragraphs.slice(first), layout);
   const next = first + page.length;
   const turnPage = next < paragraphs.length ? () => setFirst(next) : onContinue;
   const examples = useMemo(() => chordsReadOf(stageId, reach).slice(0, MOST_EXAMPLES), [stageId, reach]);
-  const onKeys = chordSpeltIn(page, examples);
+  const stage = stageById(stageId);
+  const rhythm = stage && rhythmTaughtBy(stage);
+  const onKeys = rhythm ? undefined : chordSpeltIn(page, examples);
   const buttons = (
     <>
       {onKeys && (
@@ -52,6 +58,7 @@ export function ReadingStep({ lesson, stageId, onContinue }: Props): ReactElemen
         {page.map((paragraph) => (
           <Prose key={paragraph}>{paragraph}</Prose>
         ))}
+        {rhythm && <RhythmSpecimen rhythm={rhythm} space={layout.isTablet ? 14 : 7} />}
       </Page>
     </Desk>
   );

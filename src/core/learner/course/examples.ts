@@ -1,5 +1,6 @@
 // What a unit's page has to show and play.
 import type { Reach } from '@/core/music/hands/reach';
+import type { Rhythm } from '@/core/practice/rhythm/ids';
 import { type Subject, subjectOf } from '@/core/practice/subject';
 import { progressionId, progressionInKey, subjectsOf } from './progressions';
 import { shapeOnRoot } from './shapes';
@@ -37,4 +38,10 @@ export function examplesOf({ stages }: Unit): Example[] {
   const shapeIds = stages.flatMap((stage) => stage.shapeIds);
   const chordsIn = (_: number, reach: Reach): Subject[] => shapeIds.map((id) => subjectOf(id, reach));
   return shapeIds.length > 0 ? [{ name: 'New chords', chordsIn }] : [];
+}
+
+/** A stage teaches the rhythm that it trades. */
+export function rhythmTaughtBy({ tune }: Stage): Exclude<Rhythm, 'free'> | undefined {
+  const { trades, rhythm = 'free' } = tune?.setup ?? {};
+  return trades && rhythm !== 'free' ? rhythm : undefined;
 }

@@ -8,11 +8,11 @@ import { practise } from '@/state/actions/startSession';
 import { useNextInList } from '@/state/hooks/useNextInList';
 import type { RunningTune } from '@/state/runners/runTune';
 import { useStore } from '@/state/stores/createStore';
-import { Row } from '@/ui/controls/Boxes';
+import { Columns, Row } from '@/ui/controls/Boxes';
 import { Button } from '@/ui/controls/Button';
 import { LinkRow } from '@/ui/controls/LinkRow';
 import { Dialog } from '@/ui/overlays/Dialog';
-import { SPACE } from '@/ui/theme/tokens';
+import { SPACE, useLayout } from '@/ui/theme/tokens';
 import { instrumentInBrief } from '@/ui/words/instrumentWords';
 import { GROOVE_NAMES, STYLE_NAMES } from '@/ui/words/tuneWords';
 
@@ -37,6 +37,7 @@ interface Props {
 /** All that waits behind the screen's next action: how the tune is set up, other ways to practise it, and its upkeep. */
 export function TuneMenu(props: Props): ReactElement {
   const { tune, isStored, running, input, isChartOnly, onLoop, onShow } = props;
+  const { isShort } = useLayout();
   const nextTune = useNextInList(tune.id);
   const { piece } = useStore(running.view);
   const { key, style, feel, bpm, choruses } = piece.setup;
@@ -48,27 +49,29 @@ export function TuneMenu(props: Props): ReactElement {
   const listen = (): void => running.take.send({ type: 'listenAsked', request: running.request() });
   const drill = (): void =>
     practise({ kind: 'cards', cardIds: idsToDrill(piece.changes, piece.reach), ask: 'stack' });
-  return (
-    <Dialog title="Options" hasCloseButton onClose={close}>
-      <View>
-        {nextTune && <LinkRow title="Skip to" value={nextTune.title} onPress={closeAnd(nextTune.open)} />}
-        <LearningRow running={running} onPress={() => onShow('learning')} />
-        <LinkRow
-          title="Key and voicing"
-          value={`${keyName(piece.form, key)}, ${STYLE_NAMES[style]}`}
-          onPress={() => onShow('voicing')}
-        />
-        <LinkRow
-          title="Band"
-          value={`${GROOVE_NAMES[feel]}, ${bpm} bpm${choruses > 1 ? `, ${choruses} choruses` : ''}`}
-          onPress={() => onShow('band')}
-        />
-        <RhythmRow running={running} onPress={() => onShow('rhythm')} />
-        <ChartOptionsRow onPress={() => onShow('chart')} />
-        {isChartOnly && (
-          <LinkRow title="Input" value={instrumentInBrief(input)} onPress={() => onShow('input')} />
-        )}
-      </View>
+  const setup = (
+    <View>
+      {nextTune && <LinkRow title="Skip to" value={nextTune.title} onPress={closeAnd(nextTune.open)} />}
+      <LearningRow running={running} onPress={() => onShow('learning')} />
+      <LinkRow
+        title="Key and voicing"
+        value={`${keyName(piece.form, key)}, ${STYLE_NAMES[style]}`}
+        onPress={() => onShow('voicing')}
+      />
+      <LinkRow
+        title="Band"
+        value={`${GROOVE_NAMES[feel]}, ${bpm} bpm${choruses > 1 ? `, ${choruses} choruses` : ''}`}
+        onPress={() => onShow('band')}
+      />
+      <RhythmRow running={running} onPress={() => onShow('rhythm')} />
+      <ChartOptionsRow onPress={() => onShow('chart')} />
+      {isChartOnly && (
+        <LinkRow title="Input" value={instrumentInBrief(input)} onPress={() => onShow('input')} />
+      )}
+    </View>
+  );
+  const actions = (
+    <>
       <View style={styles.group}>
         <Row wrap>
           <Button grow icon="listen" label="Listen" onPress={closeAnd(listen)} />
@@ -83,6 +86,11 @@ export function TuneMenu(props: Props): ReactElement {
         </Row>
         <TuneActions tune={tune} isStored={isStored} onLeave={close} />
       </View>
+    </>
+  );
+  return (
+    <Dialog title="Options" hasCloseButton onClose={close}>
+      <Columns isStacked={!isShort} first={setup} second={actions} />
     </Dialog>
   );
 }

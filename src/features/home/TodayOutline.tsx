@@ -13,7 +13,6 @@ import { Row } from '@/ui/controls/Boxes';
 import { Text } from '@/ui/controls/Text';
 import { pageTextScale } from '@/ui/theme/textScale';
 import { useLayout } from '@/ui/theme/tokens';
-import { counted } from '@/ui/words/format';
 import { newWords, reviewWords } from '@/ui/words/outlineWords';
 
 import { useMinutesLeft } from './useMinutesLeft';
@@ -53,7 +52,7 @@ function useOutline(): Outline {
 export function TodayOutline(): ReactElement {
   const minutes = useMinutesLeft(useInView(time, 'today'));
   if (minutes === undefined) return <NextLesson />;
-  return <Aside>{`Your place is kept, with up to ${counted(minutes, 'minute')} to go.`}</Aside>;
+  return <Aside>{`Your place is kept. Up to ${minutes} min to go.`}</Aside>;
 }
 
 function NextLesson(): ReactElement {

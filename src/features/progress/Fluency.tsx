@@ -38,7 +38,7 @@ export function Fluency({ history }: { history: History }): ReactElement {
         {rows.length < begun.length && (
           <Button grow label={`All ${begun.length} units`} onPress={() => setShowsAll(true)} />
         )}
-        <Button grow label="The course" onPress={() => router.push('/course')} />
+        <Button grow label="Course" onPress={() => router.push('/course')} />
       </Row>
     </Panel>
   );

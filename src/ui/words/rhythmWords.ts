@@ -70,7 +70,7 @@ export function tendencyInWords({ kind, ms }: Tendency): string {
     uneven: `Uneven, by about ${time} either way.`,
     rushing: `You rush, by about ${time}.`,
     dragging: `You drag, by about ${time}.`,
-    delayed: `You drag, by a constant ${time}. On Bluetooth? Tap to calibrate.`,
+    delayed: `Late by a constant ${time}. On Bluetooth? Tap to calibrate.`,
   }[kind];
 }
 

@@ -13,7 +13,7 @@ import { ShowMe } from './learning/CoveredHand';
 import { statusOfLesson } from './learning/learningStatus';
 import { PinButton } from './Pinning';
 import type { Scene } from './scene';
-import { adviceIn, statusOfBand, statusOfPause, statusOfSteps } from './status';
+import { statusOfBand, statusOfPause, statusOfSteps } from './status';
 
 interface Props {
   readonly running: RunningTune;
@@ -38,7 +38,7 @@ export function Guidance({ running, scene, prompt, isBrief, hasPin }: Props): Re
       : (statusOfPause(take) ??
         statusOfLesson(learning, steps, scene.piece) ??
         statusOfSteps(steps, scene.piece));
-  const advice = prompt ? undefined : adviceIn(scene);
+  const advice = prompt ? undefined : scene.miss?.advice;
   const words = {
     explanation: advice,
     isMild: Boolean(scene.otherVoicing),

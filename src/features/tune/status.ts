@@ -1,6 +1,5 @@
 import type { Settings } from '@/core/learner/settings';
 import { keyInWords } from '@/core/music/harmony/keys';
-import { noteNames } from '@/core/practice/feedback/explainMiss';
 import type { Piece } from '@/core/practice/piece/piece';
 import { type TakePlan, takesTaps } from '@/core/practice/take/plan';
 import type { BarRange, PassageBar } from '@/core/tunes/band/passage';
@@ -11,7 +10,6 @@ import type { TakeView } from '@/state/runners/runTake';
 import { hearingInWords } from '@/ui/words/microphoneWords';
 
 import { microphoneInTake } from './microphoneWords';
-import type { Scene } from './scene';
 
 export function keyName(form: Form, key: number): string {
   return keyInWords(keyOfForm(form, key));
@@ -55,16 +53,6 @@ export function statusOfBand({ phase, plan, bar, count, isOnSpeaker }: TakeView,
     ? [round, HOW_TO_TAP].filter(Boolean).join('. ')
     : microphoneInTake(plan, isOnSpeaker);
   return (bar.chorus === 0 && advice) || round;
-}
-
-const PRAISE = { good: 'Good', usable: 'That fits' } as const;
-
-/** No note of a voicing that fits the chord is called wrong. One key to lift or add is still named. */
-export function adviceIn({ now, miss, otherVoicing }: Scene): string | undefined {
-  if (!now || !miss || !otherVoicing) return miss?.advice;
-  const isOneKey = miss.wrong.length + miss.needed.length === 1;
-  const way = isOneKey ? miss.advice : `From the bottom: ${noteNames(now, miss.answer)}.`;
-  return `${PRAISE[otherVoicing]}, but not the voicing shown. ${way}`;
 }
 
 export function statusOfPause({ pausedBar }: TakeView): string | undefined {

@@ -5,6 +5,7 @@ import { fingeredOn } from '@/core/music/hands/fingering';
 import type { NamedVoicing } from '@/core/music/voicer/types';
 import { playedBar } from '@/core/practice/feedback/cardFeedback';
 import { explainMiss, type Miss } from '@/core/practice/feedback/explainMiss';
+import { softened } from '@/core/practice/judges/otherVoicing';
 import { hidesNotes } from '@/core/practice/learning/uncovering';
 import { movesReached, movesWithin, movingNotes, shapesAfter } from '@/core/practice/shapesShown';
 import type { Move, VoicedChange } from '@/core/tunes/voicedChanges';
@@ -31,7 +32,7 @@ export interface Shapes {
 
 /** Nothing while the chord in hand is covered. One that a slip has uncovered is shown without the next. */
 export function useShapes(scene: Scene): Shapes | undefined {
-  const { kind, played, miss: missOfChord, otherVoicing } = scene;
+  const { kind, played, miss: missOfChord } = scene;
   const { acceptsAny, setup, task } = scene.piece;
   const now = scene.isCovered ? undefined : scene.now;
   const next = hidesNotes(task) ? undefined : scene.next;
@@ -46,19 +47,18 @@ export function useShapes(scene: Scene): Shapes | undefined {
     const { shape, move, nextMove: offered } = shapesAfter(now, moves, made);
     // In stepping, the chord's own voicing leads straight to the next chord.
     const nextMove = kind === 'band' || move ? offered : undefined;
-    const miss = missOfChord && move && played && !acceptsAny ? explainMiss(move, played) : missOfChord;
+    const exact = missOfChord && move && played && !acceptsAny ? explainMiss(move, played) : missOfChord;
+    const miss = exact && played ? softened(exact, now, played) : exact;
     const needed = miss?.answer ?? shape.notes;
-    // No note of a voicing that fits the chord is crossed out.
-    const wrong = miss && !otherVoicing ? miss.wrong : [];
-    const attempt = miss && playedBar(shape, played ?? [], { wrong });
+    const attempt = miss && playedBar(shape, played ?? [], miss);
     const marks = {
       needed,
       fingers: fingeredOn(shape, needed),
       coming: movingNotes(shape, nextMove ?? next),
-      wrong,
+      wrong: miss?.wrong,
     };
     const turn = (): void => setTurned({ on: now, made: (made + 1) % (moves.length + 1) });
     const turning = kind === 'steps' && moves.length > 0 ? { made, count: moves.length, turn } : undefined;
     return { now, next, shape, move, nextMove, attempt, miss, marks, turning };
-  }, [kind, now, next, played, missOfChord, otherVoicing, acceptsAny, setup.loop, bar, turned]);
+  }, [kind, now, next, played, missOfChord, acceptsAny, setup.loop, bar, turned]);
 }

@@ -1,6 +1,7 @@
 import type { BarRange, PassageBar, PassageChange } from '@/core/tunes/band/passage';
 import type { Miss } from '../feedback/explainMiss';
 import { missIn } from '../judges/goodVoicing';
+import { softened } from '../judges/otherVoicing';
 import { isScored } from '../rhythm/part';
 import { type BarResult, isInRhythm } from '../rhythm/scoreRhythm';
 import { type Tendency, tendencyOf } from '../rhythm/tendency';
@@ -55,7 +56,8 @@ const isFaulty = (result: ChordResult): boolean => badness(result) > 0;
 const isRemarkable = (result: ChordResult): boolean => badness(result) >= BADNESS.usable;
 
 export function missOf({ change, verdict, played }: ChordResult, acceptsAny: boolean): Miss | undefined {
-  return verdict === 'wrong' ? missIn(change, played, acceptsAny) : undefined;
+  const miss = verdict === 'wrong' ? missIn(change, played, acceptsAny) : undefined;
+  return miss && softened(miss, change, played);
 }
 
 function worstShowings(results: readonly ChordResult[]): ChordResult[] {

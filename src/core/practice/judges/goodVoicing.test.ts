@@ -45,6 +45,7 @@ test.each([
   ['*Dm7b5 | G7 | Cm7', 'Ab3 C4 D4 G4', 'good', undefined],
   ['*Dm7 | G7 | Cmaj7', 'D3 C4', 'usable', 'It has no 3rd. Add F for the full sound.'],
   ['*G7b9 | Cm7', 'F3 B3 D4', 'usable', 'It leaves out A♭, the ♭9, which the chart asks for.'],
+  ['*G7b9b13 | Cm7', 'G2 F3 B3', 'usable', 'It leaves out A♭ and E♭, which the chart asks for.'],
   ['*G7 | Cm7', 'F3 A3 B3', 'usable', 'A, the 9, is bright on the way to minor.'],
   ['Cmaj7 | *Em7 | Fmaj7 | G7', 'E3 G3 D4 F#4', 'usable', 'F♯, the 9, is outside C.'],
   ['*Dm7 | G7 | Cmaj7', 'E3 A3 C4 F4', 'usable', 'E and F make a harsh minor 9th.'],

@@ -78,7 +78,8 @@ export function wordsFor(change: VoicedChange, { kind, keys }: Finding): string 
       return `It has no ${seventh === '6' ? '6th' : '7th'}. Add ${nameOf(seventh)} for the full sound.`;
     case 'noAlteration': {
       const written = colours.map((degree) => pitchClassOfDegree(chord, degree));
-      return `It leaves out ${subject(change, written, 'which', 'which')} the chart asks for.`;
+      const missing = isOneName(written) ? described(change, written[0] as number) : listed(change, written);
+      return `It leaves out ${missing}, which the chart asks for.`;
     }
     case 'suspended':
       return `That makes it a sus chord. Let the 4th fall to ${nameOf(third)} to resolve it.`;

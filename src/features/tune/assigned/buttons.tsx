@@ -37,11 +37,7 @@ function Continue({
 }
 
 export function StepButtons({ isOver, onLeave }: Props): ReactElement {
-  return isOver ? (
-    <Continue onLeave={onLeave} />
-  ) : (
-    <Button grow kind="quiet" label="Skip" onPress={onLeave} />
-  );
+  return isOver ? <Continue onLeave={onLeave} /> : <Button grow label="Skip" onPress={onLeave} />;
 }
 
 export function BandButtons({ running: { take, request }, isOver, onLeave }: Props): ReactElement {
@@ -51,7 +47,7 @@ export function BandButtons({ running: { take, request }, isOver, onLeave }: Pro
   return (
     <>
       {phase && <PauseButton take={take} request={request} />}
-      <Button grow kind="quiet" label="Skip" testID="continue" onPress={onLeave} />
+      <Button grow label="Skip" testID="continue" onPress={onLeave} />
     </>
   );
 }

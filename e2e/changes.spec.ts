@@ -61,7 +61,7 @@ test('a progression can be transposed, restyled, looped, and played with any goo
     await tap(page, notes(keys));
     await expect(page.getByTestId(`step:${next}`)).toBeVisible();
   }
-  await setOption(page, 'switch', 'All 12 keys');
+  await setOption(page, 'switch', /^All 12 keys/);
   await expect(bar(page, '5: B flat minor 7')).toBeVisible();
 });
 

@@ -108,6 +108,7 @@ export const LEGS: Record<string, (page: Page, visit: Visit) => Promise<void>> =
     await press(page, 'Reset progress');
     await visit('reset', dialog(page, 'Reset progress?'));
     await press(page, 'Continue', 'Yes, reset');
+    await page.getByText('Progress reset').waitFor();
     await page.reload();
     await pickFile(page, 'Restore a backup', backup);
     await visit('restore', page.getByTestId('backup-confirm'));

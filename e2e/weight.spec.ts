@@ -47,6 +47,16 @@ test('on a slow device, the first screen still comes before the other screens ar
   await expect.poll(() => page.evaluate('window.wasShownFirst')).toBe(true);
 });
 
+test('a link’s screen is fetched beside the first script, and only once', async ({ page }) => {
+  let fetches = 0;
+  page.on('request', (request) => request.url().includes('laterScreens') && (fetches += 1));
+  const asked = page.waitForRequest(/laterScreens/);
+  await page.route(/entry-/, (route) => asked.then(() => route.continue()));
+  await page.goto('/tune?id=jazz-blues');
+  await expect(page.getByTestId('play-in-time')).toBeVisible();
+  expect(fetches).toBe(1);
+});
+
 for (const [choice, outcome] of [
   ['Use on-screen piano', (page) => button(page, 'Start')],
   ['Connect MIDI keyboard', (page) => page.getByText('Connected to Stage Piano.')],

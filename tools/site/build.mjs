@@ -42,8 +42,9 @@ function scriptNamed(name) {
 
 /** Any address but Home's needs the later screens at once, so they are fetched beside the first script. */
 function preloadForLinks() {
-  const link = `<link rel="preload" as="script" href="${scriptNamed('laterScreens')}">`;
-  return `<script>if (location.pathname !== '/') document.head.insertAdjacentHTML('beforeend', '${link}')</script>`;
+  const link = JSON.stringify({ rel: 'preload', as: 'script', href: scriptNamed('laterScreens') });
+  const preload = `document.head.append(Object.assign(document.createElement('link'), ${link}))`;
+  return `<script>if (location.pathname !== '/') ${preload}</script>`;
 }
 
 function fillInPage() {

@@ -1,4 +1,3 @@
-import { localDateAt } from '@/core/basics/localDate';
 import { acceptsAnyVoicing, DEFAULT_SETTINGS, melodySetting } from '@/core/learner/settings';
 import type { Unsubscribe } from '@/core/ports/notes';
 import { lessonPiece, overridesStep } from '@/core/practice/learning/lessonPiece';
@@ -15,6 +14,7 @@ import { platform } from '../platform';
 import { createStore, type Store, watch } from '../stores/createStore';
 import { keyboard } from '../stores/keyboard';
 import { microphone } from '../stores/microphone';
+import { localToday } from '../stores/today';
 import { user } from '../stores/user';
 import { type RunningLearning, runLearning } from './runLearning';
 import { type RunningSteps, runSteps } from './runSteps';
@@ -47,7 +47,7 @@ export function runTune(
   const usual = { style: voicingStyle, feel: pace.feel ?? groove, bpm: pace.bpm };
   const setup = setupFor(tune.form, usual, { ...tuneSetupOf(tune.tuneId), ...assigned });
   const version = { tuneId: tune.tuneId, changesId: tune.form.changesId };
-  const keeping = assigned ? KEPT_BY_LESSON : keepingOf(version, localDateAt(platform().clock.now()));
+  const keeping = assigned ? KEPT_BY_LESSON : keepingOf(version, localToday());
   const acceptsAny = acceptsAnyVoicing(user.now.settings);
   let own = pieceOf({ ...tune, setup, reach, acceptsAny, hasTaughtPins: assigned !== undefined });
   const learning = runLearning(own, keeping, () => become(own));

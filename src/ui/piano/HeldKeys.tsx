@@ -5,7 +5,7 @@ import type { KeyLights } from '@/core/input/capture/keyLights';
 
 import { useLayout } from '../theme/tokens';
 import { spokenFingering } from '../words/handWords';
-import { type KeyWindow, WHITE_KEYS } from './geometry';
+import { type KeyWindow, WHITE_KEYS, WHOLE_KEYBOARD } from './geometry';
 import { fingersShown, Keys, type Marks } from './Keys';
 
 interface Props {
@@ -18,8 +18,14 @@ interface Props {
   readonly height?: number;
 }
 
-export function HeldKeys({ lights, marks = {}, label, window, height }: Props): ReactElement {
-  const { first, whites } = window ?? { first: 0, whites: WHITE_KEYS };
+export function HeldKeys({
+  lights,
+  marks = {},
+  label,
+  window = WHOLE_KEYBOARD,
+  height,
+}: Props): ReactElement {
+  const { first, whites } = window;
   const { isShort, width: screenWidth } = useLayout();
   const [width, setWidth] = useState(screenWidth);
   const spoken = [label ?? 'The keys that you are holding', spokenFingering(fingersShown(marks))];
@@ -40,7 +46,7 @@ export function HeldKeys({ lights, marks = {}, label, window, height }: Props): 
       <View
         style={{ flex: 1, width: `${(100 * WHITE_KEYS) / whites}%`, left: `${(-100 * first) / whites}%` }}
       >
-        <Keys lights={lights} marks={marks} keyWidth={width / whites} />
+        <Keys lights={lights} marks={marks} keyWidth={width / whites} window={window} />
       </View>
     </View>
   );

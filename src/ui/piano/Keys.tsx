@@ -10,7 +10,7 @@ import { Text } from '../controls/Text';
 import { usePalette } from '../theme/usePalette';
 import { HAND_NAMES } from '../words/handWords';
 import { FingerMarks } from './FingerMarks';
-import { type Key, KEYS } from './geometry';
+import { type Key, keysIn, type KeyWindow, WHOLE_KEYBOARD } from './geometry';
 import { KeyBed, KeyFace, type Lamps } from './keyParts';
 
 export interface Marks {
@@ -29,6 +29,8 @@ interface Props {
   readonly marks: Marks;
   /** Of a white key, in points. */
   readonly keyWidth: number;
+  /** Keys outside it are left out. */
+  readonly window?: KeyWindow;
   /** A screen reader's tap. Without it, the keys only show what is held. */
   readonly onActivate?: (note: number) => void;
 }
@@ -49,8 +51,8 @@ function spokenKey(note: number, touch = ''): string {
   return `${plainName(note).replace('b', ' flat ')}${octaveOf(note)}${touch}`;
 }
 
-/** All 88 keys, filling their parent. */
-export function Keys({ lights, marks, keyWidth, onActivate }: Props): ReactElement {
+/** Its parent is as wide as all 88 keys. */
+export function Keys({ lights, marks, keyWidth, window = WHOLE_KEYBOARD, onActivate }: Props): ReactElement {
   const [lamps] = useState<Lamps>(() => new Map());
   useLayoutEffect(() => {
     const show = (note: number, isLit: boolean): void => lamps.get(note)?.(isLit);
@@ -60,12 +62,13 @@ export function Keys({ lights, marks, keyWidth, onActivate }: Props): ReactEleme
       stop();
       for (const note of lights.lit()) show(note, false);
     };
-  }, [lights, lamps]);
+    // Keys that come into the window may be held already.
+  }, [lights, lamps, window.first, window.whites]);
   const fingers = fingersShown(marks);
   const touches = new Map(fingers.map((voice) => [voice.midi, spokenTouch(voice)]));
   return (
     <KeyBed isSpoken={Boolean(onActivate)}>
-      {KEYS.map((shape) => {
+      {keysIn(window).map((shape) => {
         const { note } = shape;
         const touch = touches.get(note);
         const mark = touch ? undefined : MARKS.find((kind) => marks[kind]?.includes(note));

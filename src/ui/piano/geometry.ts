@@ -14,6 +14,7 @@ export interface KeyWindow {
 }
 
 export const WHITE_KEYS = 52;
+export const WHOLE_KEYBOARD: KeyWindow = { first: 0, whites: WHITE_KEYS };
 export const BLACK_LENGTH = 0.62;
 const BLACK_WIDTH = 0.58;
 const TWO_OCTAVES = 15;
@@ -34,6 +35,11 @@ function layOutKeys(): Key[] {
 
 /** Black keys last, so that they are drawn on top. */
 export const KEYS: readonly Key[] = layOutKeys().sort((a, b) => Number(a.isBlack) - Number(b.isBlack));
+
+/** With the black keys that the window's edges cut through. */
+export function keysIn({ first, whites }: KeyWindow): Key[] {
+  return KEYS.filter(({ left, width }) => left + width > first && left < first + whites);
+}
 
 type Share = `${number}%`;
 

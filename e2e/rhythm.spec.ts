@@ -25,12 +25,12 @@ test('rhythm and notes are scored apart, take after take, and the choice outlast
   await strikeAt(page, BPM, inBars(CHARLESTON, CHORDS.with(1, notes('F3 A3 Bb3 E4'))));
   await play(page);
   await expect(page.getByTestId('tap-pad')).toBeHidden();
-  await expect(score(page)).toHaveText(/^3 of 4 right/, A_TAKE);
+  await expect(score(page)).toHaveText(/^3 of 4 chords right/, A_TAKE);
   await expect(page.getByTestId('rhythm-score')).toHaveText('4 of 4 bars in rhythm');
 
   await strikeAt(page, BPM, inBars(CHARLESTON, CHORDS).toSpliced(3, 1, { beat: 7, keys: G13 }));
   await play(page);
-  await expect(score(page)).toHaveText(/^4 of 4 right/, A_TAKE);
+  await expect(score(page)).toHaveText(/^4 of 4 chords right/, A_TAKE);
   await expect(page.getByTestId('explanation')).toHaveText('Bar 2: Missed the and of 2. Extra on beat 4.');
   await expect(page.getByText('A clean chorus')).toBeHidden();
   await page.getByTestId('timing').click();
@@ -46,7 +46,7 @@ test('in a trade, the turn is shown and only the pianist’s bars count', async 
   await expect(page.getByTestId('turn-piano')).toHaveText('Listen');
   await expect(page.getByTestId('rhythm-strip')).toContainText('Then you', A_TAKE);
   await expect(page.getByTestId('turn-pianist')).toHaveText('Your turn', A_TAKE);
-  await expect(score(page)).toHaveText(/^2 of 2 right/, A_TAKE);
+  await expect(score(page)).toHaveText(/^2 of 2 chords right/, A_TAKE);
   await expect(page.getByTestId('rhythm-score')).toHaveText('2 of 2 bars in rhythm');
 });
 

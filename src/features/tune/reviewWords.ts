@@ -50,10 +50,13 @@ export function remarkOn(result: ChordResult, acceptsAny: boolean): string {
 export function scoreOf(review: Review): string {
   const judged = review.results.filter(isJudged);
   if (judged.length === 0 && !review.isTapped) return 'No chord was caught';
+  const { rhythm, bpm } = review.plan.piece.setup;
+  // A rhythm has a score of its own under this one.
+  const right = rhythm === 'free' ? 'right' : 'chords right';
   const score = review.isTapped
     ? rhythmScoreOf(review)
-    : `${judged.filter(isRight).length} of ${judged.length} right`;
-  return `${score} at ${review.plan.piece.setup.bpm} bpm`;
+    : `${judged.filter(isRight).length} of ${judged.length} ${right}`;
+  return `${score} at ${bpm} bpm`;
 }
 
 /** By bar. Its rhythm is marked on its first beat, unless the chord there has a worse fault of its own. */

@@ -1,7 +1,7 @@
 import { type ComponentType, memo, type ReactElement, useEffect } from 'react';
 
 import { NotLoaded } from '@/features/shell/NotLoaded';
-import { holdQuietTasks, whenQuiet } from '@/state/quiet';
+import { firstWhenQuiet, holdQuietTasks } from '@/state/quiet';
 import { createStore, useStore } from '@/state/stores/createStore';
 import { report } from '@/state/stores/errorLog';
 import type { Upkeep } from '@/state/upkeep';
@@ -18,7 +18,7 @@ const loaded = createStore<{ screens?: Screens; hasFailed: boolean }>({
 
 async function fetchLater(): Promise<Screens> {
   const screens = await import('./laterScreens');
-  if (!loaded.now.screens) for (const task of screens.WARM_UPS) whenQuiet(task);
+  if (!loaded.now.screens) firstWhenQuiet(screens.WARM_UPS);
   loaded.set({ screens });
   return screens;
 }
@@ -65,8 +65,8 @@ export function later(name: Name): ComponentType {
 
 /** For a part that the first screen can do without. It asks for no download, and says nothing if that fails. */
 export function onceLoaded(name: Name): ComponentType {
-  return function OnceLoaded(): ReactElement | null {
+  return memo(function OnceLoaded(): ReactElement | null {
     const Part = useStore(loaded).screens?.[name];
     return Part ? <Part /> : null;
-  };
+  });
 }

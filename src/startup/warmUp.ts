@@ -1,3 +1,7 @@
+import '@/storage/schema/configureArktype';
+
+import { type } from 'arktype';
+
 import { UNITS } from '@/core/learner/course/units';
 import { stepLesson } from '@/core/learner/today/machine/machine';
 import { CARDS } from '@/core/music/catalogue/cards';
@@ -14,6 +18,10 @@ import { SessionRoute } from '@/features/session/SessionRoute';
 import { TuneRoute } from '@/features/tune/TuneRoute';
 import { runTune } from '@/state/runners/runTune';
 import { loadOpenings } from '@/state/stores/openings';
+import { logEvent } from '@/storage/schema/events';
+import { balance } from '@/storage/schema/parts';
+import { schema } from '@/storage/schema/schema';
+import { tune } from '@/storage/schema/tune';
 import { ChartBar } from '@/ui/notation/ChartBar';
 import { warmUpSheets } from '@/ui/overlays/Sheet';
 
@@ -30,4 +38,10 @@ export const WARM_UPS: readonly (() => unknown)[] = [
   () => [TuneRoute, ChartBar],
   () => [CourseScreen, VoicingScreen, BuilderSheet],
   warmUpSheets,
+  // The log's first tidying would build all the validators in one long task.
+  () => type,
+  () => balance,
+  () => tune,
+  () => logEvent,
+  () => schema,
 ];

@@ -2,7 +2,7 @@ import type { Unsubscribe } from '@/core/ports/notes';
 
 const QUIET_AFTER_MS = 700;
 
-const tasks = new Set<() => unknown>();
+let tasks = new Set<() => unknown>();
 let holds = 0;
 let timer: ReturnType<typeof setTimeout> | undefined;
 
@@ -24,6 +24,13 @@ export function stir(): void {
 export function whenQuiet(task: () => unknown): void {
   tasks.add(task);
   if (tasks.size === 1) stir();
+}
+
+/** Ahead of the tasks that are waiting, which these make shorter. */
+export function firstWhenQuiet(first: readonly (() => unknown)[]): void {
+  const wasEmpty = tasks.size === 0;
+  tasks = new Set([...first, ...tasks]);
+  if (wasEmpty) stir();
 }
 
 export function holdQuietTasks(): Unsubscribe {

@@ -1,10 +1,9 @@
-import { Activity, Component, type ReactNode, useCallback, useEffect, useState } from 'react';
+import { Activity, Component, type ReactNode, useCallback, useState } from 'react';
 import { createPortal } from 'react-dom';
-
-import { whenQuiet } from '@/state/quiet';
 
 import type { DrawnAheadProps } from './DrawnAhead';
 import { useHasLaterScreens } from './later';
+import { useHasBeenQuiet } from './useHasBeenQuiet';
 
 const NO_BOX = { display: 'contents' };
 
@@ -33,9 +32,7 @@ class ErrorHeldBack extends Component<DrawnAheadProps, { failure?: { error: unkn
 export function DrawnAhead({ isWanted, children }: DrawnAheadProps): ReactNode {
   const [holder] = useState(createHolder);
   const place = useCallback((spot: HTMLElement | null) => spot?.append(holder), [holder]);
-  const [isDue, setIsDue] = useState(false);
-  const canDraw = useHasLaterScreens();
-  useEffect(() => void (canDraw && whenQuiet(() => setIsDue(true))), [canDraw]);
+  const isDue = useHasBeenQuiet(useHasLaterScreens());
   if (!isWanted && !isDue) return null;
   return (
     <ErrorHeldBack isWanted={isWanted}>

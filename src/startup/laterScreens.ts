@@ -25,6 +25,7 @@ export { TodayOutline } from '@/features/home/TodayOutline';
 export { EvictionAdvice } from '@/features/shell/EvictionAdvice';
 export { TuneRoute } from '@/features/tune/TuneRoute';
 export { LessonRoute } from './LessonRoute';
+export { MelodyRehearsal, PracticeRehearsals } from './Rehearsals';
 export { WARM_UPS } from './warmUp';
 
 /** In a file of its own, all that it shares with these screens would be moved to the first screen's script. */

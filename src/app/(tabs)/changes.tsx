@@ -1,3 +1,15 @@
-import { later } from '@/startup/later';
+import type { ReactElement } from 'react';
 
-export default later('TuneListRoute');
+import { later, onceLoaded } from '@/startup/later';
+
+const TuneListRoute = later('TuneListRoute');
+const MelodyRehearsal = onceLoaded('MelodyRehearsal');
+
+export default function Changes(): ReactElement {
+  return (
+    <>
+      <TuneListRoute />
+      <MelodyRehearsal />
+    </>
+  );
+}

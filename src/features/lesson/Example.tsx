@@ -3,7 +3,7 @@ import type { ReactElement } from 'react';
 import { fingered } from '@/core/music/hands/fingering';
 import type { Subject } from '@/core/practice/subject';
 import { heldKeys } from '@/state/stores/keyboard';
-import { Measured } from '@/ui/controls/Boxes';
+import { Measured } from '@/ui/controls/Measured';
 import { Text } from '@/ui/controls/Text';
 import { chordCaption, ChordsOnStaff } from '@/ui/notation/ChordsOnStaff';
 import { useSymbolWriter } from '@/ui/notation/symbolStyle';

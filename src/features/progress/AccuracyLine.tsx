@@ -3,7 +3,8 @@ import type { ReactElement } from 'react';
 import { View } from 'react-native';
 
 import type { DayStat } from '@/core/learner/progress/days';
-import { Measured, Row } from '@/ui/controls/Boxes';
+import { Row } from '@/ui/controls/Boxes';
+import { Measured } from '@/ui/controls/Measured';
 import { Button } from '@/ui/controls/Button';
 import { Text } from '@/ui/controls/Text';
 import { counted, percent } from '@/ui/words/format';

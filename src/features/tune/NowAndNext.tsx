@@ -4,7 +4,7 @@ import { StyleSheet, View } from 'react-native';
 import type { Bar } from '@/core/music/engraving/grandStaff';
 import { voicingBar } from '@/core/music/engraving/voicingBar';
 import type { Move } from '@/core/tunes/voicedChanges';
-import { Measured } from '@/ui/controls/Boxes';
+import { Measured } from '@/ui/controls/Measured';
 import { Text } from '@/ui/controls/Text';
 import { ChordSymbol } from '@/ui/notation/ChordSymbol';
 import { GrandStaff } from '@/ui/notation/GrandStaff';

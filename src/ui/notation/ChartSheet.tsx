@@ -10,7 +10,7 @@ import { sizesFor } from '@/core/tunes/page/sizes';
 import { rowAfter, rowsOfPlayed } from '@/core/tunes/page/turning';
 import type { Lettering, Page } from '@/core/tunes/page/types';
 
-import { Measured } from '../controls/Boxes';
+import { Measured } from '../controls/Measured';
 import { useLayout } from '../theme/tokens';
 import { ChartRow, type Overlay } from './ChartRow';
 import { ChartScroller } from './ChartScroller';

@@ -31,7 +31,7 @@ export function Sheet(props: SheetProps): ReactElement {
   );
 }
 
-function SheetBody({ title, size, onClose, footer, children }: SheetProps): ReactElement {
+export function SheetBody({ title, size, onClose, footer, children }: SheetProps): ReactElement {
   const { scrim, rule } = usePalette();
   const { width, isShort } = useLayout();
   const { top, bottom } = useSafeAreaInsets();

@@ -4,7 +4,8 @@ import { clamp } from '@/core/basics/clamp';
 import type { KeyLights } from '@/core/input/capture/keyLights';
 import type { Instrument } from '@/core/learner/instrument';
 
-import { Measured, Row } from '../controls/Boxes';
+import { Row } from '../controls/Boxes';
+import { Measured } from '../controls/Measured';
 import { Button } from '../controls/Button';
 import { type Layout, useLayout } from '../theme/tokens';
 import { WHITE_KEYS, windowFor } from './geometry';

@@ -5,7 +5,7 @@ import { countAt, eighthAt, eighthsInBeat, type WrittenBar } from '@/core/practi
 import type { BarResult } from '@/core/practice/rhythm/scoreRhythm';
 import { upTo } from '@/core/tunes/band/meter';
 
-import { Measured } from '../controls/Boxes';
+import { Measured } from '../controls/Measured';
 import { G, Path, Svg } from '../primitives/svg';
 import { usePalette } from '../theme/usePalette';
 import { signedMs } from '../words/rhythmWords';

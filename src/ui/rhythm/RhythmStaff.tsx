@@ -5,7 +5,7 @@ import { rectangles } from '@/core/music/engraving/glyphs';
 import { engraveBar, HEIGHTS, type Tie } from '@/core/practice/rhythm/notation/engraveRhythm';
 import type { WrittenBar } from '@/core/practice/rhythm/notation/values';
 
-import { Measured } from '../controls/Boxes';
+import { Measured } from '../controls/Measured';
 import { useSymbolWriter } from '../notation/symbolStyle';
 import { G, Path, Svg } from '../primitives/svg';
 import { usePalette } from '../theme/usePalette';

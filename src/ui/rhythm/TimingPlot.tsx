@@ -3,7 +3,7 @@ import type { ReactElement } from 'react';
 import { clamp } from '@/core/basics/clamp';
 import type { BarResult } from '@/core/practice/rhythm/scoreRhythm';
 
-import { Measured } from '../controls/Boxes';
+import { Measured } from '../controls/Measured';
 import { Path, Svg } from '../primitives/svg';
 import { usePalette } from '../theme/usePalette';
 import { LOOSE } from './RhythmStaff';

@@ -5,7 +5,7 @@ import { chartNumeral, spokenNumeral } from '@/core/music/engraving/chartWords';
 import { keyInWords } from '@/core/music/harmony/keys';
 import type { PassageChange } from '@/core/tunes/band/passage';
 import type { Writing } from '@/core/tunes/page/cover';
-import { Measured } from '@/ui/controls/Boxes';
+import { Measured } from '@/ui/controls/Measured';
 import { Text } from '@/ui/controls/Text';
 import { ChordSymbol, LargeWord } from '@/ui/notation/ChordSymbol';
 import { SymbolStyleContext } from '@/ui/notation/symbolStyle';

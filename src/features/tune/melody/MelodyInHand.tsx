@@ -3,7 +3,7 @@ import { StyleSheet, View } from 'react-native';
 
 import { voicingBar } from '@/core/music/engraving/voicingBar';
 import type { RunningTune } from '@/state/runners/runTune';
-import { Measured } from '@/ui/controls/Boxes';
+import { Measured } from '@/ui/controls/Measured';
 import { GrandStaff } from '@/ui/notation/GrandStaff';
 import { SPACE } from '@/ui/theme/tokens';
 

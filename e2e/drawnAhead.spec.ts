@@ -62,3 +62,26 @@ test('the engraver is fetched only once the tunes have been visited', async ({ p
   await openTab(page, 'Changes');
   await expect.poll(() => fetches).toBe(1);
 });
+
+test('a rehearsal that a session interrupts waits until the session is left', async ({ page }) => {
+  const untilDrawn = await watchDrawing(page);
+  // Start is pressed as the sample tune's first element is made.
+  await page.addInitScript(() => {
+    const { setAttribute } = Element.prototype;
+    let isPressed = false;
+    Element.prototype.setAttribute = function (name, value) {
+      setAttribute.call(this, name, value);
+      if (isPressed || !String(value).startsWith('Bar 1:')) return;
+      isPressed = true;
+      queueMicrotask(() => document.querySelector('[aria-label="Start"]').click());
+      // Longer than React draws without a break.
+      for (const end = performance.now() + 10; performance.now() < end;);
+    };
+  });
+  await welcome(page);
+  await page.getByTestId('tutorial-skip').click({ timeout: 30_000 });
+  await answer(page);
+  expect(await page.evaluate(() => drawn.some((name) => name.startsWith('Bar 12:')))).toBe(false);
+  await button(page, 'Leave session').click();
+  await untilDrawn('Bar 12:');
+});

@@ -1,3 +1,4 @@
+import { useIsFocused } from 'expo-router';
 import { type ComponentType, type ReactNode, useCallback, useInsertionEffect, useState } from 'react';
 
 import { useEngraver } from '@/features/tune/melody/useEngraver';
@@ -28,7 +29,9 @@ function Rehearsals({ samples }: { samples: readonly ComponentType[] }): ReactNo
   const [turn, setTurn] = useState(0);
   const next = useCallback(() => setTurn(turn + 1), [turn]);
   const Sample = samples[turn];
-  if (!Sample) return null;
+  // One that is half drawn is given up, or it would go on behind a session and delay its notes.
+  const isInFront = useIsFocused();
+  if (!Sample || !isInFront) return null;
   return (
     <DrawnAhead key={turn} isWanted={false}>
       <AssumedRoom value={ROOM}>

@@ -35,7 +35,7 @@ export function SampleBuilder(): ReactElement {
   );
 }
 
-/** A tune hears and keeps nothing until its screen's effects run. */
+/** A tune hears and logs nothing until its screen's effects run. */
 function BuiltIn({ id }: { id: string }): ReactElement | undefined {
   const tune = builtInTune(id);
   return tune && <TuneScreen tune={tune} form={formOfTune(tune)} isStored={false} />;

@@ -18,11 +18,12 @@ async function fetchEngraver(): Promise<void> {
   loading.set({ loaded: { engraver }, hasFailed: false });
 }
 
-/** It is fetched when a melody is first shown. If that fails, it is tried again with the next tune. */
+/** It is fetched on first use. If that fails, it is tried again with the next tune. */
 export function useEngraver(): { engraver?: Engraver; hasFailed: boolean } {
   const { loaded, hasFailed } = useStore(loading);
   useEffect(() => {
     if (loading.now.loaded) return;
+    loading.set({ hasFailed: false });
     fetchEngraver()
       .catch(fetchEngraver)
       .catch((error: unknown) => {

@@ -63,6 +63,23 @@ test('the engraver is fetched only once the tunes have been visited', async ({ p
   await expect.poll(() => fetches).toBe(1);
 });
 
+test('an engraver that could not be fetched ahead is no error, and comes with the first melody', async ({
+  page,
+}) => {
+  await page.route(/engraver-/, (route) => route.abort());
+  await welcome(page);
+  const failed = page.waitForEvent('requestfailed', (request) => request.url().includes('/engraver-'));
+  await openTab(page, 'Changes');
+  await failed;
+  // Long enough for a second try to fail too.
+  await page.waitForTimeout(1000);
+  await page.unrouteAll();
+  await page.getByText('Repertoire', { exact: true }).click();
+  await page.getByLabel(/^Front Door/).click();
+  await expect(page.getByTestId('melody-staff')).toBeVisible();
+  expect(Object.keys(await stored(page)).filter((key) => key.startsWith('jazz.errors'))).toEqual([]);
+});
+
 test('a rehearsal that a session interrupts waits until the session is left', async ({ page }) => {
   const untilDrawn = await watchDrawing(page);
   // Start is pressed as the sample tune's first element is made.

@@ -1,7 +1,7 @@
 import { useIsFocused } from 'expo-router';
 import { type ComponentType, type ReactNode, useCallback, useInsertionEffect, useState } from 'react';
 
-import { useEngraver } from '@/features/tune/melody/useEngraver';
+import { useEngraverAhead } from '@/features/tune/melody/useEngraver';
 import { AssumedRoom } from '@/ui/controls/Measured';
 
 import { DrawnAhead } from './DrawnAhead';
@@ -21,7 +21,7 @@ export function MelodyRehearsal(): ReactNode {
 }
 
 function OnceEngraverIsHere(): ReactNode {
-  return useEngraver().engraver && <Rehearsals samples={[SampleMelody]} />;
+  return useEngraverAhead() && <Rehearsals samples={[SampleMelody]} />;
 }
 
 /** A browser runs code slowly the first time. Each sample is drawn once, out of sight, and thrown away. */

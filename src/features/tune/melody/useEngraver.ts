@@ -33,3 +33,9 @@ export function useEngraver(): { engraver?: Engraver; hasFailed: boolean } {
   }, []);
   return { engraver: loaded?.engraver, hasFailed };
 }
+
+/** Tells whether it has arrived. Nobody has asked for a melody yet, so a failure goes unremarked. */
+export function useEngraverAhead(): boolean {
+  useEffect(() => void fetchEngraver().catch(() => undefined), []);
+  return useStore(loading).loaded !== undefined;
+}

@@ -1,5 +1,6 @@
 import { expect, test } from '@playwright/test';
 
+import { SIZES } from './pictures/sizes';
 import { button, connectKeyboard, openTab } from './support/app';
 import { A_TAKE, CMAJ9, DM9, follow, G13, score } from './support/band';
 import { step } from './support/tune';
@@ -30,3 +31,22 @@ test('a best tempo opens its tune, and goes when the tune is deleted', async ({ 
   await expect(page.getByText('Chord types by key')).toBeVisible();
   await expect(page.getByText('Best clean tempos')).toBeHidden();
 });
+
+for (const reducedMotion of ['reduce', 'no-preference']) {
+  test(`a sheet stays in view however often the phone is turned, with motion at ${reducedMotion}`, async ({
+    page,
+  }) => {
+    await page.emulateMedia({ reducedMotion });
+    await page.goto('/progress');
+    await button(page, /^C Major/).click();
+    for (let round = 0; round < 5; round += 1) {
+      for (const [width, height] of SIZES) {
+        await page.setViewportSize({ width, height });
+        await expect(button(page, 'Practise 4 cards')).toBeInViewport({ ratio: 1 });
+        await expect(button(page, 'Close')).toBeInViewport({ ratio: 1 });
+      }
+    }
+    await page.mouse.click(10, 10);
+    await expect(button(page, 'Practise 4 cards')).toBeHidden();
+  });
+}

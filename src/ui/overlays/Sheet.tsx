@@ -22,6 +22,8 @@ interface SheetProps {
 }
 
 const MAX_WIDTH = 720;
+/** The sheet fills the room under an inset. With any other snap point, a turn of the phone can strand it off screen. */
+const FULL = ['100%'];
 
 export function Sheet(props: SheetProps): ReactElement {
   return (
@@ -33,8 +35,9 @@ export function Sheet(props: SheetProps): ReactElement {
 
 export function SheetBody({ title, size, onClose, footer, children }: SheetProps): ReactElement {
   const { scrim, rule } = usePalette();
-  const { width, isShort } = useLayout();
+  const { width, height, isShort } = useLayout();
   const { top, bottom } = useSafeAreaInsets();
+  const uncovered = isShort ? 0 : (height - top) * (1 - parseFloat(size) / 100);
   return (
     <GestureHandlerRootView style={[styles.fill, { backgroundColor: scrim }]}>
       <Pressable aria-hidden tabIndex={-1} onPress={onClose} style={StyleSheet.absoluteFill} />
@@ -42,8 +45,9 @@ export function SheetBody({ title, size, onClose, footer, children }: SheetProps
         accessible={false}
         accessibilityRole={null}
         accessibilityLabel={null}
-        snapPoints={[isShort ? '100%' : size]}
-        topInset={top}
+        snapPoints={FULL}
+        topInset={top + uncovered}
+        enableOverDrag={false}
         enableDynamicSizing={false}
         enableContentPanningGesture={false}
         enablePanDownToClose
